@@ -2,7 +2,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import { renderApp } from '@test/renderApp';
 import { sampleSeed, SCREEN_LINKS } from '@test/screens';
 import { navigationRef, openLink } from './navigation/go';
-import { screens } from './navigation/screens';
+import { screens } from './app/screenTable';
 
 afterEach(() => jest.restoreAllMocks());
 

@@ -15,7 +15,7 @@ import { noticeInput, readNotice, tariffDay, type NoticeFacts } from '@/libs/law
 import type { ScreenProps } from '@/types/navigation';
 import { BanField } from './BanField';
 import { DistrictPicker } from './DistrictPicker';
-import { Explanation } from './Explanation';
+import { Explanation } from '@/components/domain/notice/NoticeExplanation';
 import { Findings } from './Findings';
 import { AmountField, NoticeFields, OffenceDateField } from './NoticeFields';
 import { NoticeSign } from './NoticeSign';

@@ -7,7 +7,7 @@ import { Checkbox } from '@/components/ui/Choice';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { List } from '@/components/ui/List';
 import { Screen } from '@/components/ui/Screen';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import { useRecords } from '@/components/ui/useRecords';
 import { useLanguage, useStrings } from '@/components/ui/useStrings';
 import { useToday } from '@/components/ui/useToday';

@@ -1,6 +1,6 @@
 import { useEffect, type ReactNode } from 'react';
 import { AppState } from 'react-native';
-import { showError } from '@/components/ui/toast';
+import { showError } from '@/components/ui/feedback/toast';
 import { useLanguage } from '@/components/ui/useStrings';
 import { useToday } from '@/components/ui/useToday';
 import { scheduleReminders } from '@/libs/device/reminders';

@@ -1,5 +1,5 @@
 import { useSyncExternalStore } from 'react';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import { askForReminders, reminderPermission } from '@/libs/device/reminders';
 import { deadlineStrings } from '@/libs/i18n/deadlines';
 import { currentLanguage } from '@/libs/i18n/language';

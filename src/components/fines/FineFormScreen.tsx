@@ -7,7 +7,7 @@ import { Banner } from '@/components/ui/Banner';
 import { Button } from '@/components/ui/Button';
 import { MissingScreen } from '@/components/ui/MissingScreen';
 import { Screen } from '@/components/ui/Screen';
-import { showToast } from '@/components/ui/toast';
+import { showToast } from '@/components/ui/feedback/toast';
 import { useFinish } from '@/components/ui/useFinish';
 import { useLiveForm } from '@/components/ui/useLiveForm';
 import { useRecords } from '@/components/ui/useRecords';

@@ -1,7 +1,7 @@
 import Pencil from 'lucide-react-native/icons/pencil';
 import Trash from 'lucide-react-native/icons/trash-2';
 import type { ReactNode } from 'react';
-import { Explanation } from '@/components/appeal/Explanation';
+import { Explanation } from '@/components/domain/notice/NoticeExplanation';
 import { Findings } from '@/components/appeal/Findings';
 import { NoticeSign } from '@/components/appeal/NoticeSign';
 import { go, goBack } from '@/components/navigation/go';

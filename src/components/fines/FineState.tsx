@@ -3,7 +3,7 @@ import { RemindField } from '@/components/deadlines/RemindField';
 import { Banner } from '@/components/ui/Banner';
 import { ChoiceField, optionsOf } from '@/components/ui/Choice';
 import { Disclosure } from '@/components/ui/Disclosure';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import { useStrings } from '@/components/ui/useStrings';
 import { useToday } from '@/components/ui/useToday';
 import { holidays } from '@/libs/content/holidays';

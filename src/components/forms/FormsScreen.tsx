@@ -9,7 +9,7 @@ import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
 import { useLazy } from '@/components/ui/useLazy';
 import { useLanguage, useStrings } from '@/components/ui/useStrings';
-import { forms } from '@/libs/content/forms';
+import { forms } from '@/libs/content/paperwork';
 import { formStrings } from '@/libs/i18n/forms';
 
 const GROUPS = [

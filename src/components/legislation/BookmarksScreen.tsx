@@ -1,6 +1,6 @@
 import Bookmark from 'lucide-react-native/icons/bookmark';
 import { useState, type ReactNode } from 'react';
-import { BookmarkedDecisions } from '@/components/case-law/BookmarkedDecisions';
+import { BookmarkedDecisions } from '@/components/screens/legislation/BookmarkedDecisions';
 import { go } from '@/components/navigation/go';
 import { Button } from '@/components/ui/Button';
 import { RowGroup, Section } from '@/components/ui/Card';

@@ -5,7 +5,7 @@ import {
   StackActions,
 } from '@react-navigation/native';
 import { Linking } from 'react-native';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import type { ScreenParams, StackParams } from '@/types/navigation';
 import { isTab, linkConfig, type RootParams } from './links';
 

@@ -10,7 +10,7 @@ import { Stack } from '@/components/ui/Layout';
 import { Tap } from '@/components/ui/Tap';
 import { Text } from '@/components/ui/Text';
 import { radius, space, themedStyles } from '@/components/ui/theme';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import { useSetting } from '@/components/ui/useRecords';
 import { useLanguage, useStrings } from '@/components/ui/useStrings';
 import { onboardingStrings } from '@/libs/i18n/onboarding';

@@ -12,7 +12,7 @@ import { useLanguage, useStrings } from '@/components/ui/useStrings';
 import { subjects } from '@/libs/content/offenceWording';
 import { tariff } from '@/libs/content/tariff';
 import { penaltyStrings } from '@/libs/i18n/penalties';
-import { yearBasis } from '@/libs/law/guide';
+import { yearBasis } from '@/libs/law/tariff/lookUp';
 import { SANCTION_FILTERS } from '@/libs/law/sanctionFilter';
 import type { GuideFilters } from '@/libs/search/guideList';
 

@@ -10,7 +10,7 @@ import { wordingOf } from '@/libs/content/offenceWording';
 import { tariff } from '@/libs/content/tariff';
 import { offenceStrings } from '@/libs/i18n/offence';
 import { describePrice } from '@/libs/i18n/sanctions';
-import { counterpartsOn, variantsOf } from '@/libs/law/guide';
+import { counterpartsOn, variantsOf } from '@/libs/law/tariff/lookUp';
 import { milderLaterPrice } from '@/libs/law/tariff';
 import type { Day } from '@/types/primitives';
 import type { Offence, Quote } from '@/types/tariff';

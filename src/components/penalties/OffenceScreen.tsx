@@ -16,7 +16,7 @@ import { wordingOf } from '@/libs/content/offenceWording';
 import { tariff } from '@/libs/content/tariff';
 import { offenceStrings } from '@/libs/i18n/offence';
 import { sanctionStrings } from '@/libs/i18n/sanctions';
-import { readLookUp, readOffenceDay } from '@/libs/law/guide';
+import { readLookUp, readOffenceDay } from '@/libs/law/tariff/lookUp';
 import { withLine } from '@/libs/law/stopCodes';
 import { quote } from '@/libs/law/tariff';
 import { offenceNamed } from '@/libs/search/offenceNamed';

@@ -8,7 +8,7 @@ import { useLanguage, useStrings } from '@/components/ui/useStrings';
 import { commonStrings } from '@/libs/i18n/common';
 import { offenceStrings } from '@/libs/i18n/offence';
 import { describeAmount, describePrice, sanctionStrings } from '@/libs/i18n/sanctions';
-import { discountedPrice } from '@/libs/law/guide';
+import { discountedPrice } from '@/libs/law/tariff/lookUp';
 import type { Quote } from '@/types/tariff';
 import { BanBadges } from './SanctionBadges';
 

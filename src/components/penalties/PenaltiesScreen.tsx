@@ -12,7 +12,7 @@ import { subjects } from '@/libs/content/offenceWording';
 import { penaltyStrings } from '@/libs/i18n/penalties';
 import { sanctionStrings } from '@/libs/i18n/sanctions';
 import { stopTotalStrings } from '@/libs/i18n/stopTotal';
-import { readOffenceDay } from '@/libs/law/guide';
+import { readOffenceDay } from '@/libs/law/tariff/lookUp';
 import { SANCTION_FILTERS } from '@/libs/law/sanctionFilter';
 import { TARIFF_START } from '@/libs/law/tariff';
 import type { GuideFilters } from '@/libs/search/guideList';

@@ -19,7 +19,7 @@ import { offenceStrings } from '@/libs/i18n/offence';
 import { liabilityStrings } from '@/libs/i18n/liability';
 import { describeAmount, describePrice, describeRung, sanctionStrings } from '@/libs/i18n/sanctions';
 import { stopTotalStrings } from '@/libs/i18n/stopTotal';
-import { readOccurrence } from '@/libs/law/guide';
+import { readOccurrence } from '@/libs/law/tariff/lookUp';
 import { joinAct, replaceLine, separateLine, type Acts, type StopLine } from '@/libs/law/stopCodes';
 import type { StopTotal } from '@/libs/law/stopTotal';
 import { ladder } from '@/libs/law/tariff';

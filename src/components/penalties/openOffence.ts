@@ -1,5 +1,5 @@
 import { go } from '@/components/navigation/go';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import { rememberOffence } from '@/libs/records/marks';
 import type { Day } from '@/types/primitives';
 import type { Offence } from '@/types/tariff';

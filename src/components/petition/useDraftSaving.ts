@@ -1,6 +1,6 @@
 import { useNavigation, type NavigationProp } from '@react-navigation/native';
 import { useEffect, useEffectEvent, useRef } from 'react';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import { saveDraft } from '@/libs/records/petitions';
 import type { StackParams } from '@/types/navigation';
 import type { Petition } from '@/types/petition';

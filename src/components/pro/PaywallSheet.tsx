@@ -3,7 +3,7 @@ import { go } from '@/components/navigation/go';
 import { Button } from '@/components/ui/Button';
 import { Sheet } from '@/components/ui/Sheet';
 import { Text } from '@/components/ui/Text';
-import { showToast } from '@/components/ui/toast';
+import { showToast } from '@/components/ui/feedback/toast';
 import { useStrings } from '@/components/ui/useStrings';
 import { proStrings } from '@/libs/i18n/pro';
 import { Purchase } from './Purchase';

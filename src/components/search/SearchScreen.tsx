@@ -3,7 +3,7 @@ import { openLink, setParams } from '@/components/navigation/go';
 import { Loading } from '@/components/ui/EmptyState';
 import { Screen } from '@/components/ui/Screen';
 import { SearchBox } from '@/components/ui/SearchBox';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import { useLazy } from '@/components/ui/useLazy';
 import { useStrings } from '@/components/ui/useStrings';
 import { pageIndex } from '@/libs/content/pageIndex';

@@ -6,7 +6,7 @@ import { Banner } from '@/components/ui/Banner';
 import { RowGroup, Section } from '@/components/ui/Card';
 import { Row } from '@/components/ui/Row';
 import { ConfirmSheet } from '@/components/ui/Sheet';
-import { showFailure, showToast } from '@/components/ui/toast';
+import { showFailure, showToast } from '@/components/ui/feedback/toast';
 import { useAction } from '@/components/ui/useAction';
 import { useStrings } from '@/components/ui/useStrings';
 import { eraseAccount } from '@/libs/api/eraseAccount';

@@ -1,6 +1,6 @@
 import { useState, type ReactNode } from 'react';
 import { DayField } from '@/components/ui/DayField';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import { useSetting } from '@/components/ui/useRecords';
 import { useStrings } from '@/components/ui/useStrings';
 import { useToday } from '@/components/ui/useToday';

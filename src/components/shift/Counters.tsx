@@ -9,7 +9,7 @@ import { Tap } from '@/components/ui/Tap';
 import { Text } from '@/components/ui/Text';
 import { TextField } from '@/components/ui/TextField';
 import { radius, space, TARGET, themedStyles } from '@/components/ui/theme';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import { useAction } from '@/components/ui/useAction';
 import { useLoadedRecords } from '@/components/ui/useRecords';
 import { useStrings } from '@/components/ui/useStrings';

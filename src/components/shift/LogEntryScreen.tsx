@@ -6,7 +6,7 @@ import { deleteWithUndo } from '@/components/ui/deleteWithUndo';
 import { MissingScreen } from '@/components/ui/MissingScreen';
 import { Screen } from '@/components/ui/Screen';
 import { TextField } from '@/components/ui/TextField';
-import { showProblems, showToast } from '@/components/ui/toast';
+import { showProblems, showToast } from '@/components/ui/feedback/toast';
 import { useFinish } from '@/components/ui/useFinish';
 import { useLiveForm } from '@/components/ui/useLiveForm';
 import { useLoadedRecords, useSetting } from '@/components/ui/useRecords';

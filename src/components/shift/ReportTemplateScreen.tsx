@@ -9,7 +9,7 @@ import { Fact } from '@/components/ui/Fact';
 import { MissingScreen } from '@/components/ui/MissingScreen';
 import { Screen } from '@/components/ui/Screen';
 import { TextField } from '@/components/ui/TextField';
-import { showToast } from '@/components/ui/toast';
+import { showToast } from '@/components/ui/feedback/toast';
 import { useFinish } from '@/components/ui/useFinish';
 import { useLiveForm } from '@/components/ui/useLiveForm';
 import { useLoadedRecords } from '@/components/ui/useRecords';

@@ -13,7 +13,7 @@ import { Stack } from '@/components/ui/Layout';
 import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
 import { COLUMN_WIDTH, space, useColors } from '@/components/ui/theme';
-import { showError, showFailure } from '@/components/ui/toast';
+import { showError, showFailure } from '@/components/ui/feedback/toast';
 import { useLeaveGuard } from '@/components/ui/useLeaveGuard';
 import { useStrings } from '@/components/ui/useStrings';
 import { shareFile } from '@/libs/device/files';

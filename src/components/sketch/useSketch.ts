@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { setParams } from '@/components/navigation/go';
-import { showFailure } from '@/components/ui/toast';
+import { showFailure } from '@/components/ui/feedback/toast';
 import { useShards } from '@/components/ui/useRecords';
 import { newId } from '@/libs/device/newId';
 import { changedAt, saveSketch } from '@/libs/records/sketches';

@@ -10,7 +10,7 @@ import { FieldPair } from '@/components/ui/FieldPair';
 import { Inline, Stack } from '@/components/ui/Layout';
 import { Screen } from '@/components/ui/Screen';
 import { TextField } from '@/components/ui/TextField';
-import { showError } from '@/components/ui/toast';
+import { showError } from '@/components/ui/feedback/toast';
 import { useLeaveGuard } from '@/components/ui/useLeaveGuard';
 import { useLiveForm } from '@/components/ui/useLiveForm';
 import { useStrings } from '@/components/ui/useStrings';

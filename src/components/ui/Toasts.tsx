@@ -6,7 +6,7 @@ import { commonStrings } from '@/libs/i18n/common';
 import { Button } from './Button';
 import { Text } from './Text';
 import { PaletteContext, palettes, radius, space, TARGET, themedStyles, useColors } from './theme';
-import { showFailure, type ToastMessage } from './toast';
+import { showFailure, type ToastMessage } from './feedback/toast';
 import { useStrings } from './useStrings';
 
 /** Clears a tab bar or a form's footer. */

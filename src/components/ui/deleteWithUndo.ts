@@ -2,7 +2,7 @@ import { commonStrings } from '@/libs/i18n/common';
 import { currentLanguage } from '@/libs/i18n/language';
 import type { CollectionName, Records } from '@/libs/records/collections';
 import { putRecord, removeRecord } from '@/libs/records/store';
-import { showUndo } from './toast';
+import { showUndo } from './feedback/toast';
 
 export async function deleteWithUndo<Name extends CollectionName>(
   name: Name,

@@ -1,5 +1,5 @@
 import { useRef } from 'react';
-import { showFailure } from './toast';
+import { showFailure } from './feedback/toast';
 
 /**
  * Wraps something that writes or shares. While one call runs, another is ignored, so a double tap acts once.

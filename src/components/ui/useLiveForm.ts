@@ -1,7 +1,7 @@
 import { useDeferredValue, useMemo, useState } from 'react';
 import { useForm, useWatch, type Path, type PathValue } from 'react-hook-form';
 import type { FormReading, Problem } from '@/types/input';
-import { showProblems } from './toast';
+import { showProblems } from './feedback/toast';
 
 export interface FieldProps<T> {
   value: T;

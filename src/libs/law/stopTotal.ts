@@ -1,7 +1,7 @@
 import type { Money } from '@/types/primitives';
 import type { Quote } from '@/types/tariff';
 import { compareMoney, sumMoney } from '@/utils/money';
-import { discountedPrice, type AmountRange } from './guide';
+import { discountedPrice, type AmountRange } from './tariff/lookUp';
 
 export interface StopTotal {
   /** What the known fines come to; `null` where none has an amount. */

@@ -4,7 +4,7 @@ import { Gesture, GestureDetector, GestureHandlerRootView } from 'react-native-g
 import { useDerivedValue, useSharedValue, type SharedValue } from 'react-native-reanimated';
 import { Circle, Path, Rect } from 'react-native-svg';
 import { sizeOf, type Point } from '@/libs/sketch/geometry';
-import { createHand, handleDistance, type Move } from '@/libs/sketch/hand';
+import { createHand, handleDistance, type Move } from '@/libs/sketch/dragging';
 import { EDGE, type Pose, type Scene, type Stamp } from '@/types/sketch';
 import { ink } from './ink';
 import { MovingStamp } from './MovingStamp';

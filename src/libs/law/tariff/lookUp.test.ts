@@ -1,7 +1,7 @@
 import { tariff } from '@/libs/content/tariff';
-import { counterpartsOn, discountedPrice, readLookUp, variantsOf, yearBasis } from './guide';
-import { firstOccurrenceWith, withSanction } from './sanctionFilter';
-import { bansVehicle, ladder, quote } from './tariff';
+import { counterpartsOn, discountedPrice, readLookUp, variantsOf, yearBasis } from './lookUp';
+import { firstOccurrenceWith, withSanction } from '@/libs/law/sanctionFilter';
+import { bansVehicle, ladder, quote } from './.';
 
 const TODAY = '2027-01-06';
 const [BEFORE, AFTER] = ['2026-02-26', '2026-02-27'];

@@ -1,4 +1,4 @@
-import { createHand } from './hand';
+import { createHand } from './dragging';
 
 const eastbound = { id: 1, kind: 'car', x: 0, y: 0, angle: 90 } as const;
 const impact = { id: 2, kind: 'impact', x: 28, y: 0, angle: 0 } as const;

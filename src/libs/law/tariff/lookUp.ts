@@ -5,8 +5,8 @@ import type { Offence, Price, Quote, Tariff } from '@/types/tariff';
 import { optional, readFields } from '@/utils/form';
 import { parseNumber } from '@/utils/number';
 import { parseDay } from '@/utils/parseDay';
-import { discounted } from './payment';
-import { periodOn } from './tariff';
+import { discounted } from '@/libs/law/payment';
+import { periodOn } from './.';
 
 /** An empty date is today. A later one is allowed: it shows what is known of a coming year. */
 export function readOffenceDay(input: string, today: Day, min?: Day): Parsed<Day> {

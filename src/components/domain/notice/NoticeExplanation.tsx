@@ -8,9 +8,9 @@ import { appealStrings } from '@/libs/i18n/appeal';
 import { appealSteps } from '@/libs/i18n/appealSteps';
 import { choiceStrings } from '@/libs/i18n/choices';
 import type { Assessment } from '@/libs/law/assessment';
-import { AfterLastDay } from './AfterLastDay';
-import { Choices } from './Choices';
-import { Timeline } from './Timeline';
+import { AfterLastDay } from '@/components/appeal/AfterLastDay';
+import { Choices } from '@/components/appeal/Choices';
+import { Timeline } from '@/components/appeal/Timeline';
 
 /** What follows from a notice's dates. `undecided` adds the advice for a fine that is neither paid nor appealed. */
 export function Explanation({ assessment, undecided }: { assessment: Assessment; undecided: boolean }): ReactNode {

@@ -3,12 +3,12 @@ import { DocumentPreview } from '@/components/petition/DocumentPreview';
 import { MissingScreen } from '@/components/ui/MissingScreen';
 import { useLazy } from '@/components/ui/useLazy';
 import { useStrings } from '@/components/ui/useStrings';
-import { forms } from '@/libs/content/forms';
+import { forms } from '@/libs/content/paperwork';
 import { exampleDocument } from '@/libs/documents/forms';
 import { formStrings } from '@/libs/i18n/forms';
 import type { ScreenProps } from '@/types/navigation';
-import { FormFrame } from './FormFrame';
-import { NoteForm } from './NoteForm';
+import { FormFrame } from '@/components/forms/FormFrame';
+import { NoteForm } from '@/components/forms/NoteForm';
 
 export function FormScreen({ route }: ScreenProps<'Form'>): ReactNode {
   const t = useStrings(formStrings);

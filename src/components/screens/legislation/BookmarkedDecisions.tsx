@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { useMarked } from '@/components/ui/MarkButton';
 import { useStrings } from '@/components/ui/useStrings';
 import { caseLawStrings } from '@/libs/i18n/caseLaw';
-import { DecisionRows } from './DecisionRows';
+import { DecisionRows } from '@/components/case-law/DecisionRows';
 
 export function BookmarkedDecisions(): ReactNode {
   const t = useStrings(caseLawStrings);
