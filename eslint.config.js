@@ -1,16 +1,9 @@
 const { defineConfig, globalIgnores } = require('eslint/config');
 const expo = require('eslint-config-expo/flat');
 const typescript = require('typescript-eslint');
+const floors = require('./scripts/floors');
 
 const TESTS = ['**/*.test.{ts,tsx}', '**/testing/**', 'test/**', 'e2e/**'];
-const REACT = ['react', 'react-native', 'react-native-*', 'expo', 'expo-*', '@react-*/*'];
-
-/** Imports run one way: components → libs → utils → types. Reach another folder as `@/…`, never as `../../…`. */
-const forbid = (files, group, message) => ({
-  files,
-  ignores: TESTS,
-  rules: { 'no-restricted-imports': ['error', { patterns: [{ group: [...group, '../../*'], message }] }] },
-});
 
 module.exports = defineConfig([
   globalIgnores(['dist', 'pack', 'public', '.cache', '.data', '.expo', 'android', 'ios', 'test-results']),
@@ -18,11 +11,26 @@ module.exports = defineConfig([
   { files: ['**/*.{ts,tsx}'], extends: [typescript.configs.strict] },
   {
     files: ['**/*.{ts,tsx}'],
+    settings: { 'import/internal-regex': '^@(pack|test)?/' },
     rules: {
       '@typescript-eslint/no-namespace': ['error', { allowDeclarations: true }],
       '@typescript-eslint/no-unused-vars': ['error', { ignoreRestSiblings: true, argsIgnorePattern: '^_' }],
       '@typescript-eslint/explicit-module-boundary-types': 'error',
       '@typescript-eslint/array-type': 'off',
+      'import/order': [
+        'error',
+        {
+          groups: ['builtin', 'external', 'internal', 'parent', 'sibling'],
+          alphabetize: { order: 'asc', caseInsensitive: true },
+        },
+      ],
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: 'SpreadElement > :matches(ArrayExpression, ObjectExpression)',
+          message: 'Write the items in place, not as a spread of a literal.',
+        },
+      ],
     },
   },
   {
@@ -38,24 +46,7 @@ module.exports = defineConfig([
     settings: { 'import/resolver': { typescript: true }, 'import/ignore': ['node_modules', 'pack/'] },
     rules: { 'import/no-cycle': ['error', { ignoreExternal: true }] },
   },
-  forbid(['src/components/**'], [], 'Reach another folder as @/….'),
-  forbid(['src/libs/**'], ['@/components/*'], 'Logic does not import components.'),
-  forbid(
-    ['src/libs/law/**'],
-    ['@/components/*', '@pack/*', '../content/*', ...REACT].concat(
-      ['content', 'search', 'records', 'documents', 'api', 'device', 'i18n'].flatMap((lib) => [
-        `@/libs/${lib}`,
-        `../${lib}`,
-      ]),
-    ),
-    'Rules are pure: they take their tables and "today" as arguments.',
-  ),
-  forbid(['src/utils/**'], ['@/components/*', '@/libs/*', '@pack/*', ...REACT], 'Helpers know no law and no React.'),
-  forbid(
-    ['src/types/**'],
-    ['@/components/*', '@/libs/*', '@/utils/*', '@pack/*', ...REACT],
-    'Types import only types.',
-  ),
+  ...floors.map((config) => ({ ...config, ignores: TESTS })),
   { files: ['scripts/*.js'], languageOptions: { globals: { __dirname: 'readonly' } } },
   {
     files: TESTS,
@@ -63,6 +54,8 @@ module.exports = defineConfig([
       '@typescript-eslint/explicit-module-boundary-types': 'off',
       '@typescript-eslint/no-non-null-assertion': 'off',
       '@typescript-eslint/no-require-imports': 'off',
+      // A test imports its mocks first.
+      'import/order': 'off',
     },
   },
 ]);

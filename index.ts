@@ -1,4 +1,4 @@
 import { registerRootComponent } from 'expo';
-import { App } from '@/components/App';
+import { App } from '@/components/app/App';
 
 registerRootComponent(App);

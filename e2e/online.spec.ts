@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
-import { serveBuild } from '../scripts/serve';
 import { TEST_BUILD } from '../scripts/build/folders';
+import { serveBuild } from '../scripts/serve';
 import { appStore } from '../server/testing/stores';
 import { expect, expectAccessible, shown, test } from './support/test';
 

@@ -1,9 +1,9 @@
-import { districtName } from '../src/libs/content/districts';
-import { formatDay } from '../src/utils/day';
-import { formatDecimal } from '../src/utils/number';
 import { pageStorage } from '../scripts/pageStorage';
 import { madeUpNotices, PERSONAL } from '../scripts/scan/madeUpNotices';
 import { photograph } from '../scripts/scan/photograph';
+import { districtName } from '../src/libs/content/districts';
+import { formatDay } from '../src/utils/day';
+import { formatDecimal } from '../src/utils/number';
 import { expect, expectAccessible, shown, test } from './support/test';
 
 const refuseCamera = (page) =>

@@ -1,6 +1,6 @@
 import { readFileSync } from 'node:fs';
 import type { Page } from '@playwright/test';
-import { logged, longLog, stopAt } from '@/libs/documents/testing/stops';
+import { logged, longLog, stopAt } from '@/libs/documents/shift/testing/stops';
 import { expect, expectAccessible, shown, test } from './support/test';
 
 const settings = { mode: 'officer' } as const;

@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, render, screen, waitFor } from '@testing-library/react-native';
-import { App } from '@/components/App';
+import { App } from '@/components/app/App';
 import { navigationRef, openLink } from '@/components/navigation/go';
 import { storedEntries, type Seed } from '../scripts/pageStorage';
 

@@ -1,4 +1,4 @@
-import { periodOn, TARIFF_START } from '@/libs/law/tariff';
+import { periodOn, TARIFF_START } from '@/libs/law/tariff/tariff';
 import {
   ageTablesSchema,
   alcoholTablesSchema,

@@ -41,7 +41,11 @@ export function buildPageIndex(published: readonly Page[]): PageIndex {
   const pages = published.map(({ kind, link, title, label, keywords = [], ownText, officialText = '' }) => {
     const add = (texts: string[]): number => passages.push(...texts);
     return {
-      ...{ kind, link, title, label, firstUnit: passages.length },
+      kind,
+      link,
+      title,
+      label,
+      firstUnit: passages.length,
       ownAt: add([title, ...keywords, ...(kind === 'decision' ? [label] : [])]),
       officialAt: add(passagesOf(plain(ownText))),
       endAt: add(passagesOf(officialText)),

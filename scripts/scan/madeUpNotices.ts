@@ -2,8 +2,8 @@
 import fc from 'fast-check';
 import { districts } from '@/libs/content/districts';
 import { tariff } from '@/libs/content/tariff';
-import { discounted } from '@/libs/law/payment';
-import { quoteCode } from '@/libs/law/tariff';
+import { discounted } from '@/libs/law/notice/payment';
+import { quoteCode } from '@/libs/law/tariff/tariff';
 import type { District } from '@/types/court';
 import type { Day, Money } from '@/types/primitives';
 import { addDays, formatDay } from '@/utils/day';

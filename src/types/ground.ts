@@ -3,8 +3,14 @@ import { articleRefSchema, bilingualSchema } from './primitives';
 
 /** What a ground's text may name as `{{…}}`. */
 export const GROUND_VALUES = [
-  ...['offenceDate', 'lastDayToServe', 'amount', 'lawAmount', 'milderAmount', 'milderFrom'],
-  ...['learned', 'obstacleEnded'],
+  'offenceDate',
+  'lastDayToServe',
+  'amount',
+  'lawAmount',
+  'milderAmount',
+  'milderFrom',
+  'learned',
+  'obstacleEnded',
 ] as const;
 export type GroundValue = (typeof GROUND_VALUES)[number];
 

@@ -57,15 +57,15 @@ export type StackParams = {
   Shift: Query<'day'>;
   ReportTemplate: Query<'id' | 'from'>;
   Performance: Query<'month'>;
-  Forms: undefined;
-  Form: { id: string };
+  Paperwork: undefined;
+  Paper: { id: string };
   Translator: undefined;
 
   Announcements: undefined;
   Map: undefined;
   Pro: undefined;
   Settings: undefined;
-  Notice: undefined;
+  LegalNotice: undefined;
 };
 
 export type ScreenParams = StackParams & TabParams;

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { instantSchema, moneySchema } from './primitives';
+import { instantSchema, moneySchema, type Money } from './primitives';
 import { MAX_TEAM_CODE } from './settings';
 
 export const MAX_OFFENCES = 20;
@@ -52,7 +52,29 @@ export type ReportTemplate = z.infer<typeof reportTemplateSchema>;
 
 /** What a template may ask for, written as `{birim}`. */
 export const REPORT_BLANKS = [
-  ...['birim', 'ekip', 'tarih', 'saat', 'sayaclar', 'maddeler', 'muhataplar', 'toplam_adet', 'toplam_tutar'],
-  ...['hiz_adet', 'arac', 'sahis', 'men', 'cekilen', 'belge', 'kaza'],
+  'birim',
+  'ekip',
+  'tarih',
+  'saat',
+  'sayaclar',
+  'maddeler',
+  'muhataplar',
+  'toplam_adet',
+  'toplam_tutar',
+  'hiz_adet',
+  'arac',
+  'sahis',
+  'men',
+  'cekilen',
+  'belge',
+  'kaza',
 ] as const;
 export type ReportBlank = (typeof REPORT_BLANKS)[number];
+
+export interface Totals {
+  /** Transactions: each offence of a stop is one. */
+  count: number;
+  amount: Money;
+  /** How many have no amount, and so are not in the sum. */
+  unpriced: number;
+}

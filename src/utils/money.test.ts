@@ -1,6 +1,6 @@
 import fc from 'fast-check';
-import { anyMoney, anyTyping } from '@test/arbitraries';
 import { moneySchema } from '@/types/primitives';
+import { anyMoney, anyTyping } from '@test/arbitraries';
 import { formatLira, formatMoney, parseMoney, sumMoney } from './money';
 import { parseNumber } from './number';
 

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
-import { anyDay, anyTyping } from '@test/arbitraries';
 import { daySchema } from '@/types/primitives';
+import { anyDay, anyTyping } from '@test/arbitraries';
 import { addMonths, clockAt, dayAt, formatDay, instantAt, yearBefore } from './day';
 import { parseClock, parseDay, parsePastDay } from './parseDay';
 

@@ -1,6 +1,23 @@
 const FOLDED: Record<string, string> = {
-  ...{ İ: 'i', I: 'i', ı: 'i', î: 'i', Î: 'i', ç: 'c', Ç: 'c', ğ: 'g', Ğ: 'g', ö: 'o', Ö: 'o' },
-  ...{ ş: 's', Ş: 's', ü: 'u', Ü: 'u', û: 'u', Û: 'u', â: 'a', Â: 'a' },
+  İ: 'i',
+  I: 'i',
+  ı: 'i',
+  î: 'i',
+  Î: 'i',
+  ç: 'c',
+  Ç: 'c',
+  ğ: 'g',
+  Ğ: 'g',
+  ö: 'o',
+  Ö: 'o',
+  ş: 's',
+  Ş: 's',
+  ü: 'u',
+  Ü: 'u',
+  û: 'u',
+  Û: 'u',
+  â: 'a',
+  Â: 'a',
 };
 
 /** Lower case without Turkish letters: `IŞIK` and `ışık` give `isik`. Keeps the length, so offsets carry over. */

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { FIRST_QUESTION } from '@/libs/law/fault';
+import { FIRST_QUESTION } from '@/libs/law/accident/fault';
 import { breachSchema, faultQuestionSchema, outcomeSchema, PARTIES, type AccidentPack } from '@/types/accident';
 import { readYaml } from '../files';
 import { scriptSchema, stage } from './scenario';

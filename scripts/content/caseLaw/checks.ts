@@ -1,4 +1,4 @@
-import { benchOf } from '@/libs/law/decisions';
+import { benchOf } from '@/libs/law/accident/decisions';
 import type { Area, CaseQuestion, Citation, Decision } from '@/types/caseLaw';
 import { idSchema } from '@/types/writing';
 import { groupBy } from '@/utils/collections';

@@ -1,4 +1,4 @@
-import { isUnverified } from '@/libs/law/decisions';
+import { isUnverified } from '@/libs/law/accident/decisions';
 import type { CaseLawIndex, CaseLawPages, CaseQuestion, Decision, DecisionEntry, DecisionPage } from '@/types/caseLaw';
 import { groupBy, sortBy } from '@/utils/collections';
 import type { CaseLawInputs } from './inputs';

@@ -1,4 +1,4 @@
-import { isSchedule } from '@/libs/i18n/articleNames';
+import { isSchedule } from '@/libs/i18n/citation/articleNames';
 import { isPage, type Compiled, type Inputs } from './compile';
 
 /** What an editor must mend before the legislation can be built. */

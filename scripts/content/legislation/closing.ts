@@ -1,5 +1,5 @@
 import type { Table } from '@/types/legislation';
-import type { Line } from './forms/lines';
+import type { Line } from './formats/lines';
 import { bare } from './spans';
 
 /** What follows the last article: schedules, provisions of amending laws and the table of amendments. */

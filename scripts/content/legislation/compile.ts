@@ -1,4 +1,4 @@
-import { articleNames, isSchedule } from '@/libs/i18n/articleNames';
+import { articleNames, isSchedule } from '@/libs/i18n/citation/articleNames';
 import type { Article, Block, Instrument, OfficialText, Span } from '@/types/legislation';
 import type { ArticleRef } from '@/types/primitives';
 import type { Offence } from '@/types/tariff';

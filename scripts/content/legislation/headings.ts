@@ -1,5 +1,5 @@
 import { fold } from '@/utils/text';
-import type { Line } from './forms/lines';
+import type { Line } from './formats/lines';
 import { bare } from './spans';
 
 const ARTICLE =

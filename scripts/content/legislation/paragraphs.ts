@@ -1,5 +1,5 @@
 import type { Block, Paragraph, Span, Table } from '@/types/legislation';
-import type { Line } from './forms/lines';
+import type { Line } from './formats/lines';
 import { append, bare, spansOf, wording, type FootnoteMarks } from './spans';
 
 const MARKER =

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 import fc from 'fast-check';
-import { gridSchema } from './forms/layout';
+import { gridSchema } from './formats/layout';
 import { isRepealed } from './paragraphs';
 import { parseText } from './parse';
 import { wording } from './spans';

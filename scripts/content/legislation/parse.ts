@@ -1,9 +1,9 @@
 import type { Block, Span } from '@/types/legislation';
 import { splitClosing, type Footnote } from './closing';
-import { htmlLines } from './forms/html';
-import { jsonLines } from './forms/json';
-import { layoutLines, type Grid } from './forms/layout';
-import { markdownLines, plainLines, type Line } from './forms/lines';
+import { htmlLines } from './formats/html';
+import { jsonLines } from './formats/json';
+import { layoutLines, type Grid } from './formats/layout';
+import { markdownLines, plainLines, type Line } from './formats/lines';
 import { articleHeading, divisionOf, isTitle } from './headings';
 import { blocksOf } from './paragraphs';
 import { bare, spansOf } from './spans';

@@ -5,7 +5,7 @@ import { z } from 'zod';
 import { daySchema, type Day } from '@/types/primitives';
 import { once } from '@/utils/lazy';
 import { ContentError, readYamlFolder } from '../files';
-import { gridSchema, type Grid } from './forms/layout';
+import { gridSchema, type Grid } from './formats/layout';
 import type { InstrumentEntry } from './instruments';
 import { parseText, type Form, type ParsedText } from './parse';
 

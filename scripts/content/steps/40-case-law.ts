@@ -1,4 +1,4 @@
-import { citeDecision } from '@/libs/law/decisions';
+import { citeDecision } from '@/libs/law/accident/decisions';
 import { caseLawFaults } from '../caseLaw/checks';
 import { compileCaseLaw } from '../caseLaw/compile';
 import { readCaseLaw, readDecisionText, type CaseLawInputs } from '../caseLaw/inputs';

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { guideStrings } from '@/libs/i18n/guides';
+import { guideStrings } from '@/libs/i18n/guides/guides';
 import { guideSchema, licenceCodeSchema, questionSchema } from '@/types/guides';
 import { readYaml, readYamlFolder, refuse, writePack } from '../files';
 import { publish } from '../pages';

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { unknownBlank } from '@/libs/documents/blanks';
+import { unknownBlank } from '@/libs/documents/shift/blanks';
 import { bilingualSchema } from '@/types/primitives';
 import { REPORT_BLANKS, reportTemplateSchema } from '@/types/shift';
 import { readYaml, refuse, writePack } from '../files';

@@ -1,5 +1,5 @@
-import { PLACEHOLDER } from '@/libs/content/placeholders';
 import { STACK_PATHS, TAB_PATHS } from '@/components/navigation/links';
+import { PLACEHOLDER } from '@/libs/content/placeholders';
 import { refuse } from '../files';
 import { pages, type Page } from '../pages';
 import { readTariff } from '../tariff';

@@ -1,58 +1,58 @@
 import type { ComponentType } from 'react';
-import { AccidentScreen } from '@/components/accident/AccidentScreen';
-import { AfterAccidentScreen } from '@/components/accident/AfterAccidentScreen';
-import { AnnouncementsScreen } from '@/components/announcements/AnnouncementsScreen';
-import { AppealScreen } from '@/components/appeal/AppealScreen';
-import { CaseLawScreen } from '@/components/case-law/CaseLawScreen';
-import { CaseQuestionScreen } from '@/components/case-law/CaseQuestionScreen';
-import { DecisionScreen } from '@/components/case-law/DecisionScreen';
-import { DeadlineFormScreen } from '@/components/deadlines/DeadlineFormScreen';
-import { DeadlinesScreen } from '@/components/deadlines/DeadlinesScreen';
-import { FineFormScreen } from '@/components/fines/FineFormScreen';
-import { FineScreen } from '@/components/fines/FineScreen';
-import { FinesScreen } from '@/components/fines/FinesScreen';
-import { PointsScreen } from '@/components/fines/PointsScreen';
-import { FormScreen } from '@/components/screens/paperwork/PaperScreen';
-import { FormsScreen } from '@/components/forms/FormsScreen';
-import { GuideScreen } from '@/components/guides/GuideScreen';
-import { GuidesScreen } from '@/components/guides/GuidesScreen';
-import { LicenceCodesScreen } from '@/components/guides/LicenceCodesScreen';
-import { QuestionScreen } from '@/components/guides/QuestionScreen';
-import { QuestionsScreen } from '@/components/guides/QuestionsScreen';
-import { MoreScreen } from '@/components/home/MoreScreen';
-import { ToolsScreen } from '@/components/home/ToolsScreen';
-import { ArticleScreen } from '@/components/legislation/ArticleScreen';
-import { BookmarksScreen } from '@/components/legislation/BookmarksScreen';
-import { InstrumentScreen } from '@/components/legislation/InstrumentScreen';
-import { LegislationScreen } from '@/components/legislation/LegislationScreen';
-import { MapScreen } from '@/components/map/MapScreen';
-import { OffenceScreen } from '@/components/penalties/OffenceScreen';
-import { PenaltiesScreen } from '@/components/penalties/PenaltiesScreen';
-import { StopTotalScreen } from '@/components/penalties/StopTotalScreen';
-import { PetitionScreen } from '@/components/petition/PetitionScreen';
-import { PetitionsScreen } from '@/components/petition/PetitionsScreen';
-import { ProScreen } from '@/components/pro/ProScreen';
-import { ScanScreen } from '@/components/scan/ScanScreen';
-import { SearchScreen } from '@/components/search/SearchScreen';
-import { NoticeScreen } from '@/components/screens/settings/LegalNoticeScreen';
-import { SettingsScreen } from '@/components/settings/SettingsScreen';
-import { LogEntryScreen } from '@/components/shift/LogEntryScreen';
-import { LogScreen } from '@/components/shift/LogScreen';
-import { PerformanceScreen } from '@/components/shift/PerformanceScreen';
-import { ReportTemplateScreen } from '@/components/shift/ReportTemplateScreen';
-import { ShiftScreen } from '@/components/shift/ShiftScreen';
-import { SketchScreen } from '@/components/sketch/SketchScreen';
-import { SketchesScreen } from '@/components/sketch/SketchesScreen';
-import { AgeScreen } from '@/components/tools/AgeScreen';
-import { AlcoholScreen } from '@/components/tools/AlcoholScreen';
-import { BrakeScreen } from '@/components/tools/BrakeScreen';
-import { OverloadScreen } from '@/components/tools/OverloadScreen';
-import { SpeedScreen } from '@/components/tools/SpeedScreen';
-import { TachographScreen } from '@/components/tools/TachographScreen';
-import { TranslatorScreen } from '@/components/translator/TranslatorScreen';
+import { AccidentScreen } from '@/components/screens/accident/AccidentScreen';
+import { AfterAccidentScreen } from '@/components/screens/accident/AfterAccidentScreen';
+import { AnnouncementsScreen } from '@/components/screens/announcements/AnnouncementsScreen';
+import { AppealScreen } from '@/components/screens/appeal/AppealScreen';
+import { CaseLawScreen } from '@/components/screens/case-law/CaseLawScreen';
+import { CaseQuestionScreen } from '@/components/screens/case-law/CaseQuestionScreen';
+import { DecisionScreen } from '@/components/screens/case-law/DecisionScreen';
+import { DeadlineFormScreen } from '@/components/screens/deadlines/DeadlineFormScreen';
+import { DeadlinesScreen } from '@/components/screens/deadlines/DeadlinesScreen';
+import { FineFormScreen } from '@/components/screens/fines/FineFormScreen';
+import { FineScreen } from '@/components/screens/fines/FineScreen';
+import { FinesScreen } from '@/components/screens/fines/FinesScreen';
+import { PointsScreen } from '@/components/screens/fines/PointsScreen';
+import { GuideScreen } from '@/components/screens/guides/GuideScreen';
+import { GuidesScreen } from '@/components/screens/guides/GuidesScreen';
+import { LicenceCodesScreen } from '@/components/screens/guides/LicenceCodesScreen';
+import { QuestionScreen } from '@/components/screens/guides/QuestionScreen';
+import { QuestionsScreen } from '@/components/screens/guides/QuestionsScreen';
+import { MoreScreen } from '@/components/screens/home/MoreScreen';
+import { ToolsScreen } from '@/components/screens/home/ToolsScreen';
+import { ArticleScreen } from '@/components/screens/legislation/ArticleScreen';
+import { BookmarksScreen } from '@/components/screens/legislation/BookmarksScreen';
+import { InstrumentScreen } from '@/components/screens/legislation/InstrumentScreen';
+import { LegislationScreen } from '@/components/screens/legislation/LegislationScreen';
+import { MapScreen } from '@/components/screens/map/MapScreen';
+import { PaperScreen } from '@/components/screens/paperwork/PaperScreen';
+import { PaperworkScreen } from '@/components/screens/paperwork/PaperworkScreen';
+import { OffenceScreen } from '@/components/screens/penalties/OffenceScreen';
+import { PenaltiesScreen } from '@/components/screens/penalties/PenaltiesScreen';
+import { StopTotalScreen } from '@/components/screens/penalties/StopTotalScreen';
+import { PetitionScreen } from '@/components/screens/petition/PetitionScreen';
+import { PetitionsScreen } from '@/components/screens/petition/PetitionsScreen';
+import { ProScreen } from '@/components/screens/pro/ProScreen';
+import { ScanScreen } from '@/components/screens/scan/ScanScreen';
+import { SearchScreen } from '@/components/screens/search/SearchScreen';
+import { LegalNoticeScreen } from '@/components/screens/settings/LegalNoticeScreen';
+import { SettingsScreen } from '@/components/screens/settings/SettingsScreen';
+import { LogEntryScreen } from '@/components/screens/shift/LogEntryScreen';
+import { LogScreen } from '@/components/screens/shift/LogScreen';
+import { PerformanceScreen } from '@/components/screens/shift/PerformanceScreen';
+import { ReportTemplateScreen } from '@/components/screens/shift/ReportTemplateScreen';
+import { ShiftScreen } from '@/components/screens/shift/ShiftScreen';
+import { SketchesScreen } from '@/components/screens/sketch/SketchesScreen';
+import { SketchScreen } from '@/components/screens/sketch/SketchScreen';
+import { AgeScreen } from '@/components/screens/tools/AgeScreen';
+import { AlcoholScreen } from '@/components/screens/tools/AlcoholScreen';
+import { BrakeScreen } from '@/components/screens/tools/BrakeScreen';
+import { OverloadScreen } from '@/components/screens/tools/OverloadScreen';
+import { SpeedScreen } from '@/components/screens/tools/SpeedScreen';
+import { TachographScreen } from '@/components/screens/tools/TachographScreen';
+import { TranslatorScreen } from '@/components/screens/translator/TranslatorScreen';
 import { resumeOnlineWork } from '@/libs/api/resume';
-import { clearTemporaryFiles } from '@/libs/device/temporaryFiles';
 import { prepareOfflineStart } from '@/libs/device/offlineStart';
+import { clearTemporaryFiles } from '@/libs/device/temporaryFiles';
 import type { ScreenParams, ScreenProps } from '@/types/navigation';
 
 /** Behind functions, so that a screen's modules run only when it is first opened. */
@@ -100,14 +100,14 @@ export const screens: { [Name in Exclude<keyof ScreenParams, 'Home'>]: () => Com
   Shift: () => ShiftScreen,
   ReportTemplate: () => ReportTemplateScreen,
   Performance: () => PerformanceScreen,
-  Forms: () => FormsScreen,
-  Form: () => FormScreen,
+  Paperwork: () => PaperworkScreen,
+  Paper: () => PaperScreen,
   Translator: () => TranslatorScreen,
   Announcements: () => AnnouncementsScreen,
   Map: () => MapScreen,
   Pro: () => ProScreen,
   Settings: () => SettingsScreen,
-  Notice: () => NoticeScreen,
+  LegalNotice: () => LegalNoticeScreen,
 };
 
 /** The part of start-up that can wait. It lives here so that it stays out of the first download. */

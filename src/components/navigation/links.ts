@@ -52,14 +52,14 @@ export const STACK_PATHS: Record<keyof StackParams, string> = {
   Shift: 'shift',
   ReportTemplate: 'shift/template',
   Performance: 'performance',
-  Forms: 'forms',
-  Form: 'forms/:id',
+  Paperwork: 'forms',
+  Paper: 'forms/:id',
   Translator: 'translator',
   Announcements: 'announcements',
   Map: 'map',
   Pro: 'pro',
   Settings: 'settings',
-  Notice: 'notice',
+  LegalNotice: 'notice',
 };
 
 export function isTab(name: string): name is keyof TabParams {

@@ -1,5 +1,5 @@
-import { loaders } from '@pack/case-law/loaders';
 import { lazy, type Lazy } from '@/utils/lazy';
+import { loaders } from '@pack/case-law/loaders';
 
 const texts = new Map(
   Object.entries(loaders).map(([id, load]) => [id, lazy(async () => (await load()).default as string[])]),

@@ -1,5 +1,5 @@
-import rows from '@pack/courts.json';
 import type { District } from '@/types/court';
+import rows from '@pack/courts.json';
 
 export const districts: readonly District[] = rows.map(([id = '', province = '', district = '', courthouse]) => ({
   id,

@@ -1,4 +1,4 @@
-import { citeArticle } from '@/libs/i18n/citation';
+import { citeArticle } from '@/libs/i18n/citation/citation';
 import { articlesOf, instruments } from './legislation';
 import { chaptersOf, rangeOf } from './legislationContents';
 import { blockText, columnNames, quoteArticle, withoutNotes } from './legislationText';

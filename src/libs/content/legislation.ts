@@ -1,7 +1,7 @@
-import data from '@pack/legislation/instruments.json';
-import { loaders } from '@pack/legislation/loaders';
 import type { Article, Instrument } from '@/types/legislation';
 import { lazy, type Lazy } from '@/utils/lazy';
+import data from '@pack/legislation/instruments.json';
+import { loaders } from '@pack/legislation/loaders';
 
 export const instruments = data as Instrument[];
 

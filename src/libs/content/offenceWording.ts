@@ -1,5 +1,5 @@
-import data from '@pack/wording.json';
 import type { Subject, Wording, WordingPack } from '@/types/wording';
+import data from '@pack/wording.json';
 
 const pack: WordingPack = data;
 const byKey = new Map(Object.entries(pack.offences));

@@ -1,4 +1,4 @@
-import type { Forms } from '@/types/forms';
+import type { Paperwork } from '@/types/paperwork';
 import { lazy } from '@/utils/lazy';
 
-export const forms = lazy(async () => (await import('@pack/forms.json')).default as unknown as Forms);
+export const paperwork = lazy(async () => (await import('@pack/paperwork.json')).default as unknown as Paperwork);

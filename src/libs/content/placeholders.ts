@@ -1,5 +1,5 @@
-import { describePrice } from '@/libs/i18n/sanctions';
-import { quoteCode } from '@/libs/law/tariff';
+import { describePrice } from '@/libs/i18n/offence/sanctions';
+import { quoteCode } from '@/libs/law/tariff/tariff';
 import type { Day } from '@/types/primitives';
 import type { Tariff } from '@/types/tariff';
 

@@ -1,4 +1,4 @@
-import data from '@pack/tariff.json';
 import type { Tariff } from '@/types/tariff';
+import data from '@pack/tariff.json';
 
 export const tariff = data as unknown as Tariff;

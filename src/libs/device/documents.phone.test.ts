@@ -2,7 +2,7 @@ import TextRecognition from '@react-native-ml-kit/text-recognition';
 import { Directory, File, Paths } from 'expo-file-system';
 import { printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
-import { sharePdf } from './pdf';
+import { sharePdf } from '@/libs/documents/print/sharePdf';
 import { recognise } from './recognition';
 
 function mockWrite(folder, name) {

@@ -1,7 +1,7 @@
 import TextRecognition from '@react-native-ml-kit/text-recognition';
 import { ImageManipulator } from 'expo-image-manipulator';
-import { readingOrder } from '@/libs/documents/notice/readingOrder';
 import { clearPhotos } from './photos';
+import { readingOrder } from './readingOrder';
 
 /** Enough for small print, and far less to decode than a camera's full size. */
 const WIDTH = 2000;

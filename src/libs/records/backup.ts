@@ -1,9 +1,9 @@
+import { StorageError } from '@/libs/device/StorageError';
 import type { Change, KeyValueStorage } from '@/types/storage';
 import { groupBy } from '@/utils/collections';
 import type { Backup } from './backupFile';
 import { COLLECTION_NAMES, collections, type CollectionName, type Records } from './collections';
 import { decodeShard, encodeShard, keyOf, MAX_VALUE_LENGTH, splitKey } from './shard';
-import { StorageError } from './StorageError';
 import { store } from './store';
 import { keepDamaged, KEPT } from './transaction';
 

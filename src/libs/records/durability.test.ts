@@ -1,9 +1,9 @@
 import { readFileSync } from 'node:fs';
 import fc from 'fast-check';
+import { holidays } from '@/libs/content/holidays';
+import { agendaOf } from '@/libs/law/notice/agenda';
 import { deadline, fine } from '@test/records';
 import { sample, SAMPLE_FOLDER } from '@test/sample';
-import { holidays } from '@/libs/content/holidays';
-import { agendaOf } from '@/libs/law/agenda';
 import { exportBackup, restoreBackup } from './backup';
 import { COLLECTION_NAMES } from './collections';
 import { setDone } from './deadlines';

@@ -1,5 +1,5 @@
-import { clearTemporaryFiles } from '@/libs/device/temporaryFiles';
 import { cancelReminders } from '@/libs/device/reminders';
+import { clearTemporaryFiles } from '@/libs/device/temporaryFiles';
 import { store } from './store';
 
 /** Removes everything that the app keeps on the device. Reminders go first: should the wipe fail, the next start refills them. */

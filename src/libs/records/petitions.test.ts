@@ -1,5 +1,5 @@
-import { fine } from '@test/records';
 import { MAX_FREE_TEXT } from '@/types/petition';
+import { fine } from '@test/records';
 import { addFine, openPetition, saveDraft, setFiled } from './petitions';
 import { putRecord, store } from './store';
 

@@ -1,8 +1,8 @@
 import { tariff } from '@/libs/content/tariff';
 import { newId } from '@/libs/device/newId';
-import { matchingFine } from '@/libs/law/matchingFine';
-import { noticeInput, noticeQuery, type NoticeInput } from '@/libs/law/noticeInput';
-import { bansVehicle, quoteCode } from '@/libs/law/tariff';
+import { matchingFine } from '@/libs/forms/matchingFine';
+import { noticeInput, noticeQuery, type NoticeInput } from '@/libs/forms/noticeInput';
+import { bansVehicle, quoteCode } from '@/libs/law/tariff/tariff';
 import type { Fine, FineDetails } from '@/types/fine';
 import { MAX_FREE_TEXT, MAX_LINE, type FineFacts, type Petition, type PetitionInput } from '@/types/petition';
 import type { Day } from '@/types/primitives';
@@ -10,8 +10,15 @@ import { changeFine, putFine } from './fines';
 import { store } from './store';
 
 const EMPTY = {
-  ...{ paid: '', grounds: [], attachments: [], freeText: '' },
-  ...{ learned: '', obstacleEnded: '', courthouse: '', serial: '', authority: '' },
+  paid: '',
+  grounds: [],
+  attachments: [],
+  freeText: '',
+  learned: '',
+  obstacleEnded: '',
+  courthouse: '',
+  serial: '',
+  authority: '',
 };
 
 function factsOf(fine: Fine): FineFacts {

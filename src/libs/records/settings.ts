@@ -1,3 +1,5 @@
+import { deviceLanguage } from '@/libs/device/locale';
+import type { Language } from '@/types/primitives';
 import { DEFAULT_SETTINGS, type Settings } from '@/types/settings';
 import { store } from './store';
 
@@ -10,4 +12,8 @@ export function updateSettings(changes: Partial<Settings>): Promise<void> {
     const [stored = DEFAULT_SETTINGS] = await transaction.read('settings', DEFAULT_SETTINGS.id);
     await transaction.put('settings', { ...stored, ...changes });
   });
+}
+
+export function currentLanguage(): Language {
+  return currentSettings().language ?? deviceLanguage();
 }

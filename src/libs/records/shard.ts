@@ -1,5 +1,5 @@
+import { StorageError } from '@/libs/device/StorageError';
 import { collections, type CollectionName, type Records } from './collections';
-import { StorageError } from './StorageError';
 
 /** The format of stored values and of backup files. A change to any record's schema raises it and adds a migration. */
 export const FORMAT = 1;

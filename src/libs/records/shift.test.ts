@@ -1,6 +1,6 @@
-import { spanOf, within } from '@/libs/documents/shiftSpan';
-import { countOf } from '@/libs/documents/shiftTotals';
-import { longLog, stopAt } from '@/libs/documents/testing/stops';
+import { spanOf, within } from '@/libs/documents/shift/shiftSpan';
+import { countOf } from '@/libs/documents/shift/shiftTotals';
+import { longLog, stopAt } from '@/libs/documents/shift/testing/stops';
 import { groupBy } from '@/utils/collections';
 import { dayAt, instantAt } from '@/utils/day';
 import { encodeShard, keyOf, MAX_VALUE_LENGTH } from './shard';

@@ -1,5 +1,5 @@
-import index from '@pack/case-law/index.json';
 import fc from 'fast-check';
+import index from '@pack/case-law/index.json';
 import { courtFacets, filterDecisions, filterQuestions, topicFacets, yearFacets } from './caseLaw';
 
 const ids = (filter) => filterDecisions(index, filter).map(({ id }) => id);

@@ -1,4 +1,4 @@
-import { benchOf } from '@/libs/law/decisions';
+import { benchOf } from '@/libs/law/accident/decisions';
 import type { Area, CaseLawIndex, CaseQuestionEntry, DecisionEntry, Topic } from '@/types/caseLaw';
 import { groupBy, sortBy } from '@/utils/collections';
 import { fold } from '@/utils/text';

@@ -1,6 +1,6 @@
+import { upperTurkish } from '@/utils/text';
 import codes from '@pack/licence-codes.json';
 import questions from '@pack/questions.json';
-import { upperTurkish } from '@/utils/text';
 import { searchLicenceCodes, searchQuestions, sharingArticles } from './guides';
 
 const codesFor = (query) => searchLicenceCodes(codes, query).map(({ code }) => code);

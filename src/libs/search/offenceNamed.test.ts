@@ -1,5 +1,5 @@
 import { tariff } from '@/libs/content/tariff';
-import { periodOn } from '@/libs/law/tariff';
+import { periodOn } from '@/libs/law/tariff/tariff';
 import { offenceNamed } from './offenceNamed';
 
 const TODAY = '2027-01-06';

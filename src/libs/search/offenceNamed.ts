@@ -1,5 +1,5 @@
 import { tariff } from '@/libs/content/tariff';
-import { findOffence } from '@/libs/law/tariff';
+import { findOffence } from '@/libs/law/tariff/tariff';
 import type { Day } from '@/types/primitives';
 import type { Offence } from '@/types/tariff';
 import { upperTurkish } from '@/utils/text';

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { wordingOf } from '@/libs/content/offenceWording';
 import { tariff } from '@/libs/content/tariff';
-import { periodOn } from '@/libs/law/tariff';
+import { periodOn } from '@/libs/law/tariff/tariff';
 import { fold, upperTurkish } from '@/utils/text';
 import { searchOffences } from './offences';
 import samples from './testing/sampleQueries.json';

@@ -1,9 +1,9 @@
-import data from '@pack/offence-index.json';
 import { tariff } from '@/libs/content/tariff';
-import { periodOn } from '@/libs/law/tariff';
+import { periodOn } from '@/libs/law/tariff/tariff';
 import type { Day } from '@/types/primitives';
 import type { WordIndex } from '@/types/search';
 import type { Offence } from '@/types/tariff';
+import data from '@pack/offence-index.json';
 import { codeLookup, parseCode } from './offenceCode';
 import { rank } from './rank';
 import { MAX_QUERY_LENGTH } from './words';

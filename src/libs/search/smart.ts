@@ -23,8 +23,11 @@ interface Results {
 }
 
 const GROUPS: Record<PageKind, GroupKind> = {
-  ...{ article: 'article', guide: 'guide', question: 'question' },
-  ...{ decision: 'case-law', 'case-question': 'case-law' },
+  article: 'article',
+  guide: 'guide',
+  question: 'question',
+  decision: 'case-law',
+  'case-question': 'case-law',
 };
 
 /** Shares of the best page's score and coverage, below which a page is noise. */

@@ -45,7 +45,7 @@ export interface Move {
   pose: Pose;
 }
 
-interface Hand {
+interface DragTracker {
   /** Gives the stamp under the finger. */
   take: (stamps: readonly Stamp[], selected: Stamp | undefined, at: Point) => Stamp | undefined;
   drag: (to: Point) => Move | undefined;
@@ -54,7 +54,7 @@ interface Hand {
 }
 
 /** Follows one finger, from when it lands until it lifts. */
-export function createHand(): Hand {
+export function createDragTracker(): DragTracker {
   let grip: Grip | undefined;
   let move: Move | undefined;
   return {

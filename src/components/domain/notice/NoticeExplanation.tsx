@@ -1,19 +1,25 @@
 import type { ReactNode } from 'react';
-import { Banner } from '@/components/ui/Banner';
-import { Disclosure } from '@/components/ui/Disclosure';
-import { Steps } from '@/components/ui/Steps';
-import { Text } from '@/components/ui/Text';
-import { useLanguage, useStrings } from '@/components/ui/useStrings';
-import { appealStrings } from '@/libs/i18n/appeal';
-import { appealSteps } from '@/libs/i18n/appealSteps';
-import { choiceStrings } from '@/libs/i18n/choices';
-import type { Assessment } from '@/libs/law/assessment';
-import { AfterLastDay } from '@/components/appeal/AfterLastDay';
-import { Choices } from '@/components/appeal/Choices';
-import { Timeline } from '@/components/appeal/Timeline';
+import { Steps } from '@/components/domain/citation/Steps';
+import { Disclosure } from '@/components/ui/controls/Disclosure';
+import { Banner } from '@/components/ui/feedback/Banner';
+import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { Text } from '@/components/ui/theme/Text';
+import { appealStrings } from '@/libs/i18n/notice/appeal';
+import { appealSteps } from '@/libs/i18n/notice/appealSteps';
+import { choiceStrings } from '@/libs/i18n/notice/choices';
+import type { Assessment } from '@/libs/law/notice/assessment';
+import { AfterLastDay } from './AfterLastDay';
+import { NoticeTimeline } from './NoticeTimeline';
+import { PaymentChoices } from './PaymentChoices';
 
 /** What follows from a notice's dates. `undecided` adds the advice for a fine that is neither paid nor appealed. */
-export function Explanation({ assessment, undecided }: { assessment: Assessment; undecided: boolean }): ReactNode {
+export function NoticeExplanation({
+  assessment,
+  undecided,
+}: {
+  assessment: Assessment;
+  undecided: boolean;
+}): ReactNode {
   const t = useStrings(appealStrings);
   const choice = useStrings(choiceStrings);
   const language = useLanguage();
@@ -23,12 +29,12 @@ export function Explanation({ assessment, undecided }: { assessment: Assessment;
     <>
       {undecided && (
         <Disclosure title={choice.title} testID="choices">
-          {amount ? <Choices amount={amount} dates={dates} /> : <Text tone="muted">{choice.needAmount}</Text>}
+          {amount ? <PaymentChoices amount={amount} dates={dates} /> : <Text tone="muted">{choice.needAmount}</Text>}
         </Disclosure>
       )}
       <Steps steps={appealSteps(assessment, dates, language)} />
       {undecided && <AfterLastDay dates={dates} amount={amount} />}
-      <Timeline dates={dates} offenceDate={offenceDate} />
+      <NoticeTimeline dates={dates} offenceDate={offenceDate} />
     </>
   );
 }

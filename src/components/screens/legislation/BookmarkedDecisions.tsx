@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
-import { useMarked } from '@/components/ui/MarkButton';
-import { useStrings } from '@/components/ui/useStrings';
-import { caseLawStrings } from '@/libs/i18n/caseLaw';
-import { DecisionRows } from '@/components/case-law/DecisionRows';
+import { DecisionRows } from '@/components/domain/decision/DecisionRows';
+import { useMarked } from '@/components/domain/mark/MarkButton';
+import { useStrings } from '@/components/ui/locale/useStrings';
+import { caseLawStrings } from '@/libs/i18n/decision/caseLaw';
 
 export function BookmarkedDecisions(): ReactNode {
   const t = useStrings(caseLawStrings);

@@ -1,12 +1,12 @@
 import type { ReactNode } from 'react';
-import { LegalNotice } from '@/components/onboarding/LegalNotice';
-import { Section } from '@/components/ui/Card';
-import { Screen } from '@/components/ui/Screen';
-import { Text } from '@/components/ui/Text';
-import { useStrings } from '@/components/ui/useStrings';
-import { settingsStrings } from '@/libs/i18n/settings';
+import { LegalNotice } from '@/components/domain/preferences/LegalNotice';
+import { Screen } from '@/components/navigation/Screen';
+import { Section } from '@/components/ui/layout/Card';
+import { useStrings } from '@/components/ui/locale/useStrings';
+import { Text } from '@/components/ui/theme/Text';
+import { settingsStrings } from '@/libs/i18n/settings/settings';
 
-export function NoticeScreen(): ReactNode {
+export function LegalNoticeScreen(): ReactNode {
   const t = useStrings(settingsStrings);
   return (
     <Screen title={t.notice} testID="notice">

@@ -1,33 +1,39 @@
 import { showMessage, type MessageOptions } from 'react-native-flash-message';
-import { commonStrings } from '@/libs/i18n/common';
-import { currentLanguage } from '@/libs/i18n/language';
-import { StorageError } from '@/libs/records/StorageError';
+import { StorageError } from '@/libs/device/StorageError';
+import type { commonStrings } from '@/libs/i18n/ui/common';
+
+/** Ready text, or a choice of the common words, which the toast makes in the user's language. */
+export type ToastText = string | ((words: typeof commonStrings.en) => string);
 
 export interface ToastMessage extends MessageOptions {
+  text: ToastText;
   undo?: () => Promise<unknown>;
 }
 
 const LONG = 10_000;
-const words = (): typeof commonStrings.en => commonStrings[currentLanguage()];
 
-export function showToast(message: string): void {
-  showMessage({ message, duration: 2500 });
+function show(toast: Omit<ToastMessage, 'message'>): void {
+  // The library shows nothing without a message of its own.
+  showMessage({ message: 'toast', ...toast });
 }
 
-export function showUndo(message: string, undo: () => Promise<unknown>): void {
-  const toast: ToastMessage = { message, undo, duration: LONG };
-  showMessage(toast);
+export function showToast(text: ToastText): void {
+  show({ text, duration: 2500 });
 }
 
-export function showError(message: string): void {
-  showMessage({ message, type: 'danger', duration: LONG });
+export function showUndo(text: ToastText, undo: () => Promise<unknown>): void {
+  show({ text, undo, duration: LONG });
+}
+
+export function showError(text: ToastText): void {
+  show({ text, type: 'danger', duration: LONG });
 }
 
 export function showFailure(error: unknown): void {
-  showError(words().failure[error instanceof StorageError ? error.reason : 'failed']);
+  showError(({ failure }) => failure[error instanceof StorageError ? error.reason : 'failed']);
 }
 
 /** For a refused save, since the field at fault may be out of sight. */
 export function showProblems(): void {
-  showMessage({ message: words().checkFields, type: 'danger', duration: 3000 });
+  show({ text: ({ checkFields }) => checkFields, type: 'danger', duration: 3000 });
 }

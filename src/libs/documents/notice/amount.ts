@@ -1,4 +1,4 @@
-import { discounted } from '@/libs/law/payment';
+import { discounted } from '@/libs/law/notice/payment';
 import type { Money } from '@/types/primitives';
 import type { NoticeReading } from '@/types/scan';
 import type { Price } from '@/types/tariff';

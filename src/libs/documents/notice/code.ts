@@ -12,8 +12,20 @@ export interface PricedOffence {
 
 /** What recognition tends to put in a character's place. */
 const LOOKALIKES: Record<string, string> = {
-  ...{ '0': '0o', '1': '1il|!t', '2': '2z', '4': '4a', '5': '5s', '6': '6gb', '7': '7t', '8': '8b' },
-  ...{ b: 'b6', c: 'ce', g: 'g9', i: 'i1l', l: 'l1i', o: 'o0' },
+  '0': '0o',
+  '1': '1il|!t',
+  '2': '2z',
+  '4': '4a',
+  '5': '5s',
+  '6': '6gb',
+  '7': '7t',
+  '8': '8b',
+  b: 'b6',
+  c: 'ce',
+  g: 'g9',
+  i: 'i1l',
+  l: 'l1i',
+  o: 'o0',
 };
 const LABEL = /(madde(si|leri)?|\bmd|\bktk|ceza kodu|\bm\.)/;
 /** Addresses and plates look like codes too, as do the articles on appeal and payment in the small print. */

@@ -1,8 +1,8 @@
 import fc from 'fast-check';
 import { districtById, districtName } from '@/libs/content/districts';
 import { lawTables } from '@/libs/content/lawTables';
-import { noticeInput, readNotice } from '@/libs/law/noticeInput';
-import { readingOrder } from './readingOrder';
+import { readingOrder } from '@/libs/device/readingOrder';
+import { noticeInput, readNotice } from '@/libs/forms/noticeInput';
 import { hasFindings, MAX_NOTICE_TEXT, readNoticeText } from './readNoticeText';
 
 const TODAY = '2027-01-06';

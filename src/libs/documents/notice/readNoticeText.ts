@@ -1,5 +1,5 @@
-import type { NoticeTables } from '@/libs/law/noticeInput';
-import { ladder, periodOn, TARIFF_START } from '@/libs/law/tariff';
+import { ladder, periodOn, TARIFF_START } from '@/libs/law/tariff/tariff';
+import type { NoticeTables } from '@/types/notice';
 import type { Day } from '@/types/primitives';
 import type { NoticeReading } from '@/types/scan';
 import type { Tariff } from '@/types/tariff';

@@ -1,7 +1,8 @@
 import fc from 'fast-check';
 import { calculators } from '@/libs/content/calculators';
+import { readAge } from '@/libs/forms/calculators/ageFields';
 import { addDays, addMonths } from '@/utils/day';
-import { assessAge, readAge } from './age';
+import { assessAge } from './age';
 
 const on = (born, date, serviceSchool = false) => assessAge(calculators.age, { born, date, serviceSchool });
 const allowed = (...args) =>

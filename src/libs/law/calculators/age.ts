@@ -1,19 +1,9 @@
 import type { AgeTables, Finding, LicenceClass } from '@/types/calculators';
-import type { FormReading } from '@/types/input';
 import type { Day } from '@/types/primitives';
 import { addMonths, daysBetween, monthIndexOf } from '@/utils/day';
-import { readFields } from '@/utils/form';
-import { parseDay, parsePastDay } from '@/utils/parseDay';
-import { entryOn, flag } from './tables';
+import { entryOn } from './tables';
 
-export interface AgeFields {
-  born: string;
-  date: string;
-  /** Trained at one of the police, military or university schools of KTY 76. */
-  serviceSchool: boolean;
-}
-
-interface AgeInput {
+export interface AgeInput {
   born: Day;
   date: Day;
   serviceSchool: boolean;
@@ -41,15 +31,6 @@ export interface AgeResult {
   classes: ClassStanding[];
   steps: Finding<AgeFacts>[];
   notes: Finding<AgeFacts>[];
-}
-
-export function readAge(fields: AgeFields, today: Day): FormReading<AgeFields, AgeInput> {
-  const born = parsePastDay(fields.born, today);
-  return readFields({
-    born,
-    date: parseDay(fields.date, { min: born.value }),
-    serviceSchool: flag(fields.serviceSchool),
-  });
 }
 
 /** Completed years, and the licence classes that they allow (KTY 76). */

@@ -1,7 +1,8 @@
 import fc from 'fast-check';
 import { calculators } from '@/libs/content/calculators';
 import { tariff } from '@/libs/content/tariff';
-import { assessAlcohol, readAlcohol } from './alcohol';
+import { readAlcohol } from '@/libs/forms/calculators/alcoholFields';
+import { assessAlcohol } from './alcohol';
 
 const FORM = { unit: 'promille', vehicle: 'car', probation: false, crash: false, delay: '', date: '2026-09-15' };
 

@@ -1,29 +1,13 @@
 import Decimal from 'decimal.js';
+import { quoteCode } from '@/libs/law/tariff/tariff';
 import type { AlcoholTables, Finding } from '@/types/calculators';
-import type { FormReading } from '@/types/input';
 import type { Day } from '@/types/primitives';
 import type { Quote, Tariff } from '@/types/tariff';
-import { optional, parseChoice, readFields } from '@/utils/form';
-import { parseNumber } from '@/utils/number';
-import { quoteCode } from '../tariff';
-import { bandOf, flag, parseOffenceDay, parseRow, ruleOn, startOf } from './tables';
+import { bandOf, ruleOn, startOf } from './tables';
 
 export const ALCOHOL_VEHICLES = ['car', 'other'] as const;
 
 type Unit = AlcoholTables['units'][number];
-
-const MAX_DELAY_MINUTES = 12 * 60;
-
-export interface AlcoholFields {
-  value: string;
-  unit: string;
-  vehicle: string;
-  probation: boolean;
-  crash: boolean;
-  /** Minutes until the hospital's test. */
-  delay: string;
-  date: string;
-}
 
 export interface AlcoholInput {
   value: number;
@@ -59,29 +43,6 @@ interface AlcoholResult {
   quote: Quote | null;
   steps: Finding<AlcoholFacts>[];
   notes: Finding<AlcoholFacts>[];
-}
-
-/** The hourly addition is only for a hospital's result after a crash, so never for a breath reading (KTY 97). */
-export function takesAddition(tables: AlcoholTables, { crash, unit }: AlcoholFields): boolean {
-  return crash && parseRow(unit, tables.units).value?.breath === false;
-}
-
-export function readAlcohol(
-  tables: AlcoholTables,
-  fields: AlcoholFields,
-  today: Day,
-): FormReading<AlcoholFields, AlcoholInput> {
-  const unit = parseRow(fields.unit, tables.units);
-  const delay = takesAddition(tables, fields) ? fields.delay : '';
-  return readFields({
-    value: parseNumber(fields.value, { max: unit.value?.max ?? Math.max(...tables.units.map(({ max }) => max)) }),
-    unit,
-    vehicle: parseChoice(fields.vehicle, ALCOHOL_VEHICLES),
-    probation: flag(fields.probation),
-    crash: flag(fields.crash),
-    delay: optional(parseNumber(delay, { max: MAX_DELAY_MINUTES, whole: true })),
-    date: parseOffenceDay(fields.date, today),
-  });
 }
 
 export function assessAlcohol(tables: AlcoholTables, tariff: Tariff, input: AlcoholInput): AlcoholResult {

@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { calculators } from '@/libs/content/calculators';
-import { assessBrake, readBrake } from './brake';
+import { readBrake } from '@/libs/forms/calculators/brakeFields';
+import { assessBrake } from './brake';
 
 const FORM = { distance: '20', surface: 'dry-asphalt', friction: '', grade: 'level', slope: '' };
 

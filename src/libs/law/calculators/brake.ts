@@ -1,9 +1,5 @@
 import Decimal from 'decimal.js';
 import type { BrakeTables, Finding } from '@/types/calculators';
-import type { FormReading } from '@/types/input';
-import { optional, parseChoice, readFields } from '@/utils/form';
-import { parseNumber } from '@/utils/number';
-import { parseRow } from './tables';
 
 export const GRADES = ['level', 'uphill', 'downhill'] as const;
 
@@ -12,16 +8,7 @@ const FACTOR = 254;
 
 type Surface = BrakeTables['surfaces'][number];
 
-export interface BrakeFields {
-  distance: string;
-  surface: string;
-  /** A measured value, which replaces the surface's range. */
-  friction: string;
-  grade: string;
-  slope: string;
-}
-
-interface BrakeInput {
+export interface BrakeInput {
   distance: number;
   surface: Surface;
   friction: number | null;
@@ -46,16 +33,6 @@ interface BrakeResult {
   highSpeed: number | null;
   steps: Finding<BrakeFacts>[];
   notes: Finding<BrakeFacts>[];
-}
-
-export function readBrake(tables: BrakeTables, fields: BrakeFields): FormReading<BrakeFields, BrakeInput> {
-  return readFields({
-    distance: parseNumber(fields.distance, { max: 500 }),
-    surface: parseRow(fields.surface, tables.surfaces),
-    friction: optional(parseNumber(fields.friction, { max: 1.5 })),
-    grade: parseChoice(fields.grade, GRADES),
-    slope: fields.grade === 'level' ? { value: 0 } : parseNumber(fields.slope, { min: 0, max: 40 }),
-  });
 }
 
 /** √(254 × d × (μ ± slope)); `null` where the descent outweighs the friction, so that locked wheels never stop. */

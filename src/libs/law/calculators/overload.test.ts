@@ -1,7 +1,8 @@
 import fc from 'fast-check';
 import { calculators } from '@/libs/content/calculators';
 import { tariff } from '@/libs/content/tariff';
-import { assessOverload, readOverload } from './overload';
+import { readOverload } from '@/libs/forms/calculators/overloadFields';
+import { assessOverload } from './overload';
 
 const FORM = { permitted: '40.000', measured: '', consignor: 'other', shortHaul: false, date: '2026-06-15' };
 

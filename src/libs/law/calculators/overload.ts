@@ -1,13 +1,10 @@
 import Decimal from 'decimal.js';
+import { quoteCode } from '@/libs/law/tariff/tariff';
 import type { BandRange, Finding, OverloadTables } from '@/types/calculators';
-import type { FormReading, Parsed } from '@/types/input';
 import type { Day, Money } from '@/types/primitives';
 import type { Quote, Tariff } from '@/types/tariff';
-import { parseChoice, readFields } from '@/utils/form';
 import { scaleMoney } from '@/utils/money';
-import { parseNumber } from '@/utils/number';
-import { quoteCode } from '../tariff';
-import { bandOf, flag, parseOffenceDay, percentOf, percentOver, rangesOf, roundUp, ruleOn } from './tables';
+import { bandOf, percentOf, percentOver, rangesOf, roundUp, ruleOn } from './tables';
 
 /** Whether the load's consignor is someone else, the operator itself, or several people. */
 export const CONSIGNORS = ['other', 'operator', 'several'] as const;
@@ -20,16 +17,7 @@ const SHARES: Record<Consignor, { operator: number; consignor: number }> = {
   several: { operator: 2, consignor: 0 },
 };
 
-export interface OverloadFields {
-  permitted: string;
-  measured: string;
-  consignor: string;
-  /** The short haul from a quarry or a field (loading regulation 7/3). */
-  shortHaul: boolean;
-  date: string;
-}
-
-interface OverloadInput {
+export interface OverloadInput {
   permitted: number;
   measured: number;
   consignor: Consignor;
@@ -66,21 +54,6 @@ export interface OverloadResult {
   ranges: BandRange[];
   steps: Finding<OverloadFacts>[];
   notes: Finding<OverloadFacts>[];
-}
-
-/** The floor refuses tonnes typed as kilograms, which would otherwise pass as no overload. */
-export function parseWeight(input: string): Parsed<number> {
-  return parseNumber(input.replace(/kg\s*$/i, ''), { min: 200, max: 500_000 });
-}
-
-export function readOverload(fields: OverloadFields, today: Day): FormReading<OverloadFields, OverloadInput> {
-  return readFields({
-    permitted: parseWeight(fields.permitted),
-    measured: parseWeight(fields.measured),
-    consignor: parseChoice(fields.consignor, CONSIGNORS),
-    shortHaul: flag(fields.shortHaul),
-    date: parseOffenceDay(fields.date, today),
-  });
 }
 
 function payersOf(quote: Quote | null, consignor: Consignor): OverloadResult['payers'] {

@@ -1,7 +1,8 @@
 import fc from 'fast-check';
 import { calculators } from '@/libs/content/calculators';
 import { tariff } from '@/libs/content/tariff';
-import { assessSpeed, readSpeed } from './speed';
+import { readSpeed } from '@/libs/forms/calculators/speedFields';
+import { assessSpeed } from './speed';
 
 const TODAY = '2027-01-06';
 const FORM = {

@@ -1,43 +1,17 @@
 import Decimal from 'decimal.js';
+import { quoteCode } from '@/libs/law/tariff/tariff';
 import type { BandRange, Finding, SpeedTables } from '@/types/calculators';
-import type { FormReading } from '@/types/input';
 import type { Bilingual, Day } from '@/types/primitives';
 import type { Quote, Tariff } from '@/types/tariff';
-import { optional, parseChoice, readFields } from '@/utils/form';
 import { compareMoney } from '@/utils/money';
-import { parseNumber } from '@/utils/number';
-import { quoteCode } from '../tariff';
-import {
-  bandOf,
-  entryOn,
-  flag,
-  parseOffenceDay,
-  parseRow,
-  percentOf,
-  percentOver,
-  rangesOf,
-  roundUp,
-  ruleOn,
-  type Scale,
-} from './tables';
+import { bandOf, entryOn, percentOf, percentOver, rangesOf, roundUp, ruleOn, type Scale } from './tables';
 
 export const AREAS = ['inside', 'outside'] as const;
 export const ROADS = ['twoWay', 'divided', 'motorway'] as const;
 
 export type Road = 'town' | (typeof ROADS)[number];
-type Limits = SpeedTables['limits'][number];
+export type Limits = SpeedTables['limits'][number];
 type Fines = SpeedTables['fines'][number];
-
-export interface SpeedFields {
-  measured: string;
-  /** The posted limit. Left empty, the vehicle and the road give it. */
-  limit: string;
-  area: string;
-  road: string;
-  vehicle: string;
-  trailer: boolean;
-  date: string;
-}
 
 export interface SpeedInput {
   measured: number;
@@ -74,23 +48,6 @@ interface SpeedResult {
   ranges: BandRange[];
   steps: Finding<SpeedFacts>[];
   notes: Finding<SpeedFacts>[];
-}
-
-/** The table of limits for the form's day, or today's while that day is not yet sound. */
-export function limitsFor(tables: SpeedTables, date: string, today: Day): Limits {
-  return ruleOn(tables.limits, parseOffenceDay(date, today).value ?? today);
-}
-
-export function readSpeed(tables: SpeedTables, fields: SpeedFields, today: Day): FormReading<SpeedFields, SpeedInput> {
-  return readFields({
-    measured: parseNumber(fields.measured, { max: 400 }),
-    limit: optional(parseNumber(fields.limit, { min: 5, max: 200, whole: true })),
-    area: parseChoice(fields.area, AREAS),
-    road: parseChoice(fields.road, ROADS),
-    vehicle: parseRow(fields.vehicle, limitsFor(tables, fields.date, today).vehicles),
-    trailer: flag(fields.trailer),
-    date: parseOffenceDay(fields.date, today),
-  });
 }
 
 /** The limit where no sign gives one (KTY 100), or why the vehicle has none on that road. */

@@ -1,9 +1,6 @@
 import Decimal from 'decimal.js';
 import type { Band, BandRange } from '@/types/calculators';
-import type { Parsed } from '@/types/input';
 import type { Day } from '@/types/primitives';
-import { parsePastDay } from '@/utils/parseDay';
-import { TARIFF_START } from '../tariff';
 
 /** The entry of a dated series that applies on a day; none before its first. */
 export function entryOn<Entry extends { from: Day }>(series: readonly Entry[], day: Day): Entry | undefined {
@@ -15,21 +12,6 @@ export function ruleOn<Entry extends { from: Day }>(series: readonly Entry[], da
   const entry = entryOn(series, day);
   if (!entry) throw new RangeError(`No rule is known for ${day}`);
   return entry;
-}
-
-export function parseOffenceDay(input: string, today: Day): Parsed<Day> {
-  return parsePastDay(input, today, TARIFF_START);
-}
-
-/** A tick box, which cannot be wrong. */
-export function flag(value: boolean): Parsed<boolean> {
-  return { value };
-}
-
-/** The row of a table that has this id. */
-export function parseRow<Row extends { id: string }>(input: string, rows: readonly Row[]): Parsed<Row> {
-  const row = rows.find(({ id }) => id === input);
-  return row ? { value: row } : { problem: { kind: 'unknownChoice' } };
 }
 
 /** Turns a band's figure into the unit of what was measured, so that the two compare with no division or rounding. */

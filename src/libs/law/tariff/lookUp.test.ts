@@ -1,7 +1,9 @@
 import { tariff } from '@/libs/content/tariff';
-import { counterpartsOn, discountedPrice, readLookUp, variantsOf, yearBasis } from './lookUp';
-import { firstOccurrenceWith, withSanction } from '@/libs/law/sanctionFilter';
-import { bansVehicle, ladder, quote } from './.';
+import { readLookUp } from '@/libs/forms/offenceFields';
+import { discountedPrice } from '@/libs/law/notice/payment';
+import { counterpartsOn, variantsOf, yearBasis } from './lookUp';
+import { firstOccurrenceWith, withSanction } from './sanctionFilter';
+import { bansVehicle, ladder, quote } from './tariff';
 
 const TODAY = '2027-01-06';
 const [BEFORE, AFTER] = ['2026-02-26', '2026-02-27'];

@@ -1,14 +1,11 @@
 import Decimal from 'decimal.js';
+import { quoteCode } from '@/libs/law/tariff/tariff';
 import type { Activity, DrivingRules, Finding, TachographTables } from '@/types/calculators';
-import type { FormReading } from '@/types/input';
 import type { Day } from '@/types/primitives';
 import type { Quote, Tariff } from '@/types/tariff';
 import { sortBy } from '@/utils/collections';
 import { addDays, daysBetween } from '@/utils/day';
-import { parseChoice, readFields } from '@/utils/form';
-import { parseClock } from '@/utils/parseDay';
-import { quoteCode } from '@/libs/law/tariff';
-import { bandOf, flag, parseOffenceDay, ruleOn } from '../tables';
+import { bandOf, ruleOn } from '../tables';
 import { drivingBreaches } from './driving';
 import { DAY, layOut, lengthOf, mondayOf, toRecord, type Breach, type Entry } from './record';
 import { restBreaches } from './rest';
@@ -26,15 +23,7 @@ const FINED_AS = {
   fullWeeklyRest: 'weeklyRest',
 } as const satisfies Record<Breach['rule'], string>;
 
-export interface TachographFields {
-  regime: string;
-  /** Two drivers share the vehicle; the record is that of one of them. */
-  crew: boolean;
-  date: string;
-  clock: string;
-}
-
-interface TachographInput {
+export interface TachographInput {
   regime: (typeof REGIMES)[number];
   crew: boolean;
   date: Day;
@@ -73,15 +62,6 @@ export interface TachographResult {
   drivingLeft: number | null;
   steps: Finding<TachographFacts>[];
   notes: Finding<TachographFacts>[];
-}
-
-export function readTachograph(fields: TachographFields, today: Day): FormReading<TachographFields, TachographInput> {
-  return readFields({
-    regime: parseChoice(fields.regime, REGIMES),
-    crew: flag(fields.crew),
-    date: parseOffenceDay(fields.date, today),
-    clock: parseClock(fields.clock),
-  });
 }
 
 function breachesIn(entries: readonly Entry[], rules: DrivingRules, crew: boolean): Breach[] {

@@ -1,0 +1,52 @@
+import Ban from 'lucide-react-native/icons/ban';
+import Gavel from 'lucide-react-native/icons/gavel';
+import Hand from 'lucide-react-native/icons/hand';
+import IdCard from 'lucide-react-native/icons/id-card';
+import type { ReactNode } from 'react';
+import { Badge } from '@/components/ui/feedback/Badge';
+import { Inline } from '@/components/ui/layout/Layout';
+import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { wordingOf } from '@/libs/content/offenceWording';
+import { describeLicence, describeVehicleBan, sanctionStrings } from '@/libs/i18n/offence/sanctions';
+import type { Quote } from '@/types/tariff';
+
+/** A quote's licence and vehicle marks, loose, for a wrapping `Inline`. `full` adds stopping the driver. */
+export function BanBadges({ quote, full }: { quote: Quote; full?: boolean }): ReactNode {
+  const t = useStrings(sanctionStrings);
+  const language = useLanguage();
+  const { licence, vehicleBan, driverStopped } = quote;
+  return (
+    <>
+      {licence && licence !== 'none' && (
+        <Badge tone="danger" icon={IdCard} label={describeLicence(licence, language)} />
+      )}
+      {vehicleBan && vehicleBan !== 'none' && (
+        <Badge tone="warning" icon={Ban} label={describeVehicleBan(vehicleBan, language)} />
+      )}
+      {full && driverStopped && <Badge tone="warning" icon={Hand} label={t.driverStopped} />}
+    </>
+  );
+}
+
+interface Props {
+  quote: Quote;
+  /** Adds stopping the driver. */
+  full?: boolean;
+  /** More marks. */
+  children?: ReactNode;
+}
+
+/** The points and bans of a quote, as marks. */
+export function SanctionBadges({ quote, full, children }: Props): ReactNode {
+  const t = useStrings(sanctionStrings);
+  const { offence, tier, points } = quote;
+  if (!tier) return null;
+  return (
+    <Inline wrap gap="xs">
+      <Badge label={points === null ? t.pointsUnknown : t.points(points)} />
+      <BanBadges quote={quote} full={full} />
+      {wordingOf(offence.key).crime && <Badge tone="warning" icon={Gavel} label={t.crime} />}
+      {children}
+    </Inline>
+  );
+}

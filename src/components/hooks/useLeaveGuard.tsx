@@ -1,0 +1,32 @@
+import { useNavigation, usePreventRemove, type NavigationAction } from '@react-navigation/native';
+import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { ConfirmSheet } from '@/components/ui/feedback/Sheet';
+import { useStrings } from '@/components/ui/locale/useStrings';
+import { askBeforeUnload } from '@/libs/device/unload';
+import { commonStrings } from '@/libs/i18n/ui/common';
+
+/** Asks before a screen with unsaved input closes. Draw `question` anywhere, and call `release` once it is saved. */
+export function useLeaveGuard(unsaved: boolean): { question: ReactNode; release: () => void } {
+  const t = useStrings(commonStrings).leave;
+  const navigation = useNavigation();
+  const released = useRef(false);
+  const [leaving, setLeaving] = useState<NavigationAction>();
+  usePreventRemove(unsaved, ({ data }) => (released.current ? navigation.dispatch : setLeaving)(data.action));
+  useEffect(() => askBeforeUnload?.(() => unsaved && !released.current), [unsaved]);
+  return {
+    release: () => {
+      released.current = true;
+    },
+    question: (
+      <ConfirmSheet
+        visible={!!leaving}
+        title={t.title}
+        text={t.body}
+        confirmLabel={t.confirm}
+        cancelLabel={t.stay}
+        onClose={() => setLeaving(undefined)}
+        onConfirm={() => leaving && navigation.dispatch(leaving)}
+      />
+    ),
+  };
+}

@@ -1,0 +1,101 @@
+import ListRestart from 'lucide-react-native/icons/list-restart';
+import { useRef, useState, type ReactNode } from 'react';
+import { AccessibilityInfo, type ScrollView } from 'react-native';
+import { Steps } from '@/components/domain/citation/Steps';
+import { useLazy } from '@/components/hooks/useLazy';
+import { Screen } from '@/components/navigation/Screen';
+import { Button, IconButton } from '@/components/ui/controls/Button';
+import { Row } from '@/components/ui/controls/Row';
+import { TapShield } from '@/components/ui/controls/TapShield';
+import { Loading } from '@/components/ui/feedback/EmptyState';
+import { RowGroup } from '@/components/ui/layout/Card';
+import { Stack } from '@/components/ui/layout/Layout';
+import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { Text } from '@/components/ui/theme/Text';
+import { accidentPack } from '@/libs/content/accident';
+import { accidentStrings } from '@/libs/i18n/accident/accident';
+import { commonStrings } from '@/libs/i18n/ui/common';
+import { analyse } from '@/libs/law/accident/fault';
+import { FaultResult } from './FaultResult';
+
+export function AccidentScreen(): ReactNode {
+  const common = useStrings(commonStrings);
+  const t = useStrings(accidentStrings);
+  const language = useLanguage();
+  const pack = useLazy(accidentPack);
+  const [answers, setAnswers] = useState<readonly string[]>([]);
+  const scroller = useRef<ScrollView>(null);
+  const analysis = pack && analyse(pack, answers);
+
+  function show(next: readonly string[]): void {
+    setAnswers(next);
+    scroller.current?.scrollTo({ y: 0, animated: false });
+    const shown = pack && analyse(pack, next);
+    if (shown)
+      AccessibilityInfo.announceForAccessibility(
+        ('question' in shown ? shown.question.text : shown.outcome.title)[language],
+      );
+  }
+
+  return (
+    <Screen
+      title={t.analysis}
+      testID="accident"
+      scrollRef={scroller}
+      actions={
+        answers.length > 0 && (
+          <IconButton icon={ListRestart} label={t.restart} onPress={() => show([])} testID="restart" />
+        )
+      }
+      footer={
+        answers.length > 0 && (
+          <Button grow label={t.previous} onPress={() => show(answers.slice(0, -1))} testID="previous-question" />
+        )
+      }
+    >
+      {!analysis ? (
+        <Loading />
+      ) : 'question' in analysis ? (
+        <>
+          <Stack gap="xs" aria-live="polite">
+            <Text variant="small" tone="muted">
+              {[
+                t.questionNumber(answers.length + 1),
+                ...analysis.answered.slice(-1).map(({ answer }) => answer[language]),
+              ].join(' · ')}
+            </Text>
+            <Text variant="title" level={2} testID="question">
+              {analysis.question.text[language]}
+            </Text>
+          </Stack>
+          <RowGroup>
+            {analysis.question.answers.map((answer) => (
+              <Row
+                key={answer.next}
+                title={answer[language]}
+                onPress={() => show([...answers, answer.next])}
+                testID={`answer-${answer.next}`}
+              />
+            ))}
+          </RowGroup>
+          <Text variant="small" tone="muted">
+            {answers.length ? t.noneFits : t.introduction}
+          </Text>
+        </>
+      ) : (
+        <>
+          <FaultResult verdict={analysis} scenario={pack.scenarios[analysis.id]} />
+          <Steps
+            steps={analysis.answered.map(({ question, answer }) => ({
+              text: `${question[language]}\n${answer[language]}`,
+            }))}
+          />
+          <Text variant="caption" tone="muted">
+            {common.modelWritten}
+          </Text>
+        </>
+      )}
+      <TapShield step={answers.length} />
+    </Screen>
+  );
+}

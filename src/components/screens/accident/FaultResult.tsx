@@ -1,0 +1,53 @@
+import type { ReactNode } from 'react';
+import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
+import { DecisionRows } from '@/components/domain/decision/DecisionRows';
+import { Banner } from '@/components/ui/feedback/Banner';
+import { Inline } from '@/components/ui/layout/Layout';
+import { Figure, Sign } from '@/components/ui/layout/Sign';
+import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { Text } from '@/components/ui/theme/Text';
+import { accidentStrings } from '@/libs/i18n/accident/accident';
+import type { Verdict } from '@/libs/law/accident/fault';
+import type { Party } from '@/types/accident';
+import type { Scenario } from '@/types/sketch';
+import { FindingSection } from './FindingSection';
+import { ScenarioPlayer } from './ScenarioPlayer';
+
+export function FaultResult({ verdict, scenario }: { verdict: Verdict; scenario: Scenario | undefined }): ReactNode {
+  const t = useStrings(accidentStrings);
+  const language = useLanguage();
+  const { id, outcome, findings } = verdict;
+  const nameOf = (party: Party): string =>
+    scenario?.scene.stamps.some(({ label, kind }) => label === party && kind === 'pedestrian')
+      ? t.pedestrian(party)
+      : t.driver(party);
+  return (
+    <>
+      <Sign testID="result">
+        <Text strong level={2}>
+          {outcome.title[language]}
+        </Text>
+        <Inline wrap top gap="lg">
+          {findings.map(({ party, degree }) => (
+            <Figure
+              key={party}
+              size="title"
+              label={nameOf(party)}
+              value={t.degrees[degree]}
+              testID={`fault-${party}`}
+            />
+          ))}
+        </Inline>
+      </Sign>
+      {scenario && <ScenarioPlayer key={id} id={id} title={outcome.title[language]} scenario={scenario} />}
+      {outcome.note && <Banner tone="warning" text={outcome.note[language]} />}
+      {findings.map((finding) => (
+        <FindingSection key={finding.party} name={nameOf(finding.party)} finding={finding} />
+      ))}
+      <DecisionRows ids={outcome.decisions} title={t.decisions} testID="related-decisions" />
+      <Banner title={t.caution} text={t.cautionHelp}>
+        <ArticleLinks articles={['kty/156', 'kty/157']} />
+      </Banner>
+    </>
+  );
+}

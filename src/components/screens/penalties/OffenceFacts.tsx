@@ -1,0 +1,106 @@
+import Scale from 'lucide-react-native/icons/scale';
+import type { ReactNode } from 'react';
+import { go } from '@/components/navigation/go';
+import { Row } from '@/components/ui/controls/Row';
+import { Banner } from '@/components/ui/feedback/Banner';
+import { Card, Divider, RowGroup, Section } from '@/components/ui/layout/Card';
+import { Fact } from '@/components/ui/layout/Fact';
+import { Stack } from '@/components/ui/layout/Layout';
+import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { Text } from '@/components/ui/theme/Text';
+import { wordingOf } from '@/libs/content/offenceWording';
+import { citeArticle } from '@/libs/i18n/citation/citation';
+import { describeLicence, describeVehicleBan, sanctionStrings } from '@/libs/i18n/offence/sanctions';
+import { liabilityStrings } from '@/libs/i18n/penalties/liability';
+import { offenceStrings } from '@/libs/i18n/penalties/offence';
+import { commonStrings } from '@/libs/i18n/ui/common';
+import type { Offence, Quote } from '@/types/tariff';
+import { formatLira } from '@/utils/money';
+
+/** The further fine on the operator or owner. `note` ends its explanation. */
+export function SecondParty({ quote: { second }, note = '' }: { quote: Quote; note?: string }): ReactNode {
+  const t = useStrings(liabilityStrings);
+  const { unknown } = useStrings(commonStrings);
+  const language = useLanguage();
+  if (!second) return null;
+  const amount = second.amount ? formatLira(second.amount, language) : unknown;
+  return (
+    <Stack gap="xs">
+      <Fact label={t.second[second.rule]} value={amount} testID="second-amount" />
+      <Text variant="caption" tone="muted">
+        {`${t.secondHelp[second.rule]} ${note}`.trim()}
+      </Text>
+    </Stack>
+  );
+}
+
+function Sanctions({ quote }: { quote: Quote }): ReactNode {
+  const t = useStrings(offenceStrings);
+  const words = useStrings(sanctionStrings);
+  const parties = useStrings(liabilityStrings);
+  const { unknown } = useStrings(commonStrings);
+  const language = useLanguage();
+  const { offence, licence, vehicleBan, driverStopped } = quote;
+  const stopped = driverStopped ? words.driverStopped : t.notStopped;
+  return (
+    <Section title={t.sanctions}>
+      <Card>
+        <Fact
+          label={t.licence}
+          value={licence ? describeLicence(licence, language) : unknown}
+          tone={licence && licence !== 'none' ? 'danger' : undefined}
+          testID="offence-licence"
+        />
+        <Fact
+          label={t.vehicle}
+          value={vehicleBan ? describeVehicleBan(vehicleBan, language) : unknown}
+          tone={vehicleBan && vehicleBan !== 'none' ? 'warning' : undefined}
+          testID="offence-ban"
+        />
+        <Fact
+          label={t.driver}
+          value={driverStopped === null ? unknown : stopped}
+          tone={driverStopped ? 'warning' : undefined}
+          testID="offence-stopped"
+        />
+        <Divider />
+        <Fact
+          label={offence.kind === 'fine' ? t.whoPays : t.appliesTo}
+          value={parties.liable[offence.liable]}
+          testID="offence-liable"
+        />
+        <SecondParty quote={quote} />
+        {offence.issuedBy && <Fact label={t.issuedBy} value={parties.issuer[offence.issuedBy]} testID="issued-by" />}
+      </Card>
+    </Section>
+  );
+}
+
+export function OffenceFacts({ quote }: { quote: Quote }): ReactNode {
+  const t = useStrings(offenceStrings);
+  const language = useLanguage();
+  const { crime, note } = wordingOf(quote.offence.key);
+  return (
+    <>
+      {quote.period && <Sanctions quote={quote} />}
+      {crime && <Banner tone="warning" title={t.crime} text={crime[language]} testID="offence-crime" />}
+      {note && <Banner title={t.note} text={note[language]} testID="offence-note" />}
+    </>
+  );
+}
+
+export function ArticleRow({ offence }: { offence: Offence }): ReactNode {
+  const t = useStrings(offenceStrings);
+  const [instrument = '', article = ''] = offence.article.split('/');
+  return (
+    <RowGroup>
+      <Row
+        icon={Scale}
+        title={citeArticle(offence.article)}
+        subtitle={t.articleHelp}
+        onPress={() => go('Article', { instrument, article, offence: offence.key })}
+        testID="open-article"
+      />
+    </RowGroup>
+  );
+}

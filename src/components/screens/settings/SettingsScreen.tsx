@@ -1,0 +1,35 @@
+import BadgeCheck from 'lucide-react-native/icons/badge-check';
+import Info from 'lucide-react-native/icons/info';
+import type { ReactNode } from 'react';
+import { Preferences } from '@/components/domain/preferences/Preferences';
+import { useIsPro } from '@/components/domain/pro/useIsPro';
+import { go } from '@/components/navigation/go';
+import { Screen } from '@/components/navigation/Screen';
+import { Row } from '@/components/ui/controls/Row';
+import { RowGroup } from '@/components/ui/layout/Card';
+import { useStrings } from '@/components/ui/locale/useStrings';
+import { settingsStrings } from '@/libs/i18n/settings/settings';
+import { DataSection } from './DataSection';
+import { LicenceDateField } from './LicenceDateField';
+
+export function SettingsScreen(): ReactNode {
+  const t = useStrings(settingsStrings);
+  const isPro = useIsPro();
+  return (
+    <Screen title={t.title} testID="settings">
+      <Preferences />
+      <LicenceDateField />
+      <RowGroup>
+        <Row
+          icon={BadgeCheck}
+          title={t.pro}
+          subtitle={isPro ? t.proOn : t.proOff}
+          onPress={() => go('Pro')}
+          testID="open-pro"
+        />
+        <Row icon={Info} title={t.notice} onPress={() => go('LegalNotice')} testID="open-notice" />
+      </RowGroup>
+      <DataSection />
+    </Screen>
+  );
+}

@@ -1,0 +1,102 @@
+import Trash from 'lucide-react-native/icons/trash';
+import { useState, type ReactNode } from 'react';
+import { useShift } from '@/components/domain/shift/useShift';
+import { deleteWithUndo } from '@/components/hooks/deleteWithUndo';
+import { useFinish } from '@/components/hooks/useFinish';
+import { useLiveForm } from '@/components/hooks/useLiveForm';
+import { useLoadedRecords } from '@/components/hooks/useRecords';
+import { MissingScreen } from '@/components/navigation/MissingScreen';
+import { Screen } from '@/components/navigation/Screen';
+import { Button, IconButton } from '@/components/ui/controls/Button';
+import { Disclosure } from '@/components/ui/controls/Disclosure';
+import { Loading } from '@/components/ui/feedback/EmptyState';
+import { showToast } from '@/components/ui/feedback/toast';
+import { TextField } from '@/components/ui/fields/TextField';
+import { Section } from '@/components/ui/layout/Card';
+import { Fact } from '@/components/ui/layout/Fact';
+import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { useToday } from '@/components/ui/locale/useToday';
+import { bundledTemplates } from '@/libs/content/reportTemplates';
+import { newId } from '@/libs/device/newId';
+import { unknownBlank } from '@/libs/documents/shift/blanks';
+import { shiftReport } from '@/libs/documents/shift/shiftReport';
+import { spanOf } from '@/libs/documents/shift/shiftSpan';
+import { readTemplate, type TemplateInput } from '@/libs/documents/shift/templateInput';
+import { reportStrings } from '@/libs/i18n/shift/shiftReport';
+import { commonStrings } from '@/libs/i18n/ui/common';
+import { saveTemplate } from '@/libs/records/reportTemplates';
+import type { ScreenProps } from '@/types/navigation';
+import { REPORT_BLANKS, type ReportTemplate } from '@/types/shift';
+import { ReportText } from './ReportText';
+
+const BODY_LINES = 16;
+
+function Preview({ body }: { body: string }): ReactNode {
+  const t = useStrings(reportStrings);
+  const shift = useShift(spanOf(useToday()));
+  return <Section title={t.preview}>{shift ? <ReportText text={shiftReport(body, shift)} /> : <Loading />}</Section>;
+}
+
+function TemplateForm({ initial, saved }: { initial: TemplateInput; saved?: ReportTemplate }): ReactNode {
+  const t = useStrings(reportStrings);
+  const common = useStrings(commonStrings);
+  const [id] = useState(() => saved?.id ?? newId());
+  const form = useLiveForm({ name: initial.name, body: initial.body }, readTemplate);
+  const { finish, question } = useFinish(form.changed);
+  const save = (): void => {
+    const value = form.check();
+    if (value) finish(() => saveTemplate({ id, ...value }).then(() => showToast(common.saved)));
+  };
+  const body = form.field('body');
+  const unknown = body.problem?.kind === 'unknownChoice' && unknownBlank(body.value, REPORT_BLANKS);
+  const previewed = form.value?.body;
+  return (
+    <Screen
+      title={t.templateTitle}
+      actions={
+        saved && (
+          <IconButton
+            icon={Trash}
+            label={common.delete}
+            onPress={() => finish(() => deleteWithUndo('reportTemplates', saved))}
+            testID="delete"
+          />
+        )
+      }
+      footer={<Button kind="primary" grow label={common.save} onPress={save} testID="save" />}
+      testID="report-template"
+    >
+      <TextField {...form.field('name')} label={t.name} testID="name-input" />
+      <TextField
+        {...body}
+        multiline
+        numberOfLines={BODY_LINES}
+        autoCorrect={false}
+        label={t.body}
+        hint={t.bodyHint}
+        problem={unknown ? t.unknownBlank(unknown) : body.problem}
+        testID="body-input"
+      />
+      <Disclosure title={t.blanksTitle}>
+        {REPORT_BLANKS.map((name) => (
+          <Fact key={name} label={t.blanks[name]} value={`{${name}}`} />
+        ))}
+      </Disclosure>
+      {!!previewed && <Preview body={previewed} />}
+      {question}
+    </Screen>
+  );
+}
+
+/** Edits the officer's own template `id`, or a copy of the bundled one named by `from`. */
+export function ReportTemplateScreen({ route }: ScreenProps<'ReportTemplate'>): ReactNode {
+  const t = useStrings(reportStrings);
+  const bundled = bundledTemplates(useLanguage());
+  const { id = '', from = bundled[0]?.id } = route.params ?? {};
+  const own = useLoadedRecords('reportTemplates', [id]);
+  const saved = own?.[0];
+  const source = id ? undefined : bundled.find((template) => template.id === from);
+  const initial = saved ?? (source && { name: t.copyName(source.name), body: source.body });
+  if (initial) return <TemplateForm key={id} initial={initial} saved={saved} />;
+  return <MissingScreen title={t.templateTitle} loading={!own} />;
+}

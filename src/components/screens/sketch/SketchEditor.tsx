@@ -1,0 +1,208 @@
+import List from 'lucide-react-native/icons/list';
+import Redo from 'lucide-react-native/icons/redo-2';
+import Share from 'lucide-react-native/icons/share-2';
+import Undo from 'lucide-react-native/icons/undo-2';
+import { useState, type ReactNode } from 'react';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import type { Drawing } from '@/components/domain/drawing/chunk';
+import { useLeaveGuard } from '@/components/hooks/useLeaveGuard';
+import { goBackTo } from '@/components/navigation/go';
+import { Screen } from '@/components/navigation/Screen';
+import { Button, IconButton } from '@/components/ui/controls/Button';
+import { Row } from '@/components/ui/controls/Row';
+import { Banner } from '@/components/ui/feedback/Banner';
+import { showError, showFailure } from '@/components/ui/feedback/toast';
+import { Chips, optionsOf } from '@/components/ui/fields/Choice';
+import { RowGroup } from '@/components/ui/layout/Card';
+import { Stack } from '@/components/ui/layout/Layout';
+import { useStrings } from '@/components/ui/locale/useStrings';
+import { COLUMN_WIDTH, space, useColors } from '@/components/ui/theme/theme';
+import { shareFile } from '@/libs/device/files';
+import { sketchStrings } from '@/libs/i18n/sketch/sketch';
+import { commonStrings } from '@/libs/i18n/ui/common';
+import { addStamp, changeStamp, newStamp, removeStamp } from '@/libs/sketch/editing';
+import { advance, redo, undo } from '@/libs/sketch/history';
+import {
+  MAX_LABEL_LENGTH,
+  MAX_STAMPS,
+  MAX_TITLE_LENGTH,
+  ROADS,
+  type Pose,
+  type Stamp,
+  type StampKind,
+} from '@/types/sketch';
+import { today } from '@/utils/day';
+import { upperTurkish } from '@/utils/text';
+import { SelectionBar } from './SelectionBar';
+import { StampPalette } from './StampPalette';
+import { useSketch, type Draft } from './useSketch';
+import { WordsSheet, type WordsRequest } from './WordsSheet';
+
+/** Under this height in dp, the selection's buttons scroll with the stamps, which would otherwise have no room. */
+const ROOMY_HEIGHT = 720;
+
+export function SketchEditor({ initial, drawing }: { initial: Draft; drawing: Drawing }): ReactNode {
+  const common = useStrings(commonStrings);
+  const t = useStrings(sketchStrings);
+  const colors = useColors();
+  const { width, height } = useWindowDimensions();
+  const { history, step, status, retry } = useSketch(initial);
+  const [selectedId, select] = useState<number>();
+  const [asking, setAsking] = useState<WordsRequest>();
+  const [capturing, setCapturing] = useState(false);
+  const guard = useLeaveGuard(status === 'failed');
+
+  const draft = history.present;
+  const { road, stamps, title } = draft;
+  const selected = stamps.find(({ id }) => id === selectedId);
+  const edit = (next: Draft): void => step(advance(history, next));
+  const move = (id: number, change: Partial<Pose>): void => edit(changeStamp(draft, id, change));
+  const remove = (id: number): void => edit(removeStamp(draft, id));
+
+  function place(kind: StampKind, words?: string): void {
+    const stamp = newStamp(draft, kind, words);
+    edit(addStamp(draft, stamp));
+    select(stamp.id);
+  }
+
+  const textRequest = { title: t.stamps.text, label: t.words, maxLength: MAX_LABEL_LENGTH };
+
+  function add(kind: StampKind): void {
+    if (stamps.length >= MAX_STAMPS) showError(t.full(MAX_STAMPS));
+    else if (kind === 'text')
+      setAsking({ ...textRequest, initial: '', onDone: (words) => words && place(kind, words) });
+    else place(kind);
+  }
+
+  function relabel({ id, kind, label: initial = '' }: Stamp): void {
+    const write = (label: string): void => edit(changeStamp(draft, id, { label }));
+    setAsking(
+      kind === 'text'
+        ? { ...textRequest, initial, onDone: (words) => (words ? write(words) : remove(id)) }
+        : {
+            title: t.stamps[kind],
+            label: t.letter,
+            maxLength: 1,
+            initial,
+            onDone: (letter) => write(upperTurkish(letter)),
+          },
+    );
+  }
+
+  function rename(): void {
+    const onDone = (words: string): void => edit(words === title ? draft : { ...draft, title: words });
+    setAsking({ title: t.rename, label: t.name, maxLength: MAX_TITLE_LENGTH, initial: title, onDone });
+  }
+
+  function share(png: Promise<Uint8Array<ArrayBuffer>>): void {
+    png
+      .then((content) => shareFile({ name: `${t.fileName}-${today()}.png`, mimeType: 'image/png', content }))
+      .catch(showFailure)
+      .finally(() => setCapturing(false));
+  }
+
+  const roomy = height >= ROOMY_HEIGHT;
+  const size = Math.floor(Math.min(width, COLUMN_WIDTH, height * (roomy ? 0.47 : 0.44)));
+  const bar = (
+    <SelectionBar
+      stamps={stamps}
+      selected={selected}
+      onSelect={select}
+      onMove={move}
+      onRelabel={relabel}
+      onDelete={remove}
+    />
+  );
+  return (
+    <Screen
+      title={t.sketch}
+      testID="sketch"
+      scroll={false}
+      actions={
+        <>
+          <IconButton
+            icon={Undo}
+            label={common.undo}
+            disabled={!history.past.length}
+            onPress={() => step(undo(history))}
+            testID="sketch-undo"
+          />
+          <IconButton
+            icon={Redo}
+            label={t.redo}
+            disabled={!history.future.length}
+            onPress={() => step(redo(history))}
+            testID="sketch-redo"
+          />
+          <IconButton icon={List} label={t.sketches} onPress={() => goBackTo('Sketches')} testID="open-sketches" />
+        </>
+      }
+      footer={
+        <Button
+          grow
+          kind="primary"
+          icon={Share}
+          label={t.share}
+          disabled={capturing}
+          onPress={() => setCapturing(true)}
+          testID="sketch-export"
+        />
+      }
+    >
+      {capturing && <drawing.SceneCapture road={road} stamps={stamps} onCapture={share} />}
+      <View
+        accessible
+        role="img"
+        aria-label={t.picture(t.roads[road], stamps.length)}
+        style={[styles.stage, { backgroundColor: colors.pressed }]}
+      >
+        <drawing.SketchCanvas
+          road={road}
+          stamps={stamps}
+          size={size}
+          selected={selected}
+          onSelect={select}
+          onMove={move}
+        />
+      </View>
+      {roomy && bar}
+      <ScrollView>
+        {!roomy && bar}
+        <Stack style={styles.tools}>
+          {status === 'failed' && (
+            <Banner tone="danger" title={t.status.failed}>
+              <Button label={common.retry} onPress={retry} testID="retry-save" />
+            </Banner>
+          )}
+          <Chips
+            scroll
+            label={t.road}
+            options={optionsOf(ROADS, t.roads)}
+            value={road}
+            onChange={(next) => next !== road && edit({ ...draft, road: next })}
+            testID="road"
+          />
+          <StampPalette drawing={drawing} onAdd={add} />
+          <RowGroup>
+            <Row title={title || t.rename} subtitle={t.status[status]} onPress={rename} testID="sketch-name" />
+          </RowGroup>
+        </Stack>
+      </ScrollView>
+      {asking && (
+        <WordsSheet
+          {...asking}
+          onDone={(words) => {
+            setAsking(undefined);
+            asking.onDone(words);
+          }}
+        />
+      )}
+      {guard.question}
+    </Screen>
+  );
+}
+
+const styles = StyleSheet.create({
+  stage: { alignItems: 'center' },
+  tools: { padding: space.lg, paddingTop: space.md },
+});

@@ -1,0 +1,39 @@
+import { useState, type ReactNode } from 'react';
+import { useDrawing } from '@/components/domain/drawing/useDrawing';
+import { useLazy } from '@/components/hooks/useLazy';
+import { useLoadedRecords } from '@/components/hooks/useRecords';
+import { Screen } from '@/components/navigation/Screen';
+import { Loading, NotFound } from '@/components/ui/feedback/EmptyState';
+import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { accidentPack } from '@/libs/content/accident';
+import { sketchStrings } from '@/libs/i18n/sketch/sketch';
+import type { AccidentPack } from '@/types/accident';
+import type { ScreenProps } from '@/types/navigation';
+import type { Language } from '@/types/primitives';
+import { SketchEditor } from './SketchEditor';
+import type { Draft } from './useSketch';
+
+const BLANK: Draft = { title: '', road: 'crossroads', stamps: [] };
+
+function draftOf({ outcomes, scenarios }: AccidentPack, id: string, language: Language): Draft | undefined {
+  const [title, scene] = [outcomes[id]?.title, scenarios[id]?.scene];
+  return title && scene && { ...scene, title: title[language] };
+}
+
+export function SketchScreen({ route }: ScreenProps<'Sketch'>): ReactNode {
+  const t = useStrings(sketchStrings);
+  const language = useLanguage();
+  // The first save puts the sketch's id into the link, which must not open it anew.
+  const [{ id, scenario }] = useState(route.params ?? {});
+  const drawing = useDrawing();
+  const stored = useLoadedRecords('sketches', id ? [id] : []);
+  const pack = useLazy(scenario ? accidentPack : undefined);
+
+  const initial = id ? stored?.[0] : scenario ? pack && draftOf(pack, scenario, language) : BLANK;
+  if (drawing && initial) return <SketchEditor initial={initial} drawing={drawing} />;
+  return (
+    <Screen title={t.sketch} testID="sketch">
+      {!drawing || !stored || (scenario && !pack) ? <Loading /> : <NotFound />}
+    </Screen>
+  );
+}

@@ -1,0 +1,149 @@
+import Repeat from 'lucide-react-native/icons/repeat';
+import Undo2 from 'lucide-react-native/icons/undo-2';
+import { useReducer, useRef, useState, type ReactNode } from 'react';
+import type { LayoutChangeEvent, ScrollView } from 'react-native';
+import { useLeaveGuard } from '@/components/hooks/useLeaveGuard';
+import { useLiveForm } from '@/components/hooks/useLiveForm';
+import { Screen } from '@/components/navigation/Screen';
+import { Button, IconButton } from '@/components/ui/controls/Button';
+import { showError } from '@/components/ui/feedback/toast';
+import { Checkbox, Chip, ChoiceField, optionsOf } from '@/components/ui/fields/Choice';
+import { DayField } from '@/components/ui/fields/DayField';
+import { FieldPair } from '@/components/ui/fields/FieldPair';
+import { TextField } from '@/components/ui/fields/TextField';
+import { Section } from '@/components/ui/layout/Card';
+import { Inline, Stack } from '@/components/ui/layout/Layout';
+import { useStrings } from '@/components/ui/locale/useStrings';
+import { useToday } from '@/components/ui/locale/useToday';
+import { calculators } from '@/libs/content/calculators';
+import { tariff } from '@/libs/content/tariff';
+import { readTachograph, type TachographFields } from '@/libs/forms/calculators/tachographFields';
+import { calculatorStrings, figures } from '@/libs/i18n/tools/shared';
+import { tachographStrings, tachographWording } from '@/libs/i18n/tools/tachograph';
+import { commonStrings } from '@/libs/i18n/ui/common';
+import { assessTachograph, REGIMES, type TachographFacts } from '@/libs/law/calculators/tachograph/assess';
+import { calendarDays } from '@/libs/law/calculators/tachograph/days';
+import {
+  edit,
+  EMPTY_DRAFT,
+  fitsRecord,
+  lastDay,
+  RECORD_LIMITS,
+  type Edit,
+} from '@/libs/law/calculators/tachograph/editing';
+import { formatDay } from '@/utils/day';
+import { Answer } from './Answer';
+import { Formula, Notes, Working } from './Findings';
+import { BreachFine } from './tachograph/BreachFine';
+import { EntryBar } from './tachograph/EntryBar';
+import { Timeline } from './tachograph/Timeline';
+
+/** How much of the timeline's end is brought into view after an entry. */
+const TAIL = 280;
+
+export function TachographScreen(): ReactNode {
+  const t = useStrings(tachographStrings);
+  const common = useStrings(commonStrings);
+  const shared = useStrings(calculatorStrings);
+  const { fine } = useStrings(figures);
+  const today = useToday();
+  // The first day stays as it was when the screen opened: at midnight a new default would reset the form.
+  const [initial] = useState<TachographFields>({
+    regime: 'domestic',
+    crew: false,
+    date: formatDay(today),
+    clock: '08:00',
+  });
+  const { value, field } = useLiveForm(initial, (fields) => readTachograph(fields, today));
+  const [draft, dispatch] = useReducer(edit, EMPTY_DRAFT);
+  const { activities, cursor } = draft;
+  const { question } = useLeaveGuard(activities.length > 0);
+  const result =
+    value && activities.length ? assessTachograph(calculators.tachograph, tariff, value, activities) : undefined;
+
+  const scroller = useRef<ScrollView>(null);
+  const following = useRef(false);
+  const follow = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
+    if (following.current) scroller.current?.scrollTo({ y: layout.y + layout.height - TAIL });
+    following.current = false;
+  };
+  const extend = (change: Edit): boolean => {
+    const fits = fitsRecord(edit(draft, change).activities);
+    if (fits) dispatch(change);
+    else showError(t.full(RECORD_LIMITS.entries, RECORD_LIMITS.days));
+    following.current = fits && !cursor;
+    return fits;
+  };
+
+  const heaviest = result?.heaviest;
+  const outcome = result && (heaviest?.quote ? fine(heaviest.quote) : t.mayDrive(result.drivingLeft ?? 0));
+  return (
+    <Screen
+      title={t.title}
+      testID="tachograph"
+      scrollRef={scroller}
+      actions={
+        <IconButton
+          icon={Undo2}
+          label={common.undo}
+          disabled={!draft.before}
+          onPress={() => dispatch({ type: 'undo' })}
+          testID="undo-entry"
+        />
+      }
+      footer={
+        <Stack gap="xs" grow>
+          {cursor && (
+            <Inline spread wrap>
+              <Chip
+                label={t.insert}
+                selected={cursor.insert}
+                onPress={() => dispatch({ type: 'point', cursor: { ...cursor, insert: !cursor.insert } })}
+                testID="insert"
+              />
+              <Button kind="plain" label={common.cancel} onPress={() => dispatch({ type: 'point', cursor: null })} />
+            </Inline>
+          )}
+          <EntryBar
+            label={!cursor ? t.next : cursor.insert ? t.inserting : t.changing}
+            kind={draft.kind}
+            onKind={(kind) => dispatch({ type: 'kind', kind })}
+            onEnter={(activity) => extend({ type: 'enter', activity })}
+          />
+        </Stack>
+      }
+    >
+      <Answer
+        label={t.result}
+        value={result && String(result.breaches.length)}
+        verdict={outcome ?? (value ? t.prompt : shared.checkFields)}
+      />
+      <ChoiceField label={t.regime} options={optionsOf(REGIMES, t.regimes)} testID="regime" {...field('regime')} />
+      <FieldPair>
+        <DayField past label={t.date} testID="date" {...field('date')} />
+        <TextField label={t.clock} inputMode="decimal" testID="clock" {...field('clock')} />
+      </FieldPair>
+      <Checkbox label={t.crew} hint={t.crewHint} testID="crew" {...field('crew')} />
+
+      {result && (
+        <Stack onLayout={follow}>
+          <Section title={t.timeline}>
+            <Timeline days={calendarDays(result)} marked={cursor?.index} dispatch={dispatch} />
+          </Section>
+          {lastDay(activities).length > 0 && (
+            <Button icon={Repeat} label={t.repeatDay} onPress={() => extend({ type: 'repeat' })} testID="repeat-day" />
+          )}
+        </Stack>
+      )}
+      {heaviest && (
+        <Section title={t.heaviest}>
+          <BreachFine breach={heaviest} />
+        </Section>
+      )}
+      <Notes<TachographFacts> of={result?.notes} wording={tachographWording} />
+      <Working<TachographFacts> of={result?.steps} wording={tachographWording} />
+      <Formula text={t.formula} />
+      {question}
+    </Screen>
+  );
+}

@@ -1,7 +1,0 @@
-import type { ReactNode } from 'react';
-import { TextLink } from '@/components/ui/ArticleLinks';
-
-/** A related offence that the calculator does not work out. */
-export function OffenceLink({ label, code }: { label: string; code: string }): ReactNode {
-  return <TextLink label={`${label} (${code})`} to={`/penalties/offence?code=${encodeURIComponent(code)}`} />;
-}

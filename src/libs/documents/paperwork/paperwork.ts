@@ -1,0 +1,64 @@
+import { optional, parseText, readFields } from '@/libs/forms/fields';
+import type { Block, PrintDocument } from '@/types/document';
+import type { FormReading, Parsed } from '@/types/input';
+import type { Example, Note, NoteField } from '@/types/paperwork';
+import type { Settings } from '@/types/settings';
+import { clockAt, dayAt, formatDay } from '@/utils/day';
+import { parseClock, parseDay } from '@/utils/parseDay';
+import { upperTurkish } from '@/utils/text';
+
+const MAX_LINE = 300;
+const MAX_TEXT = 4000;
+
+/** On the page itself, so that a printed or pasted copy still says what it is. */
+const SAMPLE = 'Resmî olmayan örnektir; kurumun kendi formunun yerine geçmez.';
+const MADE_UP = 'Anlatılan kaza kurgudur.';
+
+/** What is typed into a note, by `fieldName`. */
+export type NoteInput = Record<string, string>;
+
+export const fieldName = (index: number): string => `field-${index}`;
+
+export function noteInput(note: Note, { unit, teamCode }: Pick<Settings, 'unit' | 'teamCode'>, now: number): NoteInput {
+  const first = { line: '', text: '', day: formatDay(dayAt(now)), time: clockAt(now), unit, team: teamCode };
+  return Object.fromEntries(note.fields.map(({ type }, index) => [fieldName(index), first[type]]));
+}
+
+function parseField({ type }: NoteField, input: string): Parsed<string | null> {
+  if (type === 'time') return optional(parseClock(input));
+  if (type !== 'day') return parseText(input, type === 'text' ? MAX_TEXT : MAX_LINE);
+  const day = optional(parseDay(input));
+  return day.value ? { value: formatDay(day.value) } : day;
+}
+
+/** Any field may stay empty: it prints as a line to fill in by hand. */
+export function readNote(note: Note, input: NoteInput): FormReading<NoteInput, PrintDocument> {
+  const { value, problems } = readFields(
+    Object.fromEntries(note.fields.map((field, at) => [fieldName(at), parseField(field, input[fieldName(at)] ?? '')])),
+  );
+  const blocks: Block[] = [
+    { kind: 'title', text: upperTurkish(note.title.tr) },
+    ...note.fields.map(({ tr }, at): Block => ({ kind: 'field', label: tr, value: value?.[fieldName(at)] ?? '' })),
+    { kind: 'paragraph', text: 'Arz ederim.' },
+    { kind: 'signature', lines: ['Düzenleyen', 'Sicil numarası ve imza'] },
+    { kind: 'paragraph', text: SAMPLE },
+  ];
+  return { problems, value: value && { blocks } };
+}
+
+export function exampleDocument({ title, sections, signedBy }: Example): PrintDocument {
+  const body = sections.flatMap(({ heading, fields = {}, text, list }): Block[] => [
+    { kind: 'heading', text: heading },
+    ...Object.entries(fields).map(([label, value]): Block => ({ kind: 'field', label, value })),
+    ...(text ? [{ kind: 'paragraph', text } as const] : []),
+    ...(list ? [{ kind: 'list', items: list } as const] : []),
+  ]);
+  return {
+    blocks: [
+      { kind: 'title', text: upperTurkish(title.tr) },
+      { kind: 'paragraph', text: `${SAMPLE} ${MADE_UP}` },
+      ...body,
+      { kind: 'signature', lines: signedBy },
+    ],
+  };
+}

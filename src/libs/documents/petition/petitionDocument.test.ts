@@ -1,0 +1,137 @@
+import { groundsPack } from '@/libs/content/grounds';
+import { lawTables } from '@/libs/content/lawTables';
+import { documentText } from '@/libs/documents/print/documentText';
+import { noticeInput } from '@/libs/forms/noticeInput';
+import { readPetition } from '@/libs/forms/petitionInput';
+import { groundsConflict } from '@/libs/law/petition/grounds';
+import { fine } from '@test/records';
+import { petitionDocument } from './petitionDocument';
+
+const TODAY = '2027-01-06';
+const NOBODY = { name: '', idNumber: '', address: '', plate: '' };
+const BASE = {
+  ...noticeInput({ code: '73/c', offence: '2026-12-01', notified: '2027-01-04', amount: '5000', district: '1231' }),
+  paid: '',
+  grounds: ['wrong-plate'],
+  attachments: [],
+  freeText: '',
+  learned: '',
+  obstacleEnded: '',
+  courthouse: '',
+  serial: '',
+  authority: '',
+};
+
+const read = (input, { day = TODAY, otherFines = [] } = {}) =>
+  readPetition({ ...BASE, ...input }, { tables: lawTables, grounds: groundsPack.grounds, otherFines, day, today: day });
+const text = (input, day = TODAY) =>
+  documentText(petitionDocument(read(input, { day }).value, NOBODY, { ...groundsPack, day }));
+const supportOf = (id, input, context) =>
+  read(input, context).soFar.offered.find(({ ground }) => ground.id === id)?.support;
+const IN_TIME = 'süresi içinde sunulmaktadır';
+
+describe('the grounds', () => {
+  test.each(['73/c', '78/1-a', '61/1-b', '61/1-n', '60/1-a', '51/2-a-4', '51/2-b-9', '47/1-b'])(
+    '%s has three of its own',
+    (code) =>
+      expect(read({ code }).soFar.offered.filter(({ ground }) => ground.offences).length).toBeGreaterThanOrEqual(3),
+  );
+
+  test('a lapsed fine has that ground first, and one served on 31 December does not', () => {
+    const lapsed = { offence: '03.11.2025', amount: '', grounds: ['wrong-plate', 'lapsed'] };
+    expect(read({ ...lapsed, notified: '01.01.2027' }).soFar.offered[0]).toMatchObject({
+      ground: { id: 'lapsed' },
+      support: 'supported',
+    });
+    expect(supportOf('lapsed', { ...lapsed, notified: '31.12.2026' })).toBe('contradicted');
+    expect(supportOf('lapsed', { ...lapsed, notified: '' })).toBe('open');
+    expect(text(lapsed)).toContain('en geç 31.12.2026');
+  });
+
+  test('only an amount above every lawful reading supports "wrong amount"', () => {
+    const supports = ['5000', '5000,01', '10000', '3750'].map((amount) => supportOf('wrong-amount', { amount }));
+    expect(supports).toEqual(['contradicted', 'supported', 'open', 'contradicted']);
+    expect(text({ amount: '7000', grounds: ['wrong-amount'] })).toMatch(/7\.000,00 TL ceza.*5\.000,00 TL olmalıdır/);
+  });
+
+  test('another fine for the same offence and day supports "fined twice"', () => {
+    const on = (offenceDate) =>
+      supportOf('fined-twice', {}, { otherFines: [fine({ offenceKey: '73/c', offenceDate })] });
+    expect([on('2026-12-01'), on('2026-11-30')]).toEqual(['supported', 'open']);
+  });
+
+  test('a ground of another article drops out, and contradicting ones are noticed', () => {
+    expect(read({ grounds: ['red-officer'] }).problems.grounds).toBeDefined();
+    expect(groundsConflict(read({ grounds: ['sold', 'phone-parked'] }).value.grounds)).toBe(true);
+    expect(groundsConflict(read({ grounds: ['sold', 'lapsed'] }).value.grounds)).toBe(false);
+  });
+
+  test('no ground leaves a placeholder or "undefined" behind, even with nothing entered', () => {
+    const grounds = groundsPack.grounds.map(({ id }) => id);
+    for (const code of ['', '73/c', '78/1-a', '61/1-o', '51/2-a-1', '47/1-b'])
+      expect(text({ code, grounds, offence: '', amount: '', district: '', method: 'not_served' })).not.toMatch(
+        /\{\{|undefined|null/,
+      );
+  });
+});
+
+describe('the petition', () => {
+  test('states payment and attachments only where the driver did', () => {
+    expect(text({})).not.toMatch(/öden|iade|EKLER|Ekteki/i);
+    const paid = text({ paid: 'yes', attachments: ['receipt', 'medical'] });
+    expect(paid).toMatch(/tarafıma iadesine[^]*EKLER\n1\. Ödeme belgesi$/);
+  });
+
+  test('prints blank lines for what is left empty', () => {
+    expect(text({})).toMatch(/Başvuran: \.{20}.*\nT\.C\. kimlik no: \.{20}.*\nAdres: \.{20}/);
+    expect(text({ district: '' })).toMatch(/^\.{20} NÖBETÇİ SULH CEZA/);
+  });
+
+  test('says why it is in time when a holiday moved the last day, and makes no claim a day later', () => {
+    const feast = { notified: '22.02.2027' };
+    expect(text(feast, '2027-03-12')).toMatch(/09\.03\.2027 resmî tatile \(Ramazan.*12\.03\.2027 tarihinde biter/);
+    expect(text(feast, '2027-03-12')).toContain(IN_TIME);
+    expect(text(feast, '2027-03-13')).not.toContain(IN_TIME);
+  });
+
+  test('counts from the day of learning after defective service, and concedes no service', () => {
+    const late = { notified: '02.12.2026', grounds: ['defective-service'] };
+    expect(text({ ...late, learned: '22.12.2026' })).toContain(IN_TIME);
+    expect(text({ ...late, learned: '21.12.2026' })).not.toContain(IN_TIME);
+    expect(text(late)).not.toMatch(/02\.12\.2026|süresi içinde sunul/);
+  });
+
+  test('allows seven days after force majeure', () => {
+    const late = { notified: '02.12.2026', grounds: ['prevented'] };
+    expect(text({ ...late, obstacleEnded: '30.12.2026' })).toContain(IN_TIME);
+    expect(text({ ...late, obstacleEnded: '29.12.2026' })).not.toContain(IN_TIME);
+  });
+
+  test('goes to the administrative court only on the driver’s word', () => {
+    expect(read({ code: '46/2-g' }).problems.ban).toBeDefined();
+    expect(text({ code: '46/2-g', ban: 'no' })).toMatch(/^ANKARA NÖBETÇİ SULH CEZA/);
+    expect(text({ ban: 'yes' })).toMatch(/^\.+ NÖBETÇİ İDARE MAHKEMESİ[^]*altmış günlük/);
+  });
+});
+
+test.each([
+  ['Bakırköy', 'BAKIRKÖY'],
+  ['Bakırköy 2. Sulh Ceza Hâkimliği', 'BAKIRKÖY'],
+  ['İSTANBUL ANADOLU NÖBETÇİ SULH CEZA HAKİMLİĞİ', 'İSTANBUL ANADOLU'],
+  ['izmir adliyesi', 'İZMİR'],
+  ['Sulh Ceza Hâkimliği', 'ANKARA'],
+])('a court typed as "%s" is addressed once', (courthouse, town) => {
+  expect(text({ courthouse }).split('\n')[0]).toBe(`${town} NÖBETÇİ SULH CEZA HÂKİMLİĞİNE`);
+});
+
+test('service that is still ahead is not stated as past', () => {
+  expect(text({ method: 'electronic' }, '2027-01-09')).toContain('09.01.2027 tarihinde tebliğ edilmiş sayılacaktır');
+  expect(text({ method: 'electronic' }, '2027-01-10')).toContain('09.01.2027 tarihinde tebliğ edilmiş sayılmıştır');
+});
+
+test('"I missed the period" is contradicted until the last day has passed', () => {
+  expect(['2027-01-19', '2027-01-20'].map((day) => supportOf('prevented', {}, { day }))).toEqual([
+    'contradicted',
+    'open',
+  ]);
+});

@@ -1,0 +1,36 @@
+import { flag, optional, parseChoice, parseRow, readFields } from '@/libs/forms/fields';
+import { parseOffenceDay } from '@/libs/forms/offenceFields';
+import { AREAS, ROADS, type Limits, type SpeedInput } from '@/libs/law/calculators/speed';
+import { ruleOn } from '@/libs/law/calculators/tables';
+import type { SpeedTables } from '@/types/calculators';
+import type { FormReading } from '@/types/input';
+import type { Day } from '@/types/primitives';
+import { parseNumber } from '@/utils/number';
+
+export interface SpeedFields {
+  measured: string;
+  /** The posted limit. Left empty, the vehicle and the road give it. */
+  limit: string;
+  area: string;
+  road: string;
+  vehicle: string;
+  trailer: boolean;
+  date: string;
+}
+
+/** The table of limits for the form's day, or today's while that day is not yet sound. */
+export function limitsFor(tables: SpeedTables, date: string, today: Day): Limits {
+  return ruleOn(tables.limits, parseOffenceDay(date, today).value ?? today);
+}
+
+export function readSpeed(tables: SpeedTables, fields: SpeedFields, today: Day): FormReading<SpeedFields, SpeedInput> {
+  return readFields({
+    measured: parseNumber(fields.measured, { max: 400 }),
+    limit: optional(parseNumber(fields.limit, { min: 5, max: 200, whole: true })),
+    area: parseChoice(fields.area, AREAS),
+    road: parseChoice(fields.road, ROADS),
+    vehicle: parseRow(fields.vehicle, limitsFor(tables, fields.date, today).vehicles),
+    trailer: flag(fields.trailer),
+    date: parseOffenceDay(fields.date, today),
+  });
+}

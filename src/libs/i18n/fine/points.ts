@@ -1,0 +1,73 @@
+import { defineStrings, plural } from '@/libs/i18n/strings';
+
+export const pointStrings = defineStrings(
+  {
+    title: 'Penalty points',
+    lastYear: 'Points in the last 365 days',
+    unknown: (count: number) => `The points of ${plural(count, 'fine')} are unknown and not in this total.`,
+    reached: '100 points reached: temporary revocation',
+    reachedOn: (day: string, points: number) => `On ${day}, the year back from that offence held ${points} points.`,
+    rungs: [
+      'The licence is taken for 2 months, with a course.',
+      'The second time in a year, it is taken for 4 months, with psychological and psychiatric checks.',
+      'The third time in a year, a judge cancels it.',
+    ],
+    ladder: 'At 100 points',
+    rule: 'The law counts one year back from each offence. Points that led to one withdrawal do not count towards the next. Only the fines that you saved here are counted: e-Devlet shows your official total.',
+    dropOff: 'When points drop off',
+    dropsOn: (day: string) => `Drops off on ${day}`,
+    none: 'No points',
+    noneHelp: 'No saved fine of the last 365 days carries points.',
+    nextRepeat: 'What the next repeat would cost',
+    probation: 'Probationary driver',
+    probationUntil: (day: string) =>
+      `Until ${day} stricter rules apply: the licence is cancelled above 75 points, among other grounds.`,
+    probationMet: 'Probationary licence at risk of cancellation',
+    cancelledBy: 'Any one of these cancels the licence:',
+    triggers: {
+      withdrawal: 'An offence for which a licence is taken',
+      points: 'More than 75 points during probation',
+      alcohol: 'Over 0.20 promille, in any vehicle',
+      breaches: 'Three breaches of one of three rules',
+    },
+    rules: { '53/2': 'Giving way when turning', '74': 'Giving way to pedestrians', '78': 'Belt or helmet' },
+    met: 'Met',
+    notMet: 'Not among your fines',
+    askLicenceDate: 'Licence less than two years old? Enter its date in Settings to track the probation rules.',
+  },
+  {
+    title: 'Ceza puanı',
+    lastYear: 'Son 365 gündeki puan',
+    unknown: (count) => `${count} cezanın puanı bilinmiyor ve bu toplama dâhil değil.`,
+    reached: '100 puan doldu: ehliyet geçici olarak geri alınır',
+    reachedOn: (day, points) => `${day} tarihli ihlalden geriye doğru bir yılda ${points} puan birikti.`,
+    rungs: [
+      'Ehliyet 2 ay geri alınır ve eğitim gerekir.',
+      'Aynı yıl içinde ikinci kez dolarsa 4 ay geri alınır; psikoteknik değerlendirme ve psikiyatri muayenesi gerekir.',
+      'Bir yıl içinde üçüncü kez dolarsa hâkim kararıyla iptal edilir.',
+    ],
+    ladder: '100 puan dolunca',
+    rule: 'Kanun her ihlalden geriye doğru bir yılı sayar. Bir geri almaya yol açan puanlar sonrakinde sayılmaz. Burada yalnızca kaydettiğiniz cezalar toplanır; resmî puanınız e-Devlet’tedir.',
+    dropOff: 'Puanlar ne zaman düşer?',
+    dropsOn: (day) => `${day} tarihinde düşer`,
+    none: 'Puan yok',
+    noneHelp: 'Son 365 günde puanı olan kayıtlı bir cezanız yok.',
+    nextRepeat: 'Bir sonraki tekrarın bedeli',
+    probation: 'Aday sürücü',
+    probationUntil: (day) =>
+      `${day} tarihine kadar daha sıkı kurallar geçerli: örneğin 75 puan aşılırsa ehliyet iptal edilir.`,
+    probationMet: 'Aday ehliyetiniz iptal edilebilir',
+    cancelledBy: 'Şunlardan herhangi biri ehliyeti iptal ettirir:',
+    triggers: {
+      withdrawal: 'Ehliyetin geri alınmasını gerektiren bir ihlal',
+      points: 'Adaylık süresinde 75 puanı aşmak',
+      alcohol: 'Hangi araçla olursa olsun 0,20 promilin üstü',
+      breaches: 'Üç kuraldan birini üç kez çiğnemek',
+    },
+    rules: { '53/2': 'Dönüşte yol vermek', '74': 'Yayaya yol vermek', '78': 'Kemer ya da kask' },
+    met: 'Gerçekleşti',
+    notMet: 'Cezalarınızda yok',
+    askLicenceDate:
+      'Ehliyetinizi son iki yıl içinde mi aldınız? Aday sürücü kurallarını izlemek için tarihini Ayarlar’a girin.',
+  },
+);

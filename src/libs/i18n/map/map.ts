@@ -1,0 +1,38 @@
+import { defineStrings } from '@/libs/i18n/strings';
+
+export const mapStrings = defineStrings(
+  {
+    title: 'Map',
+    needsInternet: 'Map needs internet',
+    needsInternetHelp: 'It opens by itself once you are connected.',
+    filter: 'Camera type',
+    types: { fixed: 'Fixed speed', average: 'Average speed', redLight: 'Red light', unknown: 'Type unknown' },
+    incomplete: 'This list is incomplete: a road with no point may still have a camera.',
+    empty: 'No camera list has been loaded. That does not mean there are no cameras.',
+    credit: (credit: string, day: string) => `Cameras: ${credit}, ${day}.`,
+    noAlerts: 'There are no alerts while driving: article 51 of Law 2918 bans devices that warn of speed checks.',
+    thinned: 'Zoom in to see every camera.',
+    noTraffic: 'Traffic density is shown in the phone app.',
+    outlineCredit: 'Outline: Natural Earth.',
+    zoomIn: 'Zoom in',
+    zoomOut: 'Zoom out',
+    mapLabel: 'Map of Türkiye. Arrow keys move it.',
+  },
+  {
+    title: 'Harita',
+    needsInternet: 'Harita için internet gerekir',
+    needsInternetHelp: 'Bağlantı gelince kendiliğinden açılır.',
+    filter: 'Kamera türü',
+    types: { fixed: 'Sabit hız', average: 'Ortalama hız', redLight: 'Kırmızı ışık', unknown: 'Türü bilinmiyor' },
+    incomplete: 'Bu liste eksiktir: nokta görünmeyen yolda da kamera olabilir.',
+    empty: 'Yüklenmiş bir kamera listesi yok. Bu, yollarda kamera olmadığı anlamına gelmez.',
+    credit: (credit, day) => `Kameralar: ${credit}, ${day}.`,
+    noAlerts: 'Sürüşte uyarı verilmez: 2918 sayılı Kanun’un 51. maddesi hız denetimini haber veren cihazları yasaklar.',
+    thinned: 'Tüm kameraları görmek için yakınlaştırın.',
+    noTraffic: 'Trafik yoğunluğu telefon uygulamasında gösterilir.',
+    outlineCredit: 'Sınırlar: Natural Earth.',
+    zoomIn: 'Yakınlaştır',
+    zoomOut: 'Uzaklaştır',
+    mapLabel: 'Türkiye haritası. Ok tuşlarıyla kaydırılır.',
+  },
+);

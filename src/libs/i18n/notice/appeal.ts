@@ -1,0 +1,114 @@
+import { defineStrings } from '@/libs/i18n/strings';
+
+export const appealStrings = defineStrings(
+  {
+    title: 'Appeal a fine',
+    scan: 'Scan notice',
+    petition: 'Write petition',
+    addToFines: 'Add to my fines',
+    appealLastDay: 'Last day to appeal',
+    discountLastDay: '25% off until',
+    discountedAmount: 'With 25% off',
+    servedOn: 'Counts as served',
+    waiting: 'Enter the notification date',
+    fixFields: 'Check the marked field',
+    notServed: 'No period runs yet',
+    notServedHelp:
+      'The 15 days and the month start only when the notice is served. Seeing a fine on e-Devlet is not among the ways of service that the law lists. Come back when the notice arrives.',
+    timeline: 'Timeline',
+    offenceDay: 'Offence',
+    noticeDay: { electronic: 'Arrived in your inbox', public_list: 'Listed at the tax office' },
+    interestStarts: '5% interest a month starts',
+    halfDay: (day: string, name: string) =>
+      `${day} is a half day (${name}). Offices close at 13:00, so go before noon.`,
+    unlisted:
+      'The holiday list does not cover this date, so only weekends were skipped. A holiday could make the real last day later, never earlier.',
+    lapsed: 'This fine has lapsed',
+    lapsedIfUnserved: 'If it was never served, this fine has lapsed',
+    lapsedHelp: (last: string) =>
+      `It had to be served by ${last}, the end of the year after the offence. That is a ground for appeal: raise it in time, since the fine is not removed by itself.`,
+    administrative: 'This goes to the administrative court',
+    administrativeHelp: (days: number) =>
+      `With a vehicle ban or a cancelled probationary licence, the fine is challenged together with that measure in the administrative court (idare mahkemesi), within ${days} days. The rulings on this predate the 2026 changes, so act within the 15 days shown and check the court printed on your notice.`,
+    probation:
+      'You were on probation on that day, and this offence cancels a probationary licence. If it was cancelled, the case goes to the administrative court.',
+    differs: 'The amount differs from the law’s',
+    lawAmount: (amount: string, day: string, nth: number) =>
+      `For ${day} the tariff gives ${amount}${nth > 1 ? `, as offence no. ${nth} among your saved fines` : ''}.`,
+    looksDiscounted: 'You seem to have entered the discounted amount. Enter the full one.',
+    looksLike: (nth: number) => `Your amount is the one for offence no. ${nth}: check how many you had in the period.`,
+    tooHigh: 'A wrong amount is a ground for appeal.',
+    milder: (amount: string, day: string) =>
+      `On ${day} this fine was lowered to ${amount}. The milder law applies to a fine that is not yet final.`,
+    notInForce: 'This code was not in use on the offence date. Check the code and the date.',
+    noDiscount: 'The police fine guide prints no discount for this fine and gives 15 days to pay. Go by your notice.',
+    late: 'What is still possible',
+    lateItems: {
+      forceMajeure:
+        'If force majeure kept you from applying, apply within 7 days of its end, with proof. The fine still becomes final, but the judge may stay its collection.',
+      defective:
+        'If the notice was not served properly, the period runs from the day you learned of it. Say so in the petition.',
+      recess:
+        'The period touched the judicial recess (20 July to 31 August). Whether that extends it is disputed, so filing may still work.',
+      discount: (day: string) => `You can still pay with 25% off until ${day}.`,
+      order:
+        'A payment order from the tax office can be challenged within its own 15 days, in the administrative court.',
+      collection: (day: string) =>
+        `Unless something stops the clock, the fine can no longer be collected after ${day}.`,
+    },
+  },
+  {
+    title: 'Cezaya itiraz',
+    scan: 'Tutanağı tara',
+    petition: 'Dilekçe yaz',
+    addToFines: 'Cezalarıma ekle',
+    appealLastDay: 'İtiraz için son gün',
+    discountLastDay: 'İndirimde son gün',
+    discountedAmount: '%25 indirimli tutar',
+    servedOn: 'Tebliğ sayılan gün',
+    waiting: 'Tebliğ tarihini girin',
+    fixFields: 'İşaretli alanı kontrol edin',
+    notServed: 'Süre henüz başlamadı',
+    notServedHelp:
+      '15 günlük itiraz süresi de bir aylık indirim süresi de tebliğle başlar. Cezayı e-Devlet’te görmek, kanunda sayılan tebliğ yollarından değildir. Tutanak gelince buraya dönün.',
+    timeline: 'Zaman çizelgesi',
+    offenceDay: 'İhlal',
+    noticeDay: { electronic: 'Posta kutunuza ulaştı', public_list: 'Vergi dairesinde ilan edildi' },
+    interestStarts: 'Aylık %5 faiz başlar',
+    halfDay: (day, name) => `${day} yarım gündür (${name}). Daireler 13.00’te kapanır; öğleden önce gidin.`,
+    unlisted:
+      'Tatil listesi bu tarihi kapsamıyor; yalnızca hafta sonları atlandı. Bir tatil gerçek son günü ileri atabilir, öne çekemez.',
+    lapsed: 'Bu ceza zamanaşımına uğramış',
+    lapsedIfUnserved: 'Hiç tebliğ edilmediyse bu ceza zamanaşımına uğramış',
+    lapsedHelp: (last) =>
+      `En geç ${last} tarihinde, yani ihlali izleyen yılın sonuna kadar tebliğ edilmeliydi. Bu bir itiraz gerekçesidir; ceza kendiliğinden silinmeyebileceği için süresinde başvurun.`,
+    administrative: 'Bu dava idare mahkemesinde görülür',
+    administrativeHelp: (days) =>
+      `Trafikten men ya da aday ehliyet iptali varsa ceza, o işlemle birlikte ${days} gün içinde idare mahkemesinde dava edilir. Bu konudaki kararlar 2026 değişikliklerinden öncedir; gösterilen 15 gün içinde harekete geçin ve tutanakta yazan mahkemeye bakın.`,
+    probation:
+      'O tarihte aday sürücüydünüz ve bu ihlal aday ehliyetin iptalini gerektirir. Ehliyet iptal edildiyse dava idare mahkemesinde görülür.',
+    differs: 'Tutar kanundakinden farklı',
+    lawAmount: (amount, day, nth) =>
+      `${day} için tarifedeki tutar ${amount}${nth > 1 ? ` (kayıtlı cezalarınıza göre ${nth}. ihlal)` : ''}.`,
+    looksDiscounted: 'İndirimli tutarı girmiş olabilirsiniz. Tam tutarı girin.',
+    looksLike: (nth) => `Girdiğiniz tutar ${nth}. ihlalin tutarıdır; bu sürede kaç ihlaliniz olduğunu kontrol edin.`,
+    tooHigh: 'Yanlış tutar bir itiraz gerekçesidir.',
+    milder: (amount, day) =>
+      `Bu cezanın tutarı ${day} tarihinde ${amount} oldu. Kesinleşmemiş cezada lehe olan kanun uygulanır.`,
+    notInForce: 'Bu madde kodu ihlal tarihinde kullanılmıyordu. Kodu ve tarihi kontrol edin.',
+    noDiscount:
+      'EGM ceza rehberi bu ceza için indirim göstermiyor ve ödeme için 15 gün veriyor. Tutanağınızı esas alın.',
+    late: 'Hâlâ yapabilecekleriniz',
+    lateItems: {
+      forceMajeure:
+        'Mücbir sebep yüzünden başvuramadıysanız, sebep kalktıktan sonra 7 gün içinde belgesiyle başvurun. Bu başvuru cezanın kesinleşmesini önlemez; ancak hâkim tahsilini durdurabilir.',
+      defective: 'Tebligat usulsüzse süre, cezayı öğrendiğiniz günden başlar. Bunu dilekçede belirtin.',
+      recess:
+        'Süre adli tatile (20 Temmuz–31 Ağustos) denk geldi. Bunun süreyi uzatıp uzatmadığı tartışmalıdır; başvurunuz yine de kabul edilebilir.',
+      discount: (day) => `${day} tarihine kadar hâlâ %25 indirimle ödeyebilirsiniz.`,
+      order: 'Vergi dairesinden ödeme emri gelirse ona karşı ayrıca 15 gün içinde idare mahkemesinde dava açılabilir.',
+      collection: (day) =>
+        `Zamanaşımını durduran ya da kesen bir işlem olmazsa ceza ${day} tarihinden sonra tahsil edilemez.`,
+    },
+  },
+);

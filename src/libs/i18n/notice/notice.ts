@@ -1,0 +1,61 @@
+import { defineStrings } from '@/libs/i18n/strings';
+
+/** The fields that describe a notice, wherever they are asked. */
+export const noticeStrings = defineStrings(
+  {
+    notified: 'Notification date',
+    method: 'How did the notice come?',
+    methods: {
+      in_person: 'By hand',
+      post: 'Post',
+      muhtar: 'Left with the muhtar',
+      electronic: 'Electronic',
+      public_list: 'Public list',
+      not_served: 'Not served yet',
+    },
+    whichDay: {
+      in_person: 'The day it was handed to you, whether you signed or not.',
+      post: 'The day it was delivered to you or to your household. It is on the envelope.',
+      muhtar: 'The day the note was stuck on your door, not the day you collected it.',
+      electronic: 'The day it arrived in your UETS or tax office inbox, opened or not.',
+      public_list: 'The day the tax office put up the list.',
+    },
+    offenceDate: 'Offence date',
+    amount: 'Fine amount',
+    amountHint: 'The full amount, before the discount.',
+    district: 'District of the offence',
+    pickDistrict: 'Choose a district',
+    searchDistrict: 'District or province',
+    withBan: 'A vehicle ban or a cancelled probationary licence came with it',
+    court: 'Court',
+    courtUnknown: 'check with courthouse',
+  },
+  {
+    notified: 'Tebliğ tarihi',
+    method: 'Tutanak size nasıl ulaştı?',
+    methods: {
+      in_person: 'Elden',
+      post: 'Posta',
+      muhtar: 'Muhtara bırakıldı',
+      electronic: 'e-Tebligat',
+      public_list: 'İlan listesi',
+      not_served: 'Henüz tebliğ edilmedi',
+    },
+    whichDay: {
+      in_person: 'İmzalasanız da imzalamasanız da size verildiği gün.',
+      post: 'Size ya da ev halkından birine teslim edildiği gün. Zarfın üzerinde yazar.',
+      muhtar: 'Muhtardan aldığınız gün değil, ihbarnamenin kapınıza yapıştırıldığı gün.',
+      electronic: 'Açmasanız da UETS ya da vergi dairesi posta kutunuza ulaştığı gün.',
+      public_list: 'Listenin vergi dairesinde asıldığı gün.',
+    },
+    offenceDate: 'İhlal tarihi',
+    amount: 'Ceza tutarı',
+    amountHint: 'İndirimden önceki tam tutar.',
+    district: 'İhlalin olduğu ilçe',
+    pickDistrict: 'İlçe seçin',
+    searchDistrict: 'İlçe ya da il',
+    withBan: 'Cezayla birlikte araç trafikten men edildi ya da aday ehliyet iptal edildi',
+    court: 'Mahkeme',
+    courtUnknown: 'adliyeye danışın',
+  },
+);

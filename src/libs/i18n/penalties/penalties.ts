@@ -1,0 +1,68 @@
+import { defineStrings, plural } from '@/libs/i18n/strings';
+
+export const penaltyStrings = defineStrings(
+  {
+    title: 'Penalty guide',
+    date: 'Date of the offence',
+    dateHint: 'Left empty, it is today.',
+    backToToday: 'Back to today’s amounts',
+    year: {
+      calculated: (year: number) => `${year} amounts are calculated from the revaluation rate.`,
+      published: (year: number) => `Some ${year} amounts may be calculated; each offence says so.`,
+      'no-rate': (year: number) =>
+        `The app has no amounts for ${year} yet. Each offence shows its last known amount, with that year.`,
+    },
+    filters: {
+      ban: 'Vehicle ban',
+      licence: 'Licence taken',
+      cancelled: 'Licence cancelled',
+      stopped: 'Driver stopped',
+      crime: 'Crime',
+    },
+    count: (count: number) => plural(count, 'offence'),
+    unknownFor: (count: number) => `For ${count} more, the tariff does not say.`,
+    fromOccurrence: (sanction: string, nth: number) => `${sanction} at offence no. ${nth}`,
+    showAll: 'Clear filters',
+    noneHelp: 'Try a code such as 47/1-b, or a few words such as “red light”.',
+    noneFilteredHelp: 'Nothing matches with these filters on.',
+    searchEverywhere: 'Search laws, guides and case law',
+    favourites: 'Favourites',
+    recents: 'Recent',
+    subjects: 'By subject',
+    guides: 'Guides',
+    questions: 'Q&A',
+    smartSearch: 'Smart search',
+  },
+  {
+    title: 'Ceza rehberi',
+    date: 'İhlal tarihi',
+    dateHint: 'Boş kalırsa bugün sayılır.',
+    backToToday: 'Bugünün tutarlarına dön',
+    year: {
+      calculated: (year) => `${year} tutarları yeniden değerleme oranıyla hesaplandı.`,
+      published: (year) => `Bazı ${year} tutarları hesaplanmış olabilir; ayrıntıda belirtilir.`,
+      'no-rate': (year) =>
+        `Uygulamada ${year} tutarları henüz yok. Her ihlalde bilinen son tutar, yılıyla birlikte gösterilir.`,
+    },
+    filters: {
+      ban: 'Trafikten men',
+      licence: 'Ehliyet geri alma',
+      cancelled: 'Ehliyet iptali',
+      stopped: 'Araç kullanmaktan men',
+      crime: 'Adli işlem',
+    },
+    count: (count) => `${count} ihlal`,
+    unknownFor: (count) => `${count} ihlal için tarifede bu bilgi yok.`,
+    fromOccurrence: (sanction, nth) => `${nth}. ihlalde: ${sanction}`,
+    showAll: 'Filtreleri kaldır',
+    noneHelp: '47/1-b gibi bir madde ya da “kırmızı ışık” gibi birkaç sözcük deneyin.',
+    noneFilteredHelp: 'Bu filtrelerle eşleşen ihlal yok.',
+    searchEverywhere: 'Mevzuat, rehber ve içtihatta ara',
+    favourites: 'Favoriler',
+    recents: 'Son bakılanlar',
+    subjects: 'Konuya göre',
+    guides: 'Rehberler',
+    questions: 'Soru-cevap',
+    smartSearch: 'Akıllı arama',
+  },
+);

@@ -1,0 +1,58 @@
+import { defineStrings, plural } from '@/libs/i18n/strings';
+
+export const searchStrings = defineStrings(
+  {
+    title: 'Smart search',
+    box: 'Offence, article or question',
+    groups: {
+      cited: 'By number',
+      offence: 'Offences',
+      article: 'Legislation',
+      guide: 'Guides',
+      question: 'Questions and answers',
+      'case-law': 'Case law',
+    },
+    filter: 'Kind of result',
+    showAll: (count: number) => `Show all ${count}`,
+    found: (count: number) => plural(count, 'result'),
+    official: 'Official text',
+    own: 'Unofficial summary',
+    intro: 'Search fines, the law, guides and court decisions at once, without a connection. The texts are in Turkish.',
+    examples: {
+      title: 'Try',
+      words: 'Everyday words',
+      question: 'A question',
+      code: 'The code on a notice',
+      article: 'An article',
+      decision: 'A decision’s number',
+    },
+    noResultsHelp: 'Check the spelling, try other words, or type a code such as 47/1-b.',
+  },
+  {
+    title: 'Akıllı arama',
+    box: 'İhlal, madde veya soru',
+    groups: {
+      cited: 'Numarayla bulunan',
+      offence: 'İhlaller',
+      article: 'Mevzuat',
+      guide: 'Rehberler',
+      question: 'Soru-cevap',
+      'case-law': 'İçtihat',
+    },
+    filter: 'Sonuç türü',
+    showAll: (count) => `${count} sonucun tümünü göster`,
+    found: (count) => `${count} sonuç`,
+    official: 'Resmî metin',
+    own: 'Resmî olmayan özet',
+    intro: 'Cezalarda, mevzuatta, rehberlerde ve mahkeme kararlarında tek seferde, internet olmadan arayın.',
+    examples: {
+      title: 'Deneyin',
+      words: 'Gündelik sözcükler',
+      question: 'Bir soru',
+      code: 'Tutanaktaki kod',
+      article: 'Bir madde',
+      decision: 'Karar numarası',
+    },
+    noResultsHelp: 'Yazımı kontrol edin, başka sözcükler deneyin ya da 47/1-b gibi bir kod yazın.',
+  },
+);

@@ -1,0 +1,21 @@
+import { defineStrings } from '@/libs/i18n/strings';
+import type { Counter } from '@/types/shift';
+
+export const counterStrings = defineStrings<Record<Counter, string>>(
+  {
+    vehicles: 'Vehicles checked',
+    persons: 'Persons checked',
+    banned: 'Vehicles banned',
+    towed: 'Vehicles towed',
+    licences: 'Licences withdrawn',
+    accidents: 'Accidents',
+  },
+  {
+    vehicles: 'Kontrol edilen araç',
+    persons: 'Sorgulanan şahıs',
+    banned: 'Men edilen araç',
+    towed: 'Çekilen araç',
+    licences: 'Geri alınan belge',
+    accidents: 'Trafik kazası',
+  },
+);

@@ -1,0 +1,104 @@
+import fc from 'fast-check';
+import { tariff } from '@/libs/content/tariff';
+import { formatActs, joinAct, parseActs, replaceLine, separateLine, withLine } from '@/libs/forms/stopCodes';
+import { quote, quoteCode } from '@/libs/law/tariff/tariff';
+import { stopTotal } from './stopTotal';
+
+const DAY = '2026-06-15';
+const totalOf = (codes, day = DAY) =>
+  stopTotal(
+    parseActs(codes).map((act) =>
+      act.map(({ code, occurrence }) => quoteCode(tariff, code, day, occurrence ? Number(occurrence) : undefined)),
+    ),
+  );
+const keys = (quotes) => quotes.map(({ offence }) => offence.key);
+
+describe('a stop’s total', () => {
+  test('separate acts are each fined, the same offence twice too', () => {
+    expect(totalOf('47/1-b#2,73/c,73/c')).toMatchObject({
+      total: { amount: '20000.00', maxAmount: null },
+      discounted: { amount: '15000.00' },
+      points: 40,
+      absorbed: [],
+    });
+  });
+
+  test('one act draws its heaviest fine, and that fine’s points', () => {
+    const stop = totalOf('73/c~47/1-b#2,36/3-a');
+    expect(stop).toMatchObject({ total: { amount: '50000.00' }, points: 20 });
+    expect([keys(stop.absorbed), keys(stop.written)]).toEqual([['73/c'], ['47/1-b', '36/3-a']]);
+  });
+
+  test('of two equal fines in one act, the one with more points is drawn in either order', () => {
+    for (const codes of ['73/c~47/1-b', '47/1-b~73/c']) expect(keys(totalOf(codes).written)).toEqual(['47/1-b']);
+  });
+
+  test('an unknown amount is named, and never absorbed or counted as zero', () => {
+    const stop = totalOf('47/1-b#7~73/c');
+    expect(stop).toMatchObject({ total: { amount: '5000.00' }, absorbed: [], pointsUnknown: true });
+    expect(keys(stop.unpriced)).toEqual(['47/1-b']);
+    expect(totalOf('47/1-b', '2028-01-01')).toMatchObject({ total: null, discounted: null });
+  });
+
+  test('a code that is not in force is not written', () => {
+    const stop = totalOf('51/2-a,73/c');
+    expect([keys(stop.unpriced), keys(stop.written)]).toEqual([['51/2-a'], ['73/c']]);
+  });
+
+  test('a provision that only takes the licence stays beside the fine of its act', () => {
+    const stop = totalOf('47/1-b~47/5');
+    expect(stop).toMatchObject({ total: { amount: '5000.00' }, unpriced: [], absorbed: [] });
+    expect(keys(stop.written)).toEqual(['47/1-b', '47/5']);
+  });
+
+  test('a range makes the total a range, also where a fixed fine of its act is above its bottom', () => {
+    expect(totalOf('4925/26-a,73/c').total).toEqual({ amount: '26333.00', maxAmount: '218333.00' });
+    expect(totalOf('4925/26-a~36/3-a').total).toEqual({ amount: '40000.00', maxAmount: '213333.00' });
+  });
+
+  test('a fine with no discount is paid in full', () => {
+    const full = Number(quoteCode(tariff, '35/7', DAY).price.amount);
+    expect(Number(totalOf('35/7,73/c').discounted.amount)).toBe(full + 3750);
+  });
+
+  test('any fines add up when apart, and give their highest as one act', () => {
+    const priced = tariff.offences.filter((offence) => quote(tariff, offence, DAY).price);
+    fc.assert(
+      fc.property(fc.array(fc.constantFrom(...priced), { minLength: 1, maxLength: 6 }), (offences) => {
+        const quotes = offences.map((offence) => quote(tariff, offence, DAY));
+        const amounts = quotes.map(({ price }) => Number(price.amount));
+        const [apart, joined] = [stopTotal(quotes.map((one) => [one])), stopTotal([quotes])];
+        expect(Number(apart.total.amount)).toBe(amounts.reduce((a, b) => a + b));
+        expect(Number(joined.total.amount)).toBe(Math.max(...amounts));
+        expect([joined.written.length, joined.absorbed.length]).toEqual([1, quotes.length - 1]);
+      }),
+      { seed: 114 },
+    );
+  });
+});
+
+describe('a stop’s link', () => {
+  test('spaces, semicolons and empty entries are read as people type them', () => {
+    expect(formatActs(parseActs(' 47/1-b #3 ~ 73/c ;, 65/1-b(c),'))).toBe('47/1-b#3~73/c,65/1-b(c)');
+    expect(parseActs('')).toEqual([]);
+  });
+
+  test('every key survives it', () => {
+    const acts = tariff.offences.map(({ key }) => [{ code: key, occurrence: '2' }]);
+    expect(parseActs(formatActs(acts))).toEqual(acts);
+  });
+
+  test('adding an offence that the stop has updates it', () => {
+    const add = (code) => formatActs(withLine(parseActs('a~b'), { code, occurrence: '2' }));
+    expect([add('b'), add('c')]).toEqual(['a~b#2', 'a~b,c#2']);
+  });
+
+  test('lines join, part and go, and leave no empty act', () => {
+    const acts = parseActs('a,b,c');
+    const [c] = acts[2];
+    const joined = joinAct(acts, c, acts[0]);
+    expect(formatActs(joined)).toBe('a~c,b');
+    expect(formatActs(separateLine(joined, c))).toBe('a,c,b');
+    expect(replaceLine(acts, c)).toEqual(parseActs('a,b'));
+  });
+});

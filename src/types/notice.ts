@@ -1,0 +1,20 @@
+import type { District } from './court';
+import type { Notice } from './fine';
+import type { Day, Money } from './primitives';
+import type { Offence, Tariff } from './tariff';
+
+export interface NoticeFacts {
+  /** `null` while it is not served. */
+  notice: Notice | null;
+  offenceDate: Day | null;
+  offence: Offence | null;
+  amount: Money | null;
+  district: District | null;
+  /** The user's own answer on a vehicle ban or cancelled probationary licence; `null` leaves it to the tariff. */
+  withBan: boolean | null;
+}
+
+export interface NoticeTables {
+  tariff: Tariff;
+  districts: readonly District[];
+}
