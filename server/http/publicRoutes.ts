@@ -7,7 +7,8 @@ import { once } from '@/utils/lazy';
 import { listAnnouncements } from '../announcements/store';
 import { listCameras, listCameraSources } from '../cameras/store';
 import type { Database } from '../db/schema';
-import { prepare, remember, sendPrepared, type Prepared } from './prepared';
+import { jsonReply, sendJson, type JsonReply } from './jsonReply';
+import { remember } from './remember';
 import { isNavigation, sendApp } from './web';
 
 /** An import by another process shows within this time. */
@@ -20,10 +21,10 @@ const sinceSchema = z
   .default('')
   .refine((text) => !text || daySchema.safeParse(text).success, 'Expected a day as YYYY-MM-DD');
 
-function repliesBySince(items: Announcement[]): (since: Day) => Prepared {
-  const replies = new Map<Day, Prepared>();
+function repliesBySince(items: Announcement[]): (since: Day) => JsonReply {
+  const replies = new Map<Day, JsonReply>();
   return (since) => {
-    const reply = replies.get(since) ?? prepare(items.filter((item) => item.date >= since));
+    const reply = replies.get(since) ?? jsonReply(items.filter((item) => item.date >= since));
     if (replies.size < MAX_KEPT_REPLIES) replies.set(since, reply);
     return reply;
   };
@@ -42,13 +43,13 @@ export const publicRoutes: FastifyPluginAsyncZod<{ db: Database; hasWeb: boolean
         response: { 200: z.array(announcementSchema), '4xx': errorSchema },
       },
     },
-    async (request, reply) => sendPrepared(request, reply, (await announcements())(request.query.since)),
+    async (request, reply) => sendJson(request, reply, (await announcements())(request.query.since)),
   );
 
   function list<T>(url: string, summary: string, item: z.ZodType<T>, read: (db: Database) => Promise<T[]>): void {
-    const current = remember(FRESH_MS, async () => prepare(await read(db)));
+    const current = remember(FRESH_MS, async () => jsonReply(await read(db)));
     app.get(url, { schema: { summary, response: { 200: z.array(item) } } }, async (request, reply) =>
-      sendPrepared(request, reply, await current()),
+      sendJson(request, reply, await current()),
     );
   }
   list('/cameras', 'Known enforcement cameras; the list is incomplete', cameraSchema, listCameras);
@@ -65,6 +66,6 @@ export const publicRoutes: FastifyPluginAsyncZod<{ db: Database; hasWeb: boolean
     },
   );
 
-  const document = once(() => prepare(app.swagger()));
-  app.get('/openapi.json', { schema: { hide: true } }, (request, reply) => sendPrepared(request, reply, document()));
+  const document = once(() => jsonReply(app.swagger()));
+  app.get('/openapi.json', { schema: { hide: true } }, (request, reply) => sendJson(request, reply, document()));
 };

@@ -1,14 +1,13 @@
 import { X509Certificate } from 'node:crypto';
+import { AsnConvert } from '@peculiar/asn1-schema';
+import { Certificate } from '@peculiar/asn1-x509';
 import { compactVerify, decodeProtectedHeader } from 'jose';
 import { z } from 'zod';
-import { hasExtension } from './certificate';
 import { refusePurchase, type VerifiedPurchase } from './purchase';
 
 // Apple's root also vouches for every developer's certificates. Only the App Store's signers carry these marks.
-/** 1.2.840.113635.100.6.11.1 */
-const SIGNER_MARK = '2a864886f76364060b01';
-/** 1.2.840.113635.100.6.2.1 */
-const INTERMEDIATE_MARK = '2a864886f76364060201';
+const SIGNER_MARK = '1.2.840.113635.100.6.11.1';
+const INTERMEDIATE_MARK = '1.2.840.113635.100.6.2.1';
 
 const transactionSchema = z.object({
   originalTransactionId: z.string(),
@@ -22,6 +21,11 @@ const transactionSchema = z.object({
 
 const issued = (subject: X509Certificate, issuer: X509Certificate): boolean =>
   issuer.ca && subject.checkIssued(issuer) && subject.verify(issuer.publicKey);
+
+/** Node does not list a certificate's extensions. */
+function hasExtension({ raw }: X509Certificate, id: string): boolean {
+  return !!AsnConvert.parse(raw, Certificate).tbsCertificate.extensions?.some(({ extnID }) => extnID === id);
+}
 
 async function openSigned(jws: string, root: X509Certificate): Promise<z.infer<typeof transactionSchema> | undefined> {
   // The third certificate in the header is the sender's idea of the root, and is ignored.
