@@ -83,7 +83,7 @@ test('from the calculator to a saved fine with its two deadlines', async ({ page
   await expect(shown(page, 'district-row')).toHaveCount(1);
   await shown(page, 'district-row').click();
   await expect(shown(page, 'court')).toContainText('Anadolu');
-  expect(Object.keys(await pageStorage(page))).toEqual(['settings/settings']);
+  expect(Object.keys(await pageStorage(page))).toEqual([expect.stringMatching(/^drafts\//), 'settings/settings']);
   await shown(page, 'add-to-fines').click();
   await shown(page, 'save').dblclick();
   await expect(shown(page, 'toast')).toBeVisible();

@@ -1,6 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { addDays } from '../src/utils/day';
 import { deadline, fine } from '../test/records';
+import { fillStorage } from './support/hurry';
 import { expect, shown, test } from './support/test';
 
 test('acceptance check 4: two fines of 60 points total 120, with the revocation warning', async ({ page, start }) => {
@@ -37,7 +38,8 @@ test('choosing an offence fills in the repeat’s amount, and a different amount
   await shown(page, 'amount-input').fill('6391');
   await expect(shown(page, 'amount-differs')).toContainText('12,783 TL');
   await shown(page, 'back').click();
-  await shown(page, 'cancel').click();
+  await expect(shown(page, 'toast')).toHaveText('Not saved yet. It is kept as a draft.');
+  await page.goto('/fines/new');
   await expect(shown(page, 'amount-input')).toHaveValue('6391');
 });
 
@@ -128,10 +130,13 @@ test('a reload asks before typed input is lost, and not otherwise', async ({ pag
   });
   await start('/fines/new');
   await shown(page, 'note-input').click();
+  await shown(page, 'note-input').fill('Kamera');
   await page.reload();
   expect(asked).toEqual([]);
   await shown(page, 'note-input').click();
+  await fillStorage(page);
   await shown(page, 'note-input').fill('Kamera kaydı');
+  await shown(page, 'not-saved').waitFor();
   await page.reload();
   expect(asked).toEqual(['beforeunload']);
 });

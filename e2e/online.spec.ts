@@ -171,6 +171,8 @@ test('deleting all data offline goes ahead, and the account follows when the net
   const recoveryCode = await shown(page, 'recovery-code').innerText();
   const signInStatus = async () => (await request.post('/sessions', { data: { recoveryCode } })).status();
   await shown(page, 'back').click();
+  await expect(page.getByRole('dialog')).toContainText('shown only this once');
+  for (const id of ['cancel', 'code-kept', 'back']) await shown(page, id).click();
 
   await context.setOffline(true);
   const failed = page.waitForEvent('requestfailed', (call) => call.method() === 'DELETE');

@@ -14,7 +14,7 @@ test.describe('the guide', () => {
     context,
     start,
   }) => {
-    const screens = page.waitForResponse(/\/screens-.*\.js/);
+    const screens = page.waitForResponse(/\/screenTable-.*\.js/);
     await start('/');
     await (await screens).finished();
     await context.setOffline(true);
@@ -149,7 +149,9 @@ test.describe('an offence', () => {
     await expect(shown(page, 'offence-amount')).toHaveText('15,000 TL');
     await expect(shown(page, 'offence-licence')).toHaveText('Licence taken 30 days');
     await shown(page, 'add-to-fines').click();
-    await expect(page).toHaveURL(/fines\/new\?code=47%2F1-b&offence=2026-06-15&amount=15000/);
+    await expect(page.getByRole('button', { name: /47\/1-b/ })).toBeVisible();
+    await expect(shown(page, 'offence-input')).toHaveValue('15.06.2026');
+    await expect(shown(page, 'amount-input')).toHaveValue('15000.00');
   });
 
   test('a bad date and occurrence are explained at their fields, with no amount until they are mended', async ({
@@ -249,7 +251,8 @@ test.describe('a stop’s total', () => {
     await expect(shown(page, 'total-amount')).toHaveText('50,000 TL');
     await expectAccessible(page);
     await shown(page, 'log-this').click();
-    await expect(page).toHaveURL(/log\/new\?code=47%2F1-b%2C36%2F3-a&occurrence=2%2C1&day=2026-06-15/);
+    await expect(shown(page, 'log-entry')).toContainText(/47\/1-b.*36\/3-a/);
+    await expect(shown(page, 'day-input')).toHaveValue('15.06.2026');
     await expect(shown(page, 'save')).toContainText('50,000 TL');
   });
 

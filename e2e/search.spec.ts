@@ -20,7 +20,9 @@ test('everyday words find the fine first, then the texts with the words marked',
 
   await shown(page, 'back').click();
   await expect(shown(page, 'search-box')).toHaveValue('KIRMIZI ISIKTA gectim');
-  await expect(page).toHaveURL(/\/search\?q=KIRMIZI/);
+  await expect(page).toHaveURL(/\/search\?ref=\w+$/);
+  await page.reload();
+  await expect(shown(page, 'search-box')).toHaveValue('KIRMIZI ISIKTA gectim');
 });
 
 test('a citation comes first, and Enter goes straight to it', async ({ page, start }) => {

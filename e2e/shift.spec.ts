@@ -109,7 +109,7 @@ test('counters take every tap and a typed number, and Home searches the guide', 
   await expectAccessible(page);
   await shown(page, 'home-search').fill('kırmızı ışık');
   await shown(page, 'home-search').press('Enter');
-  await expect(page).toHaveURL(/\/penalties\?q=k/);
+  await expect(shown(page, 'search-box')).toHaveValue('kırmızı ışık');
   await page.goto('/shift');
   await expect(shown(page, 'report-text')).toContainText('Kontrol edilen araç: 6 Sorgulanan şahıs: 120');
 });

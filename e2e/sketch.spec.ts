@@ -4,6 +4,7 @@ import { PNG } from 'pngjs';
 import { crowdedSketch } from '@/libs/sketch/testing/crowdedSketch';
 import { MAX_STAMPS } from '@/types/sketch';
 import { pageStorage } from '../scripts/pageStorage';
+import { fillStorage } from './support/hurry';
 import { expect, expectAccessible, shown, test } from './support/test';
 
 type Point = [x: number, y: number];
@@ -160,18 +161,12 @@ test('the last stamp fits, and one more is refused with the reason', async ({ pa
 
 test('a failed save is shown, keeps the drawing and can be tried again', async ({ page, start }) => {
   await start('/sketch');
-  const mend = await page.evaluateHandle(() => {
-    const { put } = IDBObjectStore.prototype;
-    IDBObjectStore.prototype.put = () => {
-      throw new DOMException('full', 'QuotaExceededError');
-    };
-    return () => void (IDBObjectStore.prototype.put = put);
-  });
+  const free = await fillStorage(page);
   await shown(page, 'stamp-car').click();
-  await expect(shown(page, 'toast-error')).toBeVisible();
+  await expect(shown(page, 'not-saved')).toBeVisible();
   await shown(page, 'back').click();
   await shown(page, 'cancel').click();
-  await mend.evaluate((restore) => restore());
+  await free();
   await shown(page, 'retry-save').press('Enter');
   await expectStamps(page, [{ kind: 'car' }]);
 });

@@ -42,7 +42,7 @@ test.describe('speed', () => {
     await tap(page, 'vehicle', 'vehicle-truck', 'trailer');
     await expect(shown(page, 'result')).toHaveText('15');
     await tap(page, 'log-this');
-    await expect(page).toHaveURL(/\/log\/new\?.*code=51%2F2-b-1/);
+    await expect(shown(page, 'log-entry')).toContainText('51/2-b-1');
   });
 });
 

@@ -1,7 +1,8 @@
 import { existsSync } from 'node:fs';
 import path from 'node:path';
 
-const NAMES = ['chromium', 'chromium-browser', 'google-chrome', 'chrome.exe'];
+/** The headless shell is the same engine without a browser's own windows, which are slow to set up for every test. */
+const NAMES = ['chromium-headless-shell', 'chromium', 'chromium-browser', 'google-chrome', 'chrome.exe'];
 
 /** `CHROMIUM_PATH`, else the first Chromium on PATH. */
 export function findChromium(): string | undefined {

@@ -2,6 +2,8 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, render, screen, waitFor } from '@testing-library/react-native';
 import { App } from '@/components/app/App';
 import { navigationRef, openLink } from '@/components/navigation/go';
+import { giveUp } from '@/libs/records/autosave';
+import { store } from '@/libs/records/store';
 import { storedEntries, type Seed } from '../scripts/pageStorage';
 
 /** Starts the whole app on a phone that holds these records, and follows a link. */
@@ -12,6 +14,20 @@ export async function renderApp(
   jest.useFakeTimers({ now: Date.parse(now), advanceTimers: true });
   await AsyncStorage.clear();
   await AsyncStorage.multiSet(storedEntries(seed));
+  await launch(link);
+}
+
+/** Ends the app with no warning, so that only what is on disk now is left, and starts it again. */
+export async function killAndRestart(link: string) {
+  const onDisk = Object.entries(AsyncStorage.__INTERNAL_MOCK_STORAGE__);
+  screen.unmount();
+  giveUp();
+  await store.wipe();
+  await AsyncStorage.multiSet(onDisk);
+  await launch(link);
+}
+
+async function launch(link: string) {
   render(<App />);
   await screen.findByTestId('home', {}, { timeout: 30_000 });
   await waitFor(() => expect(navigationRef.isReady()).toBe(true));

@@ -1,10 +1,9 @@
 import { readFileSync } from 'node:fs';
 import path from 'node:path';
-import type { Backup } from '@/libs/records/backupFile';
+import { readBackup } from '@/libs/records/backup/backupFile';
 
-export const SAMPLE_FOLDER = path.resolve('src/libs/records/testing/format-1');
+export const sampleFile = (format: number, name: 'backup' | 'storage') =>
+  readFileSync(path.resolve(`src/libs/records/testing/format-${format}/${name}.json`));
 
-/** One user's records, with something in every collection. */
-export const sample: Backup['records'] = JSON.parse(
-  readFileSync(path.join(SAMPLE_FOLDER, 'backup.json'), 'utf8'),
-).records;
+/** One user's records of the first release, upgraded. */
+export const sample = readBackup(sampleFile(1, 'backup')).backup!.records;

@@ -1,5 +1,6 @@
 # Information notes to fill in: model-written, unofficial samples. A note prints its fields in order, by their Turkish label.
 # A field's type is line (the default), text (several lines), day, time, unit or team.
+# A personal field may name people, and is never stored.
 first:
   - { tr: Birim, en: Unit, type: unit }
   - { tr: Ekip kodu, en: Team code, type: team }
@@ -14,8 +15,8 @@ notes:
     fields:
       - { tr: Kazanın türü, en: Kind of accident }
       - { tr: Yol ve hava durumu, en: Road and weather }
-      - { tr: Araçlar ve sürücüler, en: Vehicles and drivers, type: text }
-      - { tr: Ölü ve yaralı durumu, en: Deaths and injuries }
+      - { tr: Araçlar ve sürücüler, en: Vehicles and drivers, type: text, personal: true }
+      - { tr: Ölü ve yaralı durumu, en: Deaths and injuries, personal: true }
       - { tr: Kazanın oluşu, en: How it happened, type: text }
       - { tr: İhlal edilen kurallar, en: Rules broken }
       - { tr: Alkol ölçümleri, en: Alcohol tests }
@@ -25,19 +26,19 @@ notes:
     title: { tr: Alkollü sürücü bilgi notu, en: Drink-driving information note }
     articles: [2918/48, kty/97]
     fields:
-      - { tr: Araç ve sürücü, en: Vehicle and driver }
+      - { tr: Araç ve sürücü, en: Vehicle and driver, personal: true }
       - { tr: Cihazın seri numarası, en: Serial number of the device }
       - { tr: Ölçüm saati ve sonucu, en: Time and result of the test }
       - { tr: Uygulanan madde, en: Article applied }
       - { tr: Sürücü belgesine yapılan işlem, en: Action on the licence }
       - { tr: Araca yapılan işlem, en: Action on the vehicle }
-      - { tr: Adli işlem ve açıklama, en: Criminal proceedings and remarks, type: text }
+      - { tr: Adli işlem ve açıklama, en: Criminal proceedings and remarks, type: text, personal: true }
 
   - id: vehicle-ban-note
     title: { tr: Trafikten men bilgi notu, en: Vehicle ban information note }
     articles: []
     fields:
-      - { tr: Araç ve sürücü, en: Vehicle and driver }
+      - { tr: Araç ve sürücü, en: Vehicle and driver, personal: true }
       - { tr: Men nedeni ve maddesi, en: Reason and article }
       - { tr: Men süresi veya giderilecek eksik, en: Length of the ban or fault to mend }
       - { tr: Aracın bırakıldığı yer, en: Where the vehicle is kept }

@@ -2,7 +2,7 @@ import type { FastifyPluginAsyncZod } from 'fastify-type-provider-zod';
 import { sql } from 'kysely';
 import { z } from 'zod';
 import { announcementSchema, cameraSchema, cameraSourceSchema, errorSchema, type Announcement } from '@/types/api';
-import { daySchema, type Day } from '@/types/primitives';
+import type { Day } from '@/types/primitives';
 import { once } from '@/utils/lazy';
 import { listAnnouncements } from '../announcements/store';
 import { listCameras, listCameraSources } from '../cameras/store';
@@ -16,10 +16,11 @@ const FRESH_MS = 5000;
 const HEALTH_FRESH_MS = 1000;
 const MAX_KEPT_REPLIES = 64;
 
+const anyDay = z.iso.date();
 const sinceSchema = z
   .string('Expected one day as YYYY-MM-DD')
   .default('')
-  .refine((text) => !text || daySchema.safeParse(text).success, 'Expected a day as YYYY-MM-DD');
+  .refine((text) => !text || anyDay.safeParse(text).success, 'Expected a day as YYYY-MM-DD');
 
 function repliesBySince(items: Announcement[]): (since: Day) => JsonReply {
   const replies = new Map<Day, JsonReply>();

@@ -204,10 +204,10 @@ export interface BandRange {
   to: number | null;
 }
 
-export type ActivityKind = 'drive' | 'break' | 'rest' | 'work';
-
 /** One stretch of a driver's record. Each follows the one before without a gap. */
-export interface Activity {
-  kind: ActivityKind;
-  minutes: number;
-}
+export const activitySchema = z.strictObject({
+  kind: z.enum(['drive', 'break', 'rest', 'work']),
+  minutes: z.int().positive(),
+});
+export type Activity = z.infer<typeof activitySchema>;
+export type ActivityKind = Activity['kind'];

@@ -8,5 +8,5 @@ export interface OutgoingFile {
 
 export interface PickedFile {
   size: number;
-  text: () => Promise<string>;
+  arrayBuffer: () => Promise<ArrayBuffer>;
 }

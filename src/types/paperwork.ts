@@ -7,7 +7,11 @@ const head = { id: z.string().regex(/^[a-z-]+$/), title: bilingualSchema, articl
 /** `day` and `time` start at the present, and `unit` and `team` at the officer's settings. */
 const FIELD_TYPES = ['line', 'text', 'day', 'time', 'unit', 'team'] as const;
 
-const noteFieldSchema = bilingualSchema.extend({ type: z.enum(FIELD_TYPES).default('line') });
+const noteFieldSchema = bilingualSchema.extend({
+  type: z.enum(FIELD_TYPES).default('line'),
+  /** It names people, so it stays out of the draft. */
+  personal: z.boolean().optional(),
+});
 export type NoteField = z.infer<typeof noteFieldSchema>;
 
 const noteSchema = z.strictObject({ ...head, fields: z.array(noteFieldSchema).min(1) });

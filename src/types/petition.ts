@@ -20,7 +20,7 @@ const fineFactsSchema = z.strictObject({
 });
 export type FineFacts = z.infer<typeof fineFactsSchema>;
 
-/** The wizard's fields as typed, so that an unfinished draft is kept too. */
+/** The wizard's fields as typed, so that an unfinished petition is kept too. */
 const petitionInputSchema = z.strictObject({
   ...fineFactsSchema.shape,
   grounds: names,
@@ -39,7 +39,7 @@ export type PetitionInput = z.infer<typeof petitionInputSchema>;
 export const petitionSchema = z.strictObject({
   id: z.uuid(),
   fineId: z.uuid().nullable(),
-  /** The fine as the draft last saw it, to tell what has changed there since. */
+  /** The fine as the petition last saw it, to tell what has changed there since. */
   fineFacts: fineFactsSchema.nullable(),
   input: petitionInputSchema,
   filedOn: daySchema.nullable(),

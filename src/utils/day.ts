@@ -23,6 +23,11 @@ export function instantAt(day: Day, clock: string): Instant {
   return new Date(Date.parse(`${day}T${clock}:00Z`) - OFFSET).toISOString();
 }
 
+/** Now, or just after `last` where the clock has gone back: for versions that must stay in order. */
+export function instantAfter(last: Instant | undefined): Instant {
+  return new Date(Math.max(Date.now(), last ? Date.parse(last) + 1 : 0)).toISOString();
+}
+
 export function today(): Day {
   return dayAt(Date.now());
 }

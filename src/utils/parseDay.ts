@@ -1,6 +1,6 @@
 import moment from 'moment';
 import type { Parsed } from '@/types/input';
-import type { Day } from '@/types/primitives';
+import { FIRST_DAY, LAST_DAY, type Day } from '@/types/primitives';
 import { formatDay, MONTHS } from './day';
 import { fold } from './text';
 
@@ -32,7 +32,7 @@ interface Bounds {
  * Reads a day as people type it: `06.01.2027`, `6/1/2027`, `06012027`, `6 Ocak 2027` or `2027-01-06`.
  * The day comes first. A year needs four digits, since `20` is also the start of `2027`.
  */
-export function parseDay(input: string, { min = '1900-01-01', max = '2100-12-31' }: Bounds = {}): Parsed<Day> {
+export function parseDay(input: string, { min = FIRST_DAY, max = LAST_DAY }: Bounds = {}): Parsed<Day> {
   const text = input.length > MAX_LENGTH ? '?' : fold(input.trim());
   if (!text) return { problem: { kind: 'required' } };
   const [day, month, year] = split(text) ?? [];

@@ -8,10 +8,11 @@ import { FirstRun } from '@/components/screens/onboarding/FirstRun';
 import { Button } from '@/components/ui/controls/Button';
 import { EmptyState } from '@/components/ui/feedback/EmptyState';
 import { ErrorBoundary } from '@/components/ui/feedback/ErrorBoundary';
+import { describeFailure } from '@/components/ui/feedback/toast';
 import { Toasts } from '@/components/ui/feedback/Toasts';
 import { useStrings } from '@/components/ui/locale/useStrings';
-import { StorageError } from '@/libs/device/StorageError';
 import { commonStrings } from '@/libs/i18n/ui/common';
+import { recoverUnsaved } from '@/libs/records/autosave';
 import { store } from '@/libs/records/store';
 import { lazy, type Lazy } from '@/utils/lazy';
 import { Appearance } from './Appearance';
@@ -21,7 +22,12 @@ import { ReminderSync } from './ReminderSync';
 
 /** Starts reading at once, while fonts and the first frame are still being prepared. `Records` reports a failure. */
 function startOpening(): Lazy<true> {
-  const opening = lazy(() => store.open().then(() => true as const));
+  const opening = lazy(() =>
+    store
+      .open()
+      .then(recoverUnsaved)
+      .then(() => true as const),
+  );
   opening.load().catch(() => undefined);
   return opening;
 }
@@ -54,10 +60,9 @@ function Records({ opening }: { opening: Lazy<true> }): ReactNode {
 /** Storage that cannot be opened stops the app: starting empty would hide the user's deadlines. */
 function CannotOpen({ error, retry }: { error: unknown; retry: () => void }): ReactNode {
   const t = useStrings(commonStrings);
-  const text = t.failure[error instanceof StorageError ? error.reason : 'failed'];
   return (
     <Screen title={t.appName} testID="cannot-open">
-      <EmptyState icon={DatabaseZap} title={t.openFailed} text={text}>
+      <EmptyState icon={DatabaseZap} title={t.openFailed} text={describeFailure(error, t)}>
         <Button kind="primary" label={t.retry} onPress={retry} />
       </EmptyState>
     </Screen>

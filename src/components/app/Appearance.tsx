@@ -5,6 +5,7 @@ import { StatusBar } from 'expo-status-bar';
 import { useEffect, useSyncExternalStore, type ReactNode } from 'react';
 import { Platform, StyleSheet, useColorScheme, View } from 'react-native';
 import { useSetting } from '@/components/hooks/useRecords';
+import { TapShield } from '@/components/ui/controls/TapShield';
 import { LanguageContext } from '@/components/ui/locale/useStrings';
 import { COLUMN_WIDTH, PaletteContext, palettes } from '@/components/ui/theme/theme';
 import { currentLanguage } from '@/libs/records/settings';
@@ -39,6 +40,7 @@ export function Appearance({ children }: { children: ReactNode }): ReactNode {
         <StatusBar style={colors.dark ? 'light' : 'dark'} />
         <View role="main" style={[styles.page, { backgroundColor: colors.pressed }]}>
           <View style={[styles.column, { backgroundColor: colors.ground }]}>{children}</View>
+          <TapShield />
         </View>
       </PaletteContext>
     </LanguageContext>

@@ -3,12 +3,13 @@ import { DefaultTheme, NavigationContainer, type LinkingOptions } from '@react-n
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement, ReactNode } from 'react';
 import { Linking } from 'react-native';
+import { addressOf, stateAt } from '@/components/navigation/address';
 import { navigationRef } from '@/components/navigation/go';
 import { linkConfig, STACK_PATHS, TAB_PATHS, type RootParams } from '@/components/navigation/links';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { useColors } from '@/components/ui/theme/theme';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { KEEP_LAYOUT, HideWhenCovered } from './HideWhenCovered';
+import { HideWhenCovered, KEEP_LAYOUT } from './HideWhenCovered';
 import { ScreenHost } from './ScreenHost';
 import { TabBar } from './TabBar';
 
@@ -38,6 +39,8 @@ export function Navigator({ pendingLink }: { pendingLink?: string }): ReactNode 
   const linking: LinkingOptions<RootParams> = {
     prefixes: ['trafficfines://'],
     config: linkConfig,
+    getPathFromState: addressOf,
+    getStateFromPath: stateAt,
     getInitialURL: () => pendingLink ?? Linking.getInitialURL(),
   };
   return (

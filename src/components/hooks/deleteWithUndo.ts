@@ -1,12 +1,12 @@
-import { showUndo, type ToastText } from '@/components/ui/feedback/toast';
+import type { ToastText } from '@/components/ui/feedback/toast';
+import { showUndo } from '@/components/ui/feedback/undo';
 import type { CollectionName, Records } from '@/libs/records/collections';
-import { putRecord, removeRecord } from '@/libs/records/store';
+import { deleteRecord } from '@/libs/records/edits';
 
 export async function deleteWithUndo<Name extends CollectionName>(
   name: Name,
   record: Records[Name],
   message: ToastText = ({ deleted }) => deleted,
 ): Promise<void> {
-  await removeRecord(name, record);
-  showUndo(message, () => putRecord(name, record));
+  showUndo(message, await deleteRecord(name, record));
 }

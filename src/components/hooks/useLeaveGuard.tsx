@@ -5,8 +5,15 @@ import { useStrings } from '@/components/ui/locale/useStrings';
 import { askBeforeUnload } from '@/libs/device/unload';
 import { commonStrings } from '@/libs/i18n/ui/common';
 
-/** Asks before a screen with unsaved input closes. Draw `question` anywhere, and call `release` once it is saved. */
-export function useLeaveGuard(unsaved: boolean): { question: ReactNode; release: () => void } {
+export interface LeaveGuard {
+  /** Draw it anywhere. */
+  question: ReactNode;
+  /** Lets the screen close unasked from now on. */
+  release: () => void;
+}
+
+/** Asks before a screen closes with something that is stored nowhere. `text` says what would be lost. */
+export function useLeaveGuard(unsaved: boolean, text?: string): LeaveGuard {
   const t = useStrings(commonStrings).leave;
   const navigation = useNavigation();
   const released = useRef(false);
@@ -21,7 +28,7 @@ export function useLeaveGuard(unsaved: boolean): { question: ReactNode; release:
       <ConfirmSheet
         visible={!!leaving}
         title={t.title}
-        text={t.body}
+        text={text ?? t.body}
         confirmLabel={t.confirm}
         cancelLabel={t.stay}
         onClose={() => setLeaving(undefined)}

@@ -1,5 +1,6 @@
-import { useDeferredValue, useMemo, useState } from 'react';
-import { useForm, useWatch, type Path, type PathValue } from 'react-hook-form';
+import isEqual from 'fast-deep-equal';
+import { useDeferredValue, useEffectEvent, useLayoutEffect, useMemo, useRef, useState } from 'react';
+import { useForm, useWatch, type DefaultValues, type Path, type PathValue } from 'react-hook-form';
 import { showProblems } from '@/components/ui/feedback/toast';
 import type { FormReading, Problem } from '@/types/input';
 
@@ -22,13 +23,26 @@ export interface LiveForm<Fields, Value> {
 
 /**
  * A form that is read anew at each keystroke: the typed letter is drawn first, and the result after it. Its rules live
- * in `read`. It starts again when `initial` changes in content, as when a link opens the screen with other values.
+ * in `read`. It starts again whenever `start` is another object.
  */
-export function useLiveForm<Fields extends object, Value>(
-  initial: Fields,
+export function useFormFrom<Fields extends object, Value>(
+  start: Fields,
   read: (values: Fields) => FormReading<Fields, Value>,
+  onChange?: (values: Fields) => void,
 ): LiveForm<Fields, Value> {
-  const { control, setValue } = useForm<Fields>({ values: initial });
+  const { control, setValue, reset, subscribe } = useForm<Fields>({ defaultValues: start as DefaultValues<Fields> });
+  const started = useRef(start);
+  useLayoutEffect(() => {
+    if (started.current !== start) reset(start);
+    started.current = start;
+  }, [start, reset]);
+  const tell = useEffectEvent((values: Fields) => onChange?.({ ...values }));
+  // A reset names no field.
+  useLayoutEffect(
+    () => subscribe({ formState: { values: true }, callback: ({ name, values }) => name && tell(values) }),
+    [subscribe],
+  );
+
   const values = useWatch({ control }) as Fields;
   const [checked, setChecked] = useState(false);
   const [setters] = useState(() => new Map<string, (value: unknown) => void>());
@@ -46,7 +60,7 @@ export function useLiveForm<Fields extends object, Value>(
   return {
     values,
     value,
-    changed: JSON.stringify(values) !== JSON.stringify(initial),
+    changed: !isEqual(values, start),
     field: (name) => ({
       value: values[name],
       onChange: setterOf(name),
@@ -59,4 +73,17 @@ export function useLiveForm<Fields extends object, Value>(
       return now;
     },
   };
+}
+
+/**
+ * A form that keeps no draft: a filter, or text that must not be stored. It starts again when `initial` changes in
+ * content, as when a link opens the screen with other values.
+ */
+export function useLiveForm<Fields extends object, Value>(
+  initial: Fields,
+  read: (values: Fields) => FormReading<Fields, Value>,
+): LiveForm<Fields, Value> {
+  const [start, setStart] = useState(initial);
+  if (!isEqual(start, initial)) setStart(initial);
+  return useFormFrom(start, read);
 }

@@ -1,13 +1,10 @@
 import { createStore, getMany, keys, promisifyRequest } from 'idb-keyval';
 import type { KeyValueStorage } from '@/types/storage';
-import { once } from '@/utils/lazy';
+import { isStoragePersistent } from './persistence';
 
 const NAME = 'traffic-fine-calculator';
 const database = createStore(NAME, 'records');
 const channel = new BroadcastChannel(NAME);
-
-/** Asks the browser not to evict the records when space runs low. It may say no. */
-const askToPersist = once(() => void navigator.storage?.persist?.().catch(() => undefined));
 
 const FEW = 40;
 
@@ -34,7 +31,7 @@ export const storage: KeyValueStorage = {
     ),
   write: (changes) =>
     database('readwrite', (store) => {
-      askToPersist();
+      void isStoragePersistent();
       try {
         for (const [key, value] of changes) {
           if (value === null) store.delete(key);

@@ -1,8 +1,9 @@
+import { z } from 'zod';
 import { occurrenceOf } from '@/libs/law/licence/repeats';
 import { assess, type Assessment } from '@/libs/law/notice/assessment';
 import { bansVehicle, findOffence, quote, takesLicence } from '@/libs/law/tariff/tariff';
 import type { HolidayTable } from '@/types/calendar';
-import { MAX_NOTE, MAX_POINTS, type Fine, type FineDetails } from '@/types/fine';
+import { fineSchema, MAX_NOTE, MAX_POINTS, type Fine, type FineDetails } from '@/types/fine';
 import type { FormReading, Parsed } from '@/types/input';
 import type { NoticeTables } from '@/types/notice';
 import type { Day } from '@/types/primitives';
@@ -18,6 +19,9 @@ export interface FineInput extends Omit<NoticeInput, 'amount'> {
   issuedTo: Fine['issuedTo'];
   note: string;
 }
+
+const typedOver = z.string().nullable();
+export const FINE_INPUT_SHAPE = { amount: typedOver, points: typedOver, issuedTo: fineSchema.shape.issuedTo };
 
 export interface FineContext {
   tables: NoticeTables & { holidays: HolidayTable };

@@ -1,7 +1,16 @@
+import { z } from 'zod';
 import { quoteCode } from '@/libs/law/tariff/tariff';
 import type { FormReading, Parsed, Problem } from '@/types/input';
 import type { Day, Language, Money } from '@/types/primitives';
-import { MAX_OCCURRENCE, MAX_OFFENCES, MAX_PLATE, type LoggedOffence, type Party, type Stop } from '@/types/shift';
+import {
+  MAX_OCCURRENCE,
+  MAX_OFFENCES,
+  MAX_PLATE,
+  PARTIES,
+  type LoggedOffence,
+  type Party,
+  type Stop,
+} from '@/types/shift';
 import type { Liable, Quote, Tariff } from '@/types/tariff';
 import { clockAt, dayAt, formatDay, instantAt } from '@/utils/day';
 import { parseMoney } from '@/utils/money';
@@ -13,16 +22,17 @@ import { optional, parseText, readFields } from './fields';
 const NO_FINE: Money = '0.00';
 
 /** One offence of a stop, as typed. A `null` follows the tariff, also when the day or the repeat changes. */
-export interface OffenceInput {
-  key: string;
-  occurrence: string;
-  amount: string | null;
-  party: Party | null;
+export const offenceInputSchema = z.strictObject({
+  key: z.string(),
+  occurrence: z.string(),
+  amount: z.string().nullable(),
+  party: z.enum(PARTIES).nullable(),
   /** The further fine on the operator or owner, which is a transaction of its own. */
-  second: boolean;
+  second: z.boolean(),
   /** The code that it was logged under. With it, the line stays valid whatever the tariff has become. */
-  loggedCode: string | null;
-}
+  loggedCode: z.string().nullable(),
+});
+export type OffenceInput = z.infer<typeof offenceInputSchema>;
 
 export interface StopInput {
   offences: OffenceInput[];

@@ -1,5 +1,6 @@
 import type { z } from 'zod';
 import { deadlineSchema } from '@/types/deadline';
+import { draftSchema } from '@/types/draft';
 import { fineSchema } from '@/types/fine';
 import { markSchema } from '@/types/mark';
 import { petitionSchema } from '@/types/petition';
@@ -36,16 +37,21 @@ const definitions = {
   stops: collection(() => stopSchema, byDay),
   tallies: collection(() => tallySchema, byDay),
   reportTemplates: collection(() => reportTemplateSchema, byId),
+  drafts: collection(() => draftSchema, byId),
 };
 
 export type CollectionName = keyof typeof definitions;
 export type Records = {
   [Name in CollectionName]: (typeof definitions)[Name] extends Collection<infer T> ? T & { id: string } : never;
 };
+export type AllRecords = { [Name in CollectionName]: Records[Name][] };
 
 export const collections = definitions as { [Name in CollectionName]: Collection<Records[Name]> };
 export const COLLECTION_NAMES = Object.keys(collections) as CollectionName[];
 
+/** What a user would call their records. */
+export const RECORD_NAMES = COLLECTION_NAMES.filter((name) => !['settings', 'marks', 'drafts'].includes(name));
+
 /** Read at start-up. The others are read when a screen asks for them. */
-export const EAGER_COLLECTIONS = ['settings', 'fines', 'deadlines', 'marks'] as const;
+export const EAGER_COLLECTIONS = ['settings', 'fines', 'deadlines', 'marks', 'drafts'] as const;
 export type EagerName = (typeof EAGER_COLLECTIONS)[number];

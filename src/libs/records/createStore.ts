@@ -3,7 +3,8 @@ import { createListeners } from '@/utils/listeners';
 import { createQueue } from '@/utils/queue';
 import { EAGER_COLLECTIONS, type CollectionName, type Records } from './collections';
 import { finishJournal, leftovers, writeAll } from './journal';
-import { decodeShard, keyOf, splitKey, type Shard } from './shard';
+import { decodeShard, keyOf, splitKey, UpgradeNeeded, type Shard } from './shard';
+import { holdsRecords, readSnapshot, replaceWith } from './snapshot';
 import { beginTransaction, KEPT, type Transaction } from './transaction';
 
 /** A collection's stored shards by name; `undefined` for one not read yet. A change makes a new map. */
@@ -39,7 +40,15 @@ export function createStore(storage: KeyValueStorage): Store {
   const queue = createQueue();
 
   const enqueue = <T>(job: () => Promise<T>): Promise<T> => queue(() => storage.exclusive(job));
-  const inTurn: Store['inTurn'] = (job) => enqueue(() => finishJournal(storage).then(() => job(storage)));
+  const inTurn: Store['inTurn'] = (job) =>
+    enqueue(async () => {
+      await finishJournal(storage);
+      return job(storage).catch(async (error: unknown) => {
+        if (!(error instanceof UpgradeNeeded)) throw error;
+        await rewrite(async (keys) => replaceWith(await readSnapshot(storage), keys));
+        return job(storage);
+      });
+    });
   const shards: Store['shards'] = (name) => (state.get(name) ?? NO_SHARDS) as Shards<Records[typeof name]>;
 
   /** Puts shards into memory. A key without a shard is known to exist, and not read. */
@@ -69,6 +78,7 @@ export function createStore(storage: KeyValueStorage): Store {
 
   async function readAnew(): Promise<void> {
     const keys = await storage.keys();
+    if (keys.some((key) => holdsRecords(key) && !splitKey(key))) throw new UpgradeNeeded();
     const eager = await readShards(keys.filter(isEager));
     unreadable.clear();
     show([...keys.filter((key) => !isEager(key)).map((key) => [key, undefined] as const), ...eager], new Map());
@@ -83,6 +93,11 @@ export function createStore(storage: KeyValueStorage): Store {
     await finishJournal(storage);
     await readAnew();
   }
+
+  const rewrite: Store['rewrite'] = async (plan) => {
+    await writeAll(storage, await plan(await storage.keys(), storage));
+    await changedEverything();
+  };
 
   storage.onAnnounce((keys) => {
     // On failure this window shows older data; its writes read the disk first, so nothing is lost.
@@ -112,11 +127,7 @@ export function createStore(storage: KeyValueStorage): Store {
         storage.announce(changes.map(([key]) => key));
         return result;
       }),
-    rewrite: (plan) =>
-      inTurn(async () => {
-        await writeAll(storage, await plan(await storage.keys(), storage));
-        await changedEverything();
-      }),
+    rewrite: (plan) => inTurn(() => rewrite(plan)),
     wipe: () =>
       enqueue(async () => {
         await storage.write((await storage.keys()).map((key) => [key, null]));

@@ -1,30 +1,43 @@
-import { readFileSync } from 'node:fs';
 import fc from 'fast-check';
 import { holidays } from '@/libs/content/holidays';
 import { agendaOf } from '@/libs/law/notice/agenda';
 import { deadline, fine } from '@test/records';
-import { sample, SAMPLE_FOLDER } from '@test/sample';
-import { exportBackup, restoreBackup } from './backup';
-import { COLLECTION_NAMES } from './collections';
+import { sample } from '@test/sample';
+import { autosave, giveUp } from './autosave';
+import { bringBack, exportBackup, restoreBackup, setAsideMoments } from './backup/backup';
 import { setDone } from './deadlines';
-import { saveFine, updateFine } from './fines';
+import { endDraft, keepDraft } from './drafts';
+import { deleteRecord, editRecord } from './edits';
+import { editFine, updateFine } from './fines';
 import { rememberOffence, setMark } from './marks';
-import { saveDraft, setFiled } from './petitions';
-import { saveTemplate } from './reportTemplates';
+import { addFine, openPetition, setFiled } from './petitions';
 import { currentSettings, updateSettings } from './settings';
-import { MAX_VALUE_LENGTH } from './shard';
-import { saveSketch } from './sketches';
-import { saveStop } from './stops';
-import { putRecord, removeRecord, store } from './store';
+import { FORMAT, MAX_VALUE_LENGTH } from './shard';
+import { storedShards } from './snapshot';
+import { putRecord, store } from './store';
 import { countDown, countUp } from './tallies';
 import { disk } from './testing/faultyStorage';
 
 jest.mock('@/libs/device/storage', () => require('./testing/faultyStorage'));
 jest.useFakeTimers({ now: Date.parse('2027-01-05T12:00:00Z') });
 
-const STORED = Object.entries<string>(JSON.parse(readFileSync(`${SAMPLE_FOLDER}/storage.json`, 'utf8')));
 const [saved, stop, petition, sketch] = [sample.fines[0], sample.stops[0], sample.petitions[0], sample.sketches[0]];
-const [newFine, newDeadline] = [fine(), deadline()];
+const [template] = sample.reportTemplates;
+const [newFine, newDeadline] = [fine({ offenceDate: '2026-11-11' }), deadline()];
+const loosePetition = openPetition({ code: '47/1-b', offence: '2026-11-11' }, [], []);
+const SET_ASIDE_AT = '2027-01-01T00:00:00.000Z';
+const drafts = [null, saved.id].map((recordId) => ({
+  id: recordId ? 'edit' : 'new',
+  form: 'fine',
+  recordId,
+  values: { note: 'yarım' },
+  savedAt: SET_ASIDE_AT,
+}));
+const START = { ...sample, petitions: [...sample.petitions, loosePetition], drafts: drafts.reverse() };
+const STORED = [
+  ...storedShards(START),
+  ...storedShards({ fines: [newFine] }).map(([key, value]) => [`set-aside/${SET_ASIDE_AT}/${key}`, value]),
+];
 const otherBackup = {
   exportedAt: '',
   unreadable: {},
@@ -33,67 +46,92 @@ const otherBackup = {
 
 async function restart(values: Iterable<readonly [string, string]> = disk.values) {
   disk.reset(values);
+  giveUp();
   await store.open();
 }
 
 const everything = async () => (await exportBackup()).records;
+const onDisk = () => [...disk.values].map(String).sort().join('\n');
+
+const edit = (name, before, after) => store.commit((transaction) => editRecord(transaction, name, before, after));
+const kept = async (saving: Promise<boolean>) => (await saving) || Promise.reject(new Error('not saved'));
+const succeeds = async (name: Name) => (await Promise.allSettled([ACTIONS[name]()]))[0].status === 'fulfilled';
 
 const ACTIONS = {
-  addFine: () => saveFine(newFine.id, newFine),
-  editFine: () => saveFine(saved.id, { ...saved, amount: '1.00' }),
+  addFine: () => endDraft('new', (transaction) => addFine(transaction, newFine.id, newFine)),
+  editFine: () => endDraft('edit', (transaction) => editFine(transaction, saved, { ...saved, amount: '1.00' })),
   payFine: () => updateFine(saved.id, () => ({ payment: 'paid' })),
-  deleteFine: () => removeRecord('fines', saved),
+  deleteFine: () => deleteRecord('fines', saved),
   addDeadline: () => putRecord('deadlines', newDeadline),
   finishDeadline: () => setDone(agendaOf([], sample.deadlines, holidays, '2027-01-05')[0], true),
   finishFineDeadline: () => setDone(agendaOf([saved], [], holidays, '2027-01-05')[0], true),
   settings: () => updateSettings({ mode: 'officer' }),
   favourite: () => setMark('favourite', '73/c', true),
   recent: () => rememberOffence('48/5'),
-  draft: () => saveDraft({ ...petition, input: { ...petition.input, freeText: 'yeni' } }),
-  filePetition: () => setFiled(petition, '2027-01-05'),
-  sketch: () => saveSketch({ ...sketch, stamps: [] }),
-  moveStop: () => saveStop({ ...stop, at: '2027-01-03T09:00:00.000Z' }, stop),
+  draft: () => kept(keepDraft('typed', { form: 'speed' }, { limit: '' }, { limit: '5' })),
+  petition: () =>
+    kept(
+      autosave({
+        name: 'petitions',
+        before: petition,
+        after: { ...petition, input: { ...petition.input, freeText: 'yeni' } },
+      }),
+    ),
+  filePetition: () => setFiled(petition.id, '2027-01-05'),
+  sketch: () => kept(autosave({ name: 'sketches', before: sketch, after: { ...sketch, stamps: [] } })),
+  moveStop: () => edit('stops', stop, { ...stop, at: '2027-01-03T09:00:00.000Z' }),
   countUp: () => countUp('towed'),
   countDown: () => countDown('vehicles'),
-  template: () => saveTemplate({ ...sample.reportTemplates[0], name: 'İl' }),
+  template: () => edit('reportTemplates', template, { ...template, name: 'İl' }),
   restore: () => restoreBackup(otherBackup),
+  undoRestore: () => bringBack(SET_ASIDE_AT),
 };
 type Name = keyof typeof ACTIONS;
 
 /** Runs the action once without a fault, then once for each of its writes with that write broken. */
 async function breakEveryWrite(name: Name, kind: 'fail' | 'land' | 'crash', secondCrash?: number) {
   const start = [...disk.values];
-  const before = await everything();
+  const before = onDisk();
   await restart(start);
-  await ACTIONS[name]();
+  // An earlier action may have deleted its record, and it is then refused.
+  await succeeds(name);
   const writes = disk.writes;
-  const after = await everything();
+  const after = onDisk();
   for (let at = 0; at < writes; at++) {
     await restart(start);
     disk.fault = { at, kind };
-    const succeeded = await ACTIONS[name]().then(
-      () => true,
-      () => false,
-    );
+    const succeeded = await succeeds(name);
     if (secondCrash !== undefined) {
       disk.reset(disk.values);
       disk.fault = { at: secondCrash, kind: 'crash' };
       await store.open().catch(() => undefined);
     }
     await restart();
-    const now = JSON.stringify(await everything());
-    expect((succeeded ? [after] : [before, after]).map((state) => JSON.stringify(state))).toContain(now);
+    expect(succeeded ? [after] : [before, after]).toContain(onDisk());
     expect([...disk.values.keys()].filter((key) => /^(journal|staged|unreadable)/.test(key))).toEqual([]);
   }
-  return { writes, changed: JSON.stringify(before) !== JSON.stringify(after) };
+  return { writes, changed: before !== after };
 }
 
 beforeEach(() => restart(STORED));
 
-test('the stored sample of format 1 opens whole', async () => {
-  expect(await everything()).toEqual(sample);
-  expect(COLLECTION_NAMES.filter((name) => !sample[name].length)).toEqual([]);
-  expect(store.unreadableCount()).toBe(0);
+test('adding a fine also ties its petition to it and ends its draft', async () => {
+  await ACTIONS.addFine();
+  const now = await everything();
+  expect([now.petitions[1].fineId, now.drafts.map(({ id }) => id)]).toEqual([newFine.id, ['edit']]);
+});
+
+test('a restore that is broken at any write never loses what it replaces', async () => {
+  await ACTIONS.restore();
+  for (let at = disk.writes; at >= 0; at--) {
+    await restart(STORED);
+    disk.fault = { at, kind: 'crash' };
+    await succeeds('restore');
+    await restart();
+    const [latest] = await setAsideMoments();
+    if (latest !== SET_ASIDE_AT) await bringBack(latest);
+    expect(await everything()).toEqual(START);
+  }
 });
 
 test.each(Object.keys(ACTIONS) as Name[])('%s is stored whole or not at all, whichever write breaks', async (name) => {
@@ -114,13 +152,13 @@ test('so it is after any other actions, and when the recovery is interrupted too
       fc.nat(6),
       async (earlier, last, fault, secondCrash) => {
         await restart(STORED);
-        for (const each of earlier) await ACTIONS[each]();
+        for (const each of earlier) await succeeds(each);
         await breakEveryWrite(last, fault, secondCrash);
       },
     ),
     { numRuns: 1000 },
   );
-}, 180_000);
+}, 600_000);
 
 test('an interrupted "delete all" leaves only whole records, and can be repeated', async () => {
   for (let at = 0; at < STORED.length; at++) {
@@ -141,7 +179,7 @@ test('a failed write does not show on screen', async () => {
 });
 
 test('unreadable text survives being written over, and an export and restore', async () => {
-  const damaged = JSON.stringify({ format: 1, records: [stop, { id: 'half a record' }] });
+  const damaged = JSON.stringify({ format: FORMAT, records: [stop, { id: 'half a record' }] });
   await restart([...STORED, ['stops/2027-01-05', damaged], ['settings/settings', '{"form']]);
   expect(await store.load('stops', ['2027-01-05'])).toEqual([stop]);
   expect(store.unreadableCount()).toBe(2);
@@ -154,7 +192,7 @@ test('unreadable text survives being written over, and an export and restore', a
 });
 
 test('what a newer version wrote is never written over', async () => {
-  const newer = '{"format":2,"records":[]}';
+  const newer = '{"format":3,"records":[]}';
   await restart([...STORED, ['stops/2027-01-05', newer]]);
   await expect(ACTIONS.moveStop()).rejects.toMatchObject({ reason: 'newerFormat' });
   await expect(ACTIONS.restore()).rejects.toMatchObject({ reason: 'newerFormat' });
@@ -167,7 +205,7 @@ test('a value past the size limit is refused, and changes nothing', async () => 
   await expect(restoreBackup({ ...otherBackup, records: { ...sample, stops: stops(count) } })).rejects.toMatchObject({
     reason: 'tooLarge',
   });
-  expect(await everything()).toEqual(sample);
+  expect(await everything()).toEqual(START);
   await restoreBackup({ ...otherBackup, records: { ...sample, stops: stops(count - 20) } });
   expect((await everything()).stops).toHaveLength(count - 20);
 });

@@ -1,5 +1,7 @@
+import isEqual from 'fast-deep-equal';
 import type { FineDeadlineKind, ReminderState } from '@/types/deadline';
 import type { Fine, FineDetails } from '@/types/fine';
+import { editRecord } from './edits';
 import { store } from './store';
 import type { Transaction } from './transaction';
 
@@ -19,28 +21,18 @@ export function updateFine(id: string, change: (fine: Fine) => Partial<Fine>): P
 
 const REMINDERS = { remindDaysBefore: [7, 3, 1, 0], done: false };
 
-/** Adds a fine, or changes the details of one, within a larger action. A new notice day opens its deadlines again. */
-export async function putFine(transaction: Transaction, id: string, details: FineDetails): Promise<Fine> {
-  const [stored] = await transaction.read('fines', id);
-  const { appeal, discount } = stored?.reminders ?? { appeal: REMINDERS, discount: REMINDERS };
-  const moved = JSON.stringify(stored?.notice) !== JSON.stringify(details.notice);
-  const fine: Fine = {
-    id,
-    payment: 'unpaid',
-    appeal: 'none',
-    createdAt: new Date().toISOString(),
-    ...stored,
-    ...details,
-    reminders: moved
-      ? { appeal: { ...appeal, done: false }, discount: { ...discount, done: false } }
-      : { appeal, discount },
-  };
-  await transaction.put('fines', fine);
-  return fine;
+export function newFine(id: string, details: FineDetails): Fine {
+  const reminders = { appeal: REMINDERS, discount: REMINDERS };
+  return { id, payment: 'unpaid', appeal: 'none', createdAt: new Date().toISOString(), reminders, ...details };
 }
 
-export async function saveFine(id: string, details: FineDetails): Promise<void> {
-  await store.commit((transaction) => putFine(transaction, id, details));
+/** Writes the details that differ from the fine as it was `opened`. A new notice day opens its deadlines again. */
+export async function editFine(transaction: Transaction, opened: Fine, details: FineDetails): Promise<void> {
+  await editRecord(transaction, 'fines', opened, { ...opened, ...details });
+  if (isEqual(opened.notice, details.notice)) return;
+  await changeFine(transaction, opened.id, ({ reminders: { appeal, discount } }) => ({
+    reminders: { appeal: { ...appeal, done: false }, discount: { ...discount, done: false } },
+  }));
 }
 
 export function updateFineReminder(id: string, kind: FineDeadlineKind, change: Partial<ReminderState>): Promise<void> {

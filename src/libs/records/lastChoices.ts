@@ -6,3 +6,6 @@ import { localValue } from './localValue';
 export const lastTemplate = localValue('report-template', z.string());
 export const lastHours = localValue('shift-hours', z.strictObject({ from: z.string(), to: z.string() }));
 export const lastPhraseLanguage = localValue('phrase-language', z.enum(PHRASE_LANGUAGES));
+
+/** The user has put away the warning that the browser may clear the records. */
+export const evictionHeard = localValue('eviction-heard', z.literal(true));

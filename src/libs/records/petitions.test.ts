@@ -1,6 +1,7 @@
 import { MAX_FREE_TEXT } from '@/types/petition';
 import { fine } from '@test/records';
-import { addFine, openPetition, saveDraft, setFiled } from './petitions';
+import { addFine, openPetition, setFiled, storableInput } from './petitions';
+import { autosave } from './autosave';
 import { putRecord, store } from './store';
 
 jest.mock('@react-native-async-storage/async-storage', () =>
@@ -40,18 +41,20 @@ test.each([
   const own = fine({ appeal: before, payment: 'paid' });
   const draft = draftFor(own);
   await putRecord('fines', own);
-  await setFiled(draft, '2027-01-06');
-  await saveDraft(draft);
+  await putRecord('petitions', draft);
+  await setFiled(draft.id, '2027-01-06');
+  await autosave({ name: 'petitions', before: draft, after: { ...draft, input: { ...draft.input, serial: 'A' } } });
   expect(stored('petitions', draft.id).filedOn).toBe('2027-01-06');
   expect(stored('fines', own.id)).toMatchObject({ appeal: after, payment: 'paid' });
-  await setFiled(draft, null);
+  await setFiled(draft.id, null);
   expect(stored('fines', own.id).appeal).toBe(undone);
 });
 
-test('text past the limit does not stop the draft from being saved', async () => {
-  const draft = draftFor(saved);
-  await saveDraft({ ...draft, input: { ...draft.input, freeText: 'a'.repeat(MAX_FREE_TEXT + 1) } });
-  expect(stored('petitions', draft.id).input.freeText).toHaveLength(MAX_FREE_TEXT);
+test('text past the limit is never cut, and does not stop the other fields from being saved', () => {
+  const last = { ...draftFor(saved).input, freeText: 'önceki' };
+  const typed = (length) => ({ ...last, serial: 'MB 1', freeText: 'a'.repeat(length) });
+  expect(storableInput(typed(MAX_FREE_TEXT), last)).toEqual(typed(MAX_FREE_TEXT));
+  expect(storableInput(typed(MAX_FREE_TEXT + 1), last)).toEqual({ ...last, serial: 'MB 1' });
 });
 
 test('a field left empty still finds the fine, unless another fits as well', () => {
@@ -73,10 +76,10 @@ test('a ban that the tariff assumed is asked again, and the driver’s own answe
 
 test('a fine that is added after its petition was filed is appealed, and another fine is not', async () => {
   const draft = openPetition({ code: '73/c', offence: '2026-11-11' }, [], []);
-  await setFiled({ ...draft, input: { ...draft.input, paid: 'yes' } }, '2027-01-06');
+  await putRecord('petitions', { ...draft, input: { ...draft.input, paid: 'yes' } });
+  await setFiled(draft.id, '2027-01-06');
   const [other, own] = ['47/1-b', '73/c'].map((offenceKey) => fine({ offenceKey, offenceDate: '2026-11-11' }));
-  await addFine(other.id, other);
-  await addFine(own.id, own);
+  for (const added of [other, own]) await store.commit((transaction) => addFine(transaction, added.id, added));
   expect(stored('fines', other.id)).toMatchObject({ appeal: 'none', payment: 'unpaid' });
   expect(stored('fines', own.id)).toMatchObject({ appeal: 'filed', payment: 'paid' });
   expect(stored('petitions', draft.id).fineId).toBe(own.id);

@@ -1,13 +1,15 @@
 import { tariff } from '@/libs/content/tariff';
 import { newId } from '@/libs/device/newId';
+import { StorageError } from '@/libs/device/StorageError';
 import { matchingFine } from '@/libs/forms/matchingFine';
 import { noticeInput, noticeQuery, type NoticeInput } from '@/libs/forms/noticeInput';
 import { bansVehicle, quoteCode } from '@/libs/law/tariff/tariff';
 import type { Fine, FineDetails } from '@/types/fine';
 import { MAX_FREE_TEXT, MAX_LINE, type FineFacts, type Petition, type PetitionInput } from '@/types/petition';
 import type { Day } from '@/types/primitives';
-import { changeFine, putFine } from './fines';
+import { changeFine, newFine } from './fines';
 import { store } from './store';
+import type { Transaction } from './transaction';
 
 const EMPTY = {
   paid: '',
@@ -28,7 +30,7 @@ function factsOf(fine: Fine): FineFacts {
   return fine.withBan && usual && bansVehicle(usual) ? { ...facts, ban: '' } : facts;
 }
 
-/** A draft that is not saved yet. */
+/** A petition that is not saved yet. */
 function newPetition(query: Partial<NoticeInput>, fine: Fine | undefined): Petition {
   const fineFacts = fine ? factsOf(fine) : null;
   const input = { ...EMPTY, ...fineFacts, ...noticeInput({ ...fineFacts, ...query }) };
@@ -42,7 +44,7 @@ function newPetition(query: Partial<NoticeInput>, fine: Fine | undefined): Petit
   };
 }
 
-/** Takes over what has changed in the fine since the draft saw it, such as a payment. A filed petition stays as it was. */
+/** Takes over what has changed in the fine since the petition saw it, such as a payment. A filed petition stays as it was. */
 function followFine(petition: Petition, fine: Fine | undefined): Petition {
   const seen = petition.fineFacts;
   if (!fine || !seen || petition.filedOn) return petition;
@@ -51,7 +53,7 @@ function followFine(petition: Petition, fine: Fine | undefined): Petition {
   return { ...petition, fineFacts, input: { ...petition.input, ...Object.fromEntries(changes) } };
 }
 
-/** What a link opens: the named draft, the fine's own draft, or a new one. `undefined` where the named record is gone. */
+/** What a link opens: the named petition, the fine's own, or a new one. `undefined` where the named record is gone. */
 export function openPetition(
   { id, fine: fineId, ...query }: Partial<NoticeInput & Record<'id' | 'fine', string>>,
   petitions: readonly Petition[],
@@ -64,48 +66,38 @@ export function openPetition(
   return id || (fineId && !fine) ? undefined : newPetition(query, fine);
 }
 
-/** Text past a field's limit is refused on screen. Its excess must not cost the rest of the draft. */
-function storable(input: PetitionInput): PetitionInput {
-  const cut = Object.entries(input).map(([name, value]) => [
-    name,
-    value.slice(0, name === 'freeText' ? MAX_FREE_TEXT : MAX_LINE),
-  ]);
-  return Object.fromEntries(cut) as PetitionInput;
-}
-
-/** Saves the wizard's fields. Whether it is filed stays as it is on disk. */
-export function saveDraft(draft: Petition): Promise<void> {
-  return store.commit(async (transaction) => {
-    const [saved] = await transaction.read('petitions', draft.id);
-    await transaction.put('petitions', { ...draft, input: storable(draft.input), filedOn: saved?.filedOn ?? null });
-  });
+/** `input` as far as it can be stored: a field that is past its limit stays as it was in `last`. */
+export function storableInput(input: PetitionInput, last: PetitionInput): PetitionInput {
+  const tooLong = (Object.keys(input) as (keyof PetitionInput)[]).filter(
+    (name) => input[name].length > (name === 'freeText' ? MAX_FREE_TEXT : MAX_LINE),
+  );
+  return tooLong.length ? { ...input, ...Object.fromEntries(tooLong.map((name) => [name, last[name]])) } : input;
 }
 
 /** Marks a petition filed, and its fine appealed; `null` takes both back. A fine that has its ruling keeps it. */
-export function setFiled(draft: Petition, filedOn: Day | null): Promise<void> {
+export function setFiled(id: string, filedOn: Day | null): Promise<void> {
   const [from, to] = filedOn ? (['none', 'filed'] as const) : (['filed', 'none'] as const);
   return store.commit(async (transaction) => {
-    await transaction.put('petitions', { ...draft, input: storable(draft.input), filedOn });
-    if (draft.fineId)
-      await changeFine(transaction, draft.fineId, ({ appeal }) => (appeal === from ? { appeal: to } : {}));
+    const [petition] = await transaction.read('petitions', id);
+    if (!petition) throw new StorageError('deleted');
+    await transaction.put('petitions', { ...petition, filedOn });
+    if (petition.fineId)
+      await changeFine(transaction, petition.fineId, ({ appeal }) => (appeal === from ? { appeal: to } : {}));
   });
 }
 
 /** Adds a fine. A petition that was written for it beforehand becomes its own, and a filed one makes it appealed. */
-export async function addFine(id: string, details: FineDetails): Promise<void> {
-  const loose = (await store.load('petitions')).filter(({ fineId }) => !fineId);
-  await store.commit(async (transaction) => {
-    const added = await putFine(transaction, id, details);
-    const own = loose.filter(({ input }) => matchingFine(input, [added]));
-    const chosen = own.find(({ filedOn }) => filedOn) ?? own[0];
-    const [petition] = chosen ? await transaction.read('petitions', chosen.id) : [];
-    if (!petition) return;
-    const fine: Fine = {
-      ...added,
-      ...(petition.filedOn && { appeal: 'filed' }),
-      ...(petition.input.paid === 'yes' && { payment: 'paid' }),
-    };
-    await transaction.put('fines', fine);
-    await transaction.put('petitions', { ...petition, fineId: id, fineFacts: factsOf(fine) });
-  });
+export async function addFine(transaction: Transaction, id: string, details: FineDetails): Promise<void> {
+  const added = newFine(id, details);
+  const shards = [...store.shards('petitions').keys()];
+  const petitions = (await Promise.all(shards.map((shard) => transaction.read('petitions', shard)))).flat();
+  const own = petitions.filter(({ fineId, input }) => !fineId && matchingFine(input, [added]));
+  const petition = own.find(({ filedOn }) => filedOn) ?? own[0];
+  const fine: Fine = {
+    ...added,
+    ...(petition?.filedOn && { appeal: 'filed' }),
+    ...(petition?.input.paid === 'yes' && { payment: 'paid' }),
+  };
+  await transaction.put('fines', fine);
+  if (petition) await transaction.put('petitions', { ...petition, fineId: id, fineFacts: factsOf(fine) });
 }

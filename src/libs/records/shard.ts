@@ -1,11 +1,11 @@
 import { StorageError } from '@/libs/device/StorageError';
 import { collections, type CollectionName, type Records } from './collections';
 
-/** The format of stored values and of backup files. A change to any record's schema raises it and adds a migration. */
-export const FORMAT = 1;
+/** The format of stored values and of backup files. `migrations/upgrade.ts` leads here from each earlier one. */
+export const FORMAT = 2;
 
 /** Characters in one stored value. Android cannot read back a value over about 2 MB. */
-export const MAX_VALUE_LENGTH = 400_000;
+export const MAX_VALUE_LENGTH = 600_000;
 
 export function keyOf(name: CollectionName, shard: string): string {
   return `${name}/${shard}`;
@@ -44,12 +44,23 @@ export interface Shard<T> {
   damaged?: string;
 }
 
-/** Keeps every record that is sound. Refuses what a newer version wrote, so that it is never written over. */
+/** Thrown on meeting an earlier format. The store then upgrades everything, and runs the job again. */
+export class UpgradeNeeded extends Error {}
+
+/** A stored value's records, unchecked. Refuses what a newer version wrote, so that it is never written over. */
+export function unwrapShard(text: string): { format: number; records: unknown[] } | undefined {
+  const { format, records } = (decodeValue(text) ?? {}) as { format?: unknown; records?: unknown };
+  if (typeof format !== 'number' || !Number.isInteger(format) || format < 1) return undefined;
+  if (format > FORMAT) throw new StorageError('newerFormat');
+  return Array.isArray(records) ? { format, records } : undefined;
+}
+
+/** Keeps every record that is sound. */
 export function decodeShard<Name extends CollectionName>(name: Name, text: string | null): Shard<Records[Name]> {
   if (text === null) return { records: [] };
-  const { format, records: stored } = (decodeValue(text) ?? {}) as { format?: unknown; records?: unknown };
-  if (typeof format === 'number' && format > FORMAT) throw new StorageError('newerFormat');
-  if (format !== FORMAT || !Array.isArray(stored)) return { records: [], damaged: text };
+  const { format, records: stored } = unwrapShard(text) ?? {};
+  if (!stored) return { records: [], damaged: text };
+  if (format !== FORMAT) throw new UpgradeNeeded();
   const schema = collections[name].schema();
   const records = stored.flatMap((item) => schema.safeParse(item).data ?? []);
   return records.length === stored.length ? { records } : { records, damaged: text };

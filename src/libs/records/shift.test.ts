@@ -4,7 +4,7 @@ import { longLog, stopAt } from '@/libs/documents/shift/testing/stops';
 import { groupBy } from '@/utils/collections';
 import { dayAt, instantAt } from '@/utils/day';
 import { encodeShard, keyOf, MAX_VALUE_LENGTH } from './shard';
-import { saveStop } from './stops';
+import { editRecord } from './edits';
 import { store } from './store';
 import { countDown, countUp } from './tallies';
 
@@ -22,6 +22,7 @@ jest.mock('@/libs/device/storage', () => ({
   },
 }));
 
+const saveStop = (stop, opened?) => store.commit((transaction) => editRecord(transaction, 'stops', opened, stop));
 const DAY = '2027-01-06';
 const at = (clock) => Date.parse(instantAt(DAY, clock));
 beforeEach(() => store.wipe());

@@ -1,5 +1,5 @@
 import { storage } from '@/libs/device/storage';
-import type { CollectionName, Records } from './collections';
+import { RECORD_NAMES, type CollectionName, type Records } from './collections';
 import { createStore, type Shards } from './createStore';
 
 export const store = createStore(storage);
@@ -13,11 +13,11 @@ export function recordsOf<T>(shards: Shards<T>): readonly T[] {
   return records as readonly T[];
 }
 
-/** Adds or replaces one record. It also undoes `removeRecord`. */
-export function putRecord<Name extends CollectionName>(name: Name, record: Records[Name]): Promise<void> {
-  return store.commit((transaction) => transaction.put(name, record));
+export function hasRecords(): boolean {
+  return RECORD_NAMES.some((name) => store.shards(name).size > 0);
 }
 
-export function removeRecord<Name extends CollectionName>(name: Name, record: Records[Name]): Promise<void> {
-  return store.commit((transaction) => transaction.remove(name, record));
+/** Adds a record. One that exists is changed with `editRecord`. */
+export function putRecord<Name extends CollectionName>(name: Name, record: Records[Name]): Promise<void> {
+  return store.commit((transaction) => transaction.put(name, record));
 }

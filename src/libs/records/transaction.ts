@@ -13,6 +13,8 @@ export function keepDamaged(key: string, text: string): Change {
 export interface Transaction {
   /** A shard's records. A collection that is sharded by id has the one record there. */
   read: <Name extends CollectionName>(name: Name, shard: string) => Promise<readonly Records[Name][]>;
+  /** The stored record with this one's id, also where an edit has moved it to another shard. */
+  find: <Name extends CollectionName>(name: Name, record: Records[Name]) => Promise<Records[Name] | undefined>;
   put: <Name extends CollectionName>(name: Name, record: Records[Name]) => Promise<void>;
   remove: <Name extends CollectionName>(name: Name, record: Records[Name]) => Promise<void>;
 }
@@ -34,6 +36,23 @@ export function beginTransaction(storage: KeyValueStorage): {
     return pending;
   }
 
+  const read: Transaction['read'] = async (name, shard) => (await open(name, shard)).records as Records[typeof name][];
+
+  const find: Transaction['find'] = async (name, record) => {
+    const findIn = async (shard: string): Promise<typeof record | undefined> =>
+      (await read(name, shard)).find(({ id }) => id === record.id);
+    const usual = collections[name].shardOf(record);
+    let found = await findIn(usual);
+    if (found || usual === record.id) return found;
+    const prefix = keyOf(name, '');
+    const keys = (await storage.keys()).filter((key) => key.startsWith(prefix));
+    const texts = await storage.read(keys);
+    for (const [index, key] of keys.entries()) {
+      if (texts[index]?.includes(record.id)) found ??= await findIn(key.slice(prefix.length));
+    }
+    return found;
+  };
+
   async function replace<Name extends CollectionName>(name: Name, record: Records[Name], keep: boolean): Promise<void> {
     const { schema, shardOf } = collections[name];
     const replacement = keep ? [schema().parse(record)] : [];
@@ -44,7 +63,8 @@ export function beginTransaction(storage: KeyValueStorage): {
 
   return {
     transaction: {
-      read: async (name, shard) => (await open(name, shard)).records as Records[typeof name][],
+      read,
+      find,
       put: (name, record) => replace(name, record, true),
       remove: (name, record) => replace(name, record, false),
     },

@@ -1,6 +1,6 @@
 import Users from 'lucide-react-native/icons/users';
 import { useState, type ReactNode } from 'react';
-import { useAction } from '@/components/hooks/useAction';
+import { useDraftState } from '@/components/hooks/useDraftState';
 import { useSetting } from '@/components/hooks/useRecords';
 import { Button } from '@/components/ui/controls/Button';
 import { Row } from '@/components/ui/controls/Row';
@@ -10,32 +10,36 @@ import { useStrings } from '@/components/ui/locale/useStrings';
 import { parseText, readFields } from '@/libs/forms/fields';
 import { officerStrings } from '@/libs/i18n/shift/officer';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { updateSettings } from '@/libs/records/settings';
+import { editRecord } from '@/libs/records/edits';
+import { currentSettings } from '@/libs/records/settings';
 import { MAX_TEAM_CODE, MAX_UNIT } from '@/types/settings';
 
 /** Two plain fields: the form library would otherwise join the start-up bundle. */
 function TeamSheet({ onClose }: { onClose: () => void }): ReactNode {
   const t = useStrings(officerStrings);
   const common = useStrings(commonStrings);
-  const [teamCode, setTeamCode] = useState(useSetting('teamCode'));
-  const [unit, setUnit] = useState(useSetting('unit'));
+  const [opened] = useState(currentSettings);
+  const [{ teamCode, unit }, change, draft] = useDraftState(
+    { form: 'team', recordId: opened.id },
+    { teamCode: opened.teamCode, unit: opened.unit },
+  );
   const { value, problems } = readFields({
     teamCode: parseText(teamCode, MAX_TEAM_CODE),
     unit: parseText(unit, MAX_UNIT),
   });
-  const save = useAction(async () => {
-    if (!value) return;
-    await updateSettings(value);
-    onClose();
-  });
+  const save = (): void => {
+    if (value)
+      draft.save((transaction) => editRecord(transaction, 'settings', opened, { ...opened, ...value }), onClose);
+  };
   return (
     <Sheet visible title={t.team} onClose={onClose}>
+      {draft.notice}
       <TextField
         autoFocus
         autoCorrect={false}
         label={t.teamCode}
         value={teamCode}
-        onChange={setTeamCode}
+        onChange={(text) => change({ teamCode: text })}
         problem={problems.teamCode}
         testID="team-code-input"
       />
@@ -43,7 +47,7 @@ function TeamSheet({ onClose }: { onClose: () => void }): ReactNode {
         label={t.unit}
         hint={t.unitHint}
         value={unit}
-        onChange={setUnit}
+        onChange={(text) => change({ unit: text })}
         problem={problems.unit}
         testID="unit-input"
       />

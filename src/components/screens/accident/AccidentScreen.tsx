@@ -1,12 +1,13 @@
 import ListRestart from 'lucide-react-native/icons/list-restart';
-import { useRef, useState, type ReactNode } from 'react';
+import { useRef, type ReactNode } from 'react';
 import { AccessibilityInfo, type ScrollView } from 'react-native';
+import { z } from 'zod';
 import { Steps } from '@/components/domain/citation/Steps';
+import { useDraftState } from '@/components/hooks/useDraftState';
 import { useLazy } from '@/components/hooks/useLazy';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
 import { Row } from '@/components/ui/controls/Row';
-import { TapShield } from '@/components/ui/controls/TapShield';
 import { Loading } from '@/components/ui/feedback/EmptyState';
 import { RowGroup } from '@/components/ui/layout/Card';
 import { Stack } from '@/components/ui/layout/Layout';
@@ -15,20 +16,23 @@ import { Text } from '@/components/ui/theme/Text';
 import { accidentPack } from '@/libs/content/accident';
 import { accidentStrings } from '@/libs/i18n/accident/accident';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { analyse } from '@/libs/law/accident/fault';
+import { analyse, answersStillAsked } from '@/libs/law/accident/fault';
 import { FaultResult } from './FaultResult';
+
+const SHAPE = { answers: z.array(z.string()) };
 
 export function AccidentScreen(): ReactNode {
   const common = useStrings(commonStrings);
   const t = useStrings(accidentStrings);
   const language = useLanguage();
   const pack = useLazy(accidentPack);
-  const [answers, setAnswers] = useState<readonly string[]>([]);
+  const [kept, keep, draft] = useDraftState({ form: 'accident', shape: SHAPE }, { answers: [] as string[] });
+  const answers = pack ? answersStillAsked(pack, kept.answers) : [];
   const scroller = useRef<ScrollView>(null);
   const analysis = pack && analyse(pack, answers);
 
-  function show(next: readonly string[]): void {
-    setAnswers(next);
+  function show(next: string[]): void {
+    keep({ answers: next });
     scroller.current?.scrollTo({ y: 0, animated: false });
     const shown = pack && analyse(pack, next);
     if (shown)
@@ -44,7 +48,7 @@ export function AccidentScreen(): ReactNode {
       scrollRef={scroller}
       actions={
         answers.length > 0 && (
-          <IconButton icon={ListRestart} label={t.restart} onPress={() => show([])} testID="restart" />
+          <IconButton icon={ListRestart} label={t.restart} onPress={draft.discard} testID="restart" />
         )
       }
       footer={
@@ -53,6 +57,7 @@ export function AccidentScreen(): ReactNode {
         )
       }
     >
+      {draft.notice}
       {!analysis ? (
         <Loading />
       ) : 'question' in analysis ? (
@@ -95,7 +100,6 @@ export function AccidentScreen(): ReactNode {
           </Text>
         </>
       )}
-      <TapShield step={answers.length} />
     </Screen>
   );
 }

@@ -1,6 +1,8 @@
-import { Fragment, useState, type ReactNode } from 'react';
+import { Fragment, type ReactNode } from 'react';
 import { View } from 'react-native';
+import { z } from 'zod';
 import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
+import { useDraftState } from '@/components/hooks/useDraftState';
 import { Banner } from '@/components/ui/feedback/Banner';
 import { Checkbox } from '@/components/ui/fields/Choice';
 import { Card, Divider } from '@/components/ui/layout/Card';
@@ -13,16 +15,21 @@ import { CallButton } from './CallButton';
 
 const TONES = { emergency: 'danger', officers: 'warning', officersAdvised: 'warning', own: 'success' } as const;
 
+const SHAPE = { ticked: z.array(z.enum(CIRCUMSTANCES)).nullable() };
+
 /** Gives no answer until the user has ticked something, or said that nothing applies. */
 export function OwnReportCheck(): ReactNode {
   const t = useStrings(afterAccidentStrings);
-  const [ticked, setTicked] = useState<readonly Circumstance[]>();
+  const [{ ticked }, keep, draft] = useDraftState(
+    { form: 'own-report', shape: SHAPE },
+    { ticked: null as Circumstance[] | null },
+  );
   const route = ticked && reportRoute(ticked);
 
   function tick(circumstance: Circumstance, applies: boolean): void {
     const others = ticked?.filter((other) => other !== circumstance) ?? [];
     const next = applies ? [...others, circumstance] : others;
-    setTicked(next.length ? next : undefined);
+    keep({ ticked: next.length ? next : null });
   }
 
   // The answer sits under the tick that decides it; at the end of the list it would be out of sight.
@@ -36,6 +43,7 @@ export function OwnReportCheck(): ReactNode {
   );
   return (
     <Card>
+      {draft.notice}
       <Text tone="muted">{t.tickAll}</Text>
       <Stack gap="sm">
         {CIRCUMSTANCES.map((circumstance) => (
@@ -54,7 +62,7 @@ export function OwnReportCheck(): ReactNode {
         <Checkbox
           label={t.noneApplies}
           value={ticked?.length === 0}
-          onChange={(none) => setTicked(none ? [] : undefined)}
+          onChange={(none) => keep({ ticked: none ? [] : null })}
           testID="applies-none"
         />
         {!deciding && answer}

@@ -7,7 +7,7 @@ import { AmountField, NoticeFields, OffenceDateField } from '@/components/domain
 import { NoticeSign } from '@/components/domain/notice/NoticeSign';
 import { NoticeWarnings } from '@/components/domain/notice/NoticeWarnings';
 import { OffencePicker } from '@/components/domain/offence/OffencePicker';
-import { useLiveForm } from '@/components/hooks/useLiveForm';
+import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { useRecords } from '@/components/hooks/useRecords';
 import { go } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
@@ -32,7 +32,9 @@ function useAssessment(facts: NoticeFacts | undefined): Assessment | undefined {
 export function AppealScreen({ route }: ScreenProps<'Appeal'>): ReactNode {
   const t = useStrings(appealStrings);
   const today = useToday();
-  const form = useLiveForm(noticeInput(route.params), (values) => readNotice(values, lawTables, today));
+  const form = useDraftForm({ form: 'appeal', link: route.params }, noticeInput(route.params), (values) =>
+    readNotice(values, lawTables, today),
+  );
   const { values } = form;
   const assessment = useAssessment(form.value);
   const filled = Object.fromEntries(Object.entries(values).filter(([, text]) => text));
@@ -55,6 +57,7 @@ export function AppealScreen({ route }: ScreenProps<'Appeal'>): ReactNode {
       }
       testID="appeal"
     >
+      {form.draft.notice}
       <NoticeSign
         assessment={assessment}
         waiting={assessment ? undefined : values.notified.length < 10 ? t.waiting : t.fixFields}

@@ -3,10 +3,10 @@ import { useState, type ReactNode } from 'react';
 import { askPermission } from '@/components/domain/deadline/reminderPermission';
 import { RemindField } from '@/components/domain/deadline/RemindField';
 import { deleteWithUndo } from '@/components/hooks/deleteWithUndo';
-import { useFinish } from '@/components/hooks/useFinish';
-import { useLiveForm } from '@/components/hooks/useLiveForm';
+import { useAction } from '@/components/hooks/useAction';
+import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { useRecords } from '@/components/hooks/useRecords';
-import { goBackTo } from '@/components/navigation/go';
+import { goBack, goBackTo } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
@@ -19,8 +19,8 @@ import { newId } from '@/libs/device/newId';
 import { readDeadline } from '@/libs/forms/deadlineInput';
 import { deadlineStrings } from '@/libs/i18n/deadline/deadlines';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { putRecord } from '@/libs/records/store';
-import { DEADLINE_TYPES } from '@/types/deadline';
+import { editRecord } from '@/libs/records/edits';
+import { DEADLINE_TYPES, reminderStateSchema } from '@/types/deadline';
 import type { ScreenProps } from '@/types/navigation';
 import { dayText } from '@/utils/parseDay';
 
@@ -31,8 +31,15 @@ export function DeadlineFormScreen({ route: { params = {} } }: ScreenProps<'Dead
   // Read once: a change from another window must not wipe what is being typed here.
   const [model] = useState(() => deadlines.find(({ id }) => id === (params.id ?? params.after)));
   const saved = params.id ? model : undefined;
-  const [id] = useState(() => saved?.id ?? newId());
-  const form = useLiveForm(
+  const { remindDaysBefore } = reminderStateSchema.shape;
+  const form = useDraftForm(
+    {
+      form: 'deadline',
+      saves: true,
+      recordId: params.id,
+      link: saved ? undefined : params,
+      shape: { remindDaysBefore },
+    },
     {
       type: model?.type ?? params.type ?? 'inspection',
       label: model?.label ?? '',
@@ -41,17 +48,24 @@ export function DeadlineFormScreen({ route: { params = {} } }: ScreenProps<'Dead
     },
     readDeadline,
   );
-  const { finish, question } = useFinish(form.changed);
+  const remove = useAction(async () => saved && deleteWithUndo('deadlines', saved).then(goBack));
 
   const save = (): void => {
     const value = form.check();
     if (!value) return;
-    const write = async (): Promise<void> => {
-      await putRecord('deadlines', { ...value, id, done: saved?.done === true && saved.dueDate === value.dueDate });
-      showToast(common.saved);
-      askPermission();
+    const deadline = {
+      ...value,
+      id: saved?.id ?? newId(),
+      done: saved?.done === true && saved.dueDate === value.dueDate,
     };
-    finish(write, () => goBackTo('Deadlines'));
+    form.draft.save(
+      (transaction) => editRecord(transaction, 'deadlines', saved, deadline),
+      () => {
+        showToast(common.saved);
+        askPermission();
+        goBackTo('Deadlines');
+      },
+    );
   };
 
   if (params.id && !saved) {
@@ -60,23 +74,14 @@ export function DeadlineFormScreen({ route: { params = {} } }: ScreenProps<'Dead
   return (
     <Screen
       title={saved ? t.edit : t.add}
-      actions={
-        saved && (
-          <IconButton
-            icon={Trash}
-            label={common.delete}
-            onPress={() => finish(() => deleteWithUndo('deadlines', saved))}
-            testID="delete"
-          />
-        )
-      }
+      actions={saved && <IconButton icon={Trash} label={common.delete} onPress={remove} testID="delete" />}
       footer={<Button kind="primary" grow label={common.save} onPress={save} testID="save" />}
     >
+      {form.draft.notice}
       <ChoiceField label={t.type} options={optionsOf(DEADLINE_TYPES, t.kinds)} testID="type" {...form.field('type')} />
       <DayField label={t.dueDate} testID="due-input" {...form.field('dueDate')} />
       <TextField optional label={t.label} hint={t.labelHint} testID="label-input" {...form.field('label')} />
       <RemindField label={t.remind} {...form.field('remindDaysBefore')} />
-      {question}
     </Screen>
   );
 }

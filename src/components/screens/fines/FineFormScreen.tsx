@@ -1,8 +1,7 @@
 import { useState, type ReactNode } from 'react';
 import { askPermission } from '@/components/domain/deadline/reminderPermission';
 import { NoticeWarnings } from '@/components/domain/notice/NoticeWarnings';
-import { useFinish } from '@/components/hooks/useFinish';
-import { useLiveForm } from '@/components/hooks/useLiveForm';
+import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { useRecords } from '@/components/hooks/useRecords';
 import { goBack, goBackTo } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
@@ -15,12 +14,12 @@ import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { lawTables } from '@/libs/content/lawTables';
 import { newId } from '@/libs/device/newId';
-import { newFineInput, quoteFor, readFine, savedFineInput } from '@/libs/forms/fineInput';
+import { FINE_INPUT_SHAPE, newFineInput, quoteFor, readFine, savedFineInput } from '@/libs/forms/fineInput';
 import { matchingFine } from '@/libs/forms/matchingFine';
 import { fineStrings } from '@/libs/i18n/fines/fines';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { finesBefore } from '@/libs/law/licence/repeats';
-import { saveFine } from '@/libs/records/fines';
+import { editFine } from '@/libs/records/fines';
 import { addFine } from '@/libs/records/petitions';
 import type { ScreenProps } from '@/types/navigation';
 import { FineFields } from './FineFields';
@@ -32,23 +31,26 @@ export function FineFormScreen({ route: { params = {} } }: ScreenProps<'FineForm
   // Read once: a change from another window must not wipe what is being typed here.
   const [fines] = useState(useRecords('fines'));
   const saved = fines.find(({ id }) => id === params.id);
-  const [id] = useState(() => saved?.id ?? newId());
   const context = { tables: lawTables, history: saved ? finesBefore(saved, fines) : fines, today };
-  const form = useLiveForm(saved ? savedFineInput(saved, context) : newFineInput(params), (values) =>
-    readFine(values, context),
+  const form = useDraftForm(
+    { form: 'fine', saves: true, recordId: params.id, link: saved ? undefined : params, shape: FINE_INPUT_SHAPE },
+    saved ? savedFineInput(saved, context) : newFineInput(params),
+    (values) => readFine(values, context),
   );
-  const { finish, question } = useFinish(form.changed);
   const twin = !saved && matchingFine({ ...form.values, amount: form.values.amount ?? '' }, fines);
 
   const save = (): void => {
     const details = form.check()?.details;
     if (!details) return;
-    const write = async (): Promise<void> => {
-      await (saved ? saveFine : addFine)(id, details);
-      showToast(common.saved);
-      if (details.notice) askPermission();
-    };
-    finish(write, saved ? goBack : () => goBackTo('Fines'));
+    form.draft.save(
+      (transaction) => (saved ? editFine(transaction, saved, details) : addFine(transaction, newId(), details)),
+      () => {
+        showToast(common.saved);
+        if (details.notice) askPermission();
+        if (saved) goBack();
+        else goBackTo('Fines');
+      },
+    );
   };
 
   if (params.id && !saved) {
@@ -59,6 +61,7 @@ export function FineFormScreen({ route: { params = {} } }: ScreenProps<'FineForm
       title={saved ? t.edit : t.add}
       footer={<Button kind="primary" grow label={common.save} onPress={save} testID="save" />}
     >
+      {form.draft.notice}
       {twin && (
         <Banner tone="warning" title={t.twin} text={t.twinHelp} testID="already-saved">
           <TextLink label={t.openTwin} to={`/fines/${twin.id}`} />
@@ -66,7 +69,6 @@ export function FineFormScreen({ route: { params = {} } }: ScreenProps<'FineForm
       )}
       <FineFields form={form} quote={quoteFor(form.values, context)} />
       {form.value && <NoticeWarnings assessment={form.value.assessment} />}
-      {question}
     </Screen>
   );
 }

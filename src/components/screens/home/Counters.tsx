@@ -70,6 +70,7 @@ function CounterTile({ counter, count }: Props): ReactNode {
       </Text>
       <Inline gap="none">
         <IconButton
+          repeats
           icon={Minus}
           label={t.removeOne(name)}
           disabled={!count}
@@ -83,6 +84,7 @@ function CounterTile({ counter, count }: Props): ReactNode {
         </Tap>
         <View style={styles.plus}>
           <IconButton
+            repeats
             icon={Plus}
             label={t.addOne(name)}
             onPress={() => countUp(counter).catch(showFailure)}

@@ -1,5 +1,6 @@
 import Search from 'lucide-react-native/icons/search';
 import type { ReactNode } from 'react';
+import { EvictionBanner } from '@/components/domain/storage/EvictionBanner';
 import { UnreadableBanner } from '@/components/domain/storage/UnreadableBanner';
 import { useSetting } from '@/components/hooks/useRecords';
 import { go } from '@/components/navigation/go';
@@ -20,6 +21,7 @@ export function HomeScreen(): ReactNode {
       testID="home"
     >
       <UnreadableBanner />
+      <EvictionBanner />
       {officer ? <OfficerHome /> : <DriverHome />}
     </Screen>
   );

@@ -23,6 +23,7 @@ export function PageTurn({ side, to, onTurn }: Props): ReactNode {
   const name = to.number || to.title;
   return (
     <Tap
+      repeats
       aria-label={t[side](name)}
       onPress={() => onTurn(to)}
       style={[styles.turn, styles[side]]}

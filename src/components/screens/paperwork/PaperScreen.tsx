@@ -10,7 +10,7 @@ import type { ScreenProps } from '@/types/navigation';
 import { NoteForm } from './NoteForm';
 import { PaperFrame } from './PaperFrame';
 
-export function PaperScreen({ route }: ScreenProps<'Form'>): ReactNode {
+export function PaperScreen({ route }: ScreenProps<'Paper'>): ReactNode {
   const t = useStrings(paperworkStrings);
   const loaded = useLazy(paperwork);
   const note = loaded?.notes.find(({ id }) => id === route.params.id);

@@ -8,17 +8,16 @@ import { useSetting } from '@/components/hooks/useRecords';
 import { go } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
-import { TapShield } from '@/components/ui/controls/TapShield';
 import { Banner } from '@/components/ui/feedback/Banner';
 import { EmptyState } from '@/components/ui/feedback/EmptyState';
-import { showUndo } from '@/components/ui/feedback/toast';
+import { showUndo } from '@/components/ui/feedback/undo';
 import { Stack } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
 import { tariff } from '@/libs/content/tariff';
 import { readOccurrence, readOffenceDay } from '@/libs/forms/offenceFields';
-import { parseActs, type Acts, type StopLine } from '@/libs/forms/stopCodes';
+import { formatActs, parseActs, type Acts, type StopLine } from '@/libs/forms/stopCodes';
 import { sanctionStrings } from '@/libs/i18n/offence/sanctions';
 import { penaltyStrings } from '@/libs/i18n/penalties/penalties';
 import { stopTotalStrings } from '@/libs/i18n/penalties/stopTotal';
@@ -33,7 +32,7 @@ import type { Quote } from '@/types/tariff';
 import { dayText } from '@/utils/parseDay';
 import { OffenceDate } from './OffenceDate';
 import { linkDay } from './openOffence';
-import { keepStop } from './openStop';
+import { keepStop, useOpenStop } from './openStop';
 import { StopAct } from './StopAct';
 import { StopSign } from './StopSign';
 
@@ -151,7 +150,6 @@ function Stop({ codes, linkedDate }: { codes: string; linkedDate: string }): Rea
         {t.rule}
       </Text>
       <ArticleLinks articles={['2918/114', '2918/ek-3', '5326/15']} />
-      <TapShield step={lines.length} />
       {picking && day && (
         <OffenceSheet
           day={day}
@@ -164,6 +162,7 @@ function Stop({ codes, linkedDate }: { codes: string; linkedDate: string }): Rea
 }
 
 export function StopTotalScreen({ route }: ScreenProps<'StopTotal'>): ReactNode {
-  const { codes = '', date = '' } = route.params ?? {};
-  return <Stop key={`${codes} ${date}`} codes={codes} linkedDate={date} />;
+  const { codes, date = '' } = route.params ?? {};
+  const [open] = useState(formatActs(useOpenStop(readOffenceDay(date, useToday()).value)));
+  return <Stop key={`${codes} ${date}`} codes={codes ?? open} linkedDate={date} />;
 }

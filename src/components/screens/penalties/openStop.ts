@@ -1,26 +1,30 @@
 import { useSyncExternalStore } from 'react';
 import { go } from '@/components/navigation/go';
-import { formatActs, type Acts } from '@/libs/forms/stopCodes';
+import { showError } from '@/components/ui/feedback/toast';
+import { formatActs, parseActs, type Acts } from '@/libs/forms/stopCodes';
+import { draftsAt, fieldsOf, keepDraft } from '@/libs/records/drafts';
+import { store } from '@/libs/records/store';
 import type { Day } from '@/types/primitives';
-import { createListeners } from '@/utils/listeners';
 import { linkDay } from './openOffence';
 
-/** The stop being added up, so that the guide can be searched between its offences. It is never stored. */
-let stop: { acts: Acts; day?: Day } = { acts: [] };
-const NONE: Acts = [];
-const listeners = createListeners();
+/** The stop being added up is one draft that several screens share, so the list can be searched between its offences. */
+const ID = 'open-stop';
+const EMPTY = { codes: '', day: '' };
 
-export function keepStop(acts: Acts, day?: Day): void {
-  stop = { acts, day };
-  listeners.notify();
+export function keepStop(acts: Acts, day: Day = ''): void {
+  void keepDraft(ID, { form: ID }, EMPTY, acts.length ? { codes: formatActs(acts), day } : EMPTY).then(
+    (kept) => kept || showError(({ failure }) => failure.noRoom),
+  );
 }
 
 /** The open stop's acts. A stop on another day is another stop. */
 export function useOpenStop(day: Day | undefined): Acts {
-  return useSyncExternalStore(listeners.subscribe, () => (day && stop.day === day ? stop.acts : NONE));
+  const draft = useSyncExternalStore(store.subscribe, () => draftsAt({ form: ID })[0]);
+  const stop = draft ? fieldsOf(draft, EMPTY) : EMPTY;
+  return stop.day === day ? parseActs(stop.codes) : [];
 }
 
 export function showStop(acts: Acts, day: Day): void {
   keepStop(acts, day);
-  go('StopTotal', { codes: formatActs(acts) || undefined, date: linkDay(day) });
+  go('StopTotal', { date: linkDay(day) });
 }

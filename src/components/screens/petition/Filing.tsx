@@ -18,14 +18,21 @@ import { setFiled } from '@/libs/records/petitions';
 import type { Petition } from '@/types/petition';
 import { formatDay } from '@/utils/day';
 
+interface Props {
+  petition: Petition;
+  /** Stores the petition as it stands, and answers whether that worked. */
+  save: () => Promise<boolean>;
+  administrative: boolean;
+}
+
 /** What to do with the finished petition. */
-export function Filing({ draft, administrative }: { draft: Petition; administrative: boolean }): ReactNode {
+export function Filing({ petition, save, administrative }: Props): ReactNode {
   const t = useStrings(petitionStrings);
   const { addToFines } = useStrings(appealStrings);
   const today = useToday();
-  const { filedOn, fineId } = draft;
+  const { filedOn, fineId } = petition;
   const appealed = useRecords('fines').some(({ id, appeal }) => id === fineId && appeal === 'filed');
-  const toggle = useAction(() => setFiled(draft, filedOn ? null : today));
+  const toggle = useAction(async () => (await save()) && setFiled(petition.id, filedOn ? null : today));
   return (
     <>
       <ModelWritten />
@@ -60,7 +67,7 @@ export function Filing({ draft, administrative }: { draft: Petition; administrat
             kind="plain"
             start
             label={addToFines}
-            onPress={() => go('FineForm', noticeInput(draft.input))}
+            onPress={() => go('FineForm', noticeInput(petition.input))}
             testID="add-to-fines"
           />
         </Banner>

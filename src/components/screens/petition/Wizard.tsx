@@ -1,8 +1,8 @@
 import { useDeferredValue, useRef, useState, type ReactNode } from 'react';
 import type { ScrollView } from 'react-native';
 import { DocumentPreview } from '@/components/domain/document/DocumentPreview';
-import { useLeaveGuard } from '@/components/hooks/useLeaveGuard';
-import { useLiveForm } from '@/components/hooks/useLiveForm';
+import { useAutosaveGuard } from '@/components/hooks/useAutosaveGuard';
+import { useFormFrom } from '@/components/hooks/useLiveForm';
 import { useRecords } from '@/components/hooks/useRecords';
 import { Screen } from '@/components/navigation/Screen';
 import { Button } from '@/components/ui/controls/Button';
@@ -14,6 +14,7 @@ import { petitionDocument } from '@/libs/documents/petition/petitionDocument';
 import { matchingFine } from '@/libs/forms/matchingFine';
 import { readPetition } from '@/libs/forms/petitionInput';
 import { petitionStrings } from '@/libs/i18n/petition/petition';
+import { storableInput } from '@/libs/records/petitions';
 import type { Petition, Petitioner } from '@/types/petition';
 import { ArticleStep } from './ArticleStep';
 import { BeforeSigning } from './BeforeSigning';
@@ -24,7 +25,7 @@ import { GroundsStep } from './GroundsStep';
 import { PetitionerFields } from './PetitionerFields';
 import { StepBar } from './StepBar';
 import { furthestStep, STEPS } from './steps';
-import { useDraftSaving } from './useDraftSaving';
+import { usePetitionSaving } from './usePetitionSaving';
 
 const NOBODY: Petitioner = { name: '', idNumber: '', address: '', plate: '' };
 
@@ -49,11 +50,12 @@ export function Wizard({ opened, saved }: Props): ReactNode {
     return readPetition(input, { tables: lawTables, grounds, otherFines, day: filedOn ?? today, today });
   };
 
-  const form = useLiveForm(opened.input, read);
+  const recordOf = (input: Petition['input']): Petition => ({ ...opened, fineId: fineOf(input), input });
+  const save = usePetitionSaving(opened, saved);
+  const form = useFormFrom(opened.input, read, (input) => void save(recordOf(input)));
   const reading = read(useDeferredValue(form.values));
   const petition = reading.soFar;
-  const draft = { ...opened, fineId: fineOf(form.values), input: form.values, filedOn };
-  useDraftSaving(draft);
+  const record = recordOf(form.values);
 
   const [at, setAt] = useState(saved ? furthestStep(reading) : 0);
   const step = STEPS[at] ?? 'article';
@@ -69,7 +71,9 @@ export function Wizard({ opened, saved }: Props): ReactNode {
 
   const [petitioner, setPetitioner] = useState(NOBODY);
   const [exported, setExported] = useState(NOBODY);
-  const { question } = useLeaveGuard(petitioner !== exported && Object.values(petitioner).some(Boolean));
+  const tooLong = storableInput(form.values, opened.input) !== form.values && t.tooLongLost;
+  const unexported = petitioner !== exported && Object.values(petitioner).some(Boolean) && t.petitionerLost;
+  const { notice } = useAutosaveGuard(opened.id, tooLong || unexported || undefined);
   const document =
     step === 'preview' && petitionDocument(petition, petitioner, { ...groundsPack, day: filedOn ?? today });
   const previewed = useDeferredValue(document);
@@ -78,7 +82,12 @@ export function Wizard({ opened, saved }: Props): ReactNode {
   return (
     <Screen
       title={t.title}
-      pinned={<StepBar step={step} />}
+      pinned={
+        <>
+          <StepBar step={step} />
+          {notice}
+        </>
+      }
       actions={document && previous}
       footer={
         document ? (
@@ -101,10 +110,13 @@ export function Wizard({ opened, saved }: Props): ReactNode {
           {!filedOn && <BeforeSigning petition={petition} />}
           <PetitionerFields value={petitioner} onChange={setPetitioner} />
           <DocumentPreview document={previewed || document} />
-          <Filing draft={draft} administrative={petition.assessment.administrative} />
+          <Filing
+            petition={{ ...record, filedOn }}
+            save={() => save(record)}
+            administrative={petition.assessment.administrative}
+          />
         </>
       )}
-      {question}
     </Screen>
   );
 }

@@ -1,5 +1,6 @@
 import Copy from 'lucide-react-native/icons/copy';
 import type { ReactNode } from 'react';
+import { useLeaveGuard } from '@/components/hooks/useLeaveGuard';
 import { Button } from '@/components/ui/controls/Button';
 import { copyText } from '@/components/ui/feedback/copyText';
 import { Card } from '@/components/ui/layout/Card';
@@ -12,6 +13,7 @@ import { commonStrings } from '@/libs/i18n/ui/common';
 export function RecoveryCode({ code, onKept }: { code: string; onKept: () => void }): ReactNode {
   const t = useStrings(proStrings);
   const common = useStrings(commonStrings);
+  const { question } = useLeaveGuard(true, t.codeLost);
   return (
     <Card>
       <Text tone="muted">{t.code}</Text>
@@ -21,6 +23,7 @@ export function RecoveryCode({ code, onKept }: { code: string; onKept: () => voi
       <Text variant="small">{t.keepCode}</Text>
       <Button icon={Copy} label={common.copy} onPress={() => copyText(code)} testID="copy-code" />
       <Button kind="plain" label={t.codeKept} onPress={onKept} testID="code-kept" />
+      {question}
     </Card>
   );
 }

@@ -2,40 +2,61 @@ import Download from 'lucide-react-native/icons/download';
 import Trash from 'lucide-react-native/icons/trash-2';
 import Upload from 'lucide-react-native/icons/upload';
 import { useState, type ReactNode } from 'react';
+import { EvictionBanner } from '@/components/domain/storage/EvictionBanner';
 import { UnreadableBanner } from '@/components/domain/storage/UnreadableBanner';
 import { useAction } from '@/components/hooks/useAction';
 import { Row } from '@/components/ui/controls/Row';
 import { Banner } from '@/components/ui/feedback/Banner';
+import { Loading } from '@/components/ui/feedback/EmptyState';
 import { ConfirmSheet } from '@/components/ui/feedback/Sheet';
 import { showFailure, showToast } from '@/components/ui/feedback/toast';
+import { endUndo, showUndo } from '@/components/ui/feedback/undo';
 import { RowGroup, Section } from '@/components/ui/layout/Card';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { eraseAccount } from '@/libs/api/eraseAccount';
-import { pickFile, shareFile } from '@/libs/device/files';
+import { pickFile } from '@/libs/device/files';
+import { restoreStrings } from '@/libs/i18n/settings/restore';
 import { settingsStrings } from '@/libs/i18n/settings/settings';
-import { exportBackup, restoreBackup } from '@/libs/records/backup';
-import { MAX_BACKUP_SIZE, readBackup, writeBackup, type Backup } from '@/libs/records/backupFile';
+import { bringBack, lossesByRestoring, restoreBackup, type Losses } from '@/libs/records/backup/backup';
+import { MAX_BACKUP_SIZE, readBackup, type Backup, type BackupFault } from '@/libs/records/backup/backupFile';
+import { shareBackup } from '@/libs/records/backup/shareBackup';
 import { eraseLocalData } from '@/libs/records/erase';
-import { dayAt, formatDay, today } from '@/utils/day';
+import type { PickedFile } from '@/types/files';
+import { RestoreSheet } from './RestoreSheet';
+import { SetAsideRows } from './SetAsideRows';
 
-const countOf = ({ records: { settings, marks, ...own } }: Backup): number =>
-  Object.values(own).reduce((count, records) => count + records.length, 0);
+type Picked = Partial<{ backup: Backup; losses: Losses; fault: BackupFault }>;
+
+async function readPicked(file: PickedFile): Promise<Picked> {
+  if (file.size > MAX_BACKUP_SIZE) return { fault: { kind: 'tooLarge' } };
+  const { backup, fault } = readBackup(new Uint8Array(await file.arrayBuffer()));
+  return { backup, fault, losses: backup && (await lossesByRestoring(backup)) };
+}
 
 export function DataSection(): ReactNode {
   const t = useStrings(settingsStrings);
-  const [{ backup, fault }, setPicked] = useState<Partial<ReturnType<typeof readBackup>>>({});
+  const words = useStrings(restoreStrings);
+  const [{ backup, losses, fault }, setPicked] = useState<Picked>({});
   const [erasing, setErasing] = useState(false);
+  const [busy, setBusy] = useState(false);
 
-  const exportData = useAction(async () => {
-    const content = writeBackup(await exportBackup());
-    await shareFile({ name: `traffic-fines-${today()}.json`, mimeType: 'application/json', content });
-  });
+  function waitFor<T>(job: Promise<T>): Promise<T> {
+    setBusy(true);
+    return job.finally(() => setBusy(false));
+  }
+  const exportData = useAction(() => waitFor(shareBackup()));
   const pick = useAction(async () => {
     const file = await pickFile();
-    if (file) setPicked(file.size > MAX_BACKUP_SIZE ? { fault: { kind: 'tooLarge' } } : readBackup(await file.text()));
+    if (file) setPicked(await waitFor(readPicked(file)));
   });
-  const restore = useAction((chosen: Backup) => restoreBackup(chosen).then(() => showToast(t.restored)));
+  const restore = useAction(async (chosen: Backup) => {
+    const setAsideAt = await waitFor(restoreBackup(chosen));
+    endUndo();
+    if (setAsideAt) showUndo(words.restored, () => bringBack(setAsideAt), { alone: true });
+    else showToast(words.restored);
+  });
   const erase = useAction(async () => {
+    endUndo();
     await eraseLocalData();
     // Not awaited: offline, the account's deletion waits for the network.
     eraseAccount().catch(showFailure);
@@ -45,11 +66,12 @@ export function DataSection(): ReactNode {
   return (
     <Section title={t.data}>
       <UnreadableBanner />
+      <EvictionBanner lasting />
       {fault && (
         <Banner
           tone="danger"
-          title={t.refused}
-          text={t.faults[fault.kind] + ('where' in fault ? `: ${fault.where}` : '')}
+          title={words.refused}
+          text={words.faults[fault.kind] + ('where' in fault ? `: ${fault.where}` : '')}
           testID="backup-refused"
         />
       )}
@@ -58,15 +80,10 @@ export function DataSection(): ReactNode {
         <Row icon={Upload} title={t.restore} subtitle={t.restoreHelp} onPress={pick} testID="restore-data" />
         <Row icon={Trash} title={t.erase} subtitle={t.eraseHelp} onPress={() => setErasing(true)} testID="delete-all" />
       </RowGroup>
-      {backup && (
-        <ConfirmSheet
-          visible
-          title={t.restoreTitle}
-          text={t.restoreText(formatDay(dayAt(backup.exportedAt)), countOf(backup))}
-          confirmLabel={t.restoreConfirm}
-          onConfirm={() => restore(backup)}
-          onClose={() => setPicked({})}
-        />
+      {busy && <Loading />}
+      <SetAsideRows />
+      {backup && losses && (
+        <RestoreSheet backup={backup} losses={losses} onConfirm={() => restore(backup)} onClose={() => setPicked({})} />
       )}
       <ConfirmSheet
         visible={erasing}

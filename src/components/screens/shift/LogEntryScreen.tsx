@@ -1,9 +1,10 @@
 import Trash from 'lucide-react-native/icons/trash';
 import { useState, type ReactNode } from 'react';
 import { deleteWithUndo } from '@/components/hooks/deleteWithUndo';
-import { useFinish } from '@/components/hooks/useFinish';
-import { useLiveForm } from '@/components/hooks/useLiveForm';
+import { useAction } from '@/components/hooks/useAction';
+import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { useLoadedRecords, useSetting } from '@/components/hooks/useRecords';
+import { goBack } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
@@ -15,11 +16,11 @@ import { useToday } from '@/components/ui/locale/useToday';
 import { tariff } from '@/libs/content/tariff';
 import { newId } from '@/libs/device/newId';
 import { totalsOf } from '@/libs/documents/shift/shiftTotals';
-import { readStop, savedStopInput, stopDay, stopInput } from '@/libs/forms/stopInput';
+import { offenceInputSchema, readStop, savedStopInput, stopDay, stopInput } from '@/libs/forms/stopInput';
 import { logStrings } from '@/libs/i18n/shift/log';
 import { officerStrings } from '@/libs/i18n/shift/officer';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { saveStop } from '@/libs/records/stops';
+import { editRecord } from '@/libs/records/edits';
 import type { ScreenParams, ScreenProps } from '@/types/navigation';
 import type { Instant } from '@/types/primitives';
 import type { Stop } from '@/types/shift';
@@ -37,11 +38,20 @@ function StopForm({ query, saved }: { query: Query; saved?: Stop }): ReactNode {
   const language = useLanguage();
   const today = useToday();
   const teamCode = useSetting('teamCode');
-  const [id] = useState(newId);
   const [initial] = useState(() => (saved ? savedStopInput(saved, tariff, language) : stopInput(query, Date.now())));
   const [tooLate, setTooLate] = useState<Instant>();
-  const form = useLiveForm(initial, (values) => readStop(values, tariff, today));
-  const { finish, question } = useFinish(form.changed);
+  const form = useDraftForm(
+    {
+      form: 'stop',
+      saves: true,
+      recordId: saved?.id,
+      link: saved ? undefined : query,
+      shape: { offences: offenceInputSchema.array() },
+    },
+    initial,
+    (values) => readStop(values, tariff, today),
+  );
+  const remove = useAction(async () => saved && deleteWithUndo('stops', saved).then(goBack));
 
   const save = (): void => {
     const value = form.check();
@@ -50,10 +60,13 @@ function StopForm({ query, saved }: { query: Query; saved?: Stop }): ReactNode {
       setTooLate(value.at);
       return showProblems();
     }
-    finish(async () => {
-      await saveStop({ id, teamCode, ...saved, ...value }, saved);
-      showToast(saved ? common.saved : t.logged(value.offences.length));
-    });
+    form.draft.save(
+      (transaction) => editRecord(transaction, 'stops', saved, { id: newId(), teamCode, ...saved, ...value }),
+      () => {
+        showToast(saved ? common.saved : t.logged(value.offences.length));
+        goBack();
+      },
+    );
   };
 
   const plate = form.field('plate');
@@ -63,20 +76,16 @@ function StopForm({ query, saved }: { query: Query; saved?: Stop }): ReactNode {
   return (
     <Screen
       title={saved ? t.editTitle : newTransaction}
-      actions={
-        saved && (
-          <IconButton
-            icon={Trash}
-            label={common.delete}
-            onPress={() => finish(() => deleteWithUndo('stops', saved))}
-            testID="delete"
-          />
-        )
-      }
+      actions={saved && <IconButton icon={Trash} label={common.delete} onPress={remove} testID="delete" />}
       footer={<Button kind="primary" grow label={common.save + sum} onPress={save} testID="save" />}
       testID="log-entry"
     >
-      <StopOffences {...form.field('offences')} day={stopDay(form.values, today)} startPicking={query.code === ''} />
+      {form.draft.notice}
+      <StopOffences
+        {...form.field('offences')}
+        day={stopDay(form.values, today)}
+        startPicking={query.code === '' && !form.draft.resumed}
+      />
       <TextField
         {...plate}
         optional
@@ -95,7 +104,6 @@ function StopForm({ query, saved }: { query: Query; saved?: Stop }): ReactNode {
         problem={tooLate && tooLate === form.value?.at ? t.futureTime : time.problem}
         testID="time-input"
       />
-      {question}
     </Screen>
   );
 }
@@ -115,5 +123,5 @@ function SavedStop({ query }: { query: Query }): ReactNode {
 export function LogEntryScreen({ route }: ScreenProps<'LogEntry'>): ReactNode {
   const query = route.params ?? {};
   const Form = query.id ? SavedStop : StopForm;
-  return <Form key={JSON.stringify(query)} query={query} />;
+  return <Form key={JSON.stringify([query.id, query.code, query.occurrence, query.day])} query={query} />;
 }

@@ -42,11 +42,18 @@ export function MonthPicker({ month, current, onChange }: Props): ReactNode {
   };
   return (
     <Inline>
-      <IconButton icon={ChevronLeft} label={t.previous} onPress={() => pick(addMonths(month, -1))} testID="previous" />
+      <IconButton
+        repeats
+        icon={ChevronLeft}
+        label={t.previous}
+        onPress={() => pick(addMonths(month, -1))}
+        testID="previous"
+      />
       <Stack grow>
         <Button label={formatMonth(month, language)} onPress={() => setOpen(true)} testID="month" />
       </Stack>
       <IconButton
+        repeats
         icon={ChevronRight}
         label={t.next}
         disabled={month >= current}

@@ -2,9 +2,10 @@ import Trash from 'lucide-react-native/icons/trash';
 import { useState, type ReactNode } from 'react';
 import { useShift } from '@/components/domain/shift/useShift';
 import { deleteWithUndo } from '@/components/hooks/deleteWithUndo';
-import { useFinish } from '@/components/hooks/useFinish';
-import { useLiveForm } from '@/components/hooks/useLiveForm';
+import { useAction } from '@/components/hooks/useAction';
+import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { useLoadedRecords } from '@/components/hooks/useRecords';
+import { goBack } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
@@ -24,7 +25,8 @@ import { spanOf } from '@/libs/documents/shift/shiftSpan';
 import { readTemplate, type TemplateInput } from '@/libs/documents/shift/templateInput';
 import { reportStrings } from '@/libs/i18n/shift/shiftReport';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { saveTemplate } from '@/libs/records/reportTemplates';
+import { editRecord } from '@/libs/records/edits';
+import { lastTemplate } from '@/libs/records/lastChoices';
 import type { ScreenProps } from '@/types/navigation';
 import { REPORT_BLANKS, type ReportTemplate } from '@/types/shift';
 import { ReportText } from './ReportText';
@@ -37,15 +39,29 @@ function Preview({ body }: { body: string }): ReactNode {
   return <Section title={t.preview}>{shift ? <ReportText text={shiftReport(body, shift)} /> : <Loading />}</Section>;
 }
 
-function TemplateForm({ initial, saved }: { initial: TemplateInput; saved?: ReportTemplate }): ReactNode {
+function TemplateForm({ initial, stored }: { initial: TemplateInput; stored?: ReportTemplate }): ReactNode {
   const t = useStrings(reportStrings);
   const common = useStrings(commonStrings);
-  const [id] = useState(() => saved?.id ?? newId());
-  const form = useLiveForm({ name: initial.name, body: initial.body }, readTemplate);
-  const { finish, question } = useFinish(form.changed);
+  const [saved] = useState(stored);
+  const form = useDraftForm(
+    { form: 'template', saves: true, recordId: saved?.id },
+    { name: initial.name, body: initial.body },
+    readTemplate,
+  );
+  const remove = useAction(async () => saved && deleteWithUndo('reportTemplates', saved).then(goBack));
   const save = (): void => {
     const value = form.check();
-    if (value) finish(() => saveTemplate({ id, ...value }).then(() => showToast(common.saved)));
+    if (!value) return;
+    const id = saved?.id ?? newId();
+    form.draft.save(
+      (transaction) => editRecord(transaction, 'reportTemplates', saved, { id, ...value }),
+      () => {
+        // The report then opens with it. That is only a convenience, so its failure does not fail the save.
+        lastTemplate.write(id).catch(() => undefined);
+        showToast(common.saved);
+        goBack();
+      },
+    );
   };
   const body = form.field('body');
   const unknown = body.problem?.kind === 'unknownChoice' && unknownBlank(body.value, REPORT_BLANKS);
@@ -53,19 +69,11 @@ function TemplateForm({ initial, saved }: { initial: TemplateInput; saved?: Repo
   return (
     <Screen
       title={t.templateTitle}
-      actions={
-        saved && (
-          <IconButton
-            icon={Trash}
-            label={common.delete}
-            onPress={() => finish(() => deleteWithUndo('reportTemplates', saved))}
-            testID="delete"
-          />
-        )
-      }
+      actions={saved && <IconButton icon={Trash} label={common.delete} onPress={remove} testID="delete" />}
       footer={<Button kind="primary" grow label={common.save} onPress={save} testID="save" />}
       testID="report-template"
     >
+      {form.draft.notice}
       <TextField {...form.field('name')} label={t.name} testID="name-input" />
       <TextField
         {...body}
@@ -83,7 +91,6 @@ function TemplateForm({ initial, saved }: { initial: TemplateInput; saved?: Repo
         ))}
       </Disclosure>
       {!!previewed && <Preview body={previewed} />}
-      {question}
     </Screen>
   );
 }
@@ -97,6 +104,6 @@ export function ReportTemplateScreen({ route }: ScreenProps<'ReportTemplate'>): 
   const saved = own?.[0];
   const source = id ? undefined : bundled.find((template) => template.id === from);
   const initial = saved ?? (source && { name: t.copyName(source.name), body: source.body });
-  if (initial) return <TemplateForm key={id} initial={initial} saved={saved} />;
+  if (initial) return <TemplateForm key={id} initial={initial} stored={saved} />;
   return <MissingScreen title={t.templateTitle} loading={!own} />;
 }

@@ -3,7 +3,6 @@ import { memo, useState, type ReactNode } from 'react';
 import { OffenceSheet } from '@/components/domain/offence/OffencePicker';
 import type { FieldProps } from '@/components/hooks/useLiveForm';
 import { Button } from '@/components/ui/controls/Button';
-import { TapShield } from '@/components/ui/controls/TapShield';
 import { Banner } from '@/components/ui/feedback/Banner';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { offenceInput, type OffenceInput } from '@/libs/forms/stopInput';
@@ -50,7 +49,6 @@ function Offences({ value, onChange, problem, day, startPicking }: Props): React
           testID="add-offence"
         />
       )}
-      <TapShield step={value.length} />
       {picking && (
         <OffenceSheet
           day={day}

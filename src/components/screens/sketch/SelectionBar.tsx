@@ -48,6 +48,7 @@ export function SelectionBar({ stamps, selected, onSelect, onMove, onRelabel, on
     <View style={styles.bar}>
       <Inline gap="xs">
         <IconButton
+          repeats
           icon={SquareMousePointer}
           label={t.selectNext}
           disabled={!next}
@@ -75,6 +76,7 @@ export function SelectionBar({ stamps, selected, onSelect, onMove, onRelabel, on
         {NUDGES.map(({ name, icon, key, by }) => (
           <IconButton
             key={name}
+            repeats
             icon={icon}
             label={t.nudges[name]}
             disabled={!selected}

@@ -5,12 +5,10 @@ import Undo from 'lucide-react-native/icons/undo-2';
 import { useState, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import type { Drawing } from '@/components/domain/drawing/chunk';
-import { useLeaveGuard } from '@/components/hooks/useLeaveGuard';
 import { goBackTo } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
 import { Row } from '@/components/ui/controls/Row';
-import { Banner } from '@/components/ui/feedback/Banner';
 import { showError, showFailure } from '@/components/ui/feedback/toast';
 import { Chips, optionsOf } from '@/components/ui/fields/Choice';
 import { RowGroup } from '@/components/ui/layout/Card';
@@ -35,33 +33,32 @@ import { today } from '@/utils/day';
 import { upperTurkish } from '@/utils/text';
 import { SelectionBar } from './SelectionBar';
 import { StampPalette } from './StampPalette';
-import { useSketch, type Draft } from './useSketch';
+import { useSketch, type SketchContent } from './useSketch';
 import { WordsSheet, type WordsRequest } from './WordsSheet';
 
 /** Under this height in dp, the selection's buttons scroll with the stamps, which would otherwise have no room. */
 const ROOMY_HEIGHT = 720;
 
-export function SketchEditor({ initial, drawing }: { initial: Draft; drawing: Drawing }): ReactNode {
+export function SketchEditor({ initial, drawing }: { initial: SketchContent; drawing: Drawing }): ReactNode {
   const common = useStrings(commonStrings);
   const t = useStrings(sketchStrings);
   const colors = useColors();
   const { width, height } = useWindowDimensions();
-  const { history, step, status, retry } = useSketch(initial);
+  const { history, step, status, notice } = useSketch(initial);
   const [selectedId, select] = useState<number>();
   const [asking, setAsking] = useState<WordsRequest>();
   const [capturing, setCapturing] = useState(false);
-  const guard = useLeaveGuard(status === 'failed');
 
-  const draft = history.present;
-  const { road, stamps, title } = draft;
+  const content = history.present;
+  const { road, stamps, title } = content;
   const selected = stamps.find(({ id }) => id === selectedId);
-  const edit = (next: Draft): void => step(advance(history, next));
-  const move = (id: number, change: Partial<Pose>): void => edit(changeStamp(draft, id, change));
-  const remove = (id: number): void => edit(removeStamp(draft, id));
+  const edit = (next: SketchContent): void => step(advance(history, next));
+  const move = (id: number, change: Partial<Pose>): void => edit(changeStamp(content, id, change));
+  const remove = (id: number): void => edit(removeStamp(content, id));
 
   function place(kind: StampKind, words?: string): void {
-    const stamp = newStamp(draft, kind, words);
-    edit(addStamp(draft, stamp));
+    const stamp = newStamp(content, kind, words);
+    edit(addStamp(content, stamp));
     select(stamp.id);
   }
 
@@ -75,7 +72,7 @@ export function SketchEditor({ initial, drawing }: { initial: Draft; drawing: Dr
   }
 
   function relabel({ id, kind, label: initial = '' }: Stamp): void {
-    const write = (label: string): void => edit(changeStamp(draft, id, { label }));
+    const write = (label: string): void => edit(changeStamp(content, id, { label }));
     setAsking(
       kind === 'text'
         ? { ...textRequest, initial, onDone: (words) => (words ? write(words) : remove(id)) }
@@ -90,13 +87,13 @@ export function SketchEditor({ initial, drawing }: { initial: Draft; drawing: Dr
   }
 
   function rename(): void {
-    const onDone = (words: string): void => edit(words === title ? draft : { ...draft, title: words });
+    const onDone = (words: string): void => edit(words === title ? content : { ...content, title: words });
     setAsking({ title: t.rename, label: t.name, maxLength: MAX_TITLE_LENGTH, initial: title, onDone });
   }
 
-  function share(png: Promise<Uint8Array<ArrayBuffer>>): void {
-    png
-      .then((content) => shareFile({ name: `${t.fileName}-${today()}.png`, mimeType: 'image/png', content }))
+  function share(capture: Promise<Uint8Array<ArrayBuffer>>): void {
+    capture
+      .then((png) => shareFile({ name: `${t.fileName}-${today()}.png`, mimeType: 'image/png', content: png }))
       .catch(showFailure)
       .finally(() => setCapturing(false));
   }
@@ -121,6 +118,7 @@ export function SketchEditor({ initial, drawing }: { initial: Draft; drawing: Dr
       actions={
         <>
           <IconButton
+            repeats
             icon={Undo}
             label={common.undo}
             disabled={!history.past.length}
@@ -128,6 +126,7 @@ export function SketchEditor({ initial, drawing }: { initial: Draft; drawing: Dr
             testID="sketch-undo"
           />
           <IconButton
+            repeats
             icon={Redo}
             label={t.redo}
             disabled={!history.future.length}
@@ -169,17 +168,13 @@ export function SketchEditor({ initial, drawing }: { initial: Draft; drawing: Dr
       <ScrollView>
         {!roomy && bar}
         <Stack style={styles.tools}>
-          {status === 'failed' && (
-            <Banner tone="danger" title={t.status.failed}>
-              <Button label={common.retry} onPress={retry} testID="retry-save" />
-            </Banner>
-          )}
+          {notice}
           <Chips
             scroll
             label={t.road}
             options={optionsOf(ROADS, t.roads)}
             value={road}
-            onChange={(next) => next !== road && edit({ ...draft, road: next })}
+            onChange={(next) => next !== road && edit({ ...content, road: next })}
             testID="road"
           />
           <StampPalette drawing={drawing} onAdd={add} />
@@ -197,7 +192,6 @@ export function SketchEditor({ initial, drawing }: { initial: Draft; drawing: Dr
           }}
         />
       )}
-      {guard.question}
     </Screen>
   );
 }

@@ -11,11 +11,11 @@ import type { AccidentPack } from '@/types/accident';
 import type { ScreenProps } from '@/types/navigation';
 import type { Language } from '@/types/primitives';
 import { SketchEditor } from './SketchEditor';
-import type { Draft } from './useSketch';
+import type { SketchContent } from './useSketch';
 
-const BLANK: Draft = { title: '', road: 'crossroads', stamps: [] };
+const BLANK: SketchContent = { title: '', road: 'crossroads', stamps: [] };
 
-function draftOf({ outcomes, scenarios }: AccidentPack, id: string, language: Language): Draft | undefined {
+function contentOf({ outcomes, scenarios }: AccidentPack, id: string, language: Language): SketchContent | undefined {
   const [title, scene] = [outcomes[id]?.title, scenarios[id]?.scene];
   return title && scene && { ...scene, title: title[language] };
 }
@@ -29,7 +29,7 @@ export function SketchScreen({ route }: ScreenProps<'Sketch'>): ReactNode {
   const stored = useLoadedRecords('sketches', id ? [id] : []);
   const pack = useLazy(scenario ? accidentPack : undefined);
 
-  const initial = id ? stored?.[0] : scenario ? pack && draftOf(pack, scenario, language) : BLANK;
+  const initial = id ? stored?.[0] : scenario ? pack && contentOf(pack, scenario, language) : BLANK;
   if (drawing && initial) return <SketchEditor initial={initial} drawing={drawing} />;
   return (
     <Screen title={t.sketch} testID="sketch">

@@ -1,29 +1,32 @@
-import { useState } from 'react';
+import { useState, type ReactNode } from 'react';
+import { useAutosaveGuard } from '@/components/hooks/useAutosaveGuard';
 import { useShards } from '@/components/hooks/useRecords';
 import { setParams } from '@/components/navigation/go';
-import { showFailure } from '@/components/ui/feedback/toast';
 import { newId } from '@/libs/device/newId';
-import { changedAt, saveSketch } from '@/libs/records/sketches';
+import { autosave } from '@/libs/records/autosave';
 import { advance, startHistory, type History } from '@/libs/sketch/history';
+import type { Instant } from '@/types/primitives';
 import type { Sketch } from '@/types/sketch';
+import { instantAfter } from '@/utils/day';
 
-export type Draft = Omit<Sketch, 'id' | 'updatedAt'>;
+export type SketchContent = Omit<Sketch, 'id' | 'updatedAt'>;
 
 interface OpenSketch {
-  history: History<Draft>;
+  history: History<SketchContent>;
   /** Shows a new state of the history, and stores its present. */
-  step: (next: History<Draft>) => void;
-  status: 'new' | 'saving' | 'saved' | 'failed';
-  retry: () => void;
+  step: (next: History<SketchContent>) => void;
+  status: 'new' | 'saving' | 'saved';
+  /** Says when saving fails, and asks before leaving then. */
+  notice: ReactNode;
 }
 
 /** A sketch that is saved as it changes. A new one is not stored until something is drawn or named. */
-export function useSketch(initial: Draft & Partial<Sketch>): OpenSketch {
+export function useSketch(initial: SketchContent & Partial<Sketch>): OpenSketch {
   const [id] = useState(() => initial.id ?? newId());
-  const [history, setHistory] = useState(() => startHistory<Draft>(initial));
+  const [history, setHistory] = useState(() => startHistory<SketchContent>(initial));
   const [version, setVersion] = useState(initial.updatedAt);
-  const [failedVersion, setFailedVersion] = useState<string>();
   const stored = useShards('sketches').get(id)?.[0];
+  const { notice } = useAutosaveGuard(id);
 
   // Another window changed it. Drawing on from the older state would write over that.
   if (stored && version && stored.updatedAt > version) {
@@ -31,22 +34,22 @@ export function useSketch(initial: Draft & Partial<Sketch>): OpenSketch {
     setHistory(advance(history, stored));
   }
 
-  function save({ title, road, stamps }: Draft): void {
-    if (!version && !stamps.length && !title) return;
-    if (!version) setParams({ id, scenario: undefined });
-    const updatedAt = changedAt(version);
-    setVersion(updatedAt);
-    saveSketch({ id, title, road, stamps, updatedAt }).catch((error: unknown) => {
-      setFailedVersion(updatedAt);
-      showFailure(error);
-    });
+  function recordOf({ title, road, stamps }: SketchContent, updatedAt: Instant): Sketch {
+    return { id, title, road, stamps, updatedAt };
   }
 
-  const progress = stored?.updatedAt === version ? 'saved' : 'saving';
+  function save(content: SketchContent): void {
+    if (!version && !content.stamps.length && !content.title) return;
+    if (!version) setParams({ id, scenario: undefined });
+    const after = recordOf(content, instantAfter(version));
+    setVersion(after.updatedAt);
+    void autosave({ name: 'sketches', before: version ? recordOf(history.present, version) : undefined, after });
+  }
+
   return {
     history,
-    status: !version ? 'new' : failedVersion === version ? 'failed' : progress,
-    retry: () => save(history.present),
+    notice,
+    status: !version ? 'new' : stored?.updatedAt === version ? 'saved' : 'saving',
     step(next) {
       if (next === history) return;
       setHistory(next);

@@ -54,11 +54,14 @@ export function AgeScreen({ route: { params } }: ScreenProps<'Age'>): ReactNode 
     date: dayText(params?.date ?? TODAY),
     serviceSchool: false,
   };
-  const { value, field } = useDatedForm(initial, (fields) => readAge(fields, today));
+  const { value, field, draft } = useDatedForm({ form: 'age', link: params }, initial, (fields) =>
+    readAge(fields, today),
+  );
   const result = value && assessAge(calculators.age, value);
 
   return (
     <Screen title={t.title} testID="age">
+      {draft.notice}
       <Answer label={t.result} value={result && String(result.years)} verdict={result ? t.exact(result) : t.prompt} />
       <DayField label={t.born} testID="born" {...field('born')} />
       <DayField label={t.date} testID="date" {...field('date')} />

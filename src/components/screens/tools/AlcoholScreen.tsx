@@ -84,7 +84,9 @@ export function AlcoholScreen({ route: { params } }: ScreenProps<'Alcohol'>): Re
     delay: '',
     date: dayText(params?.date ?? TODAY),
   };
-  const { values, value, field } = useDatedForm(initial, (fields) => readAlcohol(tables, fields, today));
+  const { values, value, field, draft } = useDatedForm({ form: 'alcohol', link: params }, initial, (fields) =>
+    readAlcohol(tables, fields, today),
+  );
   const [occurrence, setOccurrence] = useState(1);
   const result = value && assessAlcohol(tables, tariff, value);
   const rungs = result?.quote ? ladder(tariff, result.quote.offence, result.quote.day) : [];
@@ -94,6 +96,7 @@ export function AlcoholScreen({ route: { params } }: ScreenProps<'Alcohol'>): Re
 
   return (
     <Screen title={t.title} testID="alcohol">
+      {draft.notice}
       <Answer
         label={t.result}
         value={result && exact(result.promille)}

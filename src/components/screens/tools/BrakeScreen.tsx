@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { useLiveForm } from '@/components/hooks/useLiveForm';
+import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { Screen } from '@/components/navigation/Screen';
 import { ChoiceField, optionsOf } from '@/components/ui/fields/Choice';
 import { FieldPair } from '@/components/ui/fields/FieldPair';
@@ -30,13 +30,16 @@ export function BrakeScreen({ route: { params } }: ScreenProps<'Brake'>): ReactN
     grade: !slope ? 'level' : slope.startsWith('-') ? 'downhill' : 'uphill',
     slope: slope.replace(/^-/, ''),
   };
-  const { values, value, field } = useLiveForm(initial, (fields) => readBrake(calculators.brake, fields));
+  const { values, value, field, draft } = useDraftForm({ form: 'brake', link: params }, initial, (fields) =>
+    readBrake(calculators.brake, fields),
+  );
   const result = value && assessBrake(value);
   const surface = surfaces.find(({ id }) => id === values.surface);
   const prompt = values.distance ? shared.checkFields : t.prompt;
 
   return (
     <Screen title={t.title} testID="brake">
+      {draft.notice}
       <Answer
         label={t.result}
         value={result ? n(result.speed, 1) : undefined}

@@ -58,7 +58,9 @@ export function OverloadScreen({ route: { params } }: ScreenProps<'Overload'>): 
     shortHaul: false,
     date: dayText(params?.date ?? TODAY),
   };
-  const { values, value, field } = useDatedForm(initial, (fields) => readOverload(fields, today));
+  const { values, value, field, draft } = useDatedForm({ form: 'overload', link: params }, initial, (fields) =>
+    readOverload(fields, today),
+  );
   const result = value && assessOverload(calculators.overload, tariff, value);
   const day = value?.date ?? today;
   const { presets, axle } = ruleOn(calculators.overload.weights, day);
@@ -66,6 +68,7 @@ export function OverloadScreen({ route: { params } }: ScreenProps<'Overload'>): 
 
   return (
     <Screen title={t.title} testID="overload">
+      {draft.notice}
       <Answer
         label={t.result}
         value={result && n(result.percent)}

@@ -37,7 +37,9 @@ export function SpeedScreen({ route: { params } }: ScreenProps<'Speed'>): ReactN
     trailer: false,
     date: dayText(params?.date ?? TODAY),
   };
-  const { values, value, field } = useDatedForm(initial, (fields) => readSpeed(calculators.speed, fields, today));
+  const { values, value, field, draft } = useDatedForm({ form: 'speed', link: params }, initial, (fields) =>
+    readSpeed(calculators.speed, fields, today),
+  );
   const result = value && assessSpeed(calculators.speed, tariff, value, today);
 
   const limits = limitsFor(calculators.speed, values.date, today);
@@ -48,6 +50,7 @@ export function SpeedScreen({ route: { params } }: ScreenProps<'Speed'>): ReactN
 
   return (
     <Screen title={t.title} testID="speed">
+      {draft.notice}
       <Answer
         label={t.result}
         value={result ? n(result.excess) : undefined}

@@ -1,9 +1,10 @@
+import isEqual from 'fast-deep-equal';
+import Eraser from 'lucide-react-native/icons/eraser';
 import Repeat from 'lucide-react-native/icons/repeat';
 import Undo2 from 'lucide-react-native/icons/undo-2';
-import { useReducer, useRef, useState, type ReactNode } from 'react';
+import { useRef, useState, type ReactNode } from 'react';
 import type { LayoutChangeEvent, ScrollView } from 'react-native';
-import { useLeaveGuard } from '@/components/hooks/useLeaveGuard';
-import { useLiveForm } from '@/components/hooks/useLiveForm';
+import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
 import { showError } from '@/components/ui/feedback/toast';
@@ -25,12 +26,13 @@ import { assessTachograph, REGIMES, type TachographFacts } from '@/libs/law/calc
 import { calendarDays } from '@/libs/law/calculators/tachograph/days';
 import {
   edit,
-  EMPTY_DRAFT,
   fitsRecord,
   lastDay,
   RECORD_LIMITS,
+  startEditing,
   type Edit,
 } from '@/libs/law/calculators/tachograph/editing';
+import { activitySchema, type Activity } from '@/types/calculators';
 import { formatDay } from '@/utils/day';
 import { Answer } from './Answer';
 import { Formula, Notes, Working } from './Findings';
@@ -41,23 +43,34 @@ import { Timeline } from './tachograph/Timeline';
 /** How much of the timeline's end is brought into view after an entry. */
 const TAIL = 280;
 
+const SHAPE = { activities: activitySchema.array().refine(fitsRecord) };
+
 export function TachographScreen(): ReactNode {
   const t = useStrings(tachographStrings);
   const common = useStrings(commonStrings);
   const shared = useStrings(calculatorStrings);
   const { fine } = useStrings(figures);
   const today = useToday();
-  // The first day stays as it was when the screen opened: at midnight a new default would reset the form.
-  const [initial] = useState<TachographFields>({
+  const initial: TachographFields & { activities: Activity[] } = {
     regime: 'domestic',
     crew: false,
     date: formatDay(today),
     clock: '08:00',
-  });
-  const { value, field } = useLiveForm(initial, (fields) => readTachograph(fields, today));
-  const [draft, dispatch] = useReducer(edit, EMPTY_DRAFT);
-  const { activities, cursor } = draft;
-  const { question } = useLeaveGuard(activities.length > 0);
+    activities: [],
+  };
+  const { values, value, field, draft } = useDraftForm({ form: 'tachograph', shape: SHAPE }, initial, (fields) =>
+    readTachograph(fields, today),
+  );
+  const { activities } = values;
+  // The cursor and the steps to undo hold only as long as the form shows the record that they belong to.
+  const [last, setLast] = useState(() => startEditing(activities));
+  const editing = isEqual(last.activities, activities) ? last : startEditing(activities);
+  const { cursor } = editing;
+  const dispatch = (change: Edit): void => {
+    const next = edit(editing, change);
+    setLast(next);
+    field('activities').onChange(next.activities);
+  };
   const result =
     value && activities.length ? assessTachograph(calculators.tachograph, tariff, value, activities) : undefined;
 
@@ -68,7 +81,7 @@ export function TachographScreen(): ReactNode {
     following.current = false;
   };
   const extend = (change: Edit): boolean => {
-    const fits = fitsRecord(edit(draft, change).activities);
+    const fits = fitsRecord(edit(editing, change).activities);
     if (fits) dispatch(change);
     else showError(t.full(RECORD_LIMITS.entries, RECORD_LIMITS.days));
     following.current = fits && !cursor;
@@ -83,13 +96,23 @@ export function TachographScreen(): ReactNode {
       testID="tachograph"
       scrollRef={scroller}
       actions={
-        <IconButton
-          icon={Undo2}
-          label={common.undo}
-          disabled={!draft.before}
-          onPress={() => dispatch({ type: 'undo' })}
-          testID="undo-entry"
-        />
+        <>
+          <IconButton
+            icon={Eraser}
+            label={common.clear}
+            disabled={!activities.length}
+            onPress={draft.discard}
+            testID="clear-record"
+          />
+          <IconButton
+            repeats
+            icon={Undo2}
+            label={common.undo}
+            disabled={!editing.before}
+            onPress={() => dispatch({ type: 'undo' })}
+            testID="undo-entry"
+          />
+        </>
       }
       footer={
         <Stack gap="xs" grow>
@@ -106,13 +129,14 @@ export function TachographScreen(): ReactNode {
           )}
           <EntryBar
             label={!cursor ? t.next : cursor.insert ? t.inserting : t.changing}
-            kind={draft.kind}
+            kind={editing.kind}
             onKind={(kind) => dispatch({ type: 'kind', kind })}
             onEnter={(activity) => extend({ type: 'enter', activity })}
           />
         </Stack>
       }
     >
+      {draft.notice}
       <Answer
         label={t.result}
         value={result && String(result.breaches.length)}
@@ -143,7 +167,6 @@ export function TachographScreen(): ReactNode {
       <Notes<TachographFacts> of={result?.notes} wording={tachographWording} />
       <Working<TachographFacts> of={result?.steps} wording={tachographWording} />
       <Formula text={t.formula} />
-      {question}
     </Screen>
   );
 }

@@ -10,6 +10,8 @@ const TONES = { primary: 'onPrimary', secondary: 'primary', plain: 'primary', da
 interface Common {
   label: string;
   onPress: () => void;
+  /** As on `Tap`. */
+  repeats?: boolean;
   disabled?: boolean;
   testID?: string;
 }

@@ -1,13 +1,28 @@
 import type { ReactNode } from 'react';
-import { Pressable, StyleSheet, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
+import {
+  Pressable,
+  StyleSheet,
+  type GestureResponderEvent,
+  type PressableProps,
+  type StyleProp,
+  type ViewStyle,
+} from 'react-native';
+import { acceptTap } from './tapGuard';
 
 interface Props extends Omit<PressableProps, 'style' | 'onPress'> {
   onPress: () => void;
+  /** Every tap counts, however quick: for a counter or a stepper. */
+  repeats?: boolean;
   style?: StyleProp<ViewStyle>;
 }
 
-/** The base of everything that can be pressed. */
-export function Tap({ role = 'button', style, onPress, disabled, ...rest }: Props): ReactNode {
+/** The base of everything that can be pressed. A double tap is one tap. */
+export function Tap({ role = 'button', style, onPress, repeats, disabled, ...rest }: Props): ReactNode {
+  const press = (event?: GestureResponderEvent): void => {
+    const { pageX: x, pageY: y, timestamp: at = event?.timeStamp ?? 0 } = event?.nativeEvent ?? {};
+    // A key or a screen reader presses at no point.
+    if (!x || !y || acceptTap({ x, y, at }, repeats)) onPress();
+  };
   // A browser presses only buttons with the space bar; radios, checkboxes and tabs should answer to it too.
   const onKeyDown = (event: { key?: string; preventDefault: () => void }): void => {
     if (event.key !== ' ') return;
@@ -18,7 +33,7 @@ export function Tap({ role = 'button', style, onPress, disabled, ...rest }: Prop
     <Pressable
       role={role}
       disabled={disabled}
-      onPress={() => onPress()}
+      onPress={press}
       style={({ pressed }) => [style, pressed && styles.pressed, disabled && styles.disabled]}
       {...(role !== 'button' && { onKeyDown })}
       {...rest}

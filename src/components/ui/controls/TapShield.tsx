@@ -1,17 +1,28 @@
-import { useEffect, useState, type ReactNode } from 'react';
+import { useSyncExternalStore, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { DOUBLE_TAP, shieldedPoint, subscribeToShield } from './tapGuard';
 
-const DOUBLE_TAP_MS = 300;
+const { reach } = DOUBLE_TAP;
+
+// In a browser a press would also take the focus from a field that has just opened.
+const KEEP_FOCUS = { onMouseDown: (event: { preventDefault: () => void }) => event.preventDefault() };
 
 /**
- * Covers its parent for a moment after `step` changes. The second tap of a double tap would otherwise land on
- * whatever has moved under the thumb. Draw it after what it covers.
+ * Covers the guarded spot, for what is no `Tap`: a text field, a link in a text, a sheet's backdrop.
+ * Draw it last in a view that fills the window.
  */
-export function TapShield({ step }: { step: number }): ReactNode {
-  const [settled, setSettled] = useState(step);
-  useEffect(() => {
-    const timer = setTimeout(() => setSettled(step), DOUBLE_TAP_MS);
-    return () => clearTimeout(timer);
-  }, [step]);
-  return settled !== step && <View style={StyleSheet.absoluteFill} />;
+export function TapShield(): ReactNode {
+  const point = useSyncExternalStore(subscribeToShield, shieldedPoint);
+  if (!point) return null;
+  const place = { left: point.x - reach, top: point.y - reach };
+  return (
+    <View style={styles.window}>
+      <View onStartShouldSetResponder={() => true} style={[styles.spot, place]} {...KEEP_FOCUS} />
+    </View>
+  );
 }
+
+const styles = StyleSheet.create({
+  window: { position: 'absolute', inset: 0, zIndex: 100, overflow: 'hidden', pointerEvents: 'box-none' },
+  spot: { position: 'absolute', width: 2 * reach, height: 2 * reach },
+});

@@ -3,6 +3,7 @@ import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Button, IconButton } from '@/components/ui/controls/Button';
+import { TapShield } from '@/components/ui/controls/TapShield';
 import { Inline } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
@@ -44,19 +45,28 @@ export function Sheet({ visible, title, onClose, children, tall, testID }: Props
           )}
         </View>
       </KeyboardAvoidingView>
+      <TapShield />
     </Modal>
   );
 }
 
 interface ConfirmProps extends Omit<Props, 'children' | 'tall'> {
   text: string;
+  children?: ReactNode;
   confirmLabel: string;
   cancelLabel?: string;
   onConfirm: () => void;
 }
 
 /** Asks before something that cannot be undone. */
-export function ConfirmSheet({ text, confirmLabel, cancelLabel, onConfirm, ...sheet }: ConfirmProps): ReactNode {
+export function ConfirmSheet({
+  text,
+  children,
+  confirmLabel,
+  cancelLabel,
+  onConfirm,
+  ...sheet
+}: ConfirmProps): ReactNode {
   const t = useStrings(commonStrings);
   const confirm = (): void => {
     sheet.onClose();
@@ -65,6 +75,7 @@ export function ConfirmSheet({ text, confirmLabel, cancelLabel, onConfirm, ...sh
   return (
     <Sheet {...sheet}>
       <Text>{text}</Text>
+      {children}
       <Button kind="danger" label={confirmLabel} onPress={confirm} testID="confirm" />
       <Button label={cancelLabel ?? t.cancel} onPress={sheet.onClose} testID="cancel" />
     </Sheet>

@@ -1,55 +1,74 @@
-import type { ReactNode } from 'react';
-import { View } from 'react-native';
-import FlashMessage, { hideMessage } from 'react-native-flash-message';
+import { useSyncExternalStore, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import FlashMessage from 'react-native-flash-message';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Button } from '@/components/ui/controls/Button';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { PaletteContext, palettes, radius, space, TARGET, themedStyles, useColors } from '@/components/ui/theme/theme';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { showFailure, type ToastMessage } from './toast';
+import type { ToastMessage, ToastText } from './toast';
+import { subscribeToUndo, undoables, undoAll } from './undo';
 
 /** Clears a tab bar or a form's footer. */
 const LIFT = 84;
 
-function Toast({ message }: { message: ToastMessage }): ReactNode {
+function Words({ text, failed }: { text: ToastText; failed?: boolean }): ReactNode {
   const t = useStrings(commonStrings);
+  return (
+    <Text tone={failed ? 'danger' : undefined} grow>
+      {typeof text === 'string' ? text : text(t)}
+    </Text>
+  );
+}
+
+function Toast({ message }: { message: ToastMessage }): ReactNode {
   const styles = useStyles();
-  const { bottom } = useSafeAreaInsets();
   const failed = message.type === 'danger';
-  const { text, undo } = message;
   return (
     <View
       role="alert"
       testID={failed ? 'toast-error' : 'toast'}
-      style={[styles.toast, failed && styles.failed, !undo && styles.passive, { marginBottom: LIFT + bottom }]}
+      style={[styles.toast, failed && styles.failed, styles.passive]}
     >
-      <Text tone={failed ? 'danger' : undefined} grow>
-        {typeof text === 'string' ? text : text(t)}
-      </Text>
-      {undo && (
-        <Button
-          kind="plain"
-          label={t.undo}
-          testID="undo"
-          onPress={() => {
-            hideMessage();
-            undo().catch(showFailure);
-          }}
-        />
-      )}
+      <Words text={message.text} failed={failed} />
     </View>
   );
 }
 
-/** Drawn in the opposite palette, so that it stands out from any screen. */
+/** Apart from the toast, so that no later message takes the undo away. */
+function UndoBar(): ReactNode {
+  const t = useStrings(commonStrings);
+  const styles = useStyles();
+  const { 0: first, length } = useSyncExternalStore(subscribeToUndo, undoables);
+  if (!first) return null;
+  return (
+    <View role="alert" testID="undo-bar" style={styles.toast}>
+      <Words text={length > 1 ? t.severalDeleted(length) : first.text} />
+      <Button kind="plain" label={t.undo} testID="undo" onPress={() => void undoAll()} />
+    </View>
+  );
+}
+
+/** Drawn in the opposite palette, so that they stand out from any screen. */
 export function Toasts(): ReactNode {
+  const { bottom } = useSafeAreaInsets();
   return (
     <PaletteContext value={useColors().dark ? palettes.light : palettes.dark}>
-      <FlashMessage position="bottom" animated={false} MessageComponent={Toast} />
+      <View style={[layout.window, { paddingBottom: LIFT + bottom }]}>
+        <View style={layout.above}>
+          <FlashMessage position="bottom" animated={false} MessageComponent={Toast} />
+        </View>
+        <UndoBar />
+      </View>
     </PaletteContext>
   );
 }
+
+const layout = StyleSheet.create({
+  window: { position: 'absolute', inset: 0, gap: space.sm, pointerEvents: 'box-none' },
+  above: { flex: 1, pointerEvents: 'none' },
+});
 
 const useStyles = themedStyles((colors) => ({
   toast: {

@@ -14,13 +14,22 @@ interface Props extends FieldFrameProps {
   /** The text as typed. Read it with `parseDay`; fill it with `dayText`. */
   value: string;
   onChange: (value: string) => void;
+  /** The typing has ended. */
+  onFinish?: () => void;
   /** Keeps the calendar to today and earlier, and offers "Today" while the field is empty. */
   past?: boolean;
   testID?: string;
 }
 
 /** A day to type or pick. A keypad with digits alone is enough: `06012027` becomes `06.01.2027`. */
-export const DayField = memo(function DayField({ value, onChange, problem, past, ...rest }: Props): ReactNode {
+export const DayField = memo(function DayField({
+  value,
+  onChange,
+  onFinish,
+  problem,
+  past,
+  ...rest
+}: Props): ReactNode {
   const t = useStrings(commonStrings);
   const today = useToday();
   const [typing, setTyping] = useState(false);
@@ -31,7 +40,10 @@ export const DayField = memo(function DayField({ value, onChange, problem, past,
     <TextField
       value={value}
       onChange={(text) => onChange(/^\d{8}$/.test(text) ? text.replace(/(..)(..)/, '$1.$2.') : text)}
-      onFocusChange={setTyping}
+      onFocusChange={(focused) => {
+        setTyping(focused);
+        if (!focused) onFinish?.();
+      }}
       problem={typing && unfinished ? undefined : problem}
       placeholder={t.dayHint}
       inputMode="decimal"

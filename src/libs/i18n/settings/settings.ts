@@ -1,4 +1,4 @@
-import { defineStrings, plural } from '@/libs/i18n/strings';
+import { defineStrings } from '@/libs/i18n/strings';
 
 export const settingsStrings = defineStrings(
   {
@@ -13,20 +13,6 @@ export const settingsStrings = defineStrings(
     exportHelp: 'A JSON file with everything that you saved. Keep it private.',
     restore: 'Restore from a file',
     restoreHelp: 'Replaces what is on this device.',
-    restoreTitle: 'Replace your data?',
-    restoreText: (day: string, count: number) =>
-      `The file of ${day} holds ${plural(count, 'record')}. Everything saved on this device now will be replaced by it.`,
-    restoreConfirm: 'Replace',
-    restored: 'Your data is restored',
-    refused: 'Nothing was changed',
-    faults: {
-      tooLarge: 'The file is over 50 MB, the most that a backup can be.',
-      notJson: 'The file is not JSON, or it is cut short.',
-      notBackup: 'The file is not an export of this app.',
-      newer: 'A newer version of the app made this file. Update the app first.',
-      badRecord: 'The file has a damaged record',
-      repeatedRecord: 'The file has one record twice',
-    },
     erase: 'Delete all data',
     eraseHelp: 'Records, settings, reminders and your account, if you have one.',
     eraseTitle: 'Delete all data?',
@@ -55,20 +41,6 @@ export const settingsStrings = defineStrings(
     exportHelp: 'Kaydettiğiniz her şeyi içeren bir JSON dosyası. Kimseyle paylaşmayın.',
     restore: 'Dosyadan geri yükle',
     restoreHelp: 'Bu cihazdaki kayıtların yerine geçer.',
-    restoreTitle: 'Verileriniz değiştirilsin mi?',
-    restoreText: (day, count) =>
-      `${day} tarihli dosyada ${count} kayıt var. Şu an bu cihazda kayıtlı olan her şeyin yerine bunlar geçecek.`,
-    restoreConfirm: 'Değiştir',
-    restored: 'Verileriniz geri yüklendi',
-    refused: 'Hiçbir şey değiştirilmedi',
-    faults: {
-      tooLarge: 'Dosya, yedekler için üst sınır olan 50 MB’tan büyük.',
-      notJson: 'Dosya JSON değil ya da yarım kalmış.',
-      notBackup: 'Bu dosya bu uygulamadan dışa aktarılmamış.',
-      newer: 'Dosyayı uygulamanın daha yeni bir sürümü oluşturmuş. Önce uygulamayı güncelleyin.',
-      badRecord: 'Dosyada bozuk bir kayıt var',
-      repeatedRecord: 'Dosyada aynı kayıt iki kez geçiyor',
-    },
     erase: 'Tüm verileri sil',
     eraseHelp: 'Kayıtlar, ayarlar, hatırlatmalar ve varsa hesabınız.',
     eraseTitle: 'Tüm veriler silinsin mi?',

@@ -34,7 +34,6 @@ export const sketchStrings = defineStrings(
       new: 'It is saved once you draw.',
       saving: 'Saving',
       saved: 'Saved on this device',
-      failed: 'Your last change is not saved',
     },
     roads: {
       crossroads: 'Crossroads',
@@ -104,7 +103,6 @@ export const sketchStrings = defineStrings(
       new: 'Çizmeye başlayınca kaydedilir.',
       saving: 'Kaydediliyor',
       saved: 'Bu cihaza kaydedildi',
-      failed: 'Son değişikliğiniz kaydedilmedi',
     },
     roads: {
       crossroads: 'Dört yol',

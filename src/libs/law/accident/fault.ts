@@ -42,6 +42,14 @@ function judge(tree: FaultTree, party: Party, conduct: Outcome[Party]): Finding 
   return { party, degree, breach, articles: [breach.ground ? '2918/84' : 'kty/157', ...breach.articles] };
 }
 
+/** Answers kept from an earlier version of the tree, as far as they still lead through this one. */
+export function answersStillAsked({ questions }: FaultTree, answers: readonly string[]): string[] {
+  const stray = answers.findIndex(
+    (id, index) => !questions[answers[index - 1] ?? FIRST_QUESTION]?.answers.some(({ next }) => next === id),
+  );
+  return answers.slice(0, stray < 0 ? undefined : stray);
+}
+
 /** Follows the answers, each named by where it leads, to the next question or to a finding for each party. */
 export function analyse(tree: FaultTree, answers: readonly string[]): Analysis {
   const answered: Answered[] = [];

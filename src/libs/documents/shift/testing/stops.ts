@@ -13,7 +13,7 @@ export function logged(
 
 /** `when` is a day and a clock in Türkiye: `2027-01-06 09:30`. */
 export function stopAt(when: string, offences = [logged('47/1-b')], rest: Partial<Stop> = {}): Stop {
-  const id = `00000000-0000-4000-8000-${String(++made).padStart(12, '0')}`;
+  const id = `00000000-0000-4000-a000-${String(++made).padStart(12, '0')}`;
   return { id, at: instantAt(when.slice(0, 10), when.slice(11)), plate: null, teamCode: '', offences, ...rest };
 }
 

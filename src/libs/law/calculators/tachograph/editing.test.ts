@@ -1,11 +1,11 @@
-import { edit, EMPTY_DRAFT, fitsRecord, lastDay } from './editing';
+import { edit, startEditing, fitsRecord, lastDay } from './editing';
 
 const drive = { kind: 'drive', minutes: 270 };
 const pause = { kind: 'break', minutes: 45 };
 const night = { kind: 'rest', minutes: 855 };
 
 const entered = (...activities) =>
-  activities.reduce((draft, activity) => edit(draft, { type: 'enter', activity }), EMPTY_DRAFT);
+  activities.reduce((editing, activity) => edit(editing, { type: 'enter', activity }), startEditing([]));
 
 test('the next kind follows a usual day', () => {
   const day = [drive, pause, drive, night, drive];

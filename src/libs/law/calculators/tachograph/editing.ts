@@ -33,13 +33,13 @@ interface Cursor {
   insert: boolean;
 }
 
-interface Draft {
+interface Editing {
   activities: Activity[];
   /** What the next duration is entered as. */
   kind: ActivityKind;
   cursor: Cursor | null;
-  /** The draft before the last change to its entries. */
-  before: Draft | null;
+  /** As it was before the last change to its entries. */
+  before: Editing | null;
 }
 
 export type Edit =
@@ -49,13 +49,15 @@ export type Edit =
   | { type: 'kind'; kind: ActivityKind }
   | { type: 'repeat' | 'undo' };
 
-export const EMPTY_DRAFT: Draft = { activities: [], kind: 'drive', cursor: null, before: null };
+export function startEditing(activities: Activity[]): Editing {
+  return { activities, kind: likelyNext(activities), cursor: null, before: null };
+}
 
-export function edit(draft: Draft, change: Edit): Draft {
-  const { activities, cursor } = draft;
-  const splice = (index: number, removed: number, ...added: Activity[]): Draft => {
+export function edit(editing: Editing, change: Edit): Editing {
+  const { activities, cursor } = editing;
+  const splice = (index: number, removed: number, ...added: Activity[]): Editing => {
     const next = [...activities.slice(0, index), ...added, ...activities.slice(index + removed)];
-    return { activities: next, kind: likelyNext(next), cursor: null, before: draft };
+    return { ...startEditing(next), before: editing };
   };
   switch (change.type) {
     case 'enter':
@@ -66,11 +68,11 @@ export function edit(draft: Draft, change: Edit): Draft {
       return splice(activities.length, 0, ...lastDay(activities));
     case 'point': {
       const pointed = change.cursor && activities[change.cursor.index];
-      return { ...draft, cursor: change.cursor, kind: pointed?.kind ?? likelyNext(activities) };
+      return { ...editing, cursor: change.cursor, kind: pointed?.kind ?? likelyNext(activities) };
     }
     case 'kind':
-      return { ...draft, kind: change.kind };
+      return { ...editing, kind: change.kind };
     case 'undo':
-      return draft.before ? { ...draft.before, cursor: null } : draft;
+      return editing.before ? { ...editing.before, cursor: null } : editing;
   }
 }

@@ -1,0 +1,66 @@
+import { stopAt } from '@/libs/documents/shift/testing/stops';
+import { pageStorage } from '../scripts/pageStorage';
+import { fine } from '../test/records';
+import { secondTab } from './support/hurry';
+import { expect, shown, test } from './support/test';
+
+const saved = fine();
+const recordsIn = async (page, name: string) =>
+  Object.entries(await pageStorage(page)).flatMap(([key, text]) =>
+    key.startsWith(name) ? JSON.parse(text).records : [],
+  );
+
+test('each tab edits another field of a fine, and both are kept', async ({ page, start }) => {
+  await start(`/fines/new?id=${saved.id}`, { fines: [saved] });
+  await shown(page, 'note-input').waitFor();
+  const other = await secondTab(page);
+  await shown(other, 'amount-input').fill('6000');
+  await shown(page, 'note-input').fill('from the first tab');
+  for (const tab of [page, other]) {
+    await shown(tab, 'save').click();
+    await expect(shown(tab, 'toast')).toHaveText('Saved');
+  }
+  expect(await recordsIn(page, 'fines')).toMatchObject([{ note: 'from the first tab', amount: '6000.00' }]);
+});
+
+test('saving a fine that the other tab deleted says so, and does not bring it back', async ({ page, start }) => {
+  await start(`/fines/new?id=${saved.id}`, { fines: [saved] });
+  await shown(page, 'note-input').fill('too late');
+  const other = await secondTab(page, `/fines/${saved.id}`);
+  await shown(other, 'delete').click();
+  await shown(other, 'undo').waitFor();
+  await shown(page, 'save').click();
+  await expect(shown(page, 'toast-error')).toContainText('has been deleted');
+  await expect(shown(page, 'note-input')).toHaveValue('too late');
+  expect(await recordsIn(page, 'fines')).toEqual([]);
+});
+
+test('one tab moves a stop to another day and the other gives it a plate: one stop has both', async ({
+  page,
+  start,
+}) => {
+  await start('/log', { settings: { mode: 'officer' }, stops: [stopAt('2027-01-05 10:00')] });
+  const other = await secondTab(page);
+  for (const tab of [page, other]) await shown(tab, 'log-row').click();
+  await shown(other, 'plate-input').fill('06 ABC 123');
+  await shown(page, 'day-input').fill('04.01.2027');
+  for (const tab of [page, other]) {
+    await shown(tab, 'save').click();
+    await expect(shown(tab, 'toast')).toHaveText('Saved');
+  }
+  expect(await recordsIn(page, 'stops')).toMatchObject([{ at: '2027-01-04T07:00:00.000Z', plate: '06 ABC 123' }]);
+});
+
+test('one tab writes a petition and the other marks it filed', async ({ page, start }) => {
+  await start('/petition?code=47/1-b&offence=2026-12-20&notified=2027-01-04');
+  await shown(page, 'next').click();
+  await shown(page, 'free-text').fill('İlk');
+  await expect.poll(() => recordsIn(page, 'petitions')).toHaveLength(1);
+  const other = await secondTab(page);
+  await shown(other, 'mark-filed').waitFor();
+  await shown(page, 'free-text').fill('İlk ve son');
+  await shown(other, 'mark-filed').click();
+  await expect
+    .poll(() => recordsIn(page, 'petitions'))
+    .toMatchObject([{ filedOn: '2027-01-06', input: { freeText: 'İlk ve son' } }]);
+});

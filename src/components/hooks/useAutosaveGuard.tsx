@@ -1,0 +1,56 @@
+import { useNavigation } from '@react-navigation/native';
+import { useEffect, useSyncExternalStore, type ReactNode } from 'react';
+import { Button } from '@/components/ui/controls/Button';
+import { Banner } from '@/components/ui/feedback/Banner';
+import { describeFailure } from '@/components/ui/feedback/toast';
+import { useStrings } from '@/components/ui/locale/useStrings';
+import { commonStrings } from '@/libs/i18n/ui/common';
+import { failureOf, flush, giveUp, isUnsaved, subscribeToUnsaved } from '@/libs/records/autosave';
+import { useLeaveGuard } from './useLeaveGuard';
+
+/** A browser's Back that was held is undone within this time. Leaving sooner would race with that. */
+const HISTORY_SETTLES_MS = 150;
+
+/**
+ * For a screen that autosaves the record `id`: leaving waits for the write, and where that fails, the screen says so
+ * and leaving asks first. `alsoUnsaved` describes anything else on it that is stored nowhere. Draw `notice` at the top.
+ */
+export function useAutosaveGuard(id: string, alsoUnsaved?: string): { notice: ReactNode; release: () => void } {
+  const t = useStrings(commonStrings);
+  const navigation = useNavigation();
+  const failure = useSyncExternalStore(subscribeToUnsaved, () => failureOf(id));
+  const { question, release } = useLeaveGuard(!!failure || !!alsoUnsaved, failure ? undefined : alsoUnsaved);
+
+  useEffect(
+    () =>
+      navigation.addListener('beforeRemove', (event) => {
+        if (failure || !isUnsaved(id)) return;
+        event.preventDefault();
+        // A copy of the action, since the navigator marks the original as already asked about.
+        const { type, payload, source, target } = event.data.action;
+        const settled = new Promise((resolve) => setTimeout(resolve, HISTORY_SETTLES_MS));
+        void Promise.all([flush(id), settled]).then(() => navigation.dispatch({ type, payload, source, target }));
+      }),
+    [navigation, id, failure],
+  );
+  useEffect(() => () => failureOf(id) && giveUp(id), [id]);
+
+  return {
+    release,
+    notice: (
+      <>
+        {failure && (
+          <Banner
+            tone="danger"
+            title={t.notSaved}
+            text={describeFailure(failure.error, t, 'noRoom')}
+            testID="not-saved"
+          >
+            <Button kind="plain" start label={t.retry} onPress={() => void flush(id)} testID="retry-save" />
+          </Banner>
+        )}
+        {question}
+      </>
+    ),
+  };
+}

@@ -1,0 +1,126 @@
+import { useNavigation } from '@react-navigation/native';
+import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { DraftBar } from '@/components/ui/feedback/DraftBar';
+import { showToast } from '@/components/ui/feedback/toast';
+import { showUndo } from '@/components/ui/feedback/undo';
+import { newId } from '@/libs/device/newId';
+import { isUnsaved } from '@/libs/records/autosave';
+import { draftsAt, endDraft, fieldsOf, keepDraft, type DraftPlace, type DraftShape } from '@/libs/records/drafts';
+import { putRecord, store } from '@/libs/records/store';
+import type { Transaction } from '@/libs/records/transaction';
+import type { Draft } from '@/types/draft';
+import { useAction } from './useAction';
+import { useAutosaveGuard } from './useAutosaveGuard';
+
+export type DraftOptions<Fields> = DraftPlace & {
+  /** The route's values that fill the form. With any, it opens fresh, and its draft is left on offer. */
+  link?: Record<string, string | undefined>;
+  /** The form has a Save button, so leaving without it says that there is only a draft. */
+  saves?: boolean;
+  /** Fields that are never stored, such as names. */
+  omit?: readonly (keyof Fields)[];
+} & (keyof DraftShape<Fields> extends never ? { shape?: undefined } : { shape: DraftShape<Fields> });
+
+export interface DraftControls {
+  /** Draw it first on the screen: the draft that was resumed or is on offer, a failure to save, and its question. */
+  notice: ReactNode;
+  /** Whether the form opened on a draft. */
+  resumed: boolean;
+  /** Commits the action and ends the draft with it, once; then calls `done`, which may leave the screen. */
+  save: (action: (transaction: Transaction) => Promise<unknown>, done: () => void) => void;
+  /** Empties the form. It can be undone. */
+  discard: () => void;
+}
+
+/** One stretch of work on one draft. */
+interface Sitting<Fields> {
+  id: string;
+  initial: Fields;
+  /** The fields to start from. Each sitting has an object of its own. */
+  start: Fields;
+  resumed?: Draft;
+  offered?: Draft;
+}
+
+/** What `useDraftForm` and `useDraftState` share. The caller holds the fields, shows `start`, and tells `keep` of changes. */
+export function useDraft<Fields extends object>(
+  options: DraftOptions<Fields>,
+  initial: Fields,
+): { controls: DraftControls; start: Fields; keep: (fields: Fields) => void } {
+  const { form, recordId, shape, saves, omit = [] } = options;
+  const { draft: linkedId, ...link } = options.link ?? {};
+  const linked = Object.values(link).some(Boolean);
+  const place = { form, recordId };
+  const navigation = useNavigation();
+
+  function sitAt(draft: Draft | undefined): Sitting<Fields> {
+    if (draft) return { id: draft.id, initial, start: fieldsOf(draft, initial, shape), resumed: draft };
+    return { id: newId(), initial, start: { ...initial }, offered: draftsAt(place)[0] };
+  }
+  const open = (): Sitting<Fields> => sitAt(draftsAt(place).find(({ id }) => !linked || id === linkedId));
+  const [sitting, setSitting] = useState(open);
+
+  // A link starts the form again: another one, or the same one once more, which then no longer names the draft.
+  const [seen, setSeen] = useState({ link: JSON.stringify(link), linkedId });
+  if (seen.link !== JSON.stringify(link) || seen.linkedId !== linkedId) {
+    setSeen({ link: JSON.stringify(link), linkedId });
+    if (linkedId !== sitting.id) setSitting(open());
+  }
+
+  /** So that a reloaded page comes back to this draft, and not to the link's own values. */
+  function nameInLink(id: string): void {
+    if (linked && linkedId !== id) navigation.setParams({ draft: id } as never);
+  }
+
+  function resume(draft: Draft): void {
+    setSitting(sitAt(draft));
+    nameInLink(draft.id);
+  }
+
+  const { id, resumed, offered } = sitting;
+  const guard = useAutosaveGuard(id);
+  // The screen can still be tapped and typed in while it slides away.
+  const saved = useRef(false);
+  const save: DraftControls['save'] = useAction(async (action, done) => {
+    if (saved.current) return;
+    await endDraft(id, action);
+    saved.current = true;
+    guard.release();
+    done();
+  });
+  useEffect(() => {
+    if (!saves) return;
+    return navigation.addListener('beforeRemove', () => {
+      if (store.shards('drafts').has(id) && !isUnsaved(id)) showToast((words) => words.draft.kept);
+    });
+  }, [navigation, saves, id]);
+
+  const discard = useAction(async () => {
+    const draft = draftsAt(place).find((own) => own.id === id);
+    await endDraft(id);
+    setSitting(sitAt(undefined));
+    if (!draft) return;
+    showUndo(
+      (words) => words.draft.discarded,
+      () => putRecord('drafts', draft).then(() => navigation.isFocused() && resume(draft)),
+    );
+  });
+
+  const notice = (
+    <>
+      {resumed && <DraftBar kind="resumed" savedAt={resumed.savedAt} onPress={discard} />}
+      {offered && <DraftBar kind="offered" savedAt={offered.savedAt} onPress={() => resume(offered)} />}
+      {guard.notice}
+    </>
+  );
+  return {
+    controls: { notice, resumed: !!resumed, save, discard },
+    start: sitting.start,
+    keep(fields) {
+      if (saved.current) return;
+      const blanks = Object.fromEntries(omit.map((name) => [name, sitting.initial[name]]));
+      void keepDraft(id, place, sitting.initial, { ...fields, ...blanks });
+      nameInLink(id);
+    },
+  };
+}

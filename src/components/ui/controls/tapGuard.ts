@@ -1,0 +1,40 @@
+import { createListeners } from '@/utils/listeners';
+
+/** A tap this soon after another, and this near to it, is the second half of a double tap. */
+export const DOUBLE_TAP = { ms: 350, reach: 24 };
+
+export interface TapPoint {
+  x: number;
+  y: number;
+  /** When the finger lifted, by the event's own clock: a busy app handles it much later. */
+  at: number;
+}
+
+let guarded: TapPoint | undefined;
+let shielded: TapPoint | undefined;
+let timer: ReturnType<typeof setTimeout> | undefined;
+const listeners = createListeners();
+
+function shield(point: TapPoint | undefined): void {
+  shielded = point;
+  listeners.notify();
+}
+
+/** Whether a tap counts, whatever has come under the finger since the last. One that `repeats` guards no later tap. */
+export function acceptTap(tap: TapPoint, repeats = false): boolean {
+  const { ms, reach } = DOUBLE_TAP;
+  const last = guarded;
+  const near = (axis: keyof TapPoint, limit: number): boolean => !!last && Math.abs(tap[axis] - last[axis]) < limit;
+  if (near('at', ms) && near('x', reach) && near('y', reach)) return false;
+  guarded = repeats ? undefined : tap;
+  clearTimeout(timer);
+  timer = setTimeout(() => shield(undefined), ms);
+  shield(guarded);
+  return true;
+}
+
+export const subscribeToShield = listeners.subscribe;
+
+export function shieldedPoint(): TapPoint | undefined {
+  return shielded;
+}
