@@ -100,7 +100,7 @@ test.describe('tachograph', () => {
     await expect(shown(page, 'entry')).toContainText('Driving 4 h 18 min');
   });
 
-  test('entries can be repeated, changed, deleted and brought back, and leaving asks first', async ({
+  test('entries can be repeated, changed, deleted and brought back, and leaving keeps them', async ({
     page,
     start,
   }) => {
@@ -115,7 +115,9 @@ test.describe('tachograph', () => {
     await expect(shown(page, 'breach')).toHaveCount(0);
     await tap(page, 'undo-entry');
     await expect(shown(page, 'breach')).toHaveCount(1);
-    await tap(page, 'back', 'cancel');
+    await tap(page, 'back');
+    await expect(shown(page, 'home')).toBeVisible();
+    await page.goto('/tools/tachograph');
     await expect(shown(page, 'entry')).toHaveCount(4);
   });
 });
