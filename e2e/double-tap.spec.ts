@@ -49,3 +49,20 @@ test('a double tap on a phrase opens it, and marks no reply', async ({ page, sta
     await page.getByRole('button', { name: 'Close' }).click();
   }
 });
+
+test.describe('by touch', () => {
+  test.use({ hasTouch: true });
+
+  test('a tap beside a sheet closes it, and presses nothing that lay under it', async ({ page, start }) => {
+    await start('/settings');
+    const { x, y } = (await shown(page, 'back').boundingBox())!;
+    for (const taps of [1, 2]) {
+      await shown(page, 'delete-all').tap();
+      await shown(page, 'confirm').waitFor();
+      for (let tap = 0; tap < taps; tap++) await page.touchscreen.tap(x + 24, y + 24);
+      await expect(page.getByRole('dialog')).toHaveCount(0);
+      await shown(page, 'back').tap({ trial: true });
+      await expect(page).toHaveURL(/settings$/);
+    }
+  });
+});

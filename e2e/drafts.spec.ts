@@ -153,3 +153,30 @@ test('the licence date can be corrected with Backspace', async ({ page, start })
   await field.blur();
   await expect.poll(stored).toContain('2025-06-05');
 });
+
+test('undoing a discard offers what was typed since, and a reload stays on the draft', async ({ page, start }) => {
+  await start('/tools/speed?limit=50');
+  const measured = shown(page, 'measured');
+  await measured.fill('77');
+  await page.reload();
+  await shown(page, 'discard-draft').click();
+  await expect(measured).toHaveValue('');
+  await measured.fill('88');
+  await shown(page, 'undo').click();
+  await expect(measured).toHaveValue('77');
+  await expect(shown(page, 'draft-offered')).toBeVisible();
+  await page.reload();
+  await expect(measured).toHaveValue('77');
+});
+
+test('a draft that is discarded in a sheet can be brought back there', async ({ page, start }) => {
+  await start('/', { settings: { mode: 'officer' } });
+  await shown(page, 'team').click();
+  await shown(page, 'team-code-input').fill('5412');
+  await page.getByRole('button', { name: 'Close' }).click();
+  await shown(page, 'team').click();
+  await shown(page, 'discard-draft').click();
+  await expect(shown(page, 'team-code-input')).toHaveValue('');
+  await page.getByRole('dialog').getByTestId('undo').click();
+  await expect(shown(page, 'team-code-input')).toHaveValue('5412');
+});

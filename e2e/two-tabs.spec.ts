@@ -64,3 +64,38 @@ test('one tab writes a petition and the other marks it filed', async ({ page, st
     .poll(() => recordsIn(page, 'petitions'))
     .toMatchObject([{ filedOn: '2027-01-06', input: { freeText: 'İlk ve son' } }]);
 });
+
+test('two tabs add to one tachograph draft, and every entry is kept', async ({ page, start }) => {
+  await start('/tools/tachograph');
+  await shown(page, 'enter-270').click();
+  const other = await secondTab(page);
+  await expect(shown(other, 'entry')).toHaveCount(1);
+  await shown(page, 'enter-45').click();
+  await expect(shown(other, 'entry')).toHaveCount(2);
+  await shown(other, 'enter-120').click();
+  await expect(shown(page, 'entry')).toHaveCount(3);
+});
+
+test('a name that is never stored stays on screen when the other tab changes the draft', async ({ page, start }) => {
+  await start('/forms/alcohol-note');
+  await shown(page, 'field-5').fill('SÜRÜCÜNÜN ADI');
+  await shown(page, 'field-4').fill('Kızılay');
+  const other = await secondTab(page);
+  for (const place of ['Ulus', 'Sıhhiye']) {
+    await shown(other, 'field-4').fill(place);
+    await expect(shown(page, 'field-4')).toHaveValue(place);
+    await expect(shown(page, 'field-5')).toHaveValue('SÜRÜCÜNÜN ADI');
+  }
+});
+
+test('deleting all data ends the other tab’s undo', async ({ page, start }) => {
+  await start(`/fines/${saved.id}`, { fines: [saved] });
+  const other = await secondTab(page, '/settings');
+  await shown(other, 'delete-all').click();
+  await shown(page, 'delete').click();
+  await shown(page, 'undo').waitFor();
+  await shown(other, 'confirm').click();
+  await shown(page, 'notice-accept').waitFor();
+  // Well before the bar would go by itself.
+  await expect(shown(page, 'undo')).toHaveCount(0, { timeout: 2000 });
+});

@@ -10,6 +10,7 @@ import { EmptyState } from '@/components/ui/feedback/EmptyState';
 import { ErrorBoundary } from '@/components/ui/feedback/ErrorBoundary';
 import { describeFailure } from '@/components/ui/feedback/toast';
 import { Toasts } from '@/components/ui/feedback/Toasts';
+import { endUndo } from '@/components/ui/feedback/undo';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { recoverUnsaved } from '@/libs/records/autosave';
@@ -47,6 +48,10 @@ function Records({ opening }: { opening: Lazy<true> }): ReactNode {
     );
     return () => clearTimeout(timer);
   }, [opened]);
+  // Once all data is deleted, in whichever window, nothing of it may be brought back.
+  useEffect(() => {
+    if (!accepted) endUndo();
+  }, [accepted]);
   if (!opened) return null;
   if (!accepted) return <FirstRun onLink={setPendingLink} />;
   return (

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { useEffect, useEffectEvent, useRef, useState, type ReactNode } from 'react';
 import { DraftBar } from '@/components/ui/feedback/DraftBar';
 import { showToast } from '@/components/ui/feedback/toast';
 import { showUndo } from '@/components/ui/feedback/undo';
@@ -69,15 +69,30 @@ export function useDraft<Fields extends object>(
 
   /** So that a reloaded page comes back to this draft, and not to the link's own values. */
   function nameInLink(id: string): void {
-    if (linked && linkedId !== id) navigation.setParams({ draft: id } as never);
+    if (linked) navigation.setParams({ draft: id } as never);
   }
 
+  /** What was typed in its place goes on offer. */
   function resume(draft: Draft): void {
-    setSitting(sitAt(draft));
+    setSitting({ ...sitAt(draft), offered: draftsAt(place).find(({ id }) => id !== draft.id) });
     nameInLink(draft.id);
   }
 
   const { id, resumed, offered } = sitting;
+  const ownDraft = (): Draft | undefined => draftsAt(place).find((own) => own.id === id);
+  const omittedOf = (fields: Fields): object => Object.fromEntries(omit.map((name) => [name, fields[name]]));
+
+  // Another window may work on this draft too. Typing on from the older fields would write over that.
+  const typed = useRef<{ start: Fields; fields: Fields; draft?: Draft }>(undefined);
+  const follow = useEffectEvent(() => {
+    const shown = typed.current?.start === sitting.start ? typed.current : { fields: sitting.start, draft: resumed };
+    const draft = ownDraft();
+    if (!draft || draft.savedAt === shown.draft?.savedAt) return;
+    const next = sitAt(draft);
+    setSitting({ ...next, start: { ...next.start, ...omittedOf(shown.fields) } });
+  });
+  useEffect(() => store.subscribe(() => follow()), []);
+
   const guard = useAutosaveGuard(id);
   // The screen can still be tapped and typed in while it slides away.
   const saved = useRef(false);
@@ -96,7 +111,7 @@ export function useDraft<Fields extends object>(
   }, [navigation, saves, id]);
 
   const discard = useAction(async () => {
-    const draft = draftsAt(place).find((own) => own.id === id);
+    const draft = ownDraft();
     await endDraft(id);
     setSitting(sitAt(undefined));
     if (!draft) return;
@@ -118,9 +133,9 @@ export function useDraft<Fields extends object>(
     start: sitting.start,
     keep(fields) {
       if (saved.current) return;
-      const blanks = Object.fromEntries(omit.map((name) => [name, sitting.initial[name]]));
-      void keepDraft(id, place, sitting.initial, { ...fields, ...blanks });
-      nameInLink(id);
+      void keepDraft(id, place, sitting.initial, { ...fields, ...omittedOf(sitting.initial) });
+      typed.current = { start: sitting.start, fields, draft: ownDraft() };
+      if (linkedId !== id) nameInLink(id);
     },
   };
 }

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, Text as NativeText, View } from 'react-native';
+import { StyleSheet, Text as NativeText, View, type GestureResponderEvent } from 'react-native';
 import MarkdownDisplay, {
   MarkdownIt,
   type ASTNode,
@@ -7,6 +7,7 @@ import MarkdownDisplay, {
   type RenderRules,
 } from 'react-native-markdown-display';
 import { openLink } from '@/components/navigation/go';
+import { acceptPress } from '@/components/ui/controls/tapGuard';
 import { Inline, Stack } from '@/components/ui/layout/Layout';
 import { Text } from '@/components/ui/theme/Text';
 import { fonts, fontSize, space, themedStyles } from '@/components/ui/theme/theme';
@@ -125,9 +126,9 @@ export function Markdown({ children, scale = 1, testID }: Props): ReactNode {
 }
 
 export function InlineLink({ to, children }: { to: string; children: ReactNode }): ReactNode {
-  const onPress = (event: { preventDefault: () => void }): void => {
+  const onPress = (event: GestureResponderEvent): void => {
     event.preventDefault();
-    openLink(to);
+    if (acceptPress(event)) openLink(to);
   };
   // With `href` a browser draws a real link, which the keyboard reaches.
   return (

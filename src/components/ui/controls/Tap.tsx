@@ -1,13 +1,6 @@
 import type { ReactNode } from 'react';
-import {
-  Pressable,
-  StyleSheet,
-  type GestureResponderEvent,
-  type PressableProps,
-  type StyleProp,
-  type ViewStyle,
-} from 'react-native';
-import { acceptTap } from './tapGuard';
+import { Pressable, StyleSheet, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
+import { acceptPress } from './tapGuard';
 
 interface Props extends Omit<PressableProps, 'style' | 'onPress'> {
   onPress: () => void;
@@ -18,11 +11,6 @@ interface Props extends Omit<PressableProps, 'style' | 'onPress'> {
 
 /** The base of everything that can be pressed. A double tap is one tap. */
 export function Tap({ role = 'button', style, onPress, repeats, disabled, ...rest }: Props): ReactNode {
-  const press = (event?: GestureResponderEvent): void => {
-    const { pageX: x, pageY: y, timestamp: at = event?.timeStamp ?? 0 } = event?.nativeEvent ?? {};
-    // A key or a screen reader presses at no point.
-    if (!x || !y || acceptTap({ x, y, at }, repeats)) onPress();
-  };
   // A browser presses only buttons with the space bar; radios, checkboxes and tabs should answer to it too.
   const onKeyDown = (event: { key?: string; preventDefault: () => void }): void => {
     if (event.key !== ' ') return;
@@ -33,7 +21,9 @@ export function Tap({ role = 'button', style, onPress, repeats, disabled, ...res
     <Pressable
       role={role}
       disabled={disabled}
-      onPress={press}
+      onPress={(event) => {
+        if (acceptPress(event, repeats)) onPress();
+      }}
       style={({ pressed }) => [style, pressed && styles.pressed, disabled && styles.disabled]}
       {...(role !== 'button' && { onKeyDown })}
       {...rest}

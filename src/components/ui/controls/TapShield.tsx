@@ -8,7 +8,7 @@ const { reach } = DOUBLE_TAP;
 const KEEP_FOCUS = { onMouseDown: (event: { preventDefault: () => void }) => event.preventDefault() };
 
 /**
- * Covers the guarded spot, for what is no `Tap`: a text field, a link in a text, a sheet's backdrop.
+ * Covers the guarded spot, for what does not ask the guard, such as a text field.
  * Draw it last in a view that fills the window.
  */
 export function TapShield(): ReactNode {

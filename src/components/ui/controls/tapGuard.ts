@@ -1,3 +1,4 @@
+import type { GestureResponderEvent } from 'react-native';
 import { createListeners } from '@/utils/listeners';
 
 /** A tap this soon after another, and this near to it, is the second half of a double tap. */
@@ -31,6 +32,12 @@ export function acceptTap(tap: TapPoint, repeats = false): boolean {
   timer = setTimeout(() => shield(undefined), ms);
   shield(guarded);
   return true;
+}
+
+/** `acceptTap` for a press event. A key or a screen reader presses at no point, and always counts. */
+export function acceptPress(event: GestureResponderEvent | undefined, repeats?: boolean): boolean {
+  const { pageX: x, pageY: y, timestamp: at = event?.timeStamp ?? 0 } = event?.nativeEvent ?? {};
+  return !x || !y || acceptTap({ x, y, at }, repeats);
 }
 
 export const subscribeToShield = listeners.subscribe;

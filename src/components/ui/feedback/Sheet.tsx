@@ -3,12 +3,14 @@ import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Button, IconButton } from '@/components/ui/controls/Button';
+import { acceptPress } from '@/components/ui/controls/tapGuard';
 import { TapShield } from '@/components/ui/controls/TapShield';
 import { Inline } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { COLUMN_WIDTH, radius, space, themedStyles } from '@/components/ui/theme/theme';
 import { commonStrings } from '@/libs/i18n/ui/common';
+import { SheetUndoBar } from './Toasts';
 
 interface Props {
   visible: boolean;
@@ -28,7 +30,12 @@ export function Sheet({ visible, title, onClose, children, tall, testID }: Props
   return (
     <Modal transparent statusBarTranslucent navigationBarTranslucent aria-label={title} onRequestClose={onClose}>
       <KeyboardAvoidingView behavior="padding" style={[styles.scrim, { paddingTop: top + space.xl }]}>
-        <View style={StyleSheet.absoluteFill} onStartShouldSetResponder={() => true} onResponderRelease={onClose} />
+        <View
+          style={StyleSheet.absoluteFill}
+          onStartShouldSetResponder={() => true}
+          onResponderRelease={(event) => acceptPress(event) && onClose()}
+        />
+        <SheetUndoBar />
         <View style={[styles.sheet, tall && styles.tall, { paddingBottom: bottom }]} testID={testID}>
           <Inline style={styles.head}>
             <Text variant="heading" level={2} grow>

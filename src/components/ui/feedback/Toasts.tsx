@@ -1,11 +1,20 @@
-import { useSyncExternalStore, type ReactNode } from 'react';
+import { useState, useSyncExternalStore, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import FlashMessage from 'react-native-flash-message';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Button } from '@/components/ui/controls/Button';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
-import { PaletteContext, palettes, radius, space, TARGET, themedStyles, useColors } from '@/components/ui/theme/theme';
+import {
+  COLUMN_WIDTH,
+  PaletteContext,
+  palettes,
+  radius,
+  space,
+  TARGET,
+  themedStyles,
+  useColors,
+} from '@/components/ui/theme/theme';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import type { ToastMessage, ToastText } from './toast';
 import { subscribeToUndo, undoables, undoAll } from './undo';
@@ -50,23 +59,42 @@ function UndoBar(): ReactNode {
   );
 }
 
-/** Drawn in the opposite palette, so that they stand out from any screen. */
+/** The opposite palette stands out from any screen. */
+function Inverted({ children }: { children: ReactNode }): ReactNode {
+  return <PaletteContext value={useColors().dark ? palettes.light : palettes.dark}>{children}</PaletteContext>;
+}
+
+/** A sheet covers the app's undo bar, so what is deleted while it is open is offered above it. */
+export function SheetUndoBar(): ReactNode {
+  const offered = useSyncExternalStore(subscribeToUndo, undoables);
+  const [earlier] = useState(offered);
+  if (offered === earlier || !offered.length) return null;
+  return (
+    <Inverted>
+      <View style={layout.overSheet}>
+        <UndoBar />
+      </View>
+    </Inverted>
+  );
+}
+
 export function Toasts(): ReactNode {
   const { bottom } = useSafeAreaInsets();
   return (
-    <PaletteContext value={useColors().dark ? palettes.light : palettes.dark}>
+    <Inverted>
       <View style={[layout.window, { paddingBottom: LIFT + bottom }]}>
         <View style={layout.above}>
           <FlashMessage position="bottom" animated={false} MessageComponent={Toast} />
         </View>
         <UndoBar />
       </View>
-    </PaletteContext>
+    </Inverted>
   );
 }
 
 const layout = StyleSheet.create({
   window: { position: 'absolute', inset: 0, gap: space.sm, pointerEvents: 'box-none' },
+  overSheet: { width: '100%', maxWidth: COLUMN_WIDTH, paddingBottom: space.sm },
   above: { flex: 1, pointerEvents: 'none' },
 });
 

@@ -1,9 +1,11 @@
-import { defineStrings, plural } from '@/libs/i18n/strings';
+import { defineStrings } from '@/libs/i18n/strings';
+import { formatNumber } from '@/utils/number';
 
 export const restoreStrings = defineStrings(
   {
     title: 'Replace your data?',
-    holds: (day: string, count: number) => `The file of ${day} holds ${plural(count, 'record')}.`,
+    holds: (day: string, count: number) =>
+      `The file of ${day} holds ${formatNumber(count, 'en')} ${count === 1 ? 'record' : 'records'}.`,
     nothingGoes: 'It has everything that is on this device, so nothing goes.',
     goes: 'These are on this device, and are missing or different in the file. They go:',
     kinds: {
@@ -41,7 +43,7 @@ export const restoreStrings = defineStrings(
   },
   {
     title: 'Verileriniz değiştirilsin mi?',
-    holds: (day, count) => `${day} tarihli dosyada ${count} kayıt var.`,
+    holds: (day, count) => `${day} tarihli dosyada ${formatNumber(count, 'tr')} kayıt var.`,
     nothingGoes: 'Bu cihazdaki her şey dosyada da var; hiçbir şey silinmeyecek.',
     goes: 'Bu cihazdaki şu kayıtlar dosyada yok ya da farklı. Bunlar silinecek:',
     kinds: {
