@@ -180,3 +180,16 @@ test('a draft that is discarded in a sheet can be brought back there', async ({ 
   await page.getByRole('dialog').getByTestId('undo').click();
   await expect(shown(page, 'team-code-input')).toHaveValue('5412');
 });
+
+test('the open stop survives midnight, and a reload after its day is changed', async ({ page, start }) => {
+  await start('/penalties/offence?code=47/1-b');
+  await shown(page, 'add-to-stop').click();
+  await expect(shown(page, 'total-amount')).toHaveText('6,391 TL');
+  await page.clock.setSystemTime('2027-01-07T00:10:00+03:00');
+  await page.reload();
+  await expect(shown(page, 'change-date')).toHaveText('06.01.2027');
+  await shown(page, 'change-date').click();
+  await shown(page, 'date').fill('27.02.2026');
+  await page.reload();
+  await expect(shown(page, 'total-amount')).toHaveText('5,000 TL');
+});

@@ -17,7 +17,7 @@ import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
 import { tariff } from '@/libs/content/tariff';
 import { readOccurrence, readOffenceDay } from '@/libs/forms/offenceFields';
-import { formatActs, parseActs, type Acts, type StopLine } from '@/libs/forms/stopCodes';
+import { parseActs, type Acts, type StopLine } from '@/libs/forms/stopCodes';
 import { sanctionStrings } from '@/libs/i18n/offence/sanctions';
 import { penaltyStrings } from '@/libs/i18n/penalties/penalties';
 import { stopTotalStrings } from '@/libs/i18n/penalties/stopTotal';
@@ -32,7 +32,7 @@ import type { Quote } from '@/types/tariff';
 import { dayText } from '@/utils/parseDay';
 import { OffenceDate } from './OffenceDate';
 import { linkDay } from './openOffence';
-import { keepStop, useOpenStop } from './openStop';
+import { keepStop, useStopDraft } from './openStop';
 import { StopAct } from './StopAct';
 import { StopSign } from './StopSign';
 
@@ -163,6 +163,10 @@ function Stop({ codes, linkedDate }: { codes: string; linkedDate: string }): Rea
 
 export function StopTotalScreen({ route }: ScreenProps<'StopTotal'>): ReactNode {
   const { codes, date = '' } = route.params ?? {};
-  const [open] = useState(formatActs(useOpenStop(readOffenceDay(date, useToday()).value)));
-  return <Stop key={`${codes} ${date}`} codes={codes ?? open} linkedDate={date} />;
+  const [open] = useState(useStopDraft());
+  const resumes = codes === undefined && (!date || date === open.day);
+  const stop = resumes
+    ? { codes: open.codes, linkedDate: linkDay(open.day) ?? '' }
+    : { codes: codes ?? '', linkedDate: date };
+  return <Stop key={`${codes} ${date}`} {...stop} />;
 }

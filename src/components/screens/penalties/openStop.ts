@@ -17,14 +17,19 @@ export function keepStop(acts: Acts, day: Day = ''): void {
   );
 }
 
+/** The open stop, whatever its day. */
+export function useStopDraft(): typeof EMPTY {
+  const draft = useSyncExternalStore(store.subscribe, () => draftsAt({ form: ID })[0]);
+  return draft ? fieldsOf(draft, EMPTY) : EMPTY;
+}
+
 /** The open stop's acts. A stop on another day is another stop. */
 export function useOpenStop(day: Day | undefined): Acts {
-  const draft = useSyncExternalStore(store.subscribe, () => draftsAt({ form: ID })[0]);
-  const stop = draft ? fieldsOf(draft, EMPTY) : EMPTY;
+  const stop = useStopDraft();
   return stop.day === day ? parseActs(stop.codes) : [];
 }
 
 export function showStop(acts: Acts, day: Day): void {
   keepStop(acts, day);
-  go('StopTotal', { date: linkDay(day) });
+  go('StopTotal', acts.length ? undefined : { date: linkDay(day) });
 }
