@@ -1,5 +1,6 @@
 import type { Deadline } from '@/types/deadline';
 import type { Fine } from '@/types/fine';
+import type { Vehicle } from '@/types/vehicle';
 
 let count = 0;
 const nextId = () => `00000000-0000-4000-8000-${String(++count).padStart(12, '0')}`;
@@ -36,4 +37,8 @@ export function deadline(overrides: Partial<Deadline> = {}): Deadline {
     done: false,
     ...overrides,
   };
+}
+
+export function vehicle(overrides: Partial<Vehicle> = {}): Vehicle {
+  return { id: nextId(), plate: '34 ABC 123', kind: 'car', registered: '2024-03-15', sold: null, ...overrides };
 }

@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { formatPlate } from './plate';
+import { findByPlate, formatPlate, searchByPlate } from './plate';
 
 test.each([
   ['34abc123', '34 ABC 123'],
@@ -19,4 +19,13 @@ test('formatting twice changes nothing more', () => {
   fc.assert(
     fc.property(fc.stringMatching(/^[\da-z -]{0,10}$/), (text) => formatPlate(formatPlate(text)) === formatPlate(text)),
   );
+});
+
+test('a saved vehicle is found by its plate as people type it, and by a part of it only in a search', () => {
+  const saved = [{ plate: '34 ILK 512' }, { plate: 'B-MW 1234' }];
+  expect(findByPlate(saved, '34-İlk-512')).toBe(saved[0]);
+  expect(findByPlate(saved, 'bmw1234')).toBe(saved[1]);
+  expect(findByPlate(saved, '34 ILK 51')).toBeUndefined();
+  expect(findByPlate(saved, '')).toBeUndefined();
+  expect(searchByPlate(saved, 'ılk5')).toEqual([saved[0]]);
 });

@@ -7,6 +7,7 @@ import { petitionSchema } from '@/types/petition';
 import { settingsSchema } from '@/types/settings';
 import { reportTemplateSchema, stopSchema, tallySchema } from '@/types/shift';
 import { sketchSchema } from '@/types/sketch';
+import { vehicleSchema } from '@/types/vehicle';
 import { dayAt } from '@/utils/day';
 
 interface Collection<T> {
@@ -28,6 +29,7 @@ const definitions = {
   settings: collection(() => settingsSchema, byId),
   fines: collection(() => fineSchema, byId),
   deadlines: collection(() => deadlineSchema, byId),
+  vehicles: collection(() => vehicleSchema, byId),
   marks: collection(
     () => markSchema,
     ({ kind }) => kind,
@@ -53,5 +55,5 @@ export const COLLECTION_NAMES = Object.keys(collections) as CollectionName[];
 export const RECORD_NAMES = COLLECTION_NAMES.filter((name) => !['settings', 'marks', 'drafts'].includes(name));
 
 /** Read at start-up. The others are read when a screen asks for them. */
-export const EAGER_COLLECTIONS = ['settings', 'fines', 'deadlines', 'marks', 'drafts'] as const;
+export const EAGER_COLLECTIONS = ['settings', 'fines', 'deadlines', 'vehicles', 'marks', 'drafts'] as const;
 export type EagerName = (typeof EAGER_COLLECTIONS)[number];
