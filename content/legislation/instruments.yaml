@@ -7,6 +7,7 @@
 # keep        `all`, or `cited` for only the articles that have a summary or that content/ or src/ refers to.
 # summaries   `required` where every article in force must have one.
 # copy        The file to look for in LAW_TEXTS_DIR/legislation, the day it is current to, and its known faults.
+#             `form` names how to read a file whose extension does not.
 #             A text from `npm run content:fetch` is current to the day it was fetched.
 
 - id: "2918"
@@ -162,6 +163,21 @@
     file: surucu-saglik-sartlari-yonetmeligi.json
     currentTo: "2026-11-25"
 
+- id: "zmss"
+  title:
+    tr: Karayolları Motorlu Araçlar Zorunlu Mali Sorumluluk Sigortası Genel Şartları
+    en: Compulsory Motor Insurance Conditions
+  short: Sigorta Genel Şartları
+  official: { type: 9, tertip: 5, number: 20752 }
+  parent: "2918"
+  keep: all
+  summaries: required
+  copy:
+    file: zmss-genel-sartlari.txt
+    form: md
+    currentTo: "2026-08-19"
+    outOfDate: ["a-6", "b-4"]
+
 - id: "tasima"
   title:
     tr: Karayolu Taşıma Yönetmeliği
@@ -214,6 +230,28 @@
   copy:
     file: 6098-turk-borclar-kanunu.md
     currentTo: "2026-08-22"
+
+- id: "2577"
+  title:
+    tr: İdari Yargılama Usulü Kanunu
+    en: Administrative Court Procedure Law
+  short: İYUK
+  official: { type: 1, tertip: 5, number: 2577 }
+  keep: cited
+  copy:
+    file: 2577-idari-yargilama-usulu-kanunu.md
+    currentTo: "2027-01-02"
+
+- id: "5684"
+  title:
+    tr: Sigortacılık Kanunu
+    en: Insurance Law
+  short: Sigortacılık K.
+  official: { type: 1, tertip: 5, number: 5684 }
+  keep: cited
+  copy:
+    file: 5684-sigortacilik-kanunu.md
+    currentTo: "2027-01-02"
 
 - id: "6001"
   title:

@@ -4,6 +4,25 @@
     Aksine hüküm yoksa kamu alacaklarının tahsilinde süreler Vergi Usul Kanununa göre hesaplanır ve tebligatlar o
     Kanuna göre yapılır.
 
+"48":
+  title: Erteleme ve taksitlendirme (tecil)
+  summary: >-
+    Borcu vadesinde ödemek veya haciz sizi çok zor duruma düşürecekse, yazılı isteğiniz üzerine borç faiziyle birlikte
+    en çok 72 ay ertelenebilir. Karar idarenindir.
+  points:
+    - >-
+      Bir tahsil dairesinde ertelenen borçlar bir milyon lirayı geçmiyorsa teminat istenmez; geçiyorsa aşan kısmın
+      yarısı kadar teminat gerekir. Cumhurbaşkanı bu sınırı değiştirebilir.
+    - İstek reddedilirse idare, tebliğden başlayarak 30 güne kadar ödeme süresi tanıyabilir.
+    - Hacizli mal, değeri kadar teminat sayılır. Borcun tümünü karşılayan hacizler ödedikçe kaldırılır.
+    - Taksit günlerini ve öteki şartları idare belirler. Şartlara uyulmazsa borcun tamamı hemen istenir.
+
+"54":
+  title: Zorla tahsil
+  summary: >-
+    Süresinde ödenmeyen kamu borcu zorla tahsil edilir: teminat paraya çevrilir, kefil takip edilir, borca yetecek
+    kadar mal haczedilir veya şartları varsa iflas istenir.
+
 "55":
   title: Ödeme emri
   summary: >-
@@ -24,3 +43,12 @@
   notice: >-
     Metindeki "vergi itiraz komisyonu" eski bir mercidir; bugün ödeme emrine karşı dava açılır. Hangi mahkemeye
     başvuracağınızı süre dolmadan ödeme emrinden veya bir avukattan öğrenin.
+
+"102":
+  title: Tahsil zamanaşımı
+  summary: >-
+    Kamu borcu, vadesini izleyen yılın başından sayılan beş yılda tahsil edilmezse zamanaşımına uğrar. Para
+    cezalarında kendi kanunundaki süre geçerlidir.
+  points:
+    - İdari para cezalarının süreleri [Kabahatler Kanunu m. 21](/legislation/5326/21)'dedir.
+    - Zamanaşımından sonra kendi isteğinizle yaptığınız ödeme kabul edilir.

@@ -39,17 +39,17 @@ function namesOf(id: string, short: string): Pick<Article, 'number' | 'label'> {
   return isPage(id) ? { number: '', label: short } : articleNames(id, short);
 }
 
-/** Without a text to follow: the numbered articles, then Ek, Geçici and the schedules. */
+/** Without a text to follow: the numbered articles or lettered clauses, then Ek, Geçici and the schedules. */
 function orderOf(id: string): string {
   const [, prefix = '', number = '999', letter = ''] = /^(\D*)(\d+)?(.*)$/.exec(id) ?? [];
-  const group = ['', 'ek-', 'gecici-', 'ek-gecici', 'mukerrer-', 'cetvel-'].indexOf(prefix);
-  return `${group < 0 ? 9 : group}${number.padStart(4, '0')}${letter}`;
+  const group = ['', 'ek-', 'gecici-', 'ek-gecici', 'mukerrer-', 'cetvel-', 'liste-'].indexOf(prefix);
+  return `${group < 0 ? `0${prefix}` : group}${number.padStart(4, '0')}${letter}`;
 }
 
 const titleOf = (spans: Span[]): string => wording(spans).replace(/ ?:$/, '');
 
 function textOf(section: Section, blocks: Block[], { footnotes }: Source): OfficialText {
-  const heading = append([...section.title], section.title.length ? '\n' : '', section.heading);
+  const heading = append([...section.title], section.title.length ? '\n' : '', ...section.heading);
   const spans = [
     ...section.opens.flatMap(({ label, title }) => [...label, ...title]),
     ...heading,
@@ -65,6 +65,8 @@ function keptIds(entry: InstrumentEntry, { sources, ownWords, cited }: Inputs): 
   const sections = sources.get(entry.id)?.sections;
   if (sections) {
     const ids = sections
+      // A page may be no more than the rule above the footnotes.
+      .filter(({ isArticle, blocks }) => isArticle || /[^_]/.test(plainText(blocks)))
       .map(({ id }) => id)
       .filter((id) => entry.keep === 'all' || own.has(id) || cited.has(`${entry.id}/${id}`));
     // The official service keeps some schedules in a separate download.

@@ -4,6 +4,8 @@ import { bare } from './spans';
 
 const ARTICLE =
   /^((?:ek |gecici |mukerrer )*)madde ?(?:(\d+)(?: ?\/ ?([a-z])(?![a-z]))?)?(?:\.?[ \u00ad]*[-–—‒]|(?<=\d) (?=[a-z]))/;
+/** Insurance conditions have lettered clauses in place of articles, each with its title after the number. */
+const CLAUSE = /^([A-C])\.(\d{1,2})(?:\.|\/([A-Z])) \p{Lu}/u;
 const DIVISION = /^(?:on ?|yirmi ?)?[a-z]+nc[iu] (kitap|bap|kisim|fasil|bolum|ayirim)$/;
 
 interface ArticleHeading {
@@ -11,10 +13,14 @@ interface ArticleHeading {
   /** `Madde 47 –`. */
   heading: string;
   rest: string;
+  holdsTitle?: true;
 }
 
 export function articleHeading(line: Line | undefined): ArticleHeading | undefined {
-  if (typeof line !== 'string' || !/^[EGM]/.test(line)) return undefined;
+  if (typeof line !== 'string') return undefined;
+  const clause = CLAUSE.exec(line)?.slice(1).filter(Boolean);
+  if (clause) return { id: fold(clause.join('-')), heading: line, rest: '', holdsTitle: true };
+  if (!/^[EGM]/.test(line)) return undefined;
   const [whole, prefix = '', number, letter] = ARTICLE.exec(fold(line.slice(0, 40))) ?? [];
   if (!whole || !(prefix || number)) return undefined;
   // Without its dash, only a heading in capitals is told from a sentence that starts with "Madde 5".

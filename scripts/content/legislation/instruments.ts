@@ -2,6 +2,8 @@ import { z } from 'zod';
 import { bilingualSchema, daySchema } from '@/types/primitives';
 import { once } from '@/utils/lazy';
 import { readYaml, readYamlFolder, refuse } from '../files';
+import { FORMS } from './parse';
+import { summarySchema } from './summary';
 
 const articleId = z.string().regex(/^[a-zç\d-]+$/);
 
@@ -18,18 +20,13 @@ const entrySchema = z.strictObject({
   copy: z
     .strictObject({
       file: z.string(),
+      form: z.enum(FORMS).optional(),
       currentTo: daySchema,
       outOfDate: z.array(articleId).optional(),
     })
     .optional(),
 });
 export type InstrumentEntry = z.infer<typeof entrySchema>;
-
-const summarySchema = z.strictObject({
-  title: z.string().min(1),
-  summary: z.string().min(1),
-  notice: z.string().min(1).optional(),
-});
 
 type OwnArticle = Partial<z.infer<typeof summarySchema>> & { repealed?: true };
 

@@ -20,8 +20,8 @@ export interface Section {
   isArticle: boolean;
   opens: Division[];
   title: Span[];
-  /** `Madde 47 –`. */
-  heading: string;
+  /** `Madde 47 –`, or a clause's number with its title after it. */
+  heading: Span[];
   blocks: Block[];
 }
 
@@ -31,7 +31,8 @@ export interface ParsedText {
   footnotes: Footnote[];
 }
 
-export type Form = 'md' | 'txt' | 'json' | 'html';
+export const FORMS = ['md', 'txt', 'json', 'html'] as const;
+export type Form = (typeof FORMS)[number];
 
 interface Draft {
   id: string;
@@ -90,10 +91,8 @@ function draftsOf(body: Line[]): Draft[] {
     }
     const isFront = drafts.size === 1;
     const hasDivision = current.lines.some((earlier) => divisionOf(earlier));
-    const lead = takeLead(
-      current.lines,
-      isFront && !hasDivision ? Math.max(current.lines.length - 1, 1) : isFront ? 0 : 1,
-    );
+    const keep = isFront && !hasDivision ? Math.max(current.lines.length - 1, 1) : isFront ? 0 : 1;
+    const lead = found.holdsTitle ? [] : takeLead(current.lines, keep);
     current = { id: found.id, lead, heading: found.heading, lines: found.rest ? [found.rest] : [] };
     drafts.set(found.id, current);
   }
@@ -136,12 +135,12 @@ export function parseText(source: string, form: Form, grids: Grid[] = []): Parse
       isArticle: heading !== '',
       opens,
       title: spansOf(title.join(' '), marks),
-      heading,
+      heading: spansOf(heading, marks),
       blocks: blocksOf(own, marks),
     };
   });
   const closing = pages.map(({ id, lines: own }): Section => {
-    return { id, isArticle: false, opens: [], title: [], heading: '', blocks: blocksOf(own, marks) };
+    return { id, isArticle: false, opens: [], title: [], heading: [], blocks: blocksOf(own, marks) };
   });
   return {
     sections: [...articles, ...closing].filter(({ isArticle, blocks }) => isArticle || blocks.length),

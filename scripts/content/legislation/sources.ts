@@ -46,7 +46,7 @@ function readIn(folder: string, entry: InstrumentEntry): Source | undefined {
     let source: Source;
     if (copy && file !== download) {
       source = {
-        ...parseText(text, path.extname(file).slice(1) as Form, gridsFor(entry.id, text)),
+        ...parseText(text, copy.form ?? (path.extname(file).slice(1) as Form), gridsFor(entry.id, text)),
         currentTo: copy.currentTo,
         copy,
       };

@@ -14,7 +14,7 @@ export function wordsOf({ sections, footnotes }: ParsedText): string[] {
   const parts = sections.flatMap(({ opens, title, heading, blocks }) => [
     ...opens.flatMap((division) => [spanText(division.label), spanText(division.title)]),
     spanText(title),
-    heading,
+    spanText(heading),
     ...blocks.map(blockText),
   ]);
   return wordsIn([...parts, ...footnotes.map(({ text }) => text)].join(' '));
