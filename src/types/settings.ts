@@ -4,6 +4,8 @@ import { daySchema, instantSchema, languageSchema } from './primitives';
 export const MAX_TEAM_CODE = 40;
 export const MAX_UNIT = 120;
 
+export const DUTIES = ['police', 'gendarmerie', 'honorary'] as const;
+
 export const settingsSchema = z.strictObject({
   id: z.literal('settings'),
   /** When the legal notice was accepted and the first run finished. */
@@ -16,6 +18,8 @@ export const settingsSchema = z.strictObject({
   licenceDate: daySchema.nullable(),
   /** The size of law text, as a multiple of the usual. */
   readerScale: z.number().min(0.75).max(2),
+  /** Within Officer mode. An honorary inspector records observations, and stops no vehicle. */
+  duty: z.enum(DUTIES),
   teamCode: z.string().max(MAX_TEAM_CODE),
   unit: z.string().max(MAX_UNIT),
 });
@@ -29,6 +33,7 @@ export const DEFAULT_SETTINGS: Settings = {
   language: null,
   licenceDate: null,
   readerScale: 1,
+  duty: 'police',
   teamCode: '',
   unit: '',
 };

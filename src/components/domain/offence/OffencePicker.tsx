@@ -17,14 +17,16 @@ import { OffenceRow } from './OffenceRow';
 interface SheetProps {
   /** The day of the offence, which decides the codes and amounts. */
   day: Day;
+  /** Keys of the offences that come first of all. */
+  leading?: readonly string[];
   onPick: (offence: Offence) => void;
   onClose: () => void;
 }
 
 /** Mount it only while it is open. Before anything is typed it lists favourites and recents, then every offence. */
-export function OffenceSheet({ day, onPick, onClose }: SheetProps): ReactNode {
+export function OffenceSheet({ day, leading = [], onPick, onClose }: SheetProps): ReactNode {
   const t = useStrings(sanctionStrings);
-  const usual = [...useMarked('favourite'), ...useMarked('recent')];
+  const usual = [...leading, ...useMarked('favourite'), ...useMarked('recent')];
   const all = sortBy(
     tariff.offences.filter((offence) => periodOn(offence, day)),
     ({ key }) => (usual.includes(key) ? usual.indexOf(key) : usual.length),

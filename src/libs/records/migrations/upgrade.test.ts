@@ -21,8 +21,8 @@ async function start(values: Iterable<readonly [string, string]>) {
 test('the collections that format 2 leaves alone come through as they were', () => {
   const { records, rejected } = upgrade(1, OLD);
   expect(rejected).toEqual([]);
+  expect(records.settings).toEqual([{ ...OLD.settings[0], duty: 'police' }]);
   for (const name of [
-    'settings',
     'fines',
     'deadlines',
     'marks',
