@@ -1004,7 +1004,7 @@
   common: 1
   phrases: >-
     tehlikeli madde taşımak, ADR, yanıcı patlayıcı madde, bidonla benzin taşımak, tüp taşımak, akaryakıt tankeri,
-    turuncu levha, kimyasal yük, tehlikeli madde izin belgesi, TMFB, ADR izni, dangerous goods, hazmat
+    kimyasal yük, tehlikeli madde belgesi, tehlikeli madde izin belgesi, ADR izni, dangerous goods, hazmat
 
 - offences: ["65/1-f", "65/1-l"]
   common: 1
@@ -1485,18 +1485,23 @@
 - offences: ["4925/26-a"]
   common: 2
   phrases: >-
-    yetki belgesi, yetki belgesi yok, K belgesi, K1 belgesi, K2 belgesi, K3, D2 belgesi, D1 D4 B2 C2 L1, belgesiz
-    nakliye, korsan nakliyat, evden eve nakliyat, taşıma belgesi, Ulaştırma Bakanlığı cezası, haulage licence
+    yetki belgesi, yetki belgesi yok, yetki belgesiz taşıma, yetki belgesinin süresi dolmuş, yetki belgesi iptal
+    edilmiş, K belgesi, K belgesi yok, K1, K2, K3, D1, D2, D3, D4, C2, C3, B2, B3, L1, L2, M1, M2, N1, N2, P1, P2,
+    R1, R2, K1 belgesi yok, K2 belgesi yok, D2 belgesi yok, D4 belgesi yok, C2 belgesi yok, A1 yetki belgesi, B1
+    yetki belgesi, C1 yetki belgesi, K2 ile ticari yük, K2 ile başkasının yükünü taşımak, belge kapsamı dışında
+    taşıma, belgesiz nakliye, korsan nakliyat, evden eve nakliyat, şehirler arası belgesiz yolcu taşımak, otobüste
+    kargo taşımak, taşıma belgesi, Ulaştırma Bakanlığı cezası, haulage licence, operator licence
 
 - offences: ["4925/26-a:vehicle"]
   common: 1
   phrases: >-
-    taşıt kartı yok, taşıt kartı, araç belgeye ekli değil
+    taşıt kartı yok, taşıt kartı, araç belgeye ekli değil, araç yetki belgesine kayıtlı değil, kamyon K1 belgesine
+    işlenmemiş, taşıt belgesi
 
 - offences: ["4925/26-b"]
   common: 0
   phrases: >-
-    taşıma kanunu beşinci fıkra, taşımacının izin yükümlülüğü
+    tehlikeli madde taşıma izni yok, tehlikeli atık taşıma izni, tehlikeli madde sigortası
 
 - offences: ["4925/26-c"]
   common: 0
@@ -1511,8 +1516,8 @@
 - offences: ["4925/26-d"]
   common: 1
   phrases: >-
-    biletsiz yolcu, bilet kesmemek, taşıma senedi yok, irsaliyesiz yük, sevk irsaliyesi, yolcu listesi, taşıma
-    sözleşmesi yok
+    biletsiz yolcu, bilet kesmemek, taşıma senedi yok, irsaliyesiz yük, irsaliye yok, sevk irsaliyesi, taşıma
+    irsaliyesi, CMR, yolcu listesi, taşıma sözleşmesi yok, consignment note
 
 - offences: ["4925/26-d:3-4"]
   common: 0
@@ -1525,9 +1530,11 @@
     yolcuyu yolda bırakmak, otobüs firması mağdur etti
 
 - offences: ["4925/26-e:2"]
-  common: 0
+  common: 1
   phrases: >-
-    sefere uygunsuz araç göndermek, yeterli şoför bulundurmamak, psikoteknik belgesi olmayan şoför çalıştırmak
+    psikoteknik, psikoteknik belgesi yok, psikotekniksiz, psikoteknik raporunun süresi dolmuş, sefere uygunsuz araç
+    göndermek, yeterli şoför bulundurmamak, yedek şoför yok, koltuk ferdi kaza sigortası, koltuk sigortası yok,
+    dorse yetki belgesine kayıtlı değil, taşıt kartı araçta değil
 
 - offences: ["4925/26-e:6"]
   common: 0
@@ -1550,9 +1557,41 @@
     fiyat listesi asmamak, yazıhanede tarife yok
 
 - offences: ["4925/26-ı"]
+  common: 1
+  phrases: >-
+    yabancı plakalı tır, yabancı tır belgesiz, dozvola, dozvolasız, geçiş belgesi yok, geçiş izin belgesi, UBAK
+    belgesi, CEMT, transit belgesi, üçüncü ülke belgesi, foreign lorry permit
+
+- offences: ["4925/26-ı:cabotage"]
+  common: 1
+  phrases: >-
+    kabotaj, kabotaj ihlali, yabancı tır yurt içi yük taşıyor, yabancı plakalı araçla iç taşıma, yabancı otobüs yurt
+    içi yolcu, dahili taşıma
+
+- offences: ["4925/26-ı:onward"]
   common: 0
   phrases: >-
-    yabancı plakalı tır, kabotaj, dozvola, geçiş belgesi, UBAK
+    yabancı tır limandan yük aldı, limandan üçüncü ülkeye taşıma
+
+- offences: ["4925/26-ı:papers"]
+  common: 0
+  phrases: >-
+    geçiş belgesinin ekleri eksik, UBAK seyir defteri
+
+- offences: ["4925/26-ı:blank"]
+  common: 0
+  phrases: >-
+    geçiş belgesi doldurulmamış, boş dozvola
+
+- offences: ["4925/26-ı:other-firm"]
+  common: 0
+  phrases: >-
+    başkasının dozvolası
+
+- offences: ["4925/26-ı:coach-line"]
+  common: 0
+  phrases: >-
+    yabancı otobüs güzergâh dışı
 
 - offences: ["4925/26-i"]
   common: 0
@@ -1572,10 +1611,209 @@
 - offences: ["4925/26-l:*"]
   common: 2
   phrases: >-
-    SRC, SRC belgesi, SRC yok, SRC'siz, SRC1 SRC2 SRC3 SRC4 SRC5, mesleki yeterlilik belgesi, psikoteknik,
-    psikoteknik belgesi yok, kurye belgesi, psikotekniksiz
+    SRC, SRC belgesi, SRC yok, SRC belgesi yok, SRC'siz, SRC'siz şoför, SRC1, SRC2, SRC3, SRC4, SRC 1, SRC 2, SRC 3,
+    SRC 4, mesleki yeterlilik belgesi, kurye belgesi
 
 - offences: ["4925/26-m"]
   common: 0
   phrases: >-
     denetimde evrak göstermemek, taşıma evrakını ibraz etmemek, U-ETDS
+
+- offences: ["TMY-18/1-b", "TMY-22/1-m", "TMY-23/1-n"]
+  common: 1
+  phrases: >-
+    taşıma evrakı, ADR evrakı yok, tehlikeli madde taşıma evrakı eksik
+
+- offences: ["TMY-18/1-c", "TMY-22/1-a", "TMY-23/1-j"]
+  common: 2
+  phrases: >-
+    ADR, ADR belgesi, ADR belgesi yok, ADR’siz tanker, taşıt uygunluk belgesi, T9 belgesi, tankerin uygunluk belgesi
+    süresi dolmuş
+
+- offences: ["TMY-18/1-d", "TMY-22/1-ç", "TMY-23/1-f"]
+  common: 1
+  phrases: >-
+    turuncu plaka, turuncu plaka yok, turuncu levha, ADR levhası, ADR plakası, tehlike ikaz levhası, tehlike
+    etiketi, UN numarası, Kemler kodu, placard
+
+- offences: ["TMY-22/1-e", "TMY-23/1-l"]
+  common: 0
+  phrases: >-
+    ADR çantası, ADR seti, ADR ekipmanı eksik, göz yıkama sıvısı, drenaj örtüsü
+
+- offences: ["TMY-22/1-f", "TMY-23/1-m"]
+  common: 0
+  phrases: >-
+    ADR yangın tüpü, tankerde yangın tüpü yok, tehlikeli madde aracında yangın söndürücü
+
+- offences: ["TMY-22/1-g", "TMY-23/1-i"]
+  common: 1
+  phrases: >-
+    yazılı talimat, yazılı talimat yok, ADR talimatı, tremcard
+
+- offences: ["TMY-22/1-h", "TMY-23/1-a"]
+  common: 2
+  phrases: >-
+    ADR, SRC5, SRC 5, SRC5 yok, SRC 5 belgesi yok, ADR belgesi, ADR sertifikası, ADR ehliyeti, tanker şoförü
+    belgesiz, tehlikeli madde şoför belgesi
+
+- offences: ["TMY-32/3:consignor", "TMY-32/3:carrier"]
+  common: 0
+  phrases: >-
+    güvenlik bilgi formu, GBF, MSDS, SDS
+
+- offences: ["TMY-5/1"]
+  common: 0
+  phrases: >-
+    taşınması yasak madde, ADR yasak madde
+
+- offences: ["TMY-5/5"]
+  common: 0
+  phrases: >-
+    tanker park yeri, akaryakıt tankerini mahalleye park etmek, ADR park yasağı
+
+- offences: ["TMY-7/1"]
+  common: 1
+  phrases: >-
+    TMFB, TMFB yok, ADR faaliyet belgesi
+
+- offences: ["TMY-7/9"]
+  common: 0
+  phrases: >-
+    ADR farkındalık eğitimi
+
+- offences: ["TMY-7/10"]
+  common: 0
+  phrases: >-
+    TMFB gönderim adresi
+
+- offences: ["TMY-7/11"]
+  common: 0
+  phrases: >-
+    TMFB kapsamı dışında faaliyet
+
+- offences: ["TMY-8/1"]
+  common: 0
+  phrases: >-
+    TMGD, TMGD yok, TMGDK, ADR danışmanı
+
+- offences: ["TMY-11/3"]
+  common: 0
+  phrases: >-
+    TMFB devir sözleşmesi
+
+- offences: ["TMY-13/5"]
+  common: 0
+  phrases: >-
+    TMFB unvan değişikliği
+
+- offences: ["TMY-18/1-a"]
+  common: 0
+  phrases: >-
+    TMFB olmayan nakliyeciye yük vermek
+
+- offences: ["TMY-18/1"]
+  common: 0
+  phrases: >-
+    tehlikeli maddeyi yanlış sınıflandırmak, tehlikeli madde ithalatçısı
+
+- offences: ["TMY-18/2"]
+  common: 0
+  phrases: >-
+    liman ADR kontrolü
+
+- offences: ["TMY-19/1-a"]
+  common: 0
+  phrases: >-
+    UN sertifikalı ambalaj, UN onaysız bidon varil IBC
+
+- offences: ["TMY-19/1-b"]
+  common: 0
+  phrases: >-
+    testi geçmiş gaz tüpü
+
+- offences: ["TMY-19/1-c"]
+  common: 0
+  phrases: >-
+    tehlikeli madde paketleme
+
+- offences: ["TMY-19/1"]
+  common: 0
+  phrases: >-
+    etiketsiz tehlikeli madde kolisi
+
+- offences: ["TMY-20/1"]
+  common: 0
+  phrases: >-
+    ADR karışık yükleme yasağı, gıda ile tehlikeli madde
+
+- offences: ["TMY-20/1:marks"]
+  common: 0
+  phrases: >-
+    ADR konteyner levhası
+
+- offences: ["TMY-21/1"]
+  common: 0
+  phrases: >-
+    dolum tesisi, uygunsuz tankere dolum
+
+- offences: ["TMY-21/1:filling"]
+  common: 0
+  phrases: >-
+    azami doldurma derecesi
+
+- offences: ["TMY-22/1-c"]
+  common: 0
+  phrases: >-
+    tank muayenesi, tanker basınç testi
+
+- offences: ["TMY-22/1"]
+  common: 0
+  phrases: >-
+    ADR yükleme emniyeti
+
+- offences: ["TMY-22/1:checks"]
+  common: 0
+  phrases: >-
+    tankerde sızıntı, boş temizlenmemiş tanker evrakı
+
+- offences: ["TMY-23/1-b"]
+  common: 0
+  phrases: >-
+    ADR resimli kimlik
+
+- offences: ["TMY-23/1"]
+  common: 0
+  phrases: >-
+    ADR tünel yasağı, tehlikeli madde ile tünele girmek, tehlikeli madde güzergâhı, tanker köprü yasağı, sızdıran
+    tankerle yola devam
+
+- offences: ["TMY-24/1"]
+  common: 0
+  phrases: >-
+    ADR alıcı
+
+- offences: ["TMY-25/1"]
+  common: 0
+  phrases: >-
+    tanker boşaltımı
+
+- offences: ["TMY-26/1"]
+  common: 0
+  phrases: >-
+    ADR tank konteyner işletmecisi
+
+- offences: ["TMY-27"]
+  common: 0
+  phrases: >-
+    ADR yıllık faaliyet raporu, ADR güvenlik planı
+
+- offences: ["TMY-27:training"]
+  common: 0
+  phrases: >-
+    tehlikeli madde faaliyet tespit raporu
+
+- offences: ["TMY-32/8"]
+  common: 0
+  phrases: >-
+    tehlikeli madde işletme denetimi

@@ -4229,247 +4229,898 @@
       tiers:
         - { from: 1, amount: 25000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
 
+# Law 4925 art. 26 gives ranges. What is written is the bottom of the range, or the multiple of it (`times`) that the
+# Road Transport Regulation sets (its arts. 40/34, 55/7, 60 and 67/A).
+
 - key: "4925/26-a"
   code: "4925/26-a"
   article: "4925/26"
   kind: fine
-  liable: offender
-  sources: [law-4925]
+  liable: operator
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 17000, maxAmount: 170000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, amount: 17000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-a:vehicle"
   code: "4925/26-a"
   article: "4925/26"
   kind: fine
-  liable: offender
-  sources: [law-4925]
+  liable: carrier
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 8500, maxAmount: 85000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 8500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-b"
   code: "4925/26-b"
   article: "4925/26"
   kind: fine
   liable: carrier
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       repeat: { window: calendar-year }
       tiers:
-        - { from: 1, to: 2, amount: 8500, maxAmount: 85000, evidence: { "2025": statute }, points: 0, licence: none }
-        - { from: 3, amount: 8500, maxAmount: 85000, times: 2, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, to: 2, amount: 8500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 3, amount: 8500, times: 2, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-c"
   code: "4925/26-c"
   article: "4925/26"
   kind: fine
   liable: carrier
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       repeat: { window: calendar-year }
       tiers:
-        - { from: 1, to: 2, amount: 8500, maxAmount: 85000, evidence: { "2025": statute }, points: 0, licence: none }
-        - { from: 3, amount: 8500, maxAmount: 85000, times: 2, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, to: 2, amount: 8500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 3, amount: 8500, times: 2, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-ç"
   code: "4925/26-ç"
   article: "4925/26"
   kind: fine
   liable: carrier
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       repeat: { window: calendar-year }
       tiers:
-        - { from: 1, to: 2, amount: 25000, maxAmount: 250000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
-        - { from: 3, amount: 25000, maxAmount: 250000, times: 2, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, to: 2, amount: 25000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 3, amount: 25000, times: 2, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-d"
   code: "4925/26-d"
   article: "4925/26"
   kind: fine
   liable: carrier
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 8500, maxAmount: 85000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 8500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-d:3-4"
   code: "4925/26-d"
   article: "4925/26"
   kind: fine
   liable: carrier
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 5000, maxAmount: 50000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 5000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-e"
   code: "4925/26-e"
   article: "4925/26"
   kind: fine
   liable: carrier
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 17000, maxAmount: 170000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 17000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-e:2"
   code: "4925/26-e"
   article: "4925/26"
   kind: fine
   liable: carrier
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 8500, maxAmount: 85000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 8500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-e:6"
   code: "4925/26-e"
   article: "4925/26"
   kind: fine
   liable: carrier
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 5000, maxAmount: 50000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 5000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-f"
   code: "4925/26-f"
   article: "4925/26"
   kind: fine
   liable: agent
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       repeat: { window: calendar-year }
       tiers:
-        - { from: 1, to: 2, amount: 25000, maxAmount: 250000, evidence: { "2025": statute }, points: 0, licence: none }
-        - { from: 3, amount: 25000, maxAmount: 250000, times: 2, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, to: 2, amount: 25000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 3, amount: 25000, times: 2, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-g"
   code: "4925/26-g"
   article: "4925/26"
   kind: fine
   liable: offender
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       repeat: { window: calendar-year }
       tiers:
-        - { from: 1, to: 2, amount: 8500, maxAmount: 85000, evidence: { "2025": statute }, points: 0, licence: none }
-        - { from: 3, amount: 8500, maxAmount: 85000, times: 2, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, to: 2, amount: 8500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 3, amount: 8500, times: 2, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-ğ"
   code: "4925/26-ğ"
   article: "4925/26"
   kind: fine
   liable: offender
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 8500, maxAmount: 85000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 8500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-h"
   code: "4925/26-h"
   article: "4925/26"
   kind: fine
   liable: offender
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       repeat: { window: calendar-year }
       tiers:
-        - { from: 1, to: 2, amount: 3500, maxAmount: 35000, evidence: { "2025": statute }, points: 0, licence: none }
-        - { from: 3, amount: 3500, maxAmount: 35000, times: 2, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, to: 2, amount: 3500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 3, amount: 3500, times: 2, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-ı"
   code: "4925/26-ı"
   article: "4925/26"
   kind: fine
   liable: owner-or-driver
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
-    - from: "2025-09-30"
+    - from: "2025-10-01"
       tiers:
-        - { from: 1, amount: 5000, maxAmount: 500000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 5000, times: 15, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+
+- key: "4925/26-ı:cabotage"
+  code: "4925/26-ı"
+  article: "4925/26"
+  kind: fine
+  liable: owner-or-driver
+  sources: [law-4925, transport-regulation, ministry-2026]
+  periods:
+    - from: "2025-10-01"
+      until: "2026-05-15"
+      repeat: { window: calendar-year }
+      tiers:
+        - { from: 1, to: 1, amount: 5000, times: 50, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 2, points: 0, licence: none }
+    - from: "2026-05-16"
+      repeat: { window: calendar-year }
+      tiers:
+        - { from: 1, to: 1, amount: 6274, times: 50, evidence: { "2026": official-table }, points: 0, licence: none }
+        - { from: 2, to: 2, amount: 6274, times: 75, points: 0, licence: none }
+        - { from: 3, amount: 6274, times: 100, points: 0, licence: none }
+
+- key: "4925/26-ı:onward"
+  code: "4925/26-ı"
+  article: "4925/26"
+  kind: fine
+  liable: owner-or-driver
+  sources: [law-4925, transport-regulation, ministry-2026]
+  periods:
+    - from: "2025-10-01"
+      tiers:
+        - { from: 1, amount: 5000, times: 20, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+
+- key: "4925/26-ı:papers"
+  code: "4925/26-ı"
+  article: "4925/26"
+  kind: fine
+  liable: owner-or-driver
+  sources: [law-4925, transport-regulation, ministry-2026]
+  periods:
+    - from: "2025-10-01"
+      tiers:
+        - { from: 1, amount: 5000, times: 10, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+
+- key: "4925/26-ı:blank"
+  code: "4925/26-ı"
+  article: "4925/26"
+  kind: fine
+  liable: owner-or-driver
+  sources: [law-4925, transport-regulation, ministry-2026]
+  periods:
+    - from: "2025-10-01"
+      tiers:
+        - { from: 1, amount: 5000, times: 5, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+
+- key: "4925/26-ı:other-firm"
+  code: "4925/26-ı"
+  article: "4925/26"
+  kind: fine
+  liable: owner-or-driver
+  sources: [law-4925, transport-regulation, ministry-2026]
+  periods:
+    - from: "2025-10-01"
+      tiers:
+        - { from: 1, amount: 5000, times: 5, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+
+- key: "4925/26-ı:coach-line"
+  code: "4925/26-ı"
+  article: "4925/26"
+  kind: fine
+  liable: owner-or-driver
+  sources: [law-4925, transport-regulation, ministry-2026]
+  periods:
+    - from: "2025-10-01"
+      tiers:
+        - { from: 1, amount: 5000, times: 5, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-i"
   code: "4925/26-i"
   article: "4925/26"
   kind: fine
   liable: offender
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 8500, maxAmount: 85000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 8500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-j"
   code: "4925/26-j"
   article: "4925/26"
   kind: fine
   liable: carrier
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 5000, maxAmount: 50000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 5000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-k"
   code: "4925/26-k"
   article: "4925/26"
   kind: fine
   liable: operator
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
-    - from: "2025-09-30"
+    - from: "2025-10-01"
       repeat: { window: calendar-year }
       tiers:
-        - { from: 1, to: 2, amount: 8500, maxAmount: 85000, evidence: { "2025": statute }, points: 0, licence: none }
-        - { from: 3, amount: 8500, maxAmount: 85000, times: 2, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, to: 2, amount: 8500, times: 3, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 3, amount: 8500, times: 6, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-l:driver"
   code: "4925/26-l"
   article: "4925/26"
   kind: fine
   liable: driver
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 3500, maxAmount: 35000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, amount: 3500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-l:operator"
   code: "4925/26-l"
   article: "4925/26"
   kind: fine
   liable: operator
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 8500, maxAmount: 85000, evidence: { "2025": statute }, points: 0, licence: none }
+        - { from: 1, amount: 8500, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-m"
   code: "4925/26-m"
   article: "4925/26"
   kind: fine
   liable: offender
-  sources: [law-4925]
+  sources: [law-4925, transport-regulation, ministry-2026]
   periods:
     - from: "2025-09-30"
       tiers:
-        - { from: 1, amount: 3000, maxAmount: 30000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, amount: 3000, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+
+# The dangerous goods regulation (TMY). A code names the duty that was broken; art. 36 sets its fine. The amounts of 2025
+# are those of 2022, revalued each year under art. 36/6.
+
+- key: "TMY-5/1"
+  code: "TMY-5/1"
+  article: "tehlikeli-madde/5"
+  kind: fine
+  liable: offender
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 50843, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-5/5"
+  code: "TMY-5/5"
+  article: "tehlikeli-madde/5"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 4615, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-7/1"
+  code: "TMY-7/1"
+  article: "tehlikeli-madde/7"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 20335, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-7/9"
+  code: "TMY-7/9"
+  article: "tehlikeli-madde/7"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 10167, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-7/10"
+  code: "TMY-7/10"
+  article: "tehlikeli-madde/7"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 5083, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-7/11"
+  code: "TMY-7/11"
+  article: "tehlikeli-madde/7"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 7623, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-8/1"
+  code: "TMY-8/1"
+  article: "tehlikeli-madde/8"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 20335, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-11/3"
+  code: "TMY-11/3"
+  article: "tehlikeli-madde/11"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 5083, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-13/5"
+  code: "TMY-13/5"
+  article: "tehlikeli-madde/13"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 2030, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-18/1-a"
+  code: "TMY-18/1-a"
+  article: "tehlikeli-madde/18"
+  kind: fine
+  liable: consignor
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 7549, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-18/1-b"
+  code: "TMY-18/1-b"
+  article: "tehlikeli-madde/18"
+  kind: fine
+  liable: consignor
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 3770, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-18/1-c"
+  code: "TMY-18/1-c"
+  article: "tehlikeli-madde/18"
+  kind: fine
+  liable: consignor
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 7549, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-18/1-d"
+  code: "TMY-18/1-d"
+  article: "tehlikeli-madde/18"
+  kind: fine
+  liable: consignor
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 7549, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-18/1"
+  code: "TMY-18/1"
+  article: "tehlikeli-madde/18"
+  kind: fine
+  liable: consignor
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 7549, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-18/2"
+  code: "TMY-18/2"
+  article: "tehlikeli-madde/18"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 9247, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-19/1-a"
+  code: "TMY-19/1-a"
+  article: "tehlikeli-madde/19"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 9247, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-19/1-b"
+  code: "TMY-19/1-b"
+  article: "tehlikeli-madde/19"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 46302, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-19/1-c"
+  code: "TMY-19/1-c"
+  article: "tehlikeli-madde/19"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 15250, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-19/1"
+  code: "TMY-19/1"
+  article: "tehlikeli-madde/19"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 4615, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-20/1"
+  code: "TMY-20/1"
+  article: "tehlikeli-madde/20"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 9247, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-20/1:marks"
+  code: "TMY-20/1"
+  article: "tehlikeli-madde/20"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 4615, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-21/1"
+  code: "TMY-21/1"
+  article: "tehlikeli-madde/21"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 7549, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-21/1:filling"
+  code: "TMY-21/1"
+  article: "tehlikeli-madde/21"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 3770, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-22/1-a"
+  code: "TMY-22/1-a"
+  article: "tehlikeli-madde/22"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 7549, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-22/1-c"
+  code: "TMY-22/1-c"
+  article: "tehlikeli-madde/22"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 7549, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-22/1-ç"
+  code: "TMY-22/1-ç"
+  article: "tehlikeli-madde/22"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 7549, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-22/1-e"
+  code: "TMY-22/1-e"
+  article: "tehlikeli-madde/22"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      until: "2026-10-16"
+      tiers:
+        - { from: 1, amount: 368, points: 0, licence: none }
+    - from: "2026-10-17"
+      tiers:
+        - { from: 1, amount: 4500, evidence: { "2026": one-source }, points: 0, licence: none }
+
+- key: "TMY-22/1-f"
+  code: "TMY-22/1-f"
+  article: "tehlikeli-madde/22"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      until: "2026-10-16"
+      tiers:
+        - { from: 1, amount: 1502, points: 0, licence: none }
+    - from: "2026-10-17"
+      tiers:
+        - { from: 1, amount: 4500, evidence: { "2026": one-source }, points: 0, licence: none }
+
+- key: "TMY-22/1-g"
+  code: "TMY-22/1-g"
+  article: "tehlikeli-madde/22"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 3770, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-22/1-h"
+  code: "TMY-22/1-h"
+  article: "tehlikeli-madde/22"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 8173, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-22/1-m"
+  code: "TMY-22/1-m"
+  article: "tehlikeli-madde/22"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 3770, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-22/1"
+  code: "TMY-22/1"
+  article: "tehlikeli-madde/22"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 7549, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-22/1:checks"
+  code: "TMY-22/1"
+  article: "tehlikeli-madde/22"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 3770, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-23/1-a"
+  code: "TMY-23/1-a"
+  article: "tehlikeli-madde/23"
+  kind: fine
+  liable: driver
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 3238, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-23/1-b"
+  code: "TMY-23/1-b"
+  article: "tehlikeli-madde/23"
+  kind: fine
+  liable: driver
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 450, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-23/1-f"
+  code: "TMY-23/1-f"
+  article: "tehlikeli-madde/23"
+  kind: fine
+  liable: driver
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 450, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-23/1-i"
+  code: "TMY-23/1-i"
+  article: "tehlikeli-madde/23"
+  kind: fine
+  liable: driver
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 450, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-23/1-j"
+  code: "TMY-23/1-j"
+  article: "tehlikeli-madde/23"
+  kind: fine
+  liable: driver
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 450, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-23/1-l"
+  code: "TMY-23/1-l"
+  article: "tehlikeli-madde/23"
+  kind: fine
+  liable: driver
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 450, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-23/1-m"
+  code: "TMY-23/1-m"
+  article: "tehlikeli-madde/23"
+  kind: fine
+  liable: driver
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 450, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-23/1-n"
+  code: "TMY-23/1-n"
+  article: "tehlikeli-madde/23"
+  kind: fine
+  liable: driver
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 450, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-23/1"
+  code: "TMY-23/1"
+  article: "tehlikeli-madde/23"
+  kind: fine
+  liable: driver
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 450, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-24/1"
+  code: "TMY-24/1"
+  article: "tehlikeli-madde/24"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 4615, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-25/1"
+  code: "TMY-25/1"
+  article: "tehlikeli-madde/25"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 4615, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-26/1"
+  code: "TMY-26/1"
+  article: "tehlikeli-madde/26"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 9247, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-27"
+  code: "TMY-27"
+  article: "tehlikeli-madde/27"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 5083, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-27:training"
+  code: "TMY-27"
+  article: "tehlikeli-madde/27"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      tiers:
+        - { from: 1, amount: 10167, evidence: { "2026": two-sources }, points: 0, licence: none }
+
+- key: "TMY-32/3:consignor"
+  code: "TMY-32/3"
+  article: "tehlikeli-madde/32"
+  kind: fine
+  liable: consignor
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      until: "2026-10-16"
+      tiers:
+        - { from: 1, amount: 2540, points: 0, licence: none }
+    - from: "2026-10-17"
+      tiers:
+        - { from: 1, amount: 4500, evidence: { "2026": one-source }, points: 0, licence: none }
+
+- key: "TMY-32/3:carrier"
+  code: "TMY-32/3"
+  article: "tehlikeli-madde/32"
+  kind: fine
+  liable: carrier
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      until: "2026-10-16"
+      tiers:
+        - { from: 1, amount: 1269, points: 0, licence: none }
+    - from: "2026-10-17"
+      tiers:
+        - { from: 1, amount: 4500, evidence: { "2026": one-source }, points: 0, licence: none }
+
+- key: "TMY-32/8"
+  code: "TMY-32/8"
+  article: "tehlikeli-madde/32"
+  kind: fine
+  liable: business
+  sources: [dangerous-goods, dangerous-goods-2026]
+  periods:
+    - from: "2025-01-01"
+      until: "2026-10-16"
+      tiers:
+        - { from: 1, amount: 15250, points: 0, licence: none }
+    - from: "2026-10-17"
+      tiers:
+        - { from: 1, amount: 50000, evidence: { "2026": one-source }, points: 0, licence: none }

@@ -22,5 +22,6 @@ accidents: { tr: Kazalar, en: Accidents }
 load: { tr: Yük ve yolcu sınırları, en: Loads and passenger limits }
 tachograph: { tr: Takograf ve sürüş süreleri, en: Tachograph and driving hours }
 transport: { tr: Ticari taşımacılık, en: Commercial transport }
+dangerous-goods: { tr: Tehlikeli madde (ADR), en: Dangerous goods (ADR) }
 road: { tr: Yol yapısı ve hayvanlar, en: The road and animals }
 business: { tr: İşletmeler ve görevliler, en: Businesses and officials }

@@ -261,9 +261,12 @@
 
 "31/1-a":
   title:
-    tr: "Zorunlu araç gereçlerinin eksikliği (yangın tüpü, reflektör, ilk yardım çantası)"
-    en: "Required equipment missing (extinguisher, reflectors, first aid kit)"
+    tr: "Zorunlu araç gereçlerinin eksikliği (yangın tüpü, reflektör gibi)"
+    en: "Required equipment missing (such as an extinguisher or reflectors)"
   subjects: [equipment]
+  note:
+    tr: "Gereçleri, araç cinsine göre Yönetmeliğin 1 sayılı cetveli sayar. İlk yardım çantası bu cetvelde yoktur."
+    en: "Schedule 1 of the Regulation lists the equipment by kind of vehicle. A first aid kit is not in it."
 
 "31/1-b":
   title:
@@ -1511,7 +1514,7 @@
   title:
     tr: "Tehlikeli maddeyi izinsiz veya önlemsiz taşıma"
     en: "Carrying dangerous goods without a permit or precautions"
-  subjects: [load]
+  subjects: [load, dangerous-goods]
 
 "65/1-f":
   title:
@@ -1547,7 +1550,7 @@
   title:
     tr: "Tehlikeli madde veya konteyner aracında yükü sabitlememe"
     en: "Unsecured load on a dangerous goods or container vehicle"
-  subjects: [load]
+  subjects: [load, dangerous-goods]
 
 "65/1-i":
   title:
@@ -2155,8 +2158,8 @@
     en: "Transport business without, or outside, an authorisation certificate"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The ministry applies the bottom of the range. No second fine is given for the same offence within 48 hours."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
+    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
 
 "4925/26-a:vehicle":
   title:
@@ -2164,17 +2167,17 @@
     en: "Using a vehicle not listed on the authorisation certificate"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The ministry applies the bottom of the range. No second fine is given for the same offence within 48 hours."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
+    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
 
 "4925/26-b":
   title:
-    tr: "Taşımacının 5. maddenin beşinci fıkrasına aykırı davranması"
-    en: "Carrier breaking the fifth paragraph of article 5"
-  subjects: [transport, load]
+    tr: "Tehlikeli yük için ayrı izin almama (taşımacı)"
+    en: "No separate permit for a dangerous load (carrier)"
+  subjects: [dangerous-goods, transport]
   note:
-    tr: "Bent, fiili adıyla anmaz. Sonraki iki bentteki fıkra sırasına bakılırsa tehlikeli yükün ayrı izin alınmadan taşınması kastediliyor olabilir. Bakanlık aralığın alt sınırını uygular. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The item does not name the act. Going by how the next two items count paragraphs, it may mean carrying dangerous goods without the separate permit. The ministry applies the bottom of the range. No second fine is given for the same offence within 48 hours."
+    tr: "Kanun fiili adıyla anmaz; Taşıma Yönetmeliği’nin 12. maddesi bu bende bağlar (2023 tarihli metin; sonradan değişmiş olabilir). Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
+    en: "The law does not name the act; article 12 of the transport regulation ties it to this item (its text of 2023, which may have changed). The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
 
 "4925/26-c":
   title:
@@ -2182,8 +2185,8 @@
     en: "Carrier refusing to carry"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-ç":
   title:
@@ -2191,8 +2194,8 @@
     en: "Obstructing another carrier"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-d":
   title:
@@ -2200,8 +2203,8 @@
     en: "Carriage without a ticket, contract or consignment note"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-d:3-4":
   title:
@@ -2209,8 +2212,8 @@
     en: "Carrier neglecting safety, the environment or health"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-e":
   title:
@@ -2218,8 +2221,8 @@
     en: "Not carrying passengers safely and comfortably to their destination"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-e:2":
   title:
@@ -2227,8 +2230,8 @@
     en: "Sending out an unfit vehicle, or unqualified or too few drivers"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-e:6":
   title:
@@ -2236,8 +2239,8 @@
     en: "Carrier not checking its drivers' penalty points"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-f":
   title:
@@ -2245,8 +2248,8 @@
     en: "Agent or forwarder carrying without a carrier's certificate"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The ministry applies the bottom of the range. No second fine is given for the same offence within 48 hours."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
+    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
 
 "4925/26-g":
   title:
@@ -2254,8 +2257,8 @@
     en: "Not setting or not keeping to fares and timetables"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-ğ":
   title:
@@ -2263,8 +2266,8 @@
     en: "Applying different fares or timetables"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-h":
   title:
@@ -2272,17 +2275,71 @@
     en: "Not displaying fares and timetables"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The ministry applies the bottom of the range. No second fine is given for the same offence within 48 hours."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
+    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
 
 "4925/26-ı":
   title:
-    tr: "Yabancı plakalı taşıtla izinsiz veya yurt içinde taşıma"
-    en: "Foreign-plated vehicle carrying without permission or within Türkiye"
+    tr: "Yabancı plakalı taşıtta geçiş belgesi olmaması"
+    en: "Foreign-plated vehicle without a transit permit"
   subjects: [transport]
   note:
-    tr: "Yönetmelik, alt sınırın katlarını belirler."
-    en: "The regulation sets multiples of the bottom of the range."
+    tr: "Kanundaki alt sınırın 15 katı yazılır. Ceza ödenmeden taşıt yurt dışına çıkamaz."
+    en: "15 times the bottom of the law's range. The vehicle cannot leave the country until it is paid."
+
+"4925/26-ı:cabotage":
+  title:
+    tr: "Yabancı plakalı taşıtla Türkiye içinde iki nokta arasında taşıma"
+    en: "Foreign-plated vehicle carrying between two points in Türkiye (cabotage)"
+  subjects: [transport]
+  note:
+    tr: "Kanundaki alt sınırın 50 katı yazılır. Ceza ödenmeden taşıt yurt dışına çıkamaz."
+    en: "50 times the bottom of the law's range. The vehicle cannot leave the country until it is paid."
+
+"4925/26-ı:onward":
+  title:
+    tr: "Yabancı plakalı taşıtla, gemi, tren veya uçakla gelen yükü yetkisiz taşıma"
+    en: "Foreign-plated vehicle taking on a sea, rail or air load without authority"
+  subjects: [transport]
+  note:
+    tr: "Kanundaki alt sınırın 20 katı yazılır. Ceza ödenmeden taşıt yurt dışına çıkamaz."
+    en: "20 times the bottom of the law's range. The vehicle cannot leave the country until it is paid."
+
+"4925/26-ı:papers":
+  title:
+    tr: "Yabancı plakalı taşıtta geçiş belgesine ekli belgelerin olmaması"
+    en: "Foreign-plated vehicle without the papers that go with its permit"
+  subjects: [transport]
+  note:
+    tr: "Kanundaki alt sınırın 10 katı yazılır. Ceza ödenmeden taşıt yurt dışına çıkamaz."
+    en: "10 times the bottom of the law's range. The vehicle cannot leave the country until it is paid."
+
+"4925/26-ı:blank":
+  title:
+    tr: "Geçiş belgesinde firma veya plaka bilgisinin yazmaması"
+    en: "Transit permit without the firm or the plate on it"
+  subjects: [transport]
+  note:
+    tr: "Kanundaki alt sınırın 5 katı yazılır. Ceza ödenmeden taşıt yurt dışına çıkamaz."
+    en: "5 times the bottom of the law's range. The vehicle cannot leave the country until it is paid."
+
+"4925/26-ı:other-firm":
+  title:
+    tr: "Başka firmanın geçiş belgesini sözleşmesiz kullanma"
+    en: "Using another firm's transit permit without a contract"
+  subjects: [transport]
+  note:
+    tr: "Kanundaki alt sınırın 5 katı yazılır. Ceza ödenmeden taşıt yurt dışına çıkamaz."
+    en: "5 times the bottom of the law's range. The vehicle cannot leave the country until it is paid."
+
+"4925/26-ı:coach-line":
+  title:
+    tr: "Yabancı otobüs firmasının güzergâha, durağa veya tarifeye uymaması"
+    en: "Foreign coach firm leaving its route, stops or timetable"
+  subjects: [transport]
+  note:
+    tr: "Kanundaki alt sınırın 5 katı yazılır. Ceza ödenmeden taşıt yurt dışına çıkamaz."
+    en: "5 times the bottom of the law's range. The vehicle cannot leave the country until it is paid."
 
 "4925/26-i":
   title:
@@ -2290,8 +2347,8 @@
     en: "Forbidden carriage, transfer or storage at a border gate"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-j":
   title:
@@ -2299,8 +2356,8 @@
     en: "Picking up or dropping off outside a terminal or set stop"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
 
 "4925/26-k":
   title:
@@ -2308,8 +2365,8 @@
     en: "Operating without a professional competence certificate (ODY, ÜDY)"
   subjects: [transport]
   note:
-    tr: "Yönetmelik, alt sınırın katlarını belirler. Aynı kabahat için 3 ay geçmeden ikinci ceza verilmez."
-    en: "The regulation sets multiples of the bottom of the range. No second fine is given for the same offence within 3 months."
+    tr: "Kanundaki alt sınırın 3 katı yazılır. Aynı kabahat için 3 ay geçmeden ikinci ceza verilmez."
+    en: "3 times the bottom of the law's range. No second fine is given for the same offence within 3 months."
 
 "4925/26-l:driver":
   title:
@@ -2317,8 +2374,8 @@
     en: "Driving without an SRC certificate (driver)"
   subjects: [transport, licence]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The ministry applies the bottom of the range. No second fine is given for the same offence within 48 hours."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
+    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
 
 "4925/26-l:operator":
   title:
@@ -2326,8 +2383,8 @@
     en: "Driver has no SRC certificate (operator)"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The ministry applies the bottom of the range. No second fine is given for the same offence within 48 hours."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
+    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
 
 "4925/26-m":
   title:
@@ -2335,5 +2392,371 @@
     en: "Not producing information or papers at a transport check"
   subjects: [transport]
   note:
-    tr: "Bakanlık aralığın alt sınırını uygular."
-    en: "The ministry applies the bottom of the range."
+    tr: "Kanundaki aralığın alt sınırı yazılır."
+    en: "The bottom of the law's range is what is written."
+
+"TMY-5/1":
+  title:
+    tr: "ADR’nin yasakladığı maddeyi taşıma"
+    en: "Carrying goods that ADR forbids"
+  subjects: [dangerous-goods]
+
+"TMY-5/5":
+  title:
+    tr: "Tehlikeli madde tankerini izinli alan dışında bırakma"
+    en: "Leaving a dangerous-goods tanker outside an approved place"
+  subjects: [dangerous-goods]
+
+"TMY-7/1":
+  title:
+    tr: "Tehlikeli madde faaliyet belgesi (TMFB) olmaması"
+    en: "No dangerous goods activity certificate (TMFB)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "Eksiğin giderilmesi için tebliğden itibaren 30 gün verilir."
+    en: "The business has 30 days from service to put it right."
+
+"TMY-7/9":
+  title:
+    tr: "Personele ADR eğitimi aldırmama"
+    en: "Staff without ADR training"
+  subjects: [dangerous-goods]
+
+"TMY-7/10":
+  title:
+    tr: "Gönderim adresini TMFB’ye işletmeme"
+    en: "Dispatch address not entered on the TMFB"
+  subjects: [dangerous-goods]
+
+"TMY-7/11":
+  title:
+    tr: "TMFB’de faaliyet konusunun eksik olması"
+    en: "An activity missing from the TMFB"
+  subjects: [dangerous-goods]
+
+"TMY-8/1":
+  title:
+    tr: "Tehlikeli madde güvenlik danışmanı (TMGD) olmaması"
+    en: "No dangerous goods safety adviser (TMGD)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "Eksiğin giderilmesi için tebliğden itibaren 30 gün verilir."
+    en: "The business has 30 days from service to put it right."
+
+"TMY-11/3":
+  title:
+    tr: "TMFB faaliyet konusunu sözleşmesiz devretme"
+    en: "Handing over a TMFB activity without a contract"
+  subjects: [dangerous-goods]
+
+"TMY-13/5":
+  title:
+    tr: "TMFB bilgilerindeki değişikliği 90 günde bildirmeme"
+    en: "TMFB changes not reported within 90 days"
+  subjects: [dangerous-goods]
+
+"TMY-18/1-a":
+  title:
+    tr: "Tehlikeli maddeyi TMFB’si olmayan taşımacıya verme (gönderen)"
+    en: "Giving dangerous goods to a carrier with no TMFB (consignor)"
+  subjects: [dangerous-goods]
+
+"TMY-18/1-b":
+  title:
+    tr: "ADR taşıma evrakını hazırlamama (gönderen)"
+    en: "ADR transport document not drawn up (consignor)"
+  subjects: [dangerous-goods]
+
+"TMY-18/1-c":
+  title:
+    tr: "ADR uygunluk belgesi olmayan taşıtla gönderme (gönderen)"
+    en: "Sending by a vehicle with no ADR approval (consignor)"
+  subjects: [dangerous-goods]
+
+"TMY-18/1-d":
+  title:
+    tr: "Turuncu plaka veya tehlike etiketi eksikliği (gönderen)"
+    en: "Orange plates or hazard labels missing (consignor)"
+  subjects: [dangerous-goods]
+
+"TMY-18/1":
+  title:
+    tr: "ADR’nin ambalaj, yükleme veya sınıflandırma kuralına uymama (gönderen)"
+    en: "ADR packaging, loading or classification rule broken (consignor)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "(ç), (e) ve (f) bentleri. Çiğnenen her bent için ayrı yazılır."
+    en: "Items (ç), (e) and (f). Written once for each item that is broken."
+
+"TMY-18/2":
+  title:
+    tr: "Kıyı tesisinin ADR evrakını ve işaretlerini denetlememesi"
+    en: "Port facility not checking ADR papers and marks"
+  subjects: [dangerous-goods]
+
+"TMY-19/1-a":
+  title:
+    tr: "Tehlikeli maddede sertifikasız ambalaj (paketleyen)"
+    en: "Uncertified packaging for dangerous goods (packer)"
+  subjects: [dangerous-goods]
+
+"TMY-19/1-b":
+  title:
+    tr: "Test tarihi geçmiş basınçlı kap (paketleyen)"
+    en: "Pressure receptacle past its test date (packer)"
+  subjects: [dangerous-goods]
+
+"TMY-19/1-c":
+  title:
+    tr: "ADR paketleme talimatına uymama (paketleyen)"
+    en: "ADR packing instructions not followed (packer)"
+  subjects: [dangerous-goods]
+
+"TMY-19/1":
+  title:
+    tr: "ADR’nin karışık ambalaj veya etiket kuralına uymama (paketleyen)"
+    en: "ADR mixed packing or labelling rule broken (packer)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "(ç) ve (d) bentleri. Çiğnenen her bent için ayrı yazılır."
+    en: "Items (ç) and (d). Written once for each item that is broken."
+
+"TMY-20/1":
+  title:
+    tr: "Tehlikeli maddeyi hasarlı ambalajla veya ADR’ye aykırı yükleme (yükleyen)"
+    en: "Loading damaged packages or against ADR (loader)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "(a), (b) ve (d) bentleri. Çiğnenen her bent için ayrı yazılır."
+    en: "Items (a), (b) and (d). Written once for each item that is broken."
+
+"TMY-20/1:marks":
+  title:
+    tr: "ADR konteynerini işaretlememe veya yüklerken ateşe izin verme (yükleyen)"
+    en: "ADR container unmarked, or fire allowed while loading (loader)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "(c) ve (ç) bentleri. Çiğnenen her bent için ayrı yazılır."
+    en: "Items (c) and (ç). Written once for each item that is broken."
+
+"TMY-21/1":
+  title:
+    tr: "Belgesi, testi veya ADR işareti eksik tanka dolum (dolduran)"
+    en: "Filling a tank that lacks its approval, test or ADR marks (filler)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "(a), (b), (c) ve (h) bentleri. Çiğnenen her bent için ayrı yazılır."
+    en: "Items (a), (b), (c) and (h). Written once for each item that is broken."
+
+"TMY-21/1:filling":
+  title:
+    tr: "ADR dolum kurallarına uymama (dolduran)"
+    en: "ADR filling rules broken (filler)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "(ç) ile (ğ) arasındaki bentler. Çiğnenen her bent için ayrı yazılır."
+    en: "Items (ç) to (ğ). Written once for each item that is broken."
+
+"TMY-22/1-a":
+  title:
+    tr: "ADR veya taşıt uygunluk belgesi olmaması (taşımacı)"
+    en: "No ADR or vehicle approval certificate (carrier)"
+  subjects: [dangerous-goods]
+
+"TMY-22/1-c":
+  title:
+    tr: "Ara veya periyodik testi yapılmamış ADR tankı (taşımacı)"
+    en: "ADR tank past its periodic test (carrier)"
+  subjects: [dangerous-goods]
+
+"TMY-22/1-ç":
+  title:
+    tr: "Turuncu plaka veya tehlike etiketi eksikliği (taşımacı)"
+    en: "Orange plates or hazard labels missing (carrier)"
+  subjects: [dangerous-goods]
+
+"TMY-22/1-e":
+  title:
+    tr: "ADR koruyucu teçhizatının eksikliği (taşımacı)"
+    en: "ADR protective equipment missing (carrier)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "Eksik her teçhizat için yazılır; 17.10.2026’dan beri toplamı üç teçhizatın cezasını geçemez. 17.10.2026’dan sonraki tutar doğrulanmadı: yalnız Resmî Gazete’nin taranmış metninden okundu."
+    en: "Written for each missing item; since 17.10.2026, for three at most. The amount from 17.10.2026 is unconfirmed: it was read only in a scan of the Resmî Gazete."
+
+"TMY-22/1-f":
+  title:
+    tr: "ADR yangın söndürücülerinin eksik veya bakımsız olması (taşımacı)"
+    en: "ADR extinguishers missing or unserviced (carrier)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "17.10.2026’dan sonraki tutar doğrulanmadı: yalnız Resmî Gazete’nin taranmış metninden okundu."
+    en: "The amount from 17.10.2026 is unconfirmed: it was read only in a scan of the Resmî Gazete."
+
+"TMY-22/1-g":
+  title:
+    tr: "ADR yazılı talimatının taşıtta olmaması (taşımacı)"
+    en: "ADR instructions in writing not on board (carrier)"
+  subjects: [dangerous-goods]
+
+"TMY-22/1-h":
+  title:
+    tr: "SRC5 (ADR) belgesi olmayan şoför çalıştırma (taşımacı)"
+    en: "Driver has no SRC5 (ADR) certificate (carrier)"
+  subjects: [dangerous-goods]
+
+"TMY-22/1-m":
+  title:
+    tr: "ADR taşıma evrakının taşıtta olmaması (taşımacı)"
+    en: "ADR transport document not on board (carrier)"
+  subjects: [dangerous-goods]
+
+"TMY-22/1":
+  title:
+    tr: "ADR’de uygunsuz tank aracı, emniyetsiz yükleme veya ihlale rağmen yola devam (taşımacı)"
+    en: "Unapproved tank vehicle, unsafe ADR loading or driving on despite a breach (carrier)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "(b), (i) ve (l) bentleri. Çiğnenen her bent için ayrı yazılır."
+    en: "Items (b), (i) and (l). Written once for each item that is broken."
+
+"TMY-22/1:checks":
+  title:
+    tr: "ADR’de sızıntı kontrolü ve diğer yükümlülüklere uymama (taşımacı)"
+    en: "No check for leaks, or another ADR duty neglected (carrier)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "(d), (ğ), (ı), (j) ve (k) bentleri. Çiğnenen her bent için ayrı yazılır."
+    en: "Items (d), (ğ), (ı), (j) and (k). Written once for each item that is broken."
+
+"TMY-23/1-a":
+  title:
+    tr: "SRC5 (ADR) belgesi olmadan tehlikeli madde taşıma (sürücü)"
+    en: "Carrying dangerous goods without an SRC5 (ADR) certificate (driver)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "17.10.2026’dan beri belgenin taşıma boyunca sürücünün yanında olması gerekir."
+    en: "Since 17.10.2026 the driver must have it with them for the whole journey."
+
+"TMY-23/1-b":
+  title:
+    tr: "ADR taşıtında görevlinin resimli kimliğinin olmaması"
+    en: "ADR crew member without photo ID"
+  subjects: [dangerous-goods]
+
+"TMY-23/1-f":
+  title:
+    tr: "Turuncu plaka veya tehlike etiketi eksikliği (sürücü)"
+    en: "Orange plates or hazard labels missing (driver)"
+  subjects: [dangerous-goods]
+
+"TMY-23/1-i":
+  title:
+    tr: "ADR yazılı talimatının taşıtta olmaması (sürücü)"
+    en: "ADR instructions in writing not on board (driver)"
+  subjects: [dangerous-goods]
+
+"TMY-23/1-j":
+  title:
+    tr: "ADR veya taşıt uygunluk belgesinin taşıtta olmaması (sürücü)"
+    en: "ADR or vehicle approval certificate not on board (driver)"
+  subjects: [dangerous-goods]
+
+"TMY-23/1-l":
+  title:
+    tr: "ADR koruyucu teçhizatının eksikliği (sürücü)"
+    en: "ADR protective equipment missing (driver)"
+  subjects: [dangerous-goods]
+
+"TMY-23/1-m":
+  title:
+    tr: "ADR yangın söndürücülerinin eksikliği (sürücü)"
+    en: "ADR extinguishers missing (driver)"
+  subjects: [dangerous-goods]
+
+"TMY-23/1-n":
+  title:
+    tr: "ADR taşıma evrakının taşıtta olmaması (sürücü)"
+    en: "ADR transport document not on board (driver)"
+  subjects: [dangerous-goods]
+
+"TMY-23/1":
+  title:
+    tr: "ADR’de güzergâh yasağına veya diğer yükümlülüklere uymama (sürücü)"
+    en: "ADR route ban or another duty ignored (driver)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "Ambalajı açmama, ateşten uzak durma, motoru kapatma, el freni, hasarlı veya sızdıran yük ve yol yasakları. Çiğnenen her bent için ayrı yazılır."
+    en: "Keeping packages shut, no fire, engine off, handbrake on, no damaged or leaking load, and route bans. Written once for each item that is broken."
+
+"TMY-24/1":
+  title:
+    tr: "Tehlikeli madde alıcısının yükümlülüklerine uymaması"
+    en: "Dangerous goods: the consignee's duties neglected"
+  subjects: [dangerous-goods]
+  note:
+    tr: "Çiğnenen her bent için ayrı yazılır."
+    en: "Written once for each item that is broken."
+
+"TMY-25/1":
+  title:
+    tr: "Tehlikeli maddeyi ADR’ye aykırı boşaltma (boşaltan)"
+    en: "Unloading against ADR (unloader)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "(b) ile (e) arasındaki bentler. Çiğnenen her bent için ayrı yazılır."
+    en: "Items (b) to (e). Written once for each item that is broken."
+
+"TMY-26/1":
+  title:
+    tr: "Testsiz veya temizlenmemiş tank-konteyner ya da portatif tank"
+    en: "Tank-container or portable tank untested or uncleaned"
+  subjects: [dangerous-goods]
+  note:
+    tr: "Çiğnenen her bent için ayrı yazılır."
+    en: "Written once for each item that is broken."
+
+"TMY-27":
+  title:
+    tr: "ADR rapor, plan ve kayıt yükümlülüklerine uymama"
+    en: "ADR reports, plans or records neglected"
+  subjects: [dangerous-goods]
+  note:
+    tr: "Çiğnenen her bent için ayrı yazılır."
+    en: "Written once for each item that is broken."
+
+"TMY-27:training":
+  title:
+    tr: "Danışmanlı işletmede ADR eğitimi veya tespit raporu eksikliği"
+    en: "ADR training or survey report missing where an adviser is required"
+  subjects: [dangerous-goods]
+  note:
+    tr: "Birinci fıkranın (b) ve (d) bentleri. Çiğnenen her bent için ayrı yazılır."
+    en: "Items (b) and (d) of the first paragraph. Written once for each item that is broken."
+
+"TMY-32/3:consignor":
+  title:
+    tr: "Güvenlik bilgi formunun olmaması (gönderen)"
+    en: "No safety data sheet (consignor)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "17.10.2026’dan sonraki tutar doğrulanmadı: yalnız Resmî Gazete’nin taranmış metninden okundu."
+    en: "The amount from 17.10.2026 is unconfirmed: it was read only in a scan of the Resmî Gazete."
+
+"TMY-32/3:carrier":
+  title:
+    tr: "Güvenlik bilgi formunun olmaması (taşımacı)"
+    en: "No safety data sheet (carrier)"
+  subjects: [dangerous-goods]
+  note:
+    tr: "17.10.2026’dan sonraki tutar doğrulanmadı: yalnız Resmî Gazete’nin taranmış metninden okundu."
+    en: "The amount from 17.10.2026 is unconfirmed: it was read only in a scan of the Resmî Gazete."
+
+"TMY-32/8":
+  title:
+    tr: "ADR işletme denetiminde bilgi veya belge vermeme"
+    en: "Withholding information at an ADR inspection of premises"
+  subjects: [dangerous-goods]
+  note:
+    tr: "17.10.2026’dan sonraki tutar doğrulanmadı: yalnız Resmî Gazete’nin taranmış metninden okundu."
+    en: "The amount from 17.10.2026 is unconfirmed: it was read only in a scan of the Resmî Gazete."

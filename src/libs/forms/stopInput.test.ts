@@ -29,8 +29,8 @@ test('the amount follows the day and the repeat', () => {
   expect(amounts({ code: '47/1-b', day: '2027-01-01' })).toEqual(['6391.00']);
 });
 
-test('a range has no amount until one is typed, and no fine is a true zero', () => {
-  expect(line('4925/26-a').value.amount).toBeNull();
+test('Law 4925 has its applied amount until another is typed, and no fine is a true zero', () => {
+  expect(line('4925/26-a').value.amount).toBe('27269.00');
   expect(line('4925/26-a', { amount: '12.500,50 TL' }).value.amount).toBe('12500.50');
   expect(line('4925/26-a', { amount: 'çok' })).toMatchObject({ amountProblem: { kind: 'notNumber' } });
   expect(line('47/5').value.amount).toBe('0.00');

@@ -24,9 +24,12 @@ export function codeParts(text: string): string[] {
   return parts.filter((part, at) => !isNoise(part, at));
 }
 
+/** Letters that stand before a code's article: `Ek-2/3-a`, `TMY-23/1-a`. */
+const PREFIXES = wordSet('ek tmy');
+
 /** Whether parts read as a code: a number, then only numbers and item letters (`bc` is `b(c)` run together). */
 export function isCode(parts: readonly string[]): boolean {
-  const [first = '', ...rest] = parts[0] === 'ek' ? parts.slice(1) : parts;
+  const [first = '', ...rest] = PREFIXES.has(parts[0] ?? '') ? parts.slice(1) : parts;
   return /^\d/.test(first) && rest.every((part) => /^(\d+|[a-z]|b[a-e])$/.test(part));
 }
 
@@ -36,7 +39,8 @@ interface TypedCode {
   alone: boolean;
 }
 
-const MARKED_CODE = /(?:\bek\W*)?\b\d+ ?\/ ?(?:\d+[a-z]?|[a-z])\b(?:[-/(]\w{1,2}\b)*|\b(?:madde|md|ktk)\W*\d+\w*/;
+const MARKED_CODE =
+  /(?:\b(?:ek|tmy)\W*)?\b\d+ ?\/ ?(?:\d+[a-z]?|[a-z])\b(?:[-/(]\w{1,2}\b)*|\b(?:madde|md|ktk)\W*\d+\w*/;
 
 /** The code in a query. Among other words a bare number is none: `18 yaş altı` is not about article 18. */
 export function parseCode(query: string): TypedCode | undefined {
@@ -60,7 +64,7 @@ function partsSpelled(typed: readonly string[], code: readonly string[]): number
 
 /** What else the parts may mean, nearest first: `61/n` and `73/1-c` differ by a paragraph, and `48/6` is in article 48. */
 function readings(parts: readonly string[]): (readonly string[])[] {
-  const head = parts[0] === 'ek' || parts[0] === '4925' ? 2 : 1;
+  const head = PREFIXES.has(parts[0] ?? '') || parts[0] === '4925' ? 2 : 1;
   const [article, rest] = [parts.slice(0, head), parts.slice(head)];
   const lettered = /^[a-z]/.test(rest[0] ?? '');
   return [

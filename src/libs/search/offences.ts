@@ -69,6 +69,6 @@ export function searchOffences(query: string, day: Day, minScore = 0): Offence[]
   const coded = code ? byCode(code.parts, text, day) : [];
   // A number that is no code may still be a word, as in `100 ceza puanı`.
   const onlyCode = code?.alone && (coded.length > 0 || code.parts.length > 1);
-  const worded = onlyCode || !/\D{2}/.test(text) ? [] : byWords(text, day, minScore);
+  const worded = onlyCode || !/\D{2}|\b[a-z]\d/i.test(text) ? [] : byWords(text, day, minScore);
   return [...new Set([...coded, ...worded])];
 }

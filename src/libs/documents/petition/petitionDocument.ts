@@ -64,6 +64,8 @@ export function groundText({ text }: Ground, { assessment, learned, obstacleEnde
 
 function provision({ code }: Offence): string {
   if (code.startsWith('4925/')) return `4925 sayılı Karayolu Taşıma Kanunu m. ${code.slice(5)}`;
+  if (code.startsWith('TMY-'))
+    return `Tehlikeli Maddelerin Karayoluyla Taşınması Hakkında Yönetmelik m. ${code.slice(4)}`;
   return `2918 sayılı Karayolları Trafik Kanunu ${code.startsWith('Ek-') ? `ek m. ${code.slice(3)}` : `m. ${code}`}`;
 }
 

@@ -24,7 +24,7 @@ function textCell(text: string): string {
 }
 
 /** Alone, a code such as `23/4` would become 23 April. */
-const codeCell = (code: string): string => (code.startsWith('4925/') ? textCell(code) : `KTK ${code}`);
+const codeCell = (code: string): string => (/^(4925\/|TMY-)/.test(code) ? textCell(code) : `KTK ${code}`);
 
 /** A row for each transaction, oldest first, with the semicolons and decimal commas that Turkish Excel expects. */
 export function logCsv(stops: readonly Stop[], period: string): OutgoingFile & { content: string } {
