@@ -2,28 +2,29 @@ title: "Kazadan sonra sigorta adımları"
 titleEn: "Insurance steps after an accident"
 topic: accident
 lead: >-
-  Kazayı sigortacınıza hemen bildirin; tutanağı ve fotoğrafları gönderin. Kusur oranı size bildirildikten sonra
-  yeniden inceleme istemek için yalnızca 5 iş gününüz vardır.
+  Kazayı trafik sigortacınıza 10 gün, kasko şirketinize 5 iş günü içinde bildirin. Kusur oranı size bildirildikten
+  sonra yeniden inceleme istemek için yalnızca 5 iş gününüz vardır.
 keywords: ["sigorta", "trafik sigortası", "kasko", "hasar ihbarı", "kusur oranı", "TRAMER", "SBM", "kusura itiraz", "değer kaybı", "tahkim", "Güvence Hesabı", "tazminat", "zamanaşımı"]
 body: |-
   ## Süreler
 
   | İş | Süre |
   | --- | --- |
-  | Kazayı bildirmeniz | Hemen; 5 günü geçirmeyin |
+  | Trafik sigortanıza bildirmeniz | 10 gün |
+  | Kaskonuza bildirmeniz | 5 iş günü |
   | Şirketlerin kusuru belirlemesi | 3 iş günü |
   | Kusur oranına itirazınız | Bildirimden sonra 5 iş günü |
   | Sigortanın ödemesi | Belgeler ulaşınca 8 iş günü |
   | Yazılı başvurunuza cevap | 15 gün |
   | Tazminat istemeniz | Kural olarak 2 yıl |
 
-  Bildirim süresi poliçenin genel şartlarına bağlıdır. Buradaki 5 gün ikincil bir kaynağa dayanır; kendi poliçenize bakın.
+  Bildirim süreleri kazayı öğrendiğinizde başlar. On gün, trafik sigortası genel şartlarının B.1 maddesindedir; kasko için poliçenize de bakın. Size gelen tazminat istemini veya dava evrakını sigortacınıza hemen iletin.
 
   ## 1. Hasarı bildirin
 
-  Tutanağı, fotoğrafları, ehliyet ve ruhsat örneklerini gönderip dosya numarasını alın. Onarıma başlamadan önce eksper incelemesini sorun.
+  Tutanağı, fotoğrafları, ehliyet ve ruhsat örneklerini gönderip dosya numarasını alın. Şirket en geç izleyen iş günü dosyayı açmak ve gereken belgeleri bildirmek zorundadır. Onarıma başlamadan önce eksper incelemesini sorun.
 
-  Trafik sigortası, aracın **başkasına** verdiği zararı poliçe limitine kadar öder ([KTK m. 91](/legislation/2918/91)). Kendi hasarınızı karşı tarafın kusuru oranında onun sigortasından, varsa kendi kaskonuzdan istersiniz.
+  Trafik sigortası, aracın **başkasına** verdiği zararı poliçe limitine kadar öder ([KTK m. 91](/legislation/2918/91)). Kendi hasarınızı karşı tarafın kusuru oranında onun sigortasından, varsa kendi kaskonuzdan istersiniz. Kaza günündeki [limit](/questions/insurance-limits) geçerlidir; limitler 1 Ocak 2027'de yükseldi. Aynı günden beri [mopedler](/questions/moped-insurance) de sigorta kapsamındadır.
 
   ## 2. Kusur oranını izleyin
 
@@ -33,13 +34,13 @@ body: |-
 
   ## 3. Ödemeyi isteyin
 
-  Gerekli belgeleri karşı tarafın sigortacısına iletin ve teslim tarihini belgeleyin. Sekiz iş günlük ödeme süresi o tarihte başlar ([KTK m. 99](/legislation/2918/99)).
+  Gerekli belgeleri karşı tarafın sigortacısına iletin ve teslim tarihini belgeleyin. Sekiz iş günlük ödeme süresi o tarihte başlar ([KTK m. 99](/legislation/2918/99)). Sigortacı haklı olarak yeni belge isterse süre o belge ulaşınca başlar. Aracın değer kaybını da isteyin; o da teminatın içindedir.
 
-  Trafik sigortası manevi tazminatı, kendi kusurunuza düşen payı, araçta taşınan eşyayı ve gelir kaybı gibi dolaylı zararları karşılamaz ([KTK m. 92](/legislation/2918/92)). Hastane giderlerini, sosyal güvenceniz olmasa da kendi ödeme kurallarına göre SGK karşılar ([KTK m. 98](/legislation/2918/98)).
+  Trafik sigortası manevi tazminatı, kendi kusurunuza düşen payı, araçta taşınan yükü ve iş durması, gelir kaybı gibi dolaylı zararları karşılamaz ([KTK m. 92](/legislation/2918/92)). Hastane giderlerini, sosyal güvenceniz olmasa da kendi ödeme kurallarına göre SGK karşılar ([KTK m. 98](/legislation/2918/98)). Yaralananın iş göremezlik zararını ve bakıcı giderini ise sigorta öder.
 
   ## 4. Ödenmezse
 
-  Dava açmadan önce sigortacıya **yazılı** başvurmanız gerekir. 15 günde cevap gelmezse veya cevap talebinizi karşılamazsa mahkemeye ya da Sigorta Tahkim Komisyonuna gidebilirsiniz ([KTK m. 97](/legislation/2918/97)).
+  Dava açmadan önce sigortacıya **yazılı** başvurmanız gerekir. 15 günde cevap gelmezse veya cevap talebinizi karşılamazsa mahkemeye ya da Sigorta Tahkim Komisyonuna gidebilirsiniz ([KTK m. 97](/legislation/2918/97)). Şirket, kesintinin veya reddin gerekçesini bildirmek zorundadır; [diğer haklarınıza](/questions/rights-in-a-claim) da bakın.
 
   Sigortanın karşılamadığı zarar için aracın işletenine başvurabilirsiniz ([KTK m. 85](/legislation/2918/85)). Açıkça yetersiz bir tutarda uzlaştıysanız iki yıl içinde anlaşmanın iptali istenebilir ([KTK m. 111](/legislation/2918/111)).
 
@@ -50,7 +51,9 @@ body: |-
   ## Karşı araç sigortasızsa veya kaçtıysa
 
   Yaralanma ve ölümden doğan zararlar için Güvence Hesabına başvurabilirsiniz. Hesap bu durumlarda araç hasarını ve manevi zararı ödemez.
-articles: ["2918/91", "kty/156", "2918/99", "2918/92", "2918/98", "2918/97", "2918/85", "2918/111", "2918/109"]
+articles:
+  ["2918/91", "kty/156", "2918/99", "2918/92", "2918/98", "2918/97", "2918/85", "2918/111", "2918/109",
+   "zmss/b-1", "5684/14"]
 sources:
   - title: "SBM: tutanak sorgulama ve itiraz (2017/18 sayılı Genelge)"
     url: https://sbm.org.tr/tr/ktt-sorgulama-ve-itiraz
@@ -58,5 +61,9 @@ sources:
     url: https://www.sbm.org.tr/dergi/8/files/assets/basic-html/page-37.html
   - title: "Güvence Hesabı: sıkça sorulan sorular"
     url: https://www.guvencehesabi.org.tr/sikca-sorulan-sorular
-  - title: "Özgün Avukatlık: kazayı sigortaya bildirme süresi"
-    url: https://www.onurozgun.av.tr/Ozgun-Avukatlik/trafik-kazasini-sigortaya-ne-zaman-bildirmeliyim
+  - title: "Trafik sigortası genel şartları, A.5, B.1 ve B.2 (resmî metnin açık kopyası)"
+    url: https://github.com/ersancetin/turkish-insurance-law/blob/3cfb27d/belgeler/05-genel-sartlar/sorumluluk/gs-zmss-trafik.md
+  - title: "Resmî Gazete: hasar ve tazminat işlemleri yönetmeliği (11 Aralık 2026)"
+    url: https://www.resmigazete.gov.tr/eskiler/2026/12/20261211-10.htm
+  - title: "Tamoniki: kasko genel şartlarında bildirim süresi"
+    url: https://www.tamoniki.com/bilgi-bankasi/kasko-sigortasi/kasko-genel-sartlari

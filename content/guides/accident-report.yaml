@@ -2,8 +2,8 @@ title: "Kaza tutanağı nasıl doldurulur?"
 titleEn: "Filling in the accident report"
 topic: accident
 lead: >-
-  Yaralı varsa önce 112'yi arayın. Yalnız maddi hasar varsa ve bütün sürücüler anlaşıyorsa fotoğraf çekin, araçları
-  kenara alın ve tutanağı birlikte doldurup imzalayın.
+  Yaralı varsa önce 112'yi arayın. Yalnız maddi hasar varsa, bütün sürücüler anlaşıyorsa ve polis gerektiren bir durum
+  yoksa fotoğraf çekin, araçları kenara alın ve tutanağı birlikte doldurup imzalayın.
 keywords: ["kaza tutanağı", "kaza tespit tutanağı", "anlaşmalı tutanak", "maddi hasarlı kaza", "kaza fotoğrafı", "kroki", "polis çağırmak", "112"]
 body: |-
   ## Önce güvenlik
@@ -23,7 +23,7 @@ body: |-
   - Araçlardan biri kamuya ait (Sağlık Bakanlığının ambulans ve acil sağlık araçları dışında).
   - Kamu malı veya üçüncü bir kişinin eşyası zarar gördü.
 
-  Sigortacılar, sürücünün yaşı küçükse veya akıl sağlığından şüphe ediliyorsa da ekip çağrılmasını ister. Beklerken, tehlike yaratmıyorsa araçları ve izleri yerinde bırakın.
+  Beklerken, tehlike yaratmıyorsa araçları ve izleri yerinde bırakın.
 
   ## Fotoğraflar
 
@@ -39,14 +39,14 @@ body: |-
 
   ## Formu doldurun
 
-  “Maddi Hasarlı Trafik Kazası Tespit Tutanağı” formunu sigortacınızdan veya Sigorta Bilgi ve Gözetim Merkezinin (SBM) sitesinden edinebilirsiniz.
+  “Maddi Hasarlı Trafik Kazası Tespit Tutanağı” formunu sigortacınızdan veya Sigorta Bilgi ve Gözetim Merkezinin (SBM) sitesinden edinebilirsiniz. Tutanak SBM'nin uygulamasında da doldurulabilir. Form yoksa aynı bilgileri boş bir kâğıda yazıp imzalamanız yeterlidir.
 
   1. Tarihi, saati ve açık adresi yazın.
   2. Varsa tanıkların adını ve telefonunu ekleyin.
   3. Sürücü, araç ve poliçe bilgilerini belgelerden bakarak geçirin.
   4. Yolu, gidiş yönlerini, levhaları ve çarpma noktasını çizin. Önce [krokide](/sketch) deneyebilirsiniz.
   5. Olayı kendi sözlerinizle, kısa ve somut anlatın. Kusur oranı yazmanız gerekmez.
-  6. Bütün sürücüler imzalasın; herkeste imzalı bir nüsha kalsın.
+  6. Bütün sürücüler imzalasın; herkeste imzalı bir nüsha kalsın. Birden fazla form kullandıysanız herkes her formu imzalamalıdır.
 
   Boş veya katılmadığınız bir tutanağı imzalamayın. Anlaşıp ayrıldıktan sonra polisten tutanak isteyemezsiniz.
 
@@ -59,5 +59,5 @@ articles: ["kty/135", "2918/81", "kty/152"]
 sources:
   - title: "Budget: tutanağın temini ve doldurulması"
     url: https://www.budget.com.tr/suruculer-icin-pratik-bilgiler/kaza-tespit-tutanagi-nasil-doldurulur-ornek-rehber
-  - title: "Orient Sigorta: hasar işlemleri"
-    url: https://orientsigorta.com.tr/hasar-islemleri
+  - title: "Kaza tespit tutanağına ilişkin 2017/18 sayılı Genelge (taranmış metnin açık kopyası)"
+    url: https://github.com/ersancetin/turkish-insurance-law/blob/3cfb27d/belgeler/06-genelgeler/sigortacilik/gen-2017-18.md

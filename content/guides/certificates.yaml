@@ -39,7 +39,7 @@ body: |-
   - Beş yılda bir alınan, bedensel ve psikoteknik uygunluğu gösteren rapor
   - Uyuşturucu, silah, insan ve gümrük kaçakçılığı ile terörden hapis cezası almamış olmak
 
-  Adına C1 veya K2 belgesi olan ve belgesine kayıtlı tek kamyoneti kendisi süren kişiden SRC istenmez. Kuryeler kurye faaliyet belgesi alır.
+  Adına C1 veya K2 belgesi olan ve belgesine kayıtlı tek kamyoneti kendisi süren kişiden SRC istenmez. Kuryeler kurye faaliyet belgesi alır. Tehlikeli madde taşıyan şoför, belgelerini [taşıma boyunca yanında bulundurur](/questions/dangerous-goods-2026).
 
   ## Yolcu taşıma yetki belgeleri
 
@@ -67,9 +67,9 @@ body: |-
 
   ## Belgesiz çalışmanın sonucu
 
-  Yetki belgesi olmadan ya da belgenin kapsamı dışında taşıma yapana idari para cezası verilir. SRC'siz sürüşte şoför ve işletmeci ayrı ayrı cezalandırılır. Kanun bu cezaları alt ve üst sınırla belirler ([Taşıma K. m. 26](/legislation/4925/26)).
+  Yetki belgesi olmadan ya da belgenin kapsamı dışında taşıma yapana idari para cezası verilir. SRC'siz sürüşte şoför ve işletmeci ayrı ayrı cezalandırılır. Kanun bu cezaları alt ve üst sınırla belirler ([Taşıma K. m. 26](/legislation/4925/26)). Aynı ihlal için 48 saat geçmeden ikinci ceza yazılmaz.
 
-  Belediye sınırları içinde izinsiz yolcu taşımak ayrı bir ihlaldir; ilkinde {{amount:Ek-2/3-a}} ceza verilir ([KTK ek m. 2](/legislation/2918/ek-2)).
+  Belediye sınırları içinde izinsiz yolcu taşımak ayrı bir ihlaldir; ilkinde {{amount:Ek-2/3-a}} ceza verilir, ehliyet 30 gün geri alınır ve araç 60 gün men edilir ([KTK ek m. 2](/legislation/2918/ek-2)).
 articles: ["4925/5", "4925/26", "2918/ek-2"]
 sources:
   - title: "Karayolu Taşıma Yönetmeliği, m. 4-9 ve 34 (resmî metnin açık kopyası)"

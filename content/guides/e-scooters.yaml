@@ -8,7 +8,7 @@ keywords: ["elektrikli skuter", "scooter", "e-scooter", "skuter yaşı", "kaldı
 body: |-
   ## Hangi araç skuterdir?
 
-  Ayakta sürülen, freni olan ve en çok 25 km/s hıza çıkan elektrikli taşıt ([Skuter Yön. m. 4](/legislation/skuter/4)). Daha hızlı veya oturarak sürülen bir araç bu tanıma girmez; ehliyet ve tescil gerekip gerekmediğini satın almadan önce öğrenin.
+  Ayakta sürülen, freni olan ve en çok 25 km/s hıza çıkan elektrikli taşıt ([Skuter Yön. m. 4](/legislation/skuter/4)). Daha hızlı veya oturarak sürülen bir araç bu tanıma girmez; ehliyet, tescil ve [trafik sigortası](/questions/moped-insurance) gerekip gerekmediğini satın almadan önce öğrenin.
 
   Yaşı tutmayana skuter kullandırana {{amount:37}} ceza verilir ([KTK m. 37](/legislation/2918/37)).
 

@@ -68,7 +68,7 @@ body: |-
   - İki tekerlekli araç için sağlık şartları
   - Direksiyon eğitimi, sınavda başarı ve sertifikanın sisteme işlenmesi
 
-  Yetki yalnız Türkiye'de geçerlidir. Kuryelik gibi ticari işlerde kullanılan motosikletleri kapsamaz.
+  Yetki yalnız Türkiye'de geçerlidir. Kuryelik gibi ticari işlerde kullanılan motosikletleri kapsamaz. Ehliyet sonradan geçici olarak bile geri alınırsa bu yetki iptal edilir.
 
   ## Cezalar
 
@@ -77,6 +77,8 @@ body: |-
   | [Sınıfı yetmeyen ehliyet](/penalties/offence?code=39/2) | {{amount:39/2}} |
   | [Yalnız kurs sertifikası](/penalties/offence?code=42/11) | {{amount:42/11}} |
   | [Hiç ehliyet yok](/penalties/offence?code=36/3-a) | {{amount:36/3-a}} |
+  | [Ehliyet geri alınmış](/penalties/offence?code=36/3-b) | {{amount:36/3-b}} |
+  | [Ehliyet iptal edilmiş](/penalties/offence?code=36/3-c) | {{amount:36/3-c}} |
 
   Aracı kullandıran araç sahibine veya işletene de ayrıca ceza yazılır ([KTK m. 36](/legislation/2918/36), [KTK m. 39](/legislation/2918/39), [KTK m. 42](/legislation/2918/42)).
 articles: ["kty/75", "kty/76", "kty/86", "kty/85", "2918/36", "2918/39", "2918/42"]

@@ -41,7 +41,7 @@ body: |-
   | C, D grupları ve G | Bir göz 0,8, diğeri 0,6; ya da ikisi de 0,7 |
   | Tek gözle gören (yalnız M, A, B grupları ve F) | Gören göz 1,0 |
 
-  Renk körlüğü engel değildir. Hekimin koyduğu koşullar [kısıt kodu](/guides/restriction-codes) olarak ehliyete yazılır.
+  Renk körlüğü engel değildir. Görme alanına da bakılır; çift görme, tedaviyle düzelene kadar engeldir. Hekimin koyduğu koşullar [kısıt kodu](/guides/restriction-codes) olarak ehliyete yazılır.
 
   ## Sağlığınız sonradan değişirse
 
@@ -49,7 +49,7 @@ body: |-
 
   ## Eski tip ehliyetler
 
-  2016'dan önce verilen belgeleri değiştirme süresi, İçişleri Bakanlığının basına yansıyan duyurusuna göre 31 Ekim 2025'te bitti. Bu belgelerle araç kullanmayın. Eski sınıfların yeni karşılıkları: [Trafik Yön. geçici m. 10](/legislation/kty/gecici-10). Geç değiştirmenin bedeli olağan yenilemeden yüksektir.
+  2016'dan önce verilen belgeleri değiştirme süresi, İçişleri Bakanlığının basına yansıyan duyurusuna göre 31 Ekim 2025'te bitti. Bu belgelerle araç kullanmayın. Eski sınıfların yeni karşılıkları: [Trafik Yön. geçici m. 10](/legislation/kty/gecici-10). Geç değiştirenden kural olarak [harç da alınır](/questions/licence-fees).
 articles: ["2918/39", "kty/87", "kty/76", "saglik/4", "saglik/5", "2918/45", "kty/gecici-10"]
 sources:
   - title: "Yeni Şafak: yenileme belgeleri ve randevu (2025)"

@@ -30,7 +30,9 @@ body: |-
   | İkinci kez | 4 ay geri alma | Psikoteknik ve psikiyatri muayenesi |
   | Üçüncü kez | Süresiz iptal; hâkim karar verir | İade yok |
 
-  100'e ulaştığınız ihlalde artan puan sonraki hesaba aktarılmaz ([Trafik Yön. m. 167](/legislation/kty/167)). Yönetmelik 100'ü aşmaktan, kanun doldurmaktan söz eder; tam 100 puanı sınır sayın.
+  100'e ulaştığınız ihlalde artan puan sonraki hesaba aktarılmaz ([Trafik Yön. m. 167](/legislation/kty/167)). Yönetmelik 100'ü aşmaktan, kanun doldurmaktan söz eder; tam 100 puanı sınır sayın. Sınır dolduktan sonra, ehliyet geri alınana kadar aldığınız yeni puanlar ise sonraki hesaba girer.
+
+  Ölümlü kazaya asli kusurla yol açanın ehliyeti, puanına bakılmadan mahkemece 1 yıl geri alınır.
 
   Ehliyeti geri alınmışken sürene {{amount:36/3-b}} ceza verilir ([KTK m. 36](/legislation/2918/36)).
 

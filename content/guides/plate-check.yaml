@@ -14,7 +14,9 @@ body: |-
   - **Harfler** kalınlaştırılmış, boyanmış ya da bant veya vidayla değiştirilmiş mi?
   - **Sayısı ve yeri** doğru mu? Plakayı camın arkasına koymayın.
 
-  Karekod, 2024 başından beri basılan plakalarda bulunur; daha eski plakada olmaması sahtelik göstermez. Hologram ve karekod bilgileri Mart 2026 tarihli haberlere dayanır.
+  Karekod, 2024 başından beri basılan plakalarda bulunur; daha eski plakada olmaması sahtelik göstermez. Bu tarih Mart 2026 haberlerine dayanır. Karekodlu plakada, basıldığı yılla başlayan 12 haneli bir seri numarası da vardır.
+
+  Plaka şablonları 2027 başında yenilendi. Daha önce usulünce basılmış plakalar, yeniden basım gerektiren bir işlem yapılmadıkça geçerlidir.
 
   ## Ölçüler
 
@@ -23,9 +25,11 @@ body: |-
   | Otomobil, kamyon, otobüs: ön | 11 × 52 |
   | Aynı araçlar: arka | 11 × 52 veya 21 × 32 |
   | Plaka yeri bunlara uymuyorsa | 15 × 30 |
-  | Motosiklet, moped, traktör | 15 × 24 |
+  | Motosiklet, moped | 15 × 24 |
+  | Traktör | 15 × 24 veya 11 × 52 |
+  | Römork, yarı römork: arka | 11 × 52 veya 21 × 32 |
 
-  Dayanak: [Trafik Yön. m. 53](/legislation/kty/53).
+  Dayanak: tescil yönetmeliğinin 33. maddesi ve [Trafik Yön. m. 53](/legislation/kty/53). Traktörün uzun plakası ile römork satırı Aralık 2026 değişikliğinin taranmış metninden okundu; ikinci bir kaynakla doğrulanmadı.
 
   ## Cezalar
 
@@ -39,11 +43,11 @@ body: |-
   | [Yetkisiz basılmış](/penalties/offence?code=23/5-c) | {{amount:23/5-c}} | 30 gün men; ehliyet 30 gün geri alınır |
   | [Sahte](/penalties/offence?code=23/5-b) | {{amount:23/5-b}} | 30 gün men; ehliyet 30 gün geri alınır |
 
-  Son dört satırdaki ihlal bir yıl içinde tekrarlanırsa ceza artar, süre 60 güne çıkar. Sahte, yetkisiz basılmış veya başka araca ait plaka için ayrıca resmî belgede sahtecilikten işlem yapılır ([KTK m. 23](/legislation/2918/23), [TCK m. 204](/legislation/5237/204)).
+  Son dört satırdaki ihlal bir yıl içinde tekrarlanırsa ceza artar, süre 60 güne çıkar. Plaka düzeltilmeden araç, bütün trafik cezaları ödenmeden de ehliyet geri verilmez. Sahte, yetkisiz basılmış veya başka araca ait plaka için ayrıca resmî belgede sahtecilikten işlem yapılır ([KTK m. 23](/legislation/2918/23), [TCK m. 204](/legislation/5237/204)).
 
   ## Plaka uygun değilse veya kaybolduysa
 
-  Aracı o hâliyle sürmeyin. Kaybolan veya çalınan plakayı polise ya da jandarmaya bildirin. Ardından ruhsatla notere gidin ve yeni plakayı yetkili şoförler odasında bastırın. İkinci el araç alırken plakayı da kontrol edin.
+  Aracı o hâliyle sürmeyin. Kaybolan veya çalınan plakayı polise ya da jandarmaya bildirin. Ardından ruhsatla notere gidin ve yeni plakayı yetkili şoförler odasında bastırın. Plaka çalınmışsa, hepsi kaybolmuşsa ya da ikinci kez kayboluyorsa [numarası değişir](/questions/plate-change). İkinci el araç alırken plakayı da kontrol edin.
 
   ## Plakadan sorgulama
 
@@ -56,5 +60,7 @@ sources:
     url: https://www.ensonhaber.com/ekonomi/orijinal-plakayla-appnin-farklari
   - title: "Avec: plakaya yazılan cezayı sorgulama"
     url: https://avecrentacar.com/tr/blog/plakaya-yazilan-ceza-sorgulama-ve-ceza-odemesi-nasil-yapilir
-  - title: "Anlatılanın Ötesi: plaka değiştirme adımları (9 Mart 2026)"
-    url: https://anlatilaninotesi.com.tr/
+  - title: "Araç satış, devir ve tescil yönetmeliği, m. 31-40 (resmî metnin açık kopyası)"
+    url: https://github.com/ysnbilici06/trafik_saha/blob/cd67c16/assets/veri/mevzuat_tescil.json
+  - title: "Resmî Gazete: tescil yönetmeliğinde değişiklik (11 Aralık 2026)"
+    url: https://www.resmigazete.gov.tr/eskiler/2026/12/20261211-9.htm

@@ -26,7 +26,7 @@ body: |-
 
   ## Devletin işlettiği yollar
 
-  Ceza bir idari para cezasıdır. Tebliğden sonra bir ay içinde ödenmezse vergi dairesi takip eder. Ücret ve ceza ödenmeden araç **muayene edilmez, satılamaz**.
+  Ceza bir idari para cezasıdır. Tebliğden sonra bir ay içinde ödenmezse vergi dairesi takip eder. Ücret ve ceza ödenmeden araç **muayene edilmez, satılamaz**. Borç [Aralık 2026 tebliğine](/questions/instalment-scheme-2026) göre takside bağlanmışsa araç muayeneye girebilir; satış için yine tamamı ödenmelidir.
 
   Geçiş size ait değilse veya ücret zamanında ödenmişse 15 gün içinde sulh ceza hâkimliğine başvurun ([Kabahatler K. m. 27](/legislation/5326/27)). Geçişi izleyen yılın sonuna kadar tebliğ edilmeyen ceza düşer ([Kabahatler K. m. 20](/legislation/5326/20)).
 
@@ -38,5 +38,5 @@ body: |-
 
   ## Yabancı plakalı araçlar
 
-  Ücret ve ceza tebligat aranmadan tahsil edilir. Borç ödenmeden aracın yurt dışına çıkmasına izin verilmez.
+  Ücret ve ceza tebligat aranmadan tahsil edilir. Yolu şirket işletse de borç ödenmeden aracın yurt dışına çıkmasına izin verilmez. Ücret geçişten sonraki 15 gün içinde ödenirse ceza alınmaz.
 articles: ["6001/30", "5326/27", "5326/20"]

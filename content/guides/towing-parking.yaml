@@ -14,13 +14,13 @@ body: |-
   4. Teslim almadan önce aracı inceleyin. Yeni hasar varsa fotoğraflayın ve tutanağa yazdırın.
   5. Ceza haksızsa tebliğden sonra 15 gün içinde [itiraz edin](/guides/appeal).
 
-  Çekici ve otopark ücretini büyükşehirlerde UKOME, diğer yerlerde trafik komisyonu belirler; ülke çapında tek tarife yoktur.
+  Çekici ve otopark ücretini büyükşehirlerde UKOME, diğer yerlerde trafik komisyonu belirler; ülke çapında tek tarife yoktur. Trafikten men edilip altı ay içinde teslim alınmayan aracı Hazine satar ([KTK ek m. 14](/legislation/2918/ek-14)).
 
   ## Çekme kuralları
 
   - Kararı trafik görevlisi verir; plakayı ve ihlali fotoğraflamak zorundadır ([Trafik Yön. m. 122](/legislation/kty/122)).
   - Araç götürülmeden veya götürülürken gelirseniz ceza tebliğ edilir, varsa masraf alınır ve araç size bırakılır ([Trafik Yön. m. 121](/legislation/kty/121)).
-  - Görevliler araca zarar vermemeye özen göstermelidir.
+  - Görevliler araca zarar vermemeye özen göstermelidir. Onların kusuru olmadan, aracın çekmeye elverişsiz yapısından doğan zarara sahibi katlanır.
   - Yalnız park ihlali nedeniyle plaka sökülemez ([Trafik Yön. m. 123](/legislation/kty/123)).
 
   Her hatalı park çekmeyi gerektirmez. Yönetmelik; duraklama yasağı olan yerleri, geçiş yollarını, durak ve yangın musluğu çevresini ve başka bazı yerleri sayar. Bunların dışında, trafiği belirgin biçimde etkileyen ve sahibi bulunamayan araç ile genel güvenlik için tehlike yaratan araç da çekilir ([Trafik Yön. m. 119](/legislation/kty/119)).
@@ -56,4 +56,4 @@ body: |-
   | [Engelli yeri](/penalties/offence?code=61/1-o) | {{amount:61/1-o}} | {{points:61/1-o}} |
 
   Yol kenarında park ücretini yalnız yetkili idare veya onun izin verdiği işletme alabilir. Yetkisiz ücret istemek suçtur ([KTK m. 79](/legislation/2918/79)).
-articles: ["2918/61", "kty/122", "kty/121", "kty/123", "kty/119", "kty/112", "kty/114", "2918/60", "2918/79"]
+articles: ["2918/61", "kty/122", "kty/121", "kty/123", "kty/119", "kty/112", "kty/114", "2918/60", "2918/79", "2918/ek-14"]

@@ -1,18 +1,16 @@
 import { z } from 'zod';
 import { guideStrings } from '@/libs/i18n/guides/guides';
-import { guideSchema, licenceCodeSchema, questionSchema } from '@/types/guides';
+import { guideSchema, licenceCodeSchema } from '@/types/guides';
 import { readYaml, readYamlFolder, refuse, writePack } from '../files';
 import { publish } from '../pages';
+import { readQuestions } from '../questions';
 import { repeated } from '../repeated';
 
 export function build(): void {
   const guides = [...readYamlFolder('guides', guideSchema)].map(([id, guide]) => ({ id, ...guide }));
-  const questions = readYaml('questions.yaml', z.array(questionSchema));
+  const questions = readQuestions();
   const codes = readYaml('licence-codes.yaml', z.array(licenceCodeSchema));
-  refuse([
-    ...repeated(questions.map(({ id }) => id)).map((id) => `content/questions.yaml: the id ${id} is used twice`),
-    ...repeated(codes.map(({ code }) => code)).map((code) => `content/licence-codes.yaml: ${code} is listed twice`),
-  ]);
+  refuse(repeated(codes.map(({ code }) => code)).map((code) => `content/licence-codes.yaml: ${code} is listed twice`));
   writePack('guides.json', guides);
   writePack('questions.json', questions);
   writePack('licence-codes.json', codes);
