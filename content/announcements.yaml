@@ -1,24 +1,130 @@
 # The items that the legislation radar starts with. Summaries are model-written.
 # date:      the day of the Resmî Gazete; where that is not known, the day the change took effect.
-# sourceRef: that day's gazette index, or the official text of the amended law.
+# sourceRef: the item or its day in the gazette, or the official text of the amended law.
 # covers:    words of the item's title in the gazette, so that reading that day does not add it a second time.
 
 - id: ktk-103-2027
   date: '2027-01-01'
-  title: Trafik Kanunu’nun 103. maddesindeki değişiklik yürürlüğe girdi
+  title: Mopedlere trafik sigortası başladı
   summary: >-
-    7574 sayılı Kanun’un bu maddede yaptığı değişiklik 1 Ocak 2027’ye bırakılmıştı. Yeni metin için 27 Şubat 2026
-    tarihli Resmî Gazete’ye bakın.
+    Trafik Kanunu’nun motorlu bisikletleri ayrı tutan 103. maddesindeki değişiklik yürürlüğe girdi; zorunlu sigortanın
+    tarifesi ve genel şartları artık onları da kapsıyor. Maddenin yeni metni görülmedi; 27 Şubat 2026 tarihli Resmî
+    Gazete’deki 7574 sayılı Kanun’a bakın.
   sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/02/20260227.htm
+
+- id: mtv-tebligi-59
+  date: '2026-12-31'
+  title: Motorlu taşıtlar vergisi tebliği yayımlandı
+  summary: >-
+    59 seri numaralı Motorlu Taşıtlar Vergisi Genel Tebliği 5. mükerrer sayıda çıktı. Yalnız başlığı görüldü; içeriği
+    için resmî kaynağa bakın.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/12/20261231M5-15.pdf
+  covers: Motorlu Taşıtlar Vergisi Genel Tebliği
+
+- id: trafik-gorevleri-2026-12
+  date: '2026-12-24'
+  title: Otoyol trafik ekiplerine genel kolluk görevi verilebilecek
+  summary: >-
+    İçişleri Bakanı uygun görürse otoyollardaki trafik ekipleri kendi sahalarında genel kolluk olarak da çalışabilir.
+    Yönetmelikteki genel kolluk tanımı da artık rütbeli jandarma personelinin tümünü kapsıyor.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/12/20261224-3.htm
+  covers: Trafik Görevlerinin Yürütülmesi
+
+- id: kty-2026-12
+  date: '2026-12-19'
+  title: Ticari yolcu taşıtlarında kamera ve takip sistemi şartı ertelendi
+  summary: >-
+    Kamera, takip sistemi ve acil durum butonu, 2025-2027 modellerde 1 Ocak 2028’den sonraki ilk muayenede aranacak;
+    daha eski modellerde tarih kademeli olarak 2032’ye uzanıyor. Tarihler taranmış metinden okundu, ikinci bir kaynakla
+    doğrulanmadı.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/12/20261219-3.htm
+  covers: Karayolları Trafik Yönetmeliği
+
+- id: aym-2026-215
+  date: '2026-12-17'
+  title: Tamirciye veya galeriye bırakılan aracın verdiği zarardan işletme sorumlu
+  summary: >-
+    Anayasa Mahkemesi, Trafik Kanunu’nun 104. maddesindeki bu kuralın iptali istemini reddetti (K. 2026/215). Böyle bir
+    aracın başkalarına verdiği zarar, bırakıldığı işletmeden ve onun sigortacısından istenir.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/12/20261217-7.pdf
+  covers: 'K: 2026/215'
+
+- id: trafik-sigortasi-tarife-2026-12
+  date: '2026-12-15'
+  title: Trafik sigortasının 2027 limitleri ve moped primi belirlendi
+  summary: >-
+    2027’de limit maddi hasarda araç başına 550 bin, sakatlanma ve ölümde kişi başına 5 milyon lira. Mopedlerin prim
+    tavanı motosikletinkinden düşük. En az üç dönem en üst basamakta kalanların ilk maddi hasarı primi artırmıyor.
+    Sayılar taranmış metinden okundu, ikinci bir kaynakla doğrulanmadı.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/12/20261215-2.htm
+  covers: Tarife Uygulama Esasları
+
+- id: trafik-sigortasi-sartlar-2026-12
+  date: '2026-12-15'
+  title: Mopedlerin verdiği zararlar trafik sigortası kapsamına alındı
+  summary: >-
+    Taranmış metne göre motorlu bisikletleri teminat dışında tutan bent 1 Ocak 2027’de kalktı. Aracın, girmesi yasak
+    olan bir yolda kullanılması da sigortacının ödediğini sigortalıdan geri isteyebileceği durumlara eklendi.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/12/20261215-9.htm
+  covers: Mali Sorumluluk Sigortası Genel Şartlarında
+
+- id: hasar-yonetmeligi-2026
+  date: '2026-12-11'
+  title: Trafik sigortası ve kaskoda hasar dosyalarına yeni kurallar
+  summary: >-
+    Sigorta şirketi dosyayı en geç ihbarı izleyen iş günü açmak, nakit tazminatı KDV dâhil ödemek, kesintinin veya
+    reddin gerekçesini bildirmek zorunda. İlgisiz belge isteyerek ödemeyi geciktiremez. Bazı hükümlerin yürürlüğü,
+    taranmış metne göre yayımdan altı ay sonraya bırakıldı.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/12/20261211-10.htm
+  covers: Hasar ve Tazminat İşlemlerine
+
+- id: tescil-2026-12
+  date: '2026-12-11'
+  title: Plaka şablonları yenilendi; eski plakalar geçerli
+  summary: >-
+    Harflerin, karekodun ve seri numarasının plakadaki yeri yeniden belirlendi; traktöre uzun plaka da takılabiliyor.
+    Önceden basılmış plakalar, yeniden basım gerektiren bir işlem yapılmadıkça geçerli. Taranmış metne göre yürürlük
+    günü 1 Ocak 2027.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/12/20261211-9.htm
+  covers: Devir ve Tescil Hizmetlerinin
+
+- id: tahsilat-b-21
+  date: '2026-12-03'
+  title: Gecikmiş trafik cezaları için taksit düzenlemesi çıktı
+  summary: >-
+    Vadesi 30 Kasım 2026’ya kadar gelmiş trafik cezası, taşıt vergisi ve vergi dairesindeki geçiş borçlarına yıllık %18
+    faizle, kural olarak 60 taksit imkânı tanındı. Son başvuru günü 5 Şubat 2027 olarak belirlendi; sonraki başvurulara
+    olağan tecil kuralları uygulanır. Borç silinmiyor.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/12/20261203-4.htm
+  covers: Tahsilat Genel Tebliği
 
 - id: yeniden-degerleme-2026
   date: '2026-11-24'
   title: 2027’de cezalara uygulanacak artış oranı %27,83
   summary: >-
     599 sıra numaralı Vergi Usul Kanunu Genel Tebliği yeniden değerleme oranını açıkladı. Trafik cezaları her 1 Ocak’ta
-    bu oranda artar. Oran ikincil kaynaklardan alındı; uygulamadaki 2027 tutarları bu orana göre hesaplandı.
-  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/11/20261124.htm
+    bu oranda artar. Uygulamadaki 2027 tutarları bu orana göre hesaplandı.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/11/20261124-3.htm
   covers: 'Sıra No: 599'
+
+- id: uyusmazlik-2026-11
+  date: '2026-11-08'
+  title: Ehliyetin geçici geri alınmasına itiraza sulh ceza hâkimliği bakıyor
+  summary: >-
+    Uyuşmazlık Mahkemesi, alkol cezasıyla birlikte ehliyetin geri alınmasında adli yargıyı görevli saydı (K. 2026/262).
+    Men edilen araç başkasınınsa sürücünün para cezası da sulh cezada kalıyor (K. 2026/246). İki karar da 2025’teki
+    olaylara ilişkin.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/11/20261108-4.pdf
+  covers: Uyuşmazlık Mahkemesine
+
+- id: tehlikeli-madde-2026-10
+  date: '2026-10-17'
+  title: Tehlikeli madde taşımacılığında para cezaları yeniden yazıldı
+  summary: >-
+    Gönderenden sürücüye kadar her tarafın cezasını gösteren 36. madde değişti. SRC5 belgesi taşıma boyunca şoförde,
+    uygunluk belgesi ile taşıma evrakı araçta bulunmalı. Tutarlar için resmî kaynağa bakın.
+  sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/10/20261017.pdf
+  covers: Tehlikeli Maddelerin Karayoluyla
 
 - id: skuter-2026-10
   date: '2026-10-13'
