@@ -117,8 +117,9 @@
     boyunca şoförde, uygunluk belgesi ile taşıma evrakının araçta bulunmasını ister.
   answer: >-
     Cezalar gönderen, paketleyen, yükleyen, dolduran, taşımacı, sürücü, alıcı ve boşaltan için ayrı ayrı belirlenir;
-    çoğu, çiğnenen her bent için ayrıca yazılır. Yeni tutarlar doğrulanamadığı için burada verilmedi; [o günün Resmî
-    Gazete'sine](https://www.resmigazete.gov.tr/eskiler/2026/10/20261017.pdf) bakın.
+    çoğu, çiğnenen her bent için ayrıca yazılır. [Ceza rehberindeki](/penalties?subject=dangerous-goods) yeni
+    tutarlar [Resmî Gazete'nin](https://www.resmigazete.gov.tr/eskiler/2026/10/20261017.pdf) taranmış sayfalarından
+    okundu; ikinci bir kaynakla doğrulanmadı.
   articles: ["tehlikeli-madde/36", "tehlikeli-madde/23", "tehlikeli-madde/32"]
   keywords: ["ADR cezası", "tehlikeli madde", "SRC5", "taşıma evrakı"]
 
