@@ -25,8 +25,8 @@ export const decisionSchema = citationSchema.extend({
   /** The main topic first. */
   topics: z.array(idSchema).min(1),
   articles,
-  /** What our summary was written from. */
-  read: z.enum(['full-text', 'official-summary', 'passage', 'summary', 'compilation']),
+  /** What our summary was written from. A `scan` is the whole decision as OCR read it: a source of facts, not of wording. */
+  read: z.enum(['full-text', 'scan', 'official-summary', 'passage', 'summary', 'compilation']),
   source: webAddressSchema,
   leading: z.boolean().default(false),
   lawChanged: proseSchema.optional(),

@@ -6,7 +6,7 @@ import { test } from 'node:test';
 import { caseQuestionSchema, decisionSchema } from '@/types/caseLaw';
 import { caseLawFaults, findPlate } from './checks';
 import { compileCaseLaw } from './compile';
-import { readCaseLaw, readDecisionText } from './inputs';
+import { readCaseLaw, readDecisionText, readWordings } from './inputs';
 
 const shipped = readCaseLaw();
 const OLD = 'yargitay-4hd-2023-8946';
@@ -102,6 +102,15 @@ test('a full text comes from the first folder that has it, as paragraphs', (t) =
   writeFileSync(path.join(folder, 'decisions', 'a.txt'), '\uFEFFI. DAVA\r\n\r\n  İkinci paragraf.\n');
   assert.deepEqual(readDecisionText([path.join(folder, 'none'), folder], 'a'), ['I. DAVA', 'İkinci paragraf.']);
   assert.equal(readDecisionText([folder], 'b'), undefined);
+});
+
+test('a scan is never shown as the wording, though its text is at hand', (t) => {
+  const folder = mkdtempSync(path.join(tmpdir(), 'case-law-'));
+  t.after(() => rmSync(folder, { recursive: true }));
+  mkdirSync(path.join(folder, 'more', 'decisions'), { recursive: true });
+  for (const id of ['uyusmazlik-2026-262', 'yargitay-4cd-2015-40855'])
+    writeFileSync(path.join(folder, 'more', 'decisions', `${id}.txt`), 'Metin');
+  assert.deepEqual([...readWordings([folder], shipped.decisions)], [['yargitay-4cd-2015-40855', ['Metin']]]);
 });
 
 test('a plate is told from a date or a case number', () => {

@@ -19,8 +19,21 @@ export function readCaseLaw(): CaseLawInputs {
   };
 }
 
-/** The paragraphs of `decisions/<id>.txt` in the first folder that has it. */
+/** The paragraphs of `decisions/<id>.txt` or `more/decisions/<id>.txt` in the first folder that has it. */
 export function readDecisionText(folders: readonly string[], id: string): string[] | undefined {
-  const file = folders.map((folder) => path.join(folder, 'decisions', `${id}.txt`)).find(existsSync);
+  const file = folders
+    .flatMap((folder) => [folder, path.join(folder, 'more')])
+    .map((folder) => path.join(folder, 'decisions', `${id}.txt`))
+    .find(existsSync);
   return file ? (readFileSync(file, 'utf8').match(/\S.*/g) ?? undefined) : undefined;
+}
+
+/** The texts that may be shown and searched as the court's own words. A scan is never one of them. */
+export function readWordings(folders: readonly string[], decisions: Map<string, Decision>): Map<string, string[]> {
+  return new Map(
+    [...decisions].flatMap(([id, { read }]) => {
+      const text = read === 'full-text' && readDecisionText(folders, id);
+      return text ? [[id, text]] : [];
+    }),
+  );
 }

@@ -1,7 +1,7 @@
 import { citeDecision } from '@/libs/law/accident/decisions';
 import { caseLawFaults } from '../caseLaw/checks';
 import { compileCaseLaw } from '../caseLaw/compile';
-import { readCaseLaw, readDecisionText, type CaseLawInputs } from '../caseLaw/inputs';
+import { readCaseLaw, readWordings, type CaseLawInputs } from '../caseLaw/inputs';
 import { refuse, writePack } from '../files';
 import { publish } from '../pages';
 import { textFolders } from '../texts';
@@ -52,12 +52,7 @@ function publishPages({ areas, decisions, questions }: CaseLawInputs, texts: Tex
 export function build(): void {
   const inputs = readCaseLaw();
   refuse(caseLawFaults(inputs));
-  const folders = textFolders('case-law');
-  const texts: Texts = new Map();
-  for (const id of inputs.decisions.keys()) {
-    const text = readDecisionText(folders, id);
-    if (text) texts.set(id, text);
-  }
+  const texts = readWordings(textFolders('case-law'), inputs.decisions);
   const { index, pages } = compileCaseLaw(inputs);
   writePack('case-law/index.json', index);
   writePack('case-law/pages.json', pages);

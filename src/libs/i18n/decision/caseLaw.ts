@@ -39,6 +39,7 @@ export const caseLawStrings = defineStrings(
     source: 'Source',
     read: {
       'full-text': 'Written from the full text.',
+      scan: 'Written from a machine-read scan of the whole decision in the Official Gazette. The scan has errors, so its wording is not shown: quote from the gazette.',
       'official-summary': 'Written from the court’s own summary, not the full text.',
       passage: 'Written from a passage of the decision, not the full text.',
       summary: 'Written from a publisher’s summary or a press report.',
@@ -89,6 +90,7 @@ export const caseLawStrings = defineStrings(
     source: 'Kaynak',
     read: {
       'full-text': 'Tam metinden yazıldı.',
+      scan: 'Kararın Resmî Gazete’deki tam metninin taramasından yazıldı. Taramada okuma hataları olduğu için metin gösterilmiyor; alıntıyı gazeteden yapın.',
       'official-summary': 'Tam metinden değil, mahkemenin kendi özetinden yazıldı.',
       passage: 'Tam metinden değil, kararın bir bölümünden yazıldı.',
       summary: 'Bir yayıncının özetinden ya da basın haberinden yazıldı.',

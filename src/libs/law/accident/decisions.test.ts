@@ -16,6 +16,6 @@ test.each([
 ])('cites %j', (citation, expected) => expect(citeDecision(citation)).toBe(expected));
 
 test('only what someone else reported is unverified', () => {
-  const kinds = ['full-text', 'official-summary', 'passage', 'summary', 'compilation'];
+  const kinds = ['full-text', 'scan', 'official-summary', 'passage', 'summary', 'compilation'];
   expect(kinds.filter((read) => isUnverified({ read }))).toEqual(['summary', 'compilation']);
 });
