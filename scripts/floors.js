@@ -10,7 +10,7 @@ const FLOORS = {
   'src/components': ['app', 'screens', 'domain', 'hooks', 'navigation', 'ui'],
   'src/components/ui': ['fields', 'feedback', 'controls', 'layout', 'theme', 'locale'],
   'src/libs': ['api', 'records', 'documents', 'search', 'sketch', 'content', 'i18n', 'forms', 'law', 'device'],
-  'src/libs/law': ['accident', 'stop', 'petition', 'calculators', 'notice', 'licence', 'tariff'],
+  'src/libs/law': ['accident', 'stop', 'petition', 'calculators', 'renewal', 'notice', 'licence', 'tariff'],
 };
 
 const REACT = ['react', 'react-native', 'react-native-*', 'expo', 'expo-*', '@react-*/*'];

@@ -32,6 +32,9 @@ export function deadline(overrides: Partial<Deadline> = {}): Deadline {
     id: nextId(),
     type: 'inspection',
     label: '',
+    vehicleId: null,
+    proposed: false,
+    doneOn: null,
     dueDate: '2027-01-20',
     remindDaysBefore: [3],
     done: false,
@@ -40,5 +43,13 @@ export function deadline(overrides: Partial<Deadline> = {}): Deadline {
 }
 
 export function vehicle(overrides: Partial<Vehicle> = {}): Vehicle {
-  return { id: nextId(), plate: '34 ABC 123', kind: 'car', registered: '2024-03-15', sold: null, ...overrides };
+  return {
+    id: nextId(),
+    plate: '34 ABC 123',
+    kind: 'car',
+    registered: '2024-03-15',
+    sold: null,
+    added: '2027-01-05',
+    ...overrides,
+  };
 }

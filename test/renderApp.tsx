@@ -17,20 +17,21 @@ export async function renderApp(
   await launch(link);
 }
 
-/** Ends the app with no warning, so that only what is on disk now is left, and starts it again. */
-export async function killAndRestart(link: string) {
+/** Ends the app with no warning, so that only what is on disk now is left, and starts it again, with or without a link. */
+export async function killAndRestart(link: string | null, whileClosed?: () => void) {
   const onDisk = Object.entries(AsyncStorage.__INTERNAL_MOCK_STORAGE__);
   screen.unmount();
   giveUp();
   await store.wipe();
   await AsyncStorage.multiSet(onDisk);
+  whileClosed?.();
   await launch(link);
 }
 
-async function launch(link: string) {
+async function launch(link: string | null) {
   render(<App />);
-  await screen.findByTestId('home', {}, { timeout: 30_000 });
+  await screen.findByTestId('home', { includeHiddenElements: true }, { timeout: 30_000 });
   await waitFor(() => expect(navigationRef.isReady()).toBe(true));
-  await act(async () => openLink(link));
+  if (link) await act(async () => openLink(link));
   await waitFor(() => expect(screen.queryByTestId(/^(loading|opening)$/)).toBeNull(), { timeout: 30_000 });
 }

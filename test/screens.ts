@@ -1,10 +1,12 @@
 import type { ScreenParams } from '@/types/navigation';
+import { vehicle } from './records';
 import { sample } from './sample';
 
 const { settings, ...records } = sample;
+const car = vehicle({ id: '00000000-0000-4000-a000-000000000001' });
 
 /** Records for every list, to pass to `start` or `renderApp`. */
-export const sampleSeed = { ...records, settings: settings[0] };
+export const sampleSeed = { ...records, vehicles: [car], settings: settings[0] };
 
 /** A link to each screen with something to show. A new route does not compile until it is here. */
 export const SCREEN_LINKS: Record<keyof ScreenParams, string> = {
@@ -20,6 +22,9 @@ export const SCREEN_LINKS: Record<keyof ScreenParams, string> = {
   Points: '/points',
   Deadlines: '/deadlines',
   DeadlineForm: '/deadlines/new',
+  Vehicles: '/vehicles',
+  VehicleForm: '/vehicles/new?plate=06tk123',
+  Vehicle: `/vehicles/${car.id}`,
   Scan: '/scan',
   Petition: '/petition?code=47/1-b',
   Petitions: '/petitions',

@@ -17,7 +17,7 @@ function series<Entry extends z.ZodType<{ from: string }>>(entry: Entry): z.ZodA
     .refine((entries) => rising(entries.map(({ from }) => from)), 'List the entries by day, oldest first');
 }
 
-const dated = z.strictObject({ from: daySchema, article: articleRefSchema, source: z.string().min(1) });
+export const dated = z.strictObject({ from: daySchema, article: articleRefSchema, source: z.string().min(1) });
 
 const bandSchema = z.union([
   z.strictObject({ above: z.number().nonnegative(), offence: offenceKey, sharedEdge: z.literal(true).optional() }),

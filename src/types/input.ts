@@ -14,6 +14,8 @@ export type Problem =
         | 'notTime'
         | 'future'
         | 'beforeOffence'
+        | 'plateTaken'
+        | 'vehicleSold'
         | 'unknownChoice';
     }
   | { kind: 'tooLarge' | 'tooSmall' | 'tooLong'; limit: number }

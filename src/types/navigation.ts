@@ -18,8 +18,11 @@ export type StackParams = {
   Fine: { id: string };
   Points: undefined;
   Deadlines: undefined;
-  /** `after` is a finished deadline, whose type, name and reminders the new one takes. */
-  DeadlineForm: Query<'id' | 'type' | 'due' | 'after'>;
+  /** `vehicle` is the id of the vehicle whose page opened the form. */
+  DeadlineForm: Query<'id' | 'type' | 'due' | 'vehicle'>;
+  Vehicles: undefined;
+  VehicleForm: Query<'id' | 'plate' | 'kind' | 'registered' | 'sold'>;
+  Vehicle: { id: string };
   Scan: undefined;
   Petition: Query<NoticeQuery | 'ban' | 'id' | 'fine'>;
   Petitions: undefined;

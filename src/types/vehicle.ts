@@ -15,5 +15,7 @@ export const vehicleSchema = z.strictObject({
   /** The day of first registration, where the user gave it. */
   registered: daySchema.nullable(),
   sold: daySchema.nullable(),
+  /** The day on which it was saved. What fell due before that is not known to be late. */
+  added: daySchema,
 });
 export type Vehicle = z.infer<typeof vehicleSchema>;

@@ -50,6 +50,9 @@ import { OverloadScreen } from '@/components/screens/tools/OverloadScreen';
 import { SpeedScreen } from '@/components/screens/tools/SpeedScreen';
 import { TachographScreen } from '@/components/screens/tools/TachographScreen';
 import { TranslatorScreen } from '@/components/screens/translator/TranslatorScreen';
+import { VehicleFormScreen } from '@/components/screens/vehicles/VehicleFormScreen';
+import { VehicleScreen } from '@/components/screens/vehicles/VehicleScreen';
+import { VehiclesScreen } from '@/components/screens/vehicles/VehiclesScreen';
 import { resumeOnlineWork } from '@/libs/api/resume';
 import { prepareOfflineStart } from '@/libs/device/offlineStart';
 import { clearTemporaryFiles } from '@/libs/device/temporaryFiles';
@@ -73,6 +76,9 @@ export const screens: { [Name in Exclude<keyof ScreenParams, 'Home'>]: () => Com
   Points: () => PointsScreen,
   Deadlines: () => DeadlinesScreen,
   DeadlineForm: () => DeadlineFormScreen,
+  Vehicles: () => VehiclesScreen,
+  VehicleForm: () => VehicleFormScreen,
+  Vehicle: () => VehicleScreen,
   Scan: () => ScanScreen,
   Petition: () => PetitionScreen,
   Petitions: () => PetitionsScreen,

@@ -14,15 +14,22 @@ async function openChannel(name: string): Promise<void> {
   await Notifications.setNotificationChannelAsync(CHANNEL, { name, importance: Notifications.AndroidImportance.HIGH });
 }
 
+/** The permission is the app's own. On Android the user can also switch off the one channel, which it does not show. */
+async function unlessBlocked(status: ReminderPermission): Promise<ReminderPermission> {
+  if (status !== 'granted') return status;
+  const channel = await Notifications.getNotificationChannelAsync(CHANNEL);
+  return channel?.importance === Notifications.AndroidImportance.NONE ? 'blocked' : status;
+}
+
 export async function reminderPermission(): Promise<ReminderPermission> {
   const { status, canAskAgain } = await Notifications.getPermissionsAsync();
   // From Android 13 the status reads "denied" before the user has ever been asked.
-  return status === 'denied' && canAskAgain ? 'undetermined' : status;
+  return status === 'denied' && canAskAgain ? 'undetermined' : unlessBlocked(status);
 }
 
 export async function askForReminders(channelName: string): Promise<ReminderPermission> {
   await openChannel(channelName);
-  return (await Notifications.requestPermissionsAsync()).status;
+  return unlessBlocked((await Notifications.requestPermissionsAsync()).status);
 }
 
 async function replacePending(reminders: readonly Reminder[]): Promise<void> {
@@ -35,11 +42,11 @@ async function replacePending(reminders: readonly Reminder[]): Promise<void> {
       wanted.delete(identifier);
     else await Notifications.cancelScheduledNotificationAsync(identifier);
   }
-  for (const { id, at, title, body } of wanted.values()) {
+  for (const { id, at, title, body, link } of wanted.values()) {
     await Notifications.scheduleNotificationAsync({
       identifier: id,
       // Without this, iOS shows it in silence.
-      content: { title, body, sound: true },
+      content: { title, body, sound: true, data: { link } },
       trigger: { type: Notifications.SchedulableTriggerInputTypes.DATE, date: at, channelId: CHANNEL },
     });
     setThisRun.add(id);
@@ -63,4 +70,18 @@ export function scheduleReminders(reminders: readonly Reminder[], channelName: s
 
 export function cancelReminders(): Promise<void> {
   return inTurn(() => replacePending([]).then(Notifications.dismissAllNotificationsAsync));
+}
+
+/** Calls `open` with the link of each reminder that is tapped, the one that started the app included. Gives the way to stop. */
+export function onReminderTap(open: (link: string) => void): () => void {
+  function follow(response: Notifications.NotificationResponse | null): void {
+    const link = response?.notification.request.content.data?.link;
+    if (typeof link !== 'string' || !link.startsWith('/')) return;
+    // The library keeps the last tap for as long as the process lives.
+    Notifications.clearLastNotificationResponse();
+    open(link);
+  }
+  const taps = Notifications.addNotificationResponseReceivedListener(follow);
+  follow(Notifications.getLastNotificationResponse());
+  return () => taps.remove();
 }

@@ -5,3 +5,4 @@ export const reminderPermission = async (): Promise<ReminderPermission> => 'in-a
 export const askForReminders = (): Promise<ReminderPermission> => reminderPermission();
 export const cancelReminders = async (): Promise<void> => undefined;
 export const scheduleReminders = async (): Promise<void> => undefined;
+export const onReminderTap = (): (() => void) => () => undefined;

@@ -1,14 +1,12 @@
 import fc from 'fast-check';
-import { holidays } from '@/libs/content/holidays';
-import { agendaOf } from '@/libs/law/notice/agenda';
-import { deadline, fine } from '@test/records';
+import { deadline, fine, vehicle } from '@test/records';
 import { sample } from '@test/sample';
 import { autosave, giveUp } from './autosave';
 import { bringBack, exportBackup, restoreBackup, setAsideMoments } from './backup/backup';
-import { setDone } from './deadlines';
+import { addSuccessor, setDone } from './deadlines';
 import { endDraft, keepDraft } from './drafts';
 import { deleteRecord, editRecord } from './edits';
-import { editFine, updateFine } from './fines';
+import { editFine, updateFine, updateFineReminder } from './fines';
 import { rememberOffence, setMark } from './marks';
 import { addFine, openPetition, setFiled } from './petitions';
 import { currentSettings, updateSettings } from './settings';
@@ -24,6 +22,7 @@ jest.useFakeTimers({ now: Date.parse('2027-01-05T12:00:00Z') });
 const [saved, stop, petition, sketch] = [sample.fines[0], sample.stops[0], sample.petitions[0], sample.sketches[0]];
 const [template] = sample.reportTemplates;
 const [newFine, newDeadline] = [fine({ offenceDate: '2026-11-11' }), deadline()];
+const newVehicle = vehicle();
 const loosePetition = openPetition({ code: '47/1-b', offence: '2026-11-11' }, [], []);
 const SET_ASIDE_AT = '2027-01-01T00:00:00.000Z';
 const drafts = [null, saved.id].map((recordId) => ({
@@ -63,8 +62,10 @@ const ACTIONS = {
   payFine: () => updateFine(saved.id, () => ({ payment: 'paid' })),
   deleteFine: () => deleteRecord('fines', saved),
   addDeadline: () => putRecord('deadlines', newDeadline),
-  finishDeadline: () => setDone(agendaOf([], sample.deadlines, holidays, '2027-01-05')[0], true),
-  finishFineDeadline: () => setDone(agendaOf([saved], [], holidays, '2027-01-05')[0], true),
+  finishDeadline: () => setDone(sample.deadlines[0].id, true, '2027-01-05'),
+  nextDeadline: () => addSuccessor(sample.deadlines[2].id, '2027-10-01'),
+  addVehicle: () => putRecord('vehicles', newVehicle),
+  finishFineDeadline: () => updateFineReminder(saved.id, 'discount', { done: true }),
   settings: () => updateSettings({ mode: 'officer' }),
   favourite: () => setMark('favourite', '73/c', true),
   recent: () => rememberOffence('48/5'),

@@ -1,41 +1,44 @@
 import type { ReactNode } from 'react';
-import { go } from '@/components/navigation/go';
+import { openLink } from '@/components/navigation/go';
 import { Row } from '@/components/ui/controls/Row';
-import { Badge } from '@/components/ui/feedback/Badge';
-import { Inline } from '@/components/ui/layout/Layout';
+import { Checkbox } from '@/components/ui/fields/Choice';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
-import { useToday } from '@/components/ui/locale/useToday';
-import { Text } from '@/components/ui/theme/Text';
-import { agendaTitle, deadlineStrings } from '@/libs/i18n/deadline/deadlines';
-import type { AgendaItem } from '@/types/deadline';
-import { formatDay } from '@/utils/day';
-import { DaysLeft } from './DaysLeft';
+import { agendaTitle, agendaWords, deadlineStrings } from '@/libs/i18n/deadline/deadlines';
+import type { AgendaItem } from '@/types/agenda';
+import { DueDay } from './DueDay';
 
 interface Props {
   item: AgendaItem;
-  action?: ReactNode;
+  /** In place of opening its record. */
+  onPress?: () => void;
+  /** Gives the row a tick box. */
+  onTick?: (item: AgendaItem, done: boolean) => void;
   testID: string;
 }
 
-export function DeadlineRow({ item, action, testID }: Props): ReactNode {
+export function DeadlineRow({ item, onPress, onTick, testID }: Props): ReactNode {
   const t = useStrings(deadlineStrings);
   const language = useLanguage();
-  const { kind, recordId: id, dueDate, done, halfDay } = item;
-  const overdue = dueDate < useToday() && !done;
+  const { title, about } = agendaWords(item, language);
   return (
     <Row
-      title={agendaTitle(item, language)}
-      onPress={() => (kind === 'appeal' || kind === 'discount' ? go('Fine', { id }) : go('DeadlineForm', { id }))}
-      action={action}
+      title={title}
+      subtitle={about}
+      onPress={onPress ?? (() => openLink(item.source.link(item)))}
+      action={
+        onTick && (
+          <Checkbox
+            bare
+            label={t.markDone(agendaTitle(item, language))}
+            value={item.done}
+            onChange={(done) => onTick(item, done)}
+            testID="deadline-done"
+          />
+        )
+      }
       testID={testID}
     >
-      <Inline wrap>
-        <Text tabular tone={overdue ? 'danger' : 'muted'}>
-          {formatDay(dueDate)}
-        </Text>
-        <DaysLeft day={dueDate} settled={done ? t.done : undefined} />
-        {halfDay && !done && <Badge tone="warning" label={t.beforeNoon} />}
-      </Inline>
+      <DueDay item={item} />
     </Row>
   );
 }

@@ -5,7 +5,7 @@ import { useToday } from '@/components/ui/locale/useToday';
 import { agendaTitle, deadlineStrings } from '@/libs/i18n/deadline/deadlines';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { dueForReminder } from '@/libs/law/notice/agenda';
-import type { AgendaItem } from '@/types/deadline';
+import type { AgendaItem } from '@/types/agenda';
 import { daysBetween } from '@/utils/day';
 import { useReminderPermission } from './reminderPermission';
 

@@ -1,12 +1,11 @@
-import { useRecords } from '@/components/hooks/useRecords';
+import { useSyncExternalStore } from 'react';
 import { useToday } from '@/components/ui/locale/useToday';
-import { holidays } from '@/libs/content/holidays';
-import { agendaOf } from '@/libs/law/notice/agenda';
-import type { AgendaItem } from '@/types/deadline';
+import { currentAgenda } from '@/libs/records/agenda/agenda';
+import { store } from '@/libs/records/store';
+import type { AgendaItem } from '@/types/agenda';
 
-export function useAgenda(): AgendaItem[] {
-  const fines = useRecords('fines');
-  const deadlines = useRecords('deadlines');
+/** Soonest first. Every screen shares one working-out of it. */
+export function useAgenda(agenda = currentAgenda): readonly AgendaItem[] {
   const today = useToday();
-  return agendaOf(fines, deadlines, holidays, today);
+  return useSyncExternalStore(store.subscribe, () => agenda(today));
 }

@@ -9,7 +9,7 @@ import { useToday } from '@/components/ui/locale/useToday';
 import { holidays } from '@/libs/content/holidays';
 import { deadlineStrings } from '@/libs/i18n/deadline/deadlines';
 import { fineStrings } from '@/libs/i18n/fines/fines';
-import { openDeadlines } from '@/libs/law/notice/agenda';
+import { openDeadlines } from '@/libs/law/notice/fineDeadlines';
 import { datesOf } from '@/libs/law/notice/fines';
 import { updateFine, updateFineReminder } from '@/libs/records/fines';
 import { fineSchema, type Fine } from '@/types/fine';

@@ -2,6 +2,7 @@ import BadgeCheck from 'lucide-react-native/icons/badge-check';
 import BookOpenText from 'lucide-react-native/icons/book-open-text';
 import Bookmark from 'lucide-react-native/icons/bookmark';
 import CalendarClock from 'lucide-react-native/icons/calendar-clock';
+import CarFront from 'lucide-react-native/icons/car-front';
 import ChartColumn from 'lucide-react-native/icons/chart-column';
 import ClipboardList from 'lucide-react-native/icons/clipboard-list';
 import FilePenLine from 'lucide-react-native/icons/file-pen-line';
@@ -33,7 +34,13 @@ export function MoreScreen(): ReactNode {
       )}
       <Menu
         group="mine"
-        icons={{ Fines: ReceiptText, Points: IdCard, Deadlines: CalendarClock, Petitions: FilePenLine }}
+        icons={{
+          Fines: ReceiptText,
+          Points: IdCard,
+          Deadlines: CalendarClock,
+          Vehicles: CarFront,
+          Petitions: FilePenLine,
+        }}
       />
       <Menu
         group="learn"

@@ -1,107 +1,76 @@
 import { defineStrings, plural } from '@/libs/i18n/strings';
-import type { AgendaItem } from '@/types/deadline';
+import type { AgendaItem } from '@/types/agenda';
 import type { Language } from '@/types/primitives';
 
 export const deadlineStrings = defineStrings(
   {
     title: 'Deadlines',
     add: 'Add a deadline',
-    edit: 'Edit deadline',
     kinds: {
       inspection: 'Vehicle inspection',
       trafficInsurance: 'Traffic insurance',
       comprehensiveInsurance: 'Comprehensive insurance',
       vehicleTax: 'Vehicle tax',
       licenceRenewal: 'Licence renewal',
+      saleNotice: 'Tell the insurer of the sale',
       fine: 'Fine',
       appeal: 'Last day to appeal',
       discount: 'Last day for 25% off',
     },
-    type: 'What is due?',
-    label: 'Name',
-    labelHint: 'Such as the vehicle, where you have several.',
-    dueDate: 'Due date',
-    remind: 'Remind me',
     daysBefore: (days: number): string => (days ? `${plural(days, 'day')} before` : 'On the day'),
     done: 'Done',
     markDone: (title: string) => `Done: ${title}`,
+    estimated: 'Estimated',
     beforeNoon: 'Half day: before noon',
-    empty: 'No deadlines yet',
-    emptyHelp: 'Add your inspection, insurance or tax date. A saved fine adds its two deadlines by itself.',
     overdue: (count: number) => `${plural(count, 'deadline')} overdue`,
     due: 'Reminder',
     dueMore: (count: number) => `and ${count} more`,
-    permission: {
-      denied: 'Notifications are off, so no reminder will ring. Your deadlines are still listed here.',
-      undetermined: 'Allow notifications to be reminded while the app is closed.',
-      'in-app': 'A browser can remind you only while this page is open. Add the dates to your calendar to be sure.',
-    },
-    permissionAction: { denied: 'Open settings', undetermined: 'Allow notifications', 'in-app': 'Export to calendar' },
     scheduleFailed: 'Reminders could not be set. Your deadlines are still listed in the app.',
-    next: 'Add the next one?',
-    nextHelp: 'Pick a date, then check it against your document.',
-    notNow: 'Not now',
-    reasons: {
-      privateVehicle: 'Private car or motorcycle: two years',
-      otherVehicle: 'Other vehicles: one year',
-      tractor: 'Farm tractor: three years',
-      policy: 'A year after this policy',
-      instalment: 'The next half of the tax',
-      ordinaryClass: 'Most classes: ten years',
-      heavyClass: 'C and D classes: five years',
-    },
+    export: 'Export to calendar',
+    exportAll: (count: number) => `All ${count} dates`,
   },
   {
     title: 'Süreler',
     add: 'Süre ekle',
-    edit: 'Süreyi düzenle',
     kinds: {
       inspection: 'Araç muayenesi',
       trafficInsurance: 'Trafik sigortası',
       comprehensiveInsurance: 'Kasko',
       vehicleTax: 'Motorlu taşıtlar vergisi',
       licenceRenewal: 'Ehliyet yenileme',
+      saleNotice: 'Satışı sigortacıya bildirme',
       fine: 'Ceza',
       appeal: 'İtiraz için son gün',
       discount: '%25 indirim için son gün',
     },
-    type: 'Neyin süresi?',
-    label: 'Ad',
-    labelHint: 'Birden çok aracınız varsa hangisi olduğunu yazın.',
-    dueDate: 'Son gün',
-    remind: 'Hatırlat',
     daysBefore: (days) => (days ? `${days} gün önce` : 'Aynı gün'),
     done: 'Tamamlandı',
     markDone: (title) => `Tamamlandı: ${title}`,
+    estimated: 'Tahmini',
     beforeNoon: 'Yarım gün: öğleden önce',
-    empty: 'Henüz süre yok',
-    emptyHelp:
-      'Muayene, sigorta ya da vergi tarihinizi ekleyin. Kaydettiğiniz cezanın iki süresi kendiliğinden eklenir.',
     overdue: (count) => `${count} sürenin günü geçti`,
     due: 'Hatırlatma',
     dueMore: (count) => `ve ${count} süre daha`,
-    permission: {
-      denied: 'Bildirimler kapalı olduğu için hatırlatma gelmez. Süreleriniz yine burada listelenir.',
-      undetermined: 'Uygulama kapalıyken de hatırlatma almak için bildirimlere izin verin.',
-      'in-app': 'Tarayıcı yalnızca bu sayfa açıkken hatırlatabilir. Kaçırmamak için tarihleri takviminize ekleyin.',
-    },
-    permissionAction: { denied: 'Ayarları aç', undetermined: 'Bildirimlere izin ver', 'in-app': 'Takvime aktar' },
     scheduleFailed: 'Hatırlatmalar kurulamadı. Süreleriniz uygulamada listelenmeye devam ediyor.',
-    next: 'Sıradaki eklensin mi?',
-    nextHelp: 'Bir tarih seçin, sonra belgenizle karşılaştırın.',
-    notNow: 'Şimdi değil',
-    reasons: {
-      privateVehicle: 'Hususi otomobil ya da motosiklet: iki yıl',
-      otherVehicle: 'Diğer araçlar: bir yıl',
-      tractor: 'Traktör: üç yıl',
-      policy: 'Bu poliçeden bir yıl sonra',
-      instalment: 'Verginin sıradaki taksiti',
-      ordinaryClass: 'Çoğu sınıf: on yıl',
-      heavyClass: 'C ve D sınıfları: beş yıl',
-    },
+    export: 'Takvime aktar',
+    exportAll: (count) => `${count} tarihin tümü`,
   },
 );
 
-export function agendaTitle({ kind, label }: Pick<AgendaItem, 'kind' | 'label'>, language: Language): string {
-  return deadlineStrings[language].kinds[kind] + (label ? ` · ${label}` : '');
+const joined = (...parts: string[]): string => parts.filter(Boolean).join(' · ');
+
+/** What is due, and what it is about: the source's own words, the plate, and whether the day is only an estimate. */
+export function agendaWords(item: AgendaItem, language: Language): { title: string; about: string } {
+  const { title, about = '' } = item.source.words(item, language);
+  const plate = item.plate && !about.includes(item.plate) ? item.plate : '';
+  return {
+    title,
+    about: joined(about, plate, item.estimated && !item.done ? deadlineStrings[language].estimated : ''),
+  };
+}
+
+/** The same in one line, for wherever a deadline appears away from its row. */
+export function agendaTitle(item: AgendaItem, language: Language): string {
+  const { title, about } = agendaWords(item, language);
+  return joined(title, about);
 }

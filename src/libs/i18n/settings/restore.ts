@@ -51,7 +51,7 @@ export const restoreStrings = defineStrings(
       settings: 'Ayarlar',
       fines: 'Cezalar',
       deadlines: 'Süreler',
-      vehicles: 'Taşıtlar',
+      vehicles: 'Araçlar',
       marks: 'Yer imleri, favoriler ve son bakılanlar',
       petitions: 'Dilekçeler',
       sketches: 'Krokiler',

@@ -22,18 +22,15 @@ test('the collections that format 2 leaves alone come through as they were', () 
   const { records, rejected } = upgrade(1, OLD);
   expect(rejected).toEqual([]);
   expect(records.settings).toEqual([{ ...OLD.settings[0], duty: 'police' }]);
-  for (const name of [
-    'fines',
-    'deadlines',
-    'marks',
-    'petitions',
-    'sketches',
-    'stops',
-    'tallies',
-    'reportTemplates',
-  ]) {
+  for (const name of ['fines', 'marks', 'petitions', 'sketches', 'stops', 'tallies', 'reportTemplates']) {
     expect(records[name]).toEqual(OLD[name]);
   }
+});
+
+test('a deadline keeps all that it had, as the user’s own date with no vehicle', () => {
+  expect(upgrade(1, OLD).records.deadlines).toEqual(
+    OLD.deadlines.map((old) => ({ ...old, vehicleId: null, proposed: false, doneOn: null })),
+  );
 });
 
 test('it is pure: the same result each time, its input untouched, and nothing more to do after it', () => {

@@ -1,6 +1,7 @@
 import type { z } from 'zod';
 import { COLLECTION_NAMES, collections, type AllRecords, type CollectionName } from '../collections';
 import { FORMAT } from '../shard';
+import { giveDeadlinesVehicles } from './deadlineVehicles';
 import { addDuty } from './duty';
 import type { Step, StoredRecords } from './step';
 import { separateTwinStops } from './twinStops';
@@ -9,7 +10,7 @@ import { separateTwinStops } from './twinStops';
 const EARLIER: Record<number, { names: readonly string[]; steps: readonly Step[] }> = {
   1: {
     names: ['settings', 'fines', 'deadlines', 'marks', 'petitions', 'sketches', 'stops', 'tallies', 'reportTemplates'],
-    steps: [separateTwinStops, addDuty],
+    steps: [giveDeadlinesVehicles, separateTwinStops, addDuty],
   },
 };
 
