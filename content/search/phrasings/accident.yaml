@@ -1,0 +1,250 @@
+# How people ask about accidents, fault and compensation, whether they caused the harm or suffered it.
+# Model-written search terms, not statements of law. docs/search.md gives the format.
+
+/questions/first-steps-after-crash: >-
+  kaza yaptım, kaza yaptım ne yapmam lazım, kaza anında ilk yapılacaklar, az önce çarpıştık kimi arayayım, kazada
+  hangi numara aranır, arabama çarptılar şimdi ne yapacağım, kaza oldu yaralı var, trafik kazası geçirdim yardım, ilk
+  kez kaza yapıyorum panikledim, kazadan hemen sonra sırayla ne yapılır, birine çarptım ne yapayım, I had an accident
+
+/questions/when-to-call-police: >-
+  kazada polis çağırmak gerekir mi, küçük kazada kendi aramızda anlaşsak olur mu, hangi kazalarda trafik ekibi gelir,
+  sadece hasar var polisi beklemeli miyiz, tek taraflı kazada tutanağı kim tutar, polissiz tutanak geçerli mi, hafif
+  dokundurduk anlaşmalı tutanak yeter mi, bariyere direğe çarptım polis lazım mı, belediye otobüsüyle resmî araçla
+  kaza, tampon çizildi jandarma çağırmaya gerek var mı, yaralı yoksa 112 aranır mı
+
+/questions/other-driver-will-not-sign: >-
+  karşı taraf tutanak tutmak istemiyor, çarpan adam imza atmıyor, kazada anlaşamadık, diğer sürücü bilgilerini
+  vermiyor, öbür şoför suçunu kabul etmiyor tutanağa yanaşmıyor, karşı taraf ehliyetini ruhsatını göstermiyor, kaza
+  tutanağı tek imzayla olur mu, vuran kişi imzalamayı reddetti, kazadan sonra tartışma çıktı uzlaşamıyoruz
+
+/questions/moving-cars-after-crash: >-
+  kazadan sonra arabayı oynatabilir miyim, polis gelmeden araçları çekersek ne olur, kaza yaptık yol tıkandı kenara
+  alalım mı, aracı yerinden kıpırdatmak kusur sayılır mı, kazalı aracı yolun ortasında bırakmak, fotoğraf çekip sağa
+  çekmek, kaza yerini değiştirmenin cezası, arabaları kaldırırsak sigorta öder mi, araçları hareket ettirmeli miyiz
+
+/questions/leaving-the-scene: >-
+  çarpıp kaçmanın cezası, kaza yerini terk ettim, kazadan sonra korkup kaçtım, olay yerinden ayrılırsam ne olur,
+  yaralıyı bırakıp gitmek hapis, vurup kaçan sürücüye ne ceza verilir, kaza yapıp durmadan devam ettim, kazadan firar
+  edenin ehliyeti alınır mı, polisi beklemeden gittim
+
+/questions/hit-a-parked-car: >-
+  park etmiş arabaya çarptım sahibi ortada yok, duran aracı çizdim not bıraksam yeter mi, otoparkta başkasının
+  arabasına sürttüm, park ederken yandaki araca vurdum, aynasını kırdım sahibini bulamıyorum, geri çıkarken boş
+  arabaya dokundum, cama numaramı bırakıp gidebilir miyim, sokakta parktaki araca hasar verdim
+
+/questions/rear-end-fault: >-
+  arkadan çarptım suç kimde, öndeki ani fren yaptı çarptım, arkadan vuran yüzde yüz kusurlu mu, bana arkadan çarptılar
+  kim hatalı, zincirleme kazada kusur kimin, önümdeki birden durunca duramadım, ışıkta beklerken arkadan vurdular,
+  arkadan çarpmada 8'de 8, öndeki araca bindirdim haklı çıkar mıyım
+
+/questions/primary-fault: >-
+  asli kusur ne demek, asli ve tali kusur farkı, asli kusur sayılan hâller nelerdir, alkollü olan kazada otomatik
+  suçlu mu, hızlı gitmek asli kusur mu, tali kusurlu ne anlama gelir, tutanakta asli kusurlu yazıyor, hangi ihlaller
+  tam kusur sayılır, alkollüydüm ama hata karşı tarafta kusur bana mı verilir
+
+/questions/fault-percentage-in-report: >-
+  polis tutanağa kusur oranı yazar mı, kaza raporunda yüzde belirtilir mi, tutanakta kusur yüzdesi yok, kusur oranını
+  polis mi belirler, kaza tespit tutanağına oran yazmalı mıyım, kaza tutanağını kaç görevli imzalar, ekip kusur
+  dağılımı yapar mı, tutanağa sekizde kaç yazılır
+
+/questions/report-after-cars-left: >-
+  kazadan sonra ertesi gün tutanak tutulur mu, olay yerinden ayrıldık sonradan rapor alabilir miyiz, araçlar
+  kaldırılmış tutanak düzenleyebilir miyim, tutanak tutmadan ayrıldık, sonradan karakola gidip kaza tutanağı istemek,
+  ekip geldiğinde araçlar yerinde yoktu, vatandaş dünkü kaza için müracaat etti, geriye dönük kaza raporu, taraflar
+  gitmiş tutanak tanzim edilir mi
+
+/questions/alcohol-test-after-crash: >-
+  saat başına kaç promil eklenir, kan geç alındı promil nasıl hesaplanır, geriye dönük alkol hesabı, kazadan üç saat
+  sonra ölçüm yapıldı, kaza anındaki promili bulmak, 0,15 ekleme kuralı, kan sonucuna geçen süre ilave edilir mi,
+  kazada alkol testi zorunlu mu
+
+/questions/fatal-crash-licence: >-
+  ölümlü kazada ehliyet alınır mı, kazada biri öldü ehliyetim gider mi, ölüme sebep olan sürücünün belgesi ne kadar
+  alınır, can kaybı olan kazadan sonra ehliyet iptali, çarptığım kişi vefat etti ehliyetime ne olur, ölümlü kazadan
+  sonra araç kullanabilir miyim
+
+/questions/dispute-fault-share: >-
+  kusur oranına itiraz, TRAMER beni yüzde yüz kusurlu göstermiş, sigorta yüzde 50 kusur verdi kabul etmiyorum, SBM
+  sonucuna kaç günde itiraz edilir, haklıyken kusurlu çıktım, sigortanın belirlediği kusur yanlış, yarı yarıya kusur
+  vermişler nasıl düzeltirim, komisyon kararına itiraz, kusur dağılımını değiştirmek için nereye başvurulur
+
+/questions/insurer-payment-time: >-
+  sigorta parayı ne zaman yatırır, hasar ödemesi kaç gün sürer, evrakları verdim sigorta hâlâ ödemedi, sigortanın
+  yasal ödeme süresi, hasar dosyası ne kadar zamanda sonuçlanır, sigorta şirketi oyalıyor, karşı tarafın sigortası kaç
+  günde öder, tamir parası ne zaman hesaba geçer, ödeme gecikti
+
+/questions/own-damage-cover: >-
+  kendi arabamın hasarını kim öder, kusurlu benim sigortam benim aracı yaptırır mı, kaskom yok masrafımı trafik
+  sigortası karşılar mı, kasko ile trafik sigortası farkı, zorunlu sigorta neleri kapsar, duvara vurdum trafik
+  sigortasından para alır mıyım, trafik sigortası sadece karşı tarafı mı öder, suçlu bensem tamiri cebimden mi öderim
+
+/questions/claim-time-limit: >-
+  kaza tazminatı için süre ne kadar, hasarı istemek için ne kadar vaktim var, iki yıl önceki kaza için başvurabilir
+  miyim, değer kaybı başvurusu zamanaşımı, eski kazanın parasını hâlâ alabilir miyim, sigortaya en geç ne zaman
+  başvurulur, tazminat hakkı ne zaman düşer, maddi hasarda dava süresi
+
+/questions/hospital-costs: >-
+  kazada tedavi masraflarını kim karşılar, trafik kazasında hastane ücretli mi, SGK'm yok kazada yaralandım, özel
+  hastane kaza için fatura çıkardı, ameliyat parasını kim ödeyecek, kazadan sonra acilde para istediler, sağlık
+  güvencesi olmayan kazazede, fizik tedavi ilaç ambulans gideri, yoğun bakım ücreti kime ait
+
+/questions/lent-car-crash: >-
+  arabamı arkadaşıma verdim kaza yaptı, ruhsat sahibi kazadan sorumlu mu, emanet araçla kaza olursa kim öder, oğlum
+  benim arabayla birine çarptı bana dava açılır mı, ödünç verdiğim araç kazaya karıştı, ben kullanmıyordum tazminatı
+  benden istiyorlar, şoförümün yaptığı kazada sorumluluğum, araç benim üstüme kazayı kardeşim yaptı
+
+/guides/accident-insurance: >-
+  kazadan sonra sigortaya nasıl başvurulur, hasar dosyası nasıl açılır, kazayı sigortaya kaç gün içinde bildirmeliyim,
+  tutanağı tuttuk şimdi nereye vereceğiz, karşı tarafın sigortasından paramı nasıl alırım, sigorta hangi evrakları
+  istiyor, eksper ne zaman gelir, arabamı kimin sigortası yaptıracak, hasar ihbarı süreci, kusur oranımı nereden
+  öğrenirim, alkollü sürücü bana çarptı, sarhoş biri arabama vurdu zararımı kim öder, bana çarpan ehliyetsiz çıktı
+  hasarımı alabilir miyim, kazada mağdurum suç karşı tarafta
+
+/guides/accident-report: >-
+  kaza tutanağı nasıl tutulur, anlaşmalı tutanak doldururken nelere dikkat edilir, tutanak formu nereden bulunur, kaza
+  tespit tutanağına ne yazılır, kazada hangi fotoğraflar çekilmeli, yanımızda tutanak kâğıdı yok, tutanak kaç nüsha
+  olur, tutanakta kroki ve sürücü beyanı, mobil kaza tutanağı, maddi hasarlı kaza formu doldurma
+
+/case-law/question/alkol-olcumu-gec-yapildi: >-
+  alkol testi kazadan saatler sonra yapıldı, geç ölçümde sınırın altında çıktım üstüne eklerler mi, sonradan ölçülen
+  promil mahkemede geçerli mi, bilirkişi promilimi yükseltti, ölçüm gecikince hangi değer sayılır, kazadan iki saat
+  sonra üflettiler, alkol saatte ne kadar düşer Yargıtay
+
+/case-law/question/alkollu-surucunun-aracina-bindim: >-
+  sarhoş arkadaşımın arabasına bindim kaza yaptık, şoförün içkili olduğunu biliyordum tazminat alabilir miyim, alkollü
+  sürücünün yanında yolcuydum yaralandım, birlikte içtik dönüşte kaza oldu, bindiğim aracın sürücüsü alkollü çıktı
+  kesinti olur mu, bile bile alkollünün aracına binmek müterafik kusur
+
+/case-law/question/alkolluyken-kaza-yaptim-kasko-oder-mi: >-
+  alkollü kazada kasko ödeme yapar mı, içkiliyken arabayı çarptım kasko karşılar mı, kasko alkol yüzünden hasarı
+  reddetti, promil çıktı kaskodan para alabilir miyim, sarhoşken kaza yaptım kendi hasarım ne olacak, az alkol kaskoyu
+  bozar mı, münhasıran alkol etkisi, iki bira içmiştim araç pert oldu kasko
+
+/case-law/question/arkadan-carpan-hep-kusurlu-mu: >-
+  önüme kırdı arkadan çarptım, aniden şeridime giren araca vurdum kusur kimde, arkadan çarpan kusursuz olabilir mi,
+  arkadan çarpmada Yargıtay kararı, ışıksız duran kamyona arkadan çarptım, sinyalsiz önümü kesti, arkadan çarpmada
+  öndekine kusur verilir mi
+
+/case-law/question/beraat-tazminati-etkiler-mi: >-
+  çarpan sürücü beraat etti tazminat alabilir miyim, ceza davası düştü para isteyebilir miyim, takipsizlik kararı
+  tazminata engel mi, beraat ettim yine de tazminat öder miyim, ceza mahkemesinin kararı hukuk hâkimini bağlar mı,
+  şoför suçsuz bulundu hakkımız bitti mi, savcı dosyayı kapattı, sanık ceza almadı aklandı
+
+/case-law/question/bilirkisi-raporlari-celisiyor: >-
+  iki bilirkişi farklı kusur verdi, bilirkişi raporuna itiraz, Adli Tıp ile bilirkişi raporu çelişiyor, bir raporda
+  kusursuz diğerinde kusurluyum, hangi kusur raporu esas alınır, yeni bilirkişi isteyebilir miyim, ceza ve hukuk
+  dosyasındaki raporlar uyuşmuyor, üçüncü rapor alınır mı, bilirkişi yanlış rapor yazmış
+
+/case-law/question/carpan-arac-sigortasiz-veya-kacti: >-
+  bana çarpan aracın sigortası yok, biri vurup kaçtı zararımı kim karşılar, plakasını alamadım kaçan araç, Güvence
+  Hesabına nasıl başvurulur, sigortasız motor bana çarptı, faili meçhul kazada tazminat, karşı tarafın poliçesi
+  bitmiş, park hâlindeki arabama çarpıp kaçmışlar, anneme araba çarpıp kaçtı, kimin çarptığı belli değil, karşı araç
+  sigortasız çıktı paramı kimden alırım
+
+/case-law/question/deger-kaybi-ve-pert: >-
+  değer kaybı nasıl alınır, araç değer kaybı hesaplama, arabam kazadan sonra ucuzladı farkı kim öder, aracım pert oldu
+  ne kadar para verirler, sigorta rayiç bedeli düşük gösterdi, parça değişti boyandı arabanın değeri düştü, ağır
+  hasarlı araçta piyasa fiyatı, hurdası kimde kalır, hasar kaydı yüzünden satış fiyatı düştü, perte ayrılan araca az
+  teklif, araba kullanılmaz hâlde tam hasar
+
+/case-law/question/destekten-yoksun-kalma-tazminati: >-
+  babam trafik kazasında öldü tazminat alabilir miyiz, eşimi kazada kaybettim haklarım neler, ölüm tazminatı kimlere
+  ödenir, destekten yoksun kalma nasıl hesaplanır, oğlum kazada vefat etti sigorta para verir mi, kan parası, ölenin
+  ailesi ne talep edebilir, evi geçindiren kişi hayatını kaybetti, yetim kalan çocuklara tazminat, ölen kusurluysa
+  yakınları para alır mı, annem kardeşim kazada can verdi
+
+/case-law/question/hatir-tasimasi-indirimi: >-
+  hatır taşıması nedir, arkadaşımın arabasında kaza geçirdim tazminat düşer mi, ücretsiz bindiğim araçta yaralandım,
+  sigorta hatır indirimi yaptı, otostopla bindiğim araç kaza yaptı, akrabamın aracında bedava gidiyordum, para
+  vermeden yolculukta yüzde 20 kesinti, iyilik olsun diye aldığım yolcu yaralandı, komşum beni bırakırken kaza oldu
+
+/case-law/question/ibraname-imzaladim-fark-isteyebilir-miyim: >-
+  ibraname imzaladım dava açabilir miyim, sigorta az para verdi üstünü isteyebilir miyim, feragat kâğıdı imzalattılar,
+  düşük ödemeyi kabul ettim pişmanım, sigortayla anlaştım sonradan bozabilir miyim, eksik ödenen tazminatın farkı,
+  sulh sözleşmesinin iptali, parayı aldım imza attım hakkım bitti mi, bakiye tazminat, ödemeden sonra sakatlığım arttı
+
+/case-law/question/kask-takmadim-tazminatim-duser-mi: >-
+  kasksızdım araba çarptı tazminat alır mıyım, motor kazasında kaskım yoktu sigorta keser mi, kask takmadığım için
+  indirim yaptılar, bacağım kırıldı kask yok diye kesinti, kasksız yaralanmada müterafik kusur, koruyucu ekipmansız
+  motosiklet kazasında tazminat, kasksız kafa travması
+
+/case-law/question/kavsakta-gecis-hakki-bendeydi: >-
+  yol benimdi yine de kusur verdiler, ana yolda giderken ara sokaktan çıkan araçla çarpıştım, kavşak kazasında kim
+  kusurlu, öncelik bendeyken neden tali kusurluyum, yeşilde geçtim kaza oldu bana kusur çıkar mı, dur levhasında
+  durmayan araç bana vurdu, kavşakta yavaşlamadım diye kusur, tali yoldan önüme çıktı
+
+/case-law/question/kaza-ne-zaman-olasi-kast-sayilir: >-
+  olası kast nedir, kazada kasten öldürmeden yargılanır mı, trafik kazası cinayet sayılır mı, olası kast ile bilinçli
+  taksir farkı, savcı olası kasttan dava açtı, alkollü ve aşırı hızlı kırmızıda geçip öldürmek, kaza ne zaman kasıtlı
+  sayılır, olursa olsun diyerek sürmek
+
+/case-law/question/kaza-tutanagi-kesin-mi: >-
+  polis kaza tutanağını yanlış tuttu, kaza tespit tutanağına itiraz, tutanakta suçlu ben yazıldım değişir mi, kaza
+  raporu kesin delil mi, jandarmanın raporu hatalı, kamera kaydıyla tutanağı çürütmek, imzaladığım kaza tutanağı
+  sonradan düzeltilir mi, mahkeme polis raporuyla bağlı mı, tutanak aleyhime yazılmış
+
+/case-law/question/kazada-yakinimi-kaybettim-ceza-alir-miyim: >-
+  ben sürerken kaza yaptım eşim öldü ceza alır mıyım, kendi çocuğumun ölümüne sebep oldum yargılanır mıyım,
+  kullandığım araçta annem vefat etti hapse girer miyim, ailesini kaybeden sürücüye ceza verilir mi, şahsi cezasızlık
+  sebebi, benim hatamla kardeşim hayatını kaybetti dava açılır mı, direksiyonda ben vardım babamı kaybettim
+
+/case-law/question/kemer-takmadim-tazminatim-duser-mi: >-
+  kazada kemerim takılı değildi tazminat alabilir miyim, kemersiz yaralandım sigorta kesinti yapar mı, emniyet kemeri
+  yok diye yüzde 20 indirdiler, kemer takmayan yolcunun tazminatı, kemer bağlamamıştım camdan fırladım, kemer yüzünden
+  müterafik kusur, kemersizdim param azalır mı
+
+/case-law/question/maluliyet-raporlari-farkli: >-
+  iki hastane farklı maluliyet oranı verdi, engel oranlarım birbirini tutmuyor, sigorta sakatlık raporumu kabul
+  etmiyor, Adli Tıp oranı düşürdü, hangi maluliyet raporu esas alınır, biri yüzde 10 diğeri yüzde 25 iş göremezlik,
+  maluliyet oranına itiraz, sağlık kurulu raporları çelişkili
+
+/case-law/question/maluliyet-raporu-nasil-alinir: >-
+  maluliyet raporu nereden alınır, kazadan sonra sakatlık raporu almak, engel oranını hangi hastane belirler, kalıcı
+  hasar raporu için ne kadar beklenir, tazminat için heyet raporu, iş göremezlik raporu nasıl çıkar, tedavi bitmeden
+  rapor alınır mı, sigorta özür raporu istiyor
+
+/case-law/question/manevi-tazminat-ne-kadar: >-
+  manevi tazminat ne kadar alınır, manevi tazminatı sigorta öder mi, çektiğim acı için para isteyebilir miyim, kazadan
+  sonra psikolojim bozuldu dava, manevi tazminat davası kime açılır, üzüntü elem için tazminat, ölümlü kazada manevi
+  tazminat miktarı, travma ve korku için para
+
+/case-law/question/olumlu-kazada-hapis-cezasi: >-
+  ölümlü kazanın cezası kaç yıl, çarptığım kişi öldü hapse girer miyim, taksirle ölüme neden olma yatarı, kazada adam
+  öldürmek kaç sene, hapis cezası paraya çevrilir mi, ölümlü kazada tutuklanır mıyım, babamı öldüren sürücü ne ceza
+  alır, ölümlü kazada ceza ertelenir mi, yayaya çarptım vefat etti cezaevi
+
+/case-law/question/sigorta-alkollu-surucuye-rucu-edebilir-mi: >-
+  sigorta ödediği parayı benden geri istiyor, alkollü kazada rücu, sigorta şirketi rücu davası açtı, alkollüydüm karşı
+  tarafın hasarını sigorta bana ödetir mi, içkili kazadan sonra sigortadan icra geldi, rücu ne demek, trafik sigortası
+  alkollü sürücünün verdiği zararı öder mi, promil çıktı diye sigorta bana döndü
+
+/case-law/question/sigorta-tahkimi-mi-mahkeme-mi: >-
+  sigorta ödeme yapmıyor nereye başvurayım, sigorta tahkim komisyonuna nasıl gidilir, tahkim mi dava mı daha iyi,
+  sigorta talebimi reddetti, sigorta şirketini mahkemeye vermek, dava açmadan önce sigortaya başvuru şart mı, sigorta
+  cevap vermiyor şikâyet, hakem heyetine başvuru, sigorta hasarı eksik ödedi ne yapabilirim
+
+/case-law/question/taksir-mi-bilincli-taksir-mi: >-
+  bilinçli taksir nedir, taksir ile bilinçli taksir farkı, alkollü kaza bilinçli taksir mi, hız yapmak bilinçli
+  taksire girer mi, kırmızıda geçip yaralamak cezayı artırır mı, iddianamede bilinçli taksir yazıyor, basit taksir ne
+  demek, dikkatsizlikle kaza hangi suç
+
+/case-law/question/tazminatta-zamanasimi: >-
+  yaralanmalı kazada zamanaşımı kaç yıl, yıllar önceki kaza için dava açılır mı, altı yıl önce kazada yaralandım geç
+  mi kaldım, ölümlü kazada tazminat davası süresi, uzamış ceza zamanaşımı, kazanın üstünden on sene geçti, tazminat
+  davası açmak için kaç yılım var, eski kazada hakkım yandı mı
+
+/case-law/question/yaralanma-tazminati-nasil-hesaplanir: >-
+  kazada yaralandım ne kadar tazminat alırım, bacağım kırıldı ne talep edebilirim, kaza yüzünden çalışamadım maaş
+  kaybımı kim öder, sakat kaldım tazminat hesabı, bakıcı parası istenir mi, iş gücü kaybı tazminatı, bana araba çarptı
+  haklarım neler, kolumda platin var para alabilir miyim, üç ay raporlu yattım işe gidemedim, bedensel zarar
+  kalemleri, alkollü sürücü bana çarptı yaralandım, geçici iş göremezlik
+
+/case-law/question/yaya-gecidi-disinda-kaza: >-
+  yaya aniden yola atladı çarptım suçlu muyum, geçit olmayan yerde yayaya çarpmak, önüme çocuk fırladı kusur kimde,
+  üst geçidi kullanmayan yaya, yayaya çarpan sürücü her zaman kusurlu mu, karşıdan karşıya geçerken araba çarptı
+  geçitte değildim, otoyolda yayaya vurdum, kırmızıda geçen yayaya çarptım, yolun ortasından geçen adama çarptım
+
+/case-law/question/yolcu-tazminati-kimden-ister: >-
+  yolcu olarak yaralandım kime dava açarım, takside kaza geçirdim kimden tazminat alırım, otobüs kazasında yolcunun
+  hakları, iki araç da kusurlu hangi sigortaya başvurayım, bindiğim dolmuş servis kaza yaptı, arka koltukta
+  oturuyordum zararımı kim öder, müteselsil sorumluluk, yolcuya kusur verilir mi

@@ -1,0 +1,244 @@
+# How people ask about fines, paying and appealing.
+# Model-written search terms, not statements of law. docs/search.md gives the format.
+
+/questions/appeal-deadline: >-
+  itiraz süresi kaç gün, cezaya itiraz için ne kadar zamanım var, en geç ne zamana kadar itiraz edilir, itirazın son
+  günü ne zaman, ceza geldi kaç günüm var itiraz edeceğim, itiraz süresi ne zaman başlar, 15 gün iş günü mü takvim
+  günü mü, itiraz süresine hafta sonu dâhil mi, son gün pazara denk geliyor, itirazın son günü bayram tatiline gelirse
+  uzar mı, radar cezasına itiraz süresi, park cezasına kaç günde itiraz edilir, tebligat elime ulaştı dilekçeyi kaç
+  güne kadar vermeliyim, süre ceza tarihinden mi tebliğden mi sayılır, mahkemeye başvurmak için vaktim ne kadar,
+  itiraz hakkı kaç gün sürer, on gün önce ceza yedim hâlâ itiraz edebilir miyim, cumartesi resmî tatil günleri
+  sayılıyor mu, cezaya karşı dava açma süresi, itiraz müddeti, how many days to appeal a fine
+
+/questions/appeal-court: >-
+  cezaya nereye itiraz edilir, itiraz dilekçesi nereye verilir, hangi mahkemeye başvuracağım, trafik cezasına hangi
+  mahkeme bakar, başka şehirde ceza yedim kendi ilimde itiraz edebilir miyim, hangi adliyeye gideyim, itiraz için
+  emniyete mi adliyeye mi gidilir, yetkili sulh ceza hâkimliği hangisi, itiraz mercii neresi, oturduğum yerdeki
+  mahkemeye dilekçe versem olur mu, tatilde yazılan cezaya nerede itiraz ederim, cezayı iptal ettirmek için kime
+  başvurulur, dilekçeyi karakola mı savcılığa mı kaymakamlığa mı vereceğim, ceza başka ilde kesildi oraya gitmem
+  gerekir mi, itiraz yeri, dilekçeyi nereye teslim edeyim, which court for an appeal
+
+/questions/pay-and-appeal: >-
+  cezayı ödedim yine de itiraz edebilir miyim, ödedikten sonra itiraz olur mu, hem ödeyip hem itiraz etmek, ödersem
+  suçu kabul etmiş mi olurum, indirimli yatırdım dava açabilir miyim, önce ödeyip sonra itiraz etsem, itirazı
+  kazanırsam ödediğim parayı geri alır mıyım, ceza iptal oldu param iade edilir mi, ödenmiş cezaya itiraz, parayı
+  yatırınca itiraz hakkı yanar mı, mahkeme cezayı kaldırdı parayı nasıl geri alırım, ödeme yapmak itiraza engel mi,
+  haksız cezayı ödemiş bulundum, iptal edilen cezanın iadesi, önce ödeyeyim mi itiraz mı edeyim, can I pay and still
+  appeal
+
+/questions/early-payment-discount: >-
+  trafik cezası kaç gün içinde ödenir, cezayı ödeme süresi ne kadar, erken ödersem ne kadar indirim olur, indirimli
+  ödeme kaç gün, peşin ödemede yüzde kaç düşer, yüzde 25 indirim ne zamana kadar, cezanın son ödeme tarihi, hemen
+  yatırırsam daha az mı öderim, indirim süresi 30 gün mü, ceza indirimi hâlâ var mı, cezayı en geç ne zaman
+  ödemeliyim, 20 gün geçti indirimden yararlanır mıyım, çabuk ödeyince ucuza gelir mi, dörtte bir indirim, cezayı
+  yatırmak için kaç günüm var, indirim hakkı ne zaman biter, erken ödeme iskontosu, indirimli ödeme süresi uzadı mı,
+  alkol radar cezasında da indirim oluyor mu, discount for paying early
+
+/questions/appeal-does-not-pause-payment: >-
+  itiraz ettim cezayı ödemeli miyim, mahkeme sonucunu beklerken ödeyeyim mi, itiraz ödemeyi durdurur mu, dava sürerken
+  faiz işler mi, itiraz edersem indirim hakkım yanar mı, karar çıkana kadar ödemesem olur mu, itirazı kaybedersem
+  indirimli ödeyebilir miyim, dilekçe verdim ceza askıya alınır mı, itiraz devam ederken borç artar mı, itiraz
+  sonuçlanmadan ödeme yapılır mı, itiraz edince ceza donar mı, mahkemelik cezayı yatırmak zorunda mıyım, itiraz
+  sürecinde indirim kaçar mı, başvuru tahsilatı erteler mi
+
+/questions/appeal-cost: >-
+  itiraz etmek kaç para, cezaya itiraz harcı ne kadar, itiraz masrafı var mı, avukatsız itiraz edebilir miyim, avukat
+  tutmam şart mı, itiraz ücretsiz mi, kaybedersem mahkeme masrafı öder miyim, dilekçe verirken para yatırılıyor mu,
+  karşı tarafın avukat parası bana kalır mı, itiraz bedava mı paralı mı, dava açmanın maliyeti, kendi başıma itiraz
+  edebilir miyim, itiraz reddedilirse cebimden ek para çıkar mı, sulh ceza başvuru ücreti, itiraz bana kaça patlar,
+  kaybedince vekâlet ücreti
+
+/questions/missed-appeal-deadline: >-
+  itiraz süresi geçti ne yapabilirim, 15 günü kaçırdım, süresi dolduktan sonra itiraz edilir mi, hastanede yatıyordum
+  itiraz edemedim, yurt dışındaydım itiraz süresi dolmuş, askerdeyken ceza gelmiş süre geçmiş, itiraza geç kaldım, bir
+  ay geçti hâlâ itiraz olur mu, mazeretim vardı dilekçeyi yetiştiremedim, itiraz etmeyi unuttum, raporluydum süre
+  bitti, gecikmiş itiraz kabul edilir mi, ceza kesinleşti başka çare var mı, eski hâle getirme, yirmi gün oldu itiraz
+  hakkım bitti mi, hastaydım zamanında başvuramadım
+
+/questions/appeal-rejected: >-
+  itirazım reddedildi şimdi ne olacak, sulh ceza ret verdi, ret kararına itiraz edilir mi, üst mahkemeye gidebilir
+  miyim, trafik cezasında istinaf temyiz var mı, hâkim itirazı kabul etmedi, sulh ceza kararı kesin mi, mahkemeyi
+  kaybettim başka yol var mı, ikinci kez itiraz hakkı, kesinlik sınırı kaç lira, 15 bin liranın altındaki cezada karar
+  kesin mi, itirazdan olumsuz sonuç çıktı, redde karşı kaç gün içinde başvurulur, itiraza red geldi bir daha
+  başvurabilir miyim
+
+/questions/late-payment-interest: >-
+  cezayı geç ödersem ne olur, gecikme faizi yüzde kaç, trafik cezasına aylık faiz, ödemeyi unuttum ceza ne kadar
+  artar, ceza katlanır mı, son ödeme günü geçti, gecikme zammı nasıl hesaplanır, bir yıldır ödemedim borç ne kadar
+  olmuştur, ödemeyi bir gün geçirdim, faiz en fazla ne kadar olur, ödenmeyen cezaya faiz biner mi, üç ay geciktirdim
+  kaç lira fark çıkar, vadesi geçmiş ceza, ceza durdukça büyür mü, faiz ne zaman işlemeye başlar, interest on a late
+  fine
+
+/questions/instalments: >-
+  cezayı taksitle ödeyebilir miyim, ceza taksitlendirme nasıl yapılır, kaç taksit yapılıyor, param yok cezayı
+  bölebilir miyim, ceza çok yüksek tek seferde ödeyemem, taksit için nereye başvurulur, parça parça ödeme olur mu,
+  alkol cezasına taksit, vergi dairesi cezayı böler mi, maddi durumum kötü ödeme kolaylığı var mı, aydan aya ödesem,
+  taksiti aksatırsam ne olur, cezayı ödeyecek gücüm yok, cezayı böldürmek istiyorum, pay in instalments
+
+/questions/pay-the-officer: >-
+  cezayı polise ödeyebilir miyim, polis elden para alabilir mi, cezayı olay yerinde nakit ödemek, memur yolda para
+  istedi, ekipte pos cihazı var mı, çevirmede cezayı hemen orada versem, jandarma cezayı peşin tahsil eder mi, ceza
+  nereye ödenir, PTT'den ceza yatırılır mı, hangi bankaya yatırılır, kredi kartıyla ceza ödenir mi, parayı trafikçiye
+  mi vereceğim
+
+/questions/fine-served-late: >-
+  iki yıl önceki ceza yeni geldi, ceza aylar sonra tebliğ edildi geçerli mi, trafik cezası ne kadar sürede tebliğ
+  edilmeli, geç tebliğ edilen ceza iptal olur mu, tebliğ edilmeyen ceza düşer mi, trafik cezasında zamanaşımı, çok
+  eski tarihli ceza çıktı, geçen seneki radar cezası eve şimdi ulaştı, üç sene sonra ceza gelir mi, tebligat
+  zamanaşımı süresi, 2024'ten kalma ceza bugün geldi ödemek zorunda mıyım, ceza kâğıdı çok geç geldi, yıllar sonra
+  gelen ceza, ceza en geç ne zaman gönderilir
+
+/questions/notice-left-with-muhtar: >-
+  ceza muhtara bırakılmış, evde yoktum postacı kapıya kâğıt yapıştırmış, zarfı muhtardan geç aldım süre ne zaman
+  başladı, muhtarlığa bırakılan tebligat geçerli mi, kapıda haber kâğıdı buldum, muhtardan almazsam tebliğ edilmiş
+  sayılır mı, tatildeyken tebligat gelmiş, tebliğ tarihi muhtardan aldığım gün mü, posta evde bulamamış, adreste
+  yokken gelen ceza, muhtarda bekleyen evrak, kapıya ihbarname asılmış, muhtar haber vermedi
+
+/questions/electronic-notice: >-
+  e-tebligat ne zaman tebliğ sayılır, UETS'ye ceza gelmiş görmedim, elektronik tebligatı okumadım süre işler mi,
+  e-tebligatta 5 gün kuralı, mesajı geç açtım itiraz süresi ne zaman başlar, e-posta ile gelen ceza tebligatı,
+  e-tebligat kutuma bakmamışım, KEP adresine gelen ceza, SMS ile tebligat geldi, dijital vergi dairesinden e-tebligat
+  geldi, açmazsam tebliğ olmuş olur mu, internetten gelen tebligatta süre, etebligat okundu sayılma
+
+/questions/refuse-to-sign: >-
+  cezayı imzalamazsam ne olur, tutanağa imza atmak zorunda mıyım, imza atmadım ceza geçerli mi, imzalarsam kabul etmiş
+  olur muyum, sürücü imzadan imtina etti, ceza makbuzunu imzalamadım, imzasız ceza tutanağı iptal olur mu, vatandaş
+  imza atmıyor ne yazayım, polis imza istedi atmadım, imza attım itiraz edebilir miyim, şahıs ceza kâğıdını imzalamayı
+  reddediyor, imzadan kaçınma
+
+/questions/someone-else-driving: >-
+  arabayı arkadaşım kullanıyordu ceza bana geldi, plakaya gelen cezayı kim öder, ceza ruhsat sahibine mi sürücüye mi
+  gelir, eşim sürerken radara girmiş ceza benim adıma, oğlum benim arabayla ceza yemiş, cezayı kullanan kişiye
+  devredebilir miyim, direksiyonda ben yoktum, emanet verdiğim araca ceza yazılmış, sürücü bildirimi nasıl yapılır,
+  plakaya yazılan cezanın puanı kime işler, araç benim ama süren kardeşimdi, şirket aracının cezası kime gider, cezayı
+  asıl sürücünün üstüne aktarmak
+
+/questions/rental-car-fine: >-
+  kiralık arabayla ceza yedim kim öder, rent a car cezası kime gelir, kiraladığım araçla radara girdim, kiralama
+  şirketi benden ceza parası istiyor, ceza firmaya mı müşteriye mi yazılır, kiraya verdiğim araca ceza geldi, oto
+  kiralamada trafik cezası sorumluluğu, aracı teslim ettikten sonra ceza çıktı, filo aracının cezası, günlük kiralık
+  araçta ceza, müşterinin yediği ceza bize geldi, rental car fine
+
+/questions/sell-with-unpaid-fine: >-
+  cezası olan araba satılır mı, borçlu aracın devri yapılır mı, noter ceza borcu varken satış yapar mı, arabayı
+  satacağım ödenmemiş cezalar var, cezalı aracı devretmek, satıştan önce cezaları kapatmak şart mı, vergi borcu olan
+  araç satılır mı, alacağım arabanın üstünde ceza var, ceza satışa engel mi, noterde borç çıktı, arabayı elden
+  çıkaracağım cezası duruyor, eski sahibinin cezası bana geçer mi, MTV borcuyla devir
+
+/questions/toll-without-balance: >-
+  HGS'de para yokken geçtim, bakiye yetersizken köprüden geçtim, HGS bitmiş gişede öttü, kaç gün içinde HGS yüklemem
+  lazım, sonradan para yüklersem ceza gelir mi, HGS'siz otobana girdim, etiketim yok gişeden geçtim, paralı yoldan
+  ödemeden çıktım, HGS boştu, HGS okumadı ceza yer miyim, gişede alarm çaldı, hesapta bakiye kalmamış otoyolu
+  kullandım, HGS eksiye düştü
+
+/questions/honorary-inspector: >-
+  fahri müfettiş ceza yazabilir mi, fahri trafik müfettişi kimdir, fahri müfettişin yetkileri, sivil biri müfettişim
+  deyip durdurdu, fahri müfettiş ehliyet ruhsat isteyebilir mi, gönüllü müfettiş aracı çevirebilir mi, fahri müfettiş
+  tutanağı kaç günde teslim eder, sivil vatandaş plakamı alıp ceza yazdırabilir mi, fahri ceza ne demek, fahri
+  müfettiş kimlik sorar mı, müfettiş beni durdurabilir mi
+
+/questions/officer-name-on-notice: >-
+  cezada polisin adı yazmıyor, tutanakta sadece sicil numarası var, memurun ismi yoksa ceza iptal olur mu, cezayı
+  kimin yazdığı belli değil, tutanağa adımı soyadımı yazmak zorunda mıyım, isim yerine numara yazılmış, makbuzda
+  görevlinin adı soyadı yok geçerli mi, personel tanıtım numarası nedir, cezayı kesen memurun kimliği, isimsiz ceza
+  tutanağı
+
+/questions/one-act-several-offences: >-
+  aynı anda birden fazla ceza yazılır mı, tek çevirmede üç ayrı ceza kestiler, hem kemer hem telefon cezası birlikte
+  yazılır mı, bir fiille iki madde ihlal edilirse hangisi uygulanır, cezalar toplanır mı en ağırı mı yazılır, aynı
+  olaydan iki ceza olur mu, fikri içtima, sürücünün birkaç ihlali var hepsini yazayım mı, tek harekete çifte ceza,
+  çoklu ihlalde işlem, bir seferde kaç maddeden ceza kesilebilir
+
+/questions/notice-contents: >-
+  ceza tutanağında hangi bilgiler olmalı, tutanağın zorunlu unsurları, idari para cezası karar tutanağı nasıl
+  doldurulur, ceza makbuzuna neler yazılır, tutanakta yer ve saat yazmıyor, eksik doldurulmuş ceza tutanağı, ceza
+  kâğıdında delil gösterilmesi gerekir mi, tutanağın şekil şartları, ceza yazarken nelere dikkat etmeliyim, ceza
+  tutanağının içeriği
+
+/questions/fine-to-plate: >-
+  plakaya ceza hangi hâllerde yazılır, sürücü yokken ceza nasıl yazılır, aracı durdurmadan ceza kesilir mi, gıyaben
+  tutanak düzenleme, tescil plakasına işlem ne zaman yapılır, sürücüyü tespit edemedim plakaya yazabilir miyim, polis
+  çevirmeden arkamdan ceza yazmış, durmayan aracın plakasına tutanak, başında kimse olmayan araca ceza, yüze karşı mı
+  plakaya mı yazılır
+
+/questions/general-police-powers: >-
+  asayiş polisi trafik cezası kesebilir mi, jandarma ceza yazabilir mi, karakol polisi trafik cezası yazar mı, yunus
+  ekibi ceza kesti geçerli mi, normal polisin trafik yetkisi var mı, sivil polis trafik cezası yazabilir mi, kimler
+  trafik cezası kesmeye yetkili, trafik polisi olmayan memur ceza yazdı, genel hizmet polisi tutanak düzenler mi,
+  belediye zabıtası trafik cezası keser mi, devriye ekibinin ceza yetkisi, köy yolunda asker ceza yazdı
+
+/questions/repeats-before-2026: >-
+  eski cezalarım tekrar sayısına dâhil mi, yeni kanundan önceki ihlaller sayılır mı, 2025'teki kırmızı ışık cezam
+  ikinci ihlal sayılır mı, yasa değişince sayaç sıfırlandı mı, tekerrürde eski ihlaller, şubattan önce yediğim telefon
+  cezası katlamaya girer mi, yeni yasa geriye yürür mü, önceki alkol cezam yeni kanunda sayılıyor mu, tekrar hesabı
+  hangi tarihten başlar, düzenleme öncesi cezalar kademeyi etkiler mi
+
+/questions/which-years-amount: >-
+  aralıkta yediğim ceza ocakta geldi zamlı mı öderim, ceza hangi yılın tarifesinden hesaplanır, ihlal tarihi mi tebliğ
+  tarihi mi tutarı belirler, geçen yılın cezasına yeni yıl zammı gelir mi, yılbaşından önceki ceza eski fiyattan mı,
+  cezalara ne zaman zam geliyor, yeni yılda cezalar ne kadar arttı, eski tutar mı yeni tutar mı geçerli, 31 aralıkta
+  radara girdim, yeniden değerleme oranı eski cezaya uygulanır mı
+
+/questions/child-offender: >-
+  14 yaşındaki çocuğa ceza yazılır mı, 13 yaşında motor süren çocuğa işlem, küçük çocuk araba kullanırken yakalandı
+  ceza kime, yaşı küçük sürücüye idari para cezası, çocuğun cezası velisine mi yazılır, on beş yaş altına tutanak
+  düzenlenir mi, 12 yaşında çocuk traktör sürüyor, reşit olmayana trafik cezası kesilir mi, ortaokula giden oğlum
+  motorla yakalandı, ceza sorumluluğu kaç yaşında başlar
+
+/questions/foreign-plate-fine: >-
+  yabancı plakalı araca ceza nasıl ödenir, gurbetçiyim cezayı ödemeden çıkabilir miyim, sınır kapısında ceza çıkar mı,
+  gümrükte trafik cezası ödeme, Almanya plakalı arabayla radara girdim, Bulgar plakalı araca ceza nasıl yazılır,
+  turistin cezası nasıl tahsil edilir, yurt dışına çıkarken ceza sorulur mu, Kapıkule'de borç ödemeden geçilir mi,
+  yabancı plakaya tebligat yapılır mı, Gürcü İran plakalı tıra ceza, ödemezsem tekrar ülkeye girebilir miyim, fine on
+  a foreign plate
+
+/guides/appeal: >-
+  trafik cezasına nasıl itiraz edilir, cezaya itiraz etmek istiyorum, haksız ceza yedim ne yapmalıyım, cezayı nasıl
+  iptal ettiririm, itiraz adımları, yanlış yazılan ceza nasıl sildirilir, itiraz için hangi belgeler gerekli, hiç
+  gitmediğim şehirden ceza geldi, plaka yanlış okunmuş ceza benim değil, radar cezasına nasıl itiraz ederim, park
+  cezasına itiraz, EDS cezasını iptal ettirme, e-Devlet'ten itiraz edilir mi, hangi gerekçeyle itiraz edebilirim,
+  sattığım arabaya ceza geldi, cezayı mahkemeye vermek, itiraz prosedürü nasıl işler, hatalı kesilen ceza, cezayı
+  kabul etmiyorum hakkımı nasıl ararım
+
+/guides/unpaid-fines: >-
+  trafik cezasını ödemezsem ne olur, cezayı hiç ödemesem, ceza yüzünden haciz gelir mi, banka hesabıma e-haciz kondu,
+  maaşıma bloke koyarlar mı, trafik cezası icraya düşer mi, vergi dairesinden ödeme emri geldi, ödenmeyen ceza kaç
+  yılda silinir, ceza borcu zamanaşımına uğrar mı, birikmiş ceza borçlarım var, ödemeyene hapis var mı, borç yüzünden
+  arabaya yakalama çıkar mı, ödeme emrine itiraz, beş yıldır ödenmemiş ceza düşer mi, ceza borcundan hesabım
+  donduruldu
+
+/guides/tolls: >-
+  HGS cezası ne kadar, kaçak geçiş cezası kaç kat, köprü cezasına itiraz, otoyol şirketi icra gönderdi, ihlalli geçişe
+  dört kat ceza geldi, Osmangazi Yavuz Sultan Selim köprüsü geçiş cezası, Avrasya tüneli ihlali, özel otoyol borcu
+  avukattan mesaj geldi, geçiş ücretini 45 günde ödemezsem, HGS cezasında indirim var mı, paralı yol cezası nasıl
+  ödenir, Kuzey Marmara otoyolu borcu, gişe ihlali cezası, HGS cezası nasıl iptal edilir, toll fine
+
+/case-law/question/fahri-mufettis-cezasi-fotografsiz: >-
+  fahri müfettiş cezasına itiraz, fotoğrafsız ceza geçerli mi, fahri cezada kanıt yok, müfettiş delilsiz ceza yazmış,
+  görüntü olmadan ceza kesilir mi, fahri müfettiş yalan yazmış iptal olur mu, telefonla konuşmadığım hâlde fahri ceza
+  geldi, ispatı olmayan ceza, resim video yok sadece beyanla ceza, fahri müfettiş fotoğraf çekmek zorunda mı, fahri
+  cezası iptali emsal karar
+
+/case-law/question/itirazim-gerekcesiz-reddedildi: >-
+  hâkim delillerime bakmadan reddetti, gerekçesiz ret kararı, trafik cezası için Anayasa Mahkemesine gidilir mi, AYM
+  bireysel başvuru, sunduğum kamera kaydı incelenmedi, mahkeme dilekçemi okumadan karar vermiş, kopyala yapıştır
+  gerekçeyle ret, tanığım dinlenmeden itiraz reddedildi, adil yargılanma hakkı ihlali, iddialarıma cevap verilmedi,
+  matbu kararla reddedildi
+
+/case-law/question/plakaya-yazilan-ceza-araci-ben-kullanmiyordum: >-
+  ben sürmüyordum plakama gelen cezadan sorumlu muyum, araç sahibine de ceza yazılması yasal mı, başkasının ihlali
+  için ruhsat sahibine ceza, haberim olmadan arabamı almış bana da ceza kesildi, araç sahibine verilen ceza iptal
+  kararı, cezaların şahsiliği, sürücüye yazılan cezanın aynısı bana da geldi, ruhsat sahibi cezasına itiraz,
+  kullanmadığım aracın cezasını iptal ettirebilir miyim, Anayasa Mahkemesi araç sahibi cezası
+
+/case-law/question/radar-uyari-levhasi-yoktu: >-
+  radar uyarı tabelası yoktu, levhasız radar cezası iptal olur mu, gizli radar yasal mı, polis çalıların arkasına
+  saklanmış radar tutuyor, tuzak radar, sivil araçla habersiz radar, radar var diye uyarı koymak zorunlu mu, uyarısız
+  hız kontrolü, pusuya yatmış radar ceza yazdı, radar işareti görmedim itiraz etsem kazanır mıyım, ikaz levhası
+  olmadan hız cezası, radar levhası Yargıtay kararı
+
+/case-law/question/sulh-ceza-mi-idare-mahkemesi-mi: >-
+  sulh ceza mı idare mahkemesi mi, trafikten men kararına nerede itiraz edilir, araç bağlandı hangi mahkemeye dava
+  açılır, ehliyet iptaline karşı hangi mahkeme, ehliyete el koyma kararına itiraz nereye, hem para cezası hem men var
+  görevli mahkeme, aday ehliyet iptali için iptal davası, idari yargı mı adli yargı mı, görevsizlik kararı verildi,
+  yürütmeyi durdurma istemek, Uyuşmazlık Mahkemesi ne diyor, ehliyetimin alınmasına itiraz etmek istiyorum

@@ -1,0 +1,244 @@
+# How people ask about the rules of the road.
+# Model-written search terms, not statements of law. docs/search.md gives the format.
+
+/questions/speed-tolerance: >-
+  radar toleransı kaç, radar kaçtan sonra yazar, yüzde on payı kalktı mı, sınırı kaç km aşarsam ceza yemem, 50
+  sınırında 55 ile geçtim ceza gelir mi, radara yakalanmadan en fazla kaçla gidilir, hız cezası kaçta başlıyor,
+  110'luk yolda 120 ile gitsem yazar mı, hız opsiyonu var mı, limiti birkaç kilometre geçtim, 82 tabelasında kaça
+  kadar serbest, azıcık aşınca ceza kesilir mi, 90'lık yolda 99 ceza yer mi, hızda esneme payı, EDS toleransı, 5 km
+  fazla hız
+
+/questions/car-speed-limits: >-
+  şehir içi hız sınırı kaç, otobanda hız limiti kaç, şehirler arası yolda en fazla kaçla gidilir, duble yolda hız
+  sınırı, bölünmüş yolda azami hız, tabela yoksa hız sınırı ne, arabayla kaç km hız yapabilirim, yerleşim yerinde
+  yasal hız, otoyolda maksimum sürat, gidiş gelişli yolda limit, hız limitleri tablosu, otobanda 130 mu 140 mı, köy
+  yolunda mahalle arasında kaçla gidilir, çevre yolunda kaç basabilirim, binek araç hız sınırı, speed limits
+
+/questions/van-speed-limits: >-
+  kamyonet hız sınırı kaç, Doblo otobanda kaçla gidebilir, hafif ticari aracın hız limiti, panelvan bölünmüş yolda
+  azami hız, ruhsatta kamyonet yazıyor radar kaçta yazar, Fiorino Caddy Courier Kangoo hız sınırı, pikap otoyolda kaç
+  yapabilir, Transit Transporter ile en fazla kaç, ticari araçla 110 ile giderken ceza yedim, N1 sınıfı araç hızı,
+  kamyonetin limiti otomobilden farklı mı
+
+/questions/speeding-licence-loss: >-
+  hızdan ehliyet alınır mı, kaç km ile gidersem ehliyete el konur, radara yakalandım ehliyetim gider mi, aşırı hızda
+  ehliyet kaç gün alınıyor, şehir içinde 100 ile geçtim ehliyeti alırlar mı, otobanda 200 bastım ehliyet ne olur,
+  sınırı ne kadar aşınca ehliyet gidiyor, hız yüzünden ehliyet kaptırmak, limitin iki katı hızla yakalandım, süratten
+  belge geri alma
+
+/questions/radar-detector: >-
+  radar dedektörü yasak mı, radar uyarı cihazı cezası, radar gösteren uygulama kullanmak suç mu, arabada radar savar
+  bulundurmak, radarı haber veren alet, Yandex Waze radar uyarısı yasal mı, radar bulucu taktırsam, antiradar jammer
+  kullanmak, radar ikaz cihazına el koyarlar mı, radar yerini söyleyen program
+
+/questions/red-light-fine: >-
+  kırmızı ışık cezası ne kadar, kırmızıda geçtim kaç para gelir, ikinci kez kırmızıda geçersem, kaç kırmızıda ehliyet
+  gider, ışık ihlali kaç puan, kırmızıda kamera çekti, bir yılda üç kere kırmızı ışık, yanlışlıkla kırmızıda geçtim ne
+  olur, ışıkta durmadım flaş patladı, kırmızı ışık cezası katlanıyor mu, lambayı fark etmeden geçmişim
+
+/questions/officer-versus-light: >-
+  polis geç dedi ışık kırmızıydı, polisin işareti mi trafik ışığı mı önce gelir, memur el etti kırmızıda geçtim ceza
+  gelir mi, yeşil yanarken polis dur derse, levha ile ışık çelişirse hangisi geçerli, trafik işaretlerinde öncelik
+  sıralaması, kavşakta görevli varken lambaya uyulur mu, polis yönlendirmesiyle kırmızıda geçmek, trafikçi eliyle
+  devam et yaptı
+
+/questions/phone-while-driving: >-
+  direksiyonda telefon cezası ne kadar, sürerken telefonla konuşurken yakalandım, araba kullanırken mesaj yazmak,
+  kulaklıkla bluetooth ile konuşmak yasak mı, elimde telefon vardı ceza yazdılar, kırmızıda beklerken telefona bakmak,
+  telefondan ikinci kez ceza, hoparlörden konuşmak serbest mi, telefon yüzünden ehliyet alınır mı, seyir hâlinde cep
+  telefonu, araç kitiyle görüşme, giderken WhatsApp'a bakmak
+
+/questions/seat-belt: >-
+  arkada kemer takmak zorunlu mu, yolcu kemer takmazsa ceza kime yazılır, kemer cezası ne kadar, yanımdaki kemerini
+  takmamış cezayı ben mi öderim, arka koltuktaki yolcuya kemer cezası, kemersiz yakalandım, takside dolmuşta otobüste
+  kemer şart mı, kemerden ehliyet alınır mı, hamile veya raporlu kemerden muaf mı, kemer bağlamayan yolcudan sürücü
+  sorumlu mu, emniyet kemeri muafiyeti
+
+/questions/child-seat: >-
+  bebek koltuğu zorunlu mu, çocuk kaç yaşında öne oturabilir, oto koltuğu kaç kiloya kadar, çocuk koltuğu olmamasının
+  cezası, bebeği kucakta taşımak yasak mı, 7 yaşındaki kızım için koltuk gerekir mi, yükseltici şart mı, takside çocuk
+  koltuğu, puseti ön koltuğa koyabilir miyim, çocuk ne zaman normal kemerle oturur, çocuk koltuğunda boy sınırı, ana
+  kucağı isofix mecburi mi, oğlum 10 yaşında önde gidebilir mi
+
+/questions/helmet: >-
+  kasksız motor sürmenin cezası, kask cezası kaç para, arkadaki yolcu kask takmazsa, motorda eldiven zorunlu mu,
+  artçının kaskı yoktu, kaskın kayışı bağlı değildi, 50 cc'de kask mecburi mi, ikinci kez kasksız yakalandım, kask
+  kolumdaydı ceza yedim, motosiklette koruyucu ekipman zorunluluğu, koruma başlığı takmamak
+
+/questions/alcohol-limit: >-
+  alkol sınırı kaç, kaç promile kadar ceza yok, yasal promil limiti, ticari araçta alkol sınırı, motosiklette promil
+  sınırı, 0.45 promil çıktı ceza olur mu, 50 promil sınırı, stajyer sürücüde alkol limiti, kamyonette taksiciye kaç
+  promil serbest, en fazla kaç promille araba kullanılır, 0.30 promille ehliyet gider mi, hususi araçta izin verilen
+  alkol oranı, drink drive limit
+
+/questions/drink-driving-penalty: >-
+  alkollü yakalandım ne olacak, alkol cezası kaç para, alkolden ehliyet kaç ay alınır, ikinci kez alkollü yakalanmak,
+  içkili araba sürmenin cezası, çevirmede alkollü çıktım, ilk defa alkolden ceza yedim, üçüncü alkolde ehliyet kaç yıl
+  gider, sarhoş araç kullanmanın yaptırımı, üfledim 0.80 çıktı ne olur, rakı içip direksiyona geçtim polis durdurdu,
+  düğünden dönerken alkol kontrolüne takıldım
+
+/questions/drink-driving-crime: >-
+  alkollü sürücüye adli işlem ne zaman yapılır, 1 promil üstünde ne işlem yapılır, kaç promilde savcı aranır, alkolden
+  gözaltı olur mu, 1.20 promil çıktı karakola götürülür mü, alkolde TCK 179 ne zaman uygulanır, 100 promili geçince
+  mahkemelik olur muyum, alkollü sürücü savcılığa sevk edilir mi, alkolde idari mi adli mi işlem, 150 promil çıkan
+  sürücünün ifadesi alınır mı
+
+/questions/refusing-breath-test: >-
+  üflemezsem ne olur, alkolmetreyi reddetmenin cezası, alkol testine girmek zorunda mıyım, cihaza üflemedim ehliyet
+  kaç yıl gider, sürücü üflemeyi kabul etmiyor, üflememe hakkım var mı, ölçüm yaptırmayan sürücüye işlem, üflemek mi
+  üflememek mi daha kötü, tükürük testini reddetmek, alkol kontrolünden imtina, promil ölçtürmedim, alete üflemek
+  istemiyorum
+
+/questions/second-breath-test: >-
+  tekrar üfleme hakkım var mı, ikinci ölçüm isteyebilir miyim, alkol sonucuna itiraz ettim yeniden ölçerler mi,
+  çevirmede kan testi talep edebilir miyim, sürücü ölçüme itiraz ediyor hastaneye götürülür mü, bir daha üflemek
+  istedim izin vermediler, alkolmetre kaç kez üfletilir, promili kabul etmiyorum kan aldırmak istiyorum, biraz
+  bekleyip yeniden üflemek
+
+/questions/drug-driving: >-
+  uyuşturucu alıp araç kullanmanın cezası, esrar testi pozitif çıktı ehliyet ne olur, madde etkisinde sürüş, tükürük
+  testinde uyuşturucu çıktı, uyuşturucudan iptal olan ehliyet geri alınır mı, hap kullanmış sürücüye işlem, ot içtim
+  çevirmede çıkarsa, kanda THC metamfetamin kokain, narkotik testi pozitif sürücü, uyuşturucudan ehliyet kaç yıl gider
+
+/questions/fleeing-a-stop: >-
+  polisten kaçmanın cezası, çevirmede durmadım ne olur, dur ihtarına uymadım, kontrol noktasından kaçtım, jandarma dur
+  dedi basıp gittim, uygulamayı görünce geri dönüp kaçmak, ekipten kaçan sürücüye ne yazılır, polis kovaladı, dur
+  ikazını fark etmeden geçtim, durmayıp gaza bastım araç bağlanır mı
+
+/questions/hard-shoulder: >-
+  emniyet şeridi cezası kaç para, trafik sıkışıkken emniyet şeridine girdim, emniyet şeridi ne zaman kullanılır, en
+  sağdaki boş şeritten gittim, banketten gitmek yasak mı, hastam vardı emniyet şeridini kullandım, arıza şeridinden
+  ilerlemek, emniyet şeridinde kamera çekti, acil durum şeridi ihlali
+
+/questions/weaving: >-
+  makas cezası ne kadar, makas atarken yakalandım, arabaların arasından zikzak yapmak, sürekli şerit değiştirmek makas
+  sayılır mı, makastan ehliyet gider mi, slalom yaparak gitmek, makas atanın aracı bağlanır mı, bir sağa bir sola
+  geçerek ilerlemek, trafikte makas nedir
+
+/questions/wrong-way: >-
+  ters yöne girdim cezası ne, tek yönlü sokağa tersten girmek, otobanda ters yönde gitmek, girilmez yola yanlışlıkla
+  girdim, ters şeritten gitmenin cezası, navigasyon ters yöne soktu, ters yönden ehliyet alınır mı, bölünmüş yolda
+  karşı istikametten gitmek, motorla ters istikamet
+
+/questions/road-rage: >-
+  trafikte kavga etmenin cezası, arabadan inip üstüne yürümek, tartışmada araçtan inersem ceza yer miyim, yol verme
+  kavgası, adam önümü kesip arabadan indi, beni ısrarla takip edip sıkıştırdı, trafik magandasına ceza, sinirlenip
+  araçtan indim, camıma vurup tehdit etti, peşime takılıp saldırdı, trafikte saldırgan sürücü
+
+/questions/wedding-convoy: >-
+  düğün konvoyu cezası, asker uğurlamasında yolu kapatmak, konvoy yapmak yasak mı, gelin arabasıyla yolu kestik, yolda
+  durup halay çekmek oynamak, maç kutlamasında trafiği durdurmak, köprüde tünelde durup meşale yakmak, sünnet
+  konvoyunda ehliyet alınır mı, kutlama için yol kesmek
+
+/questions/drifting: >-
+  drift cezası kaç para, el freni çekip dönmek, yanlamanın cezası, boş otoparkta drift attım, driftten araç bağlanır
+  mı, sıfır çizmek lastik yakmak, arabayı kaydırırken yakalandım, driftte ehliyet kaç gün alınır, karda spin atmak,
+  pati çekmek
+
+/questions/wheelie: >-
+  motorun önünü kaldırmanın cezası, tek teker cezası ne kadar, motorla akrobatik hareket, seleye yatarak sürmek, teker
+  kaldırırken yakalandım motor bağlanır mı, motosiklet üstünde ayağa kalkmak, motorla şov yapmak, arka teker üstünde
+  gitmek
+
+/questions/give-way-to-ambulance: >-
+  ambulansa yol vermezsem ne olur, itfaiyeye yol açmamak, arkamdan siren çalarak ambulans geldi çekilemedim,
+  ambulansın önünü kapatmak, cankurtarana yol vermeyenin ehliyeti alınır mı, fermuar sistemi zorunlu mu, acil durum
+  aracını engellemek, ambulansa nasıl yol verilir, ambulansa yol vermek için kırmızıda geçtim
+
+/questions/pedestrian-priority: >-
+  yayaya yol vermeme cezası, yaya geçidinde öncelik kimin, yaya beklerken durmak şart mı, geçitte yayaya durmadım,
+  okul geçidinde yavaşlamak, zebra çizgisinde yol vermek, karşıya geçen insana yol vermedim, yaya yokken de durmalı
+  mıyım, ışıksız geçitte yaya önceliği
+
+/questions/roundabout-priority: >-
+  göbekte yol kimin, dönel kavşakta öncelik kimde, adanın içindeki mi giren mi geçer, yuvarlak kavşakta kim yol verir,
+  döner kavşağa girerken beklemeli miyim, göbekte dönen araca yol vermek, ada etrafında geçiş üstünlüğü, göbekte
+  çarpıştık kim haklı, roundabout priority
+
+/questions/unmarked-junction: >-
+  ışık olmayan kavşakta yol hakkı kimin, kontrolsüz kavşakta geçiş önceliği, sağdan gelene yol verilir mi, dört yol
+  ağzında kim önce geçer, ara sokaktan ana yola çıkarken kim bekler, tabela yoksa öncelik kimde, tali yoldan çıkan mı
+  yol verir, sokak kesişiminde aynı anda geldik, işaretsiz kavşak kuralı, lambasız kavşak
+
+/questions/following-distance: >-
+  öndeki araçla kaç metre olmalı, takip mesafesi nasıl hesaplanır, yakın takip cezası, iki saniye kuralı, tampona
+  yapışmak, 100 ile giderken ne kadar ara bırakmalıyım, dibinden gitmek yasak mı, güvenli mesafe kaç metre, 88 89
+  kuralı, araçlar arası boşluk
+
+/questions/left-lane: >-
+  sol şeritte sürekli gitmek yasak mı, sol şerit işgali cezası, limitte gidiyorum soldan çekilmek zorunda mıyım,
+  arkadan selektör yapana yol vermeli miyim, sol şeridi kapatmak, soldan yavaş gitmek, en sol şerit sadece sollama
+  için mi, hep soldan gidersem ceza yer miyim
+
+/questions/fog-lights: >-
+  sis farı yakmak yasak mı, sis yokken sis lambası cezası, sisleri açık unuttum, gündüz sis farıyla gezmek, sis farı
+  ne zaman kullanılır, arka sis lambasını yakmak, farlarla birlikte sisler açıktı ceza yazdılar, yağmurda sis farı
+  açılır mı
+
+/questions/car-towed: >-
+  arabam çekilmiş nerede olduğunu nasıl öğrenirim, park ettiğim yerde araba yok, çekilen aracı otoparktan nasıl
+  çıkarırım, çekici arabamı götürmüş, aracım hangi otoparka çekildi, arabayı çekmişler kimi arayayım, çekilen aracı
+  almak için ne gerekir, döndüğümde aracımı bulamadım, yedieminden araç teslim alma, trafik vakfı arabayı kaldırmış,
+  my car was towed
+
+/questions/owner-arrives-during-tow: >-
+  çekici yüklerken yetiştim indirmek zorundalar mı, araba çekiciye yüklenmişken geldim, başına geldiğim hâlde aracımı
+  götürdüler, çekilirken gelirsem çekici parası öder miyim, tam kaldırırlarken sahibi geldi, çekiciden aracı
+  indirtmek, çekme sırasında sürücü gelirse teslim edilir mi, çekici hareket etmeden yetişirsem
+
+/questions/disabled-parking: >-
+  engelli yerine park cezası, engelli otoparkına bıraktım, özürlü park yerine koyarsam çekilir mi, kartım yokken
+  engelli alanına park, engellilere ayrılan yere araba koymak, tekerlekli sandalye işaretli yere park ettim, AVM'de
+  engelli yerini işgal
+
+/questions/waiting-in-car: >-
+  arabanın içindeyken park cezası yazılır mı, dörtlüleri yakıp beklemek park sayılır mı, duraklama ile park arasındaki
+  fark, kaç dakika durursam park olur, motor çalışırken bekliyordum ceza yedim, iki dakika markete uğradım,
+  direksiyonda oturuyordum ceza kestiler, yolcu beklerken ceza, beş dakika kuralı, kısa süre durmak yasak mı
+
+/questions/unofficial-parking-fee: >-
+  değnekçiye para vermek zorunda mıyım, sokakta biri otopark parası istiyor, kaçak otoparkçı şikâyet, yol kenarına
+  park için ücret almak yasal mı, yelekli adam fişsiz park parası aldı, değnekçiliğin cezası, kâhya zorla para istedi,
+  cadde üstünde belediye İSPARK ücret alabilir mi, vale sokağa park için para istiyor
+
+/questions/scooter-age: >-
+  scooter için ehliyet lazım mı, skutere kaç yaşında binilir, elektrikli scooter yaş sınırı, 14 yaşındaki çocuğum
+  scooter sürebilir mi, martı kullanmak için belge gerekir mi, ehliyetsiz scooter kullanılır mı, BinBin kiralamak için
+  yaş, çocuklar elektrikli skuter kullanabilir mi
+
+/questions/scooter-passenger: >-
+  scootera iki kişi binmenin cezası, skuterle kaldırımdan gitmek yasak mı, martıya çift binmek, scooterda arkama
+  birini alabilir miyim, sevgilimle aynı scootera bindik, skuterde çocuğumu taşımak, yaya yolunda scooter sürmek, tek
+  scootera beraber binilir mi
+
+/questions/sharing-violation-video: >-
+  hız videosu paylaşmanın cezası, Instagram'a drift videosu attım, TikTok'ta makas videosu yayınlamak, kadranı çekip
+  story atmak, sosyal medyadaki görüntüden ceza gelir mi, ihlali öven paylaşım, YouTube'a yarış videosu yüklemek,
+  kural ihlalini internete koymak suç mu, canlı yayında hız yapmak
+
+/guides/e-scooters: >-
+  scooter kuralları nelerdir, elektrikli scooter nerede sürülür, skuterde kask zorunlu mu, scooter hız sınırı kaç,
+  scooter ana yola çıkabilir mi, skuter cezaları, scootera plaka sigorta gerekir mi, gece scooter sürerken ışık yelek,
+  scooter bisiklet yolundan gider mi, scooter nereye park edilir
+
+/guides/rights-when-stopped: >-
+  polis çevirdi haklarım neler, polis arabamı arayabilir mi, bagajı torpidoyu açmak zorunda mıyım, trafik kontrolünde
+  hangi belgeler istenir, arama kararı olmadan araç aranır mı, çevirmede ne yapmalıyım, polis durdurunca araçtan inmek
+  zorunda mıyım, kimlik göstermek mecburi mi, polise kimlik sorabilir miyim, denetimde nasıl davranmalı, uygulama
+  noktasında polis ne isteyebilir, çevirmede video çekebilir miyim, stopped by the police
+
+/guides/towing-parking: >-
+  nerelere park etmek yasak, park yasağı, hatalı park cezası ne kadar, hangi durumlarda araç çekilir, levha yokken
+  araba çekilir mi, kavşağa durağa kaç metre park edilir, çekici arabama zarar verdi, park kuralları, yanlış yere park
+  ettim çekerler mi, evimin önüne park edince ceza, çekilirken araç çizilmiş, yangın musluğuna park mesafesi
+
+/case-law/question/alkolmetre-sonucuna-itiraz: >-
+  alkolmetre yanlış ölçtü, içmediğim hâlde alkollü çıktım, hastanede kan testim temiz çıktı ceza iptal olur mu, alkol
+  cezasına itiraz, gargara kolonya yüzünden promil çıktı, alkol cihazının kalibrasyonu yok, kan tahlili ile cihaz
+  sonucu farklı, kendi aldığım raporla alkol cezası kalkar mı, üfleme cihazı bozuktu, ağız spreyi ilaç alkolmetreyi
+  etkiledi
+
+/case-law/question/kac-promil-suc-olur: >-
+  kaç promilden sonra suç sayılır, alkollü araç kullanmaktan hapis yatar mıyım, alkolden dava açılır mı, trafik
+  güvenliğini tehlikeye sokma suçu kaç promil, kaza yapmadım ama alkolden yargılanıyorum, 1 promilin altında ceza
+  davası olur mu, alkollü sürüşte beraat kararı, yüksek promilde hapis cezası var mı, alkolden mahkemeye çıkacağım
