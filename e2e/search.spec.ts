@@ -25,6 +25,36 @@ test('everyday words find the fine first, then the texts with the words marked',
   await expect(shown(page, 'search-box')).toHaveValue('KIRMIZI ISIKTA gectim');
 });
 
+test('a question is answered first, from an index of at most 2 MB', async ({ page, start }) => {
+  const index = page.waitForResponse(/page-index/);
+  await start('/search');
+  await shown(page, 'search-box').fill('muayene kac yilda bir');
+  await expect(first(page)).toContainText('iki yılda bir');
+  await expect(shown(page, 'search-answer')).toContainText('Araç muayenesi kaç yılda bir yapılır?');
+  expect((await (await index).body()).length).toBeLessThan(2_000_000);
+  await expectAccessible(page);
+  await first(page).click();
+  await expect(page).toHaveURL(/\/questions\/inspection-interval$/);
+});
+
+test('licence codes, screens and filters are found and opened', async ({ page, start }) => {
+  await start('/search?q=kod%2078');
+  await expect(first(page)).toContainText(/automatic/i);
+  await shown(page, 'search-box').fill('çevirmen');
+  await expect(first(page)).toContainText('Translator');
+  await shown(page, 'search-box').fill('trafikten men');
+  await expect(first(page)).toContainText('Vehicle ban');
+  await first(page).click();
+  await expect(page).toHaveURL(/\/penalties\?sanction=ban$/);
+});
+
+test('a question on another subject is told that nothing fits', async ({ page, start }) => {
+  await start('/search?q=boşanma%20davası%20nasıl%20açılır');
+  await expect(shown(page, 'search-loose')).toContainText('Nothing answers this exactly');
+  await expect(shown(page, 'search-answer')).toHaveCount(0);
+  expect(await shown(page, 'search-result').count()).toBeLessThanOrEqual(3);
+});
+
 test('a citation comes first, and Enter goes straight to it', async ({ page, start }) => {
   await start('/search?q=2918%2048');
   await expect(first(page)).toContainText('KTK m. 48');

@@ -19,7 +19,7 @@
 - [arkadaş, kanka, kuzen, yeğen, akraba, komşu, tanıdık, bacanak, enişte]
 - [çocuk, oğlum, kızım, evlat]
 - [babam, annem, dedem, peder]
-- [vefat, rahmetli, olumlu]
+- [vefat, rahmetli, merhum]
 - [şirket, firma]
 - [kilo, kg]
 - [lpg, otogaz]

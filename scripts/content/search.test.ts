@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { passagesOf } from './pageIndex';
+import { leadOf, passagesOf } from './pageIndex';
+import { phrasingFaults } from './phrasings';
 import { vocabularyFaults } from './vocabulary';
 import { wordingFaults } from './wording';
 
@@ -28,4 +29,18 @@ test('the vocabulary must cover every offence, and each pattern must name one', 
 test('a long line is cut between sentences, not after an abbreviation, and loses nothing', () => {
   const sentence = `${'uzun '.repeat(40)}KTK m. 47 uygulanır.`;
   assert.deepEqual(passagesOf(`Kısa. Satır.\n\n${sentence} ${sentence}`), ['Kısa. Satır.', sentence, sentence]);
+});
+
+test('phrasings must be for a page that exists', () => {
+  const files = new Map([['road', { '/guides/a': 'bir, iki', '/guides/b': 'üç' }]]);
+  assert.deepEqual(phrasingFaults(files, new Set(['/guides/a'])), [
+    'content/search/phrasings/road.yaml: /guides/b is no page that search knows',
+  ]);
+});
+
+test('a short answer is kept whole, and a summary is cut between sentences', () => {
+  const answer = `Kısa [cevap](/appeal) budur. ${'Uzun '.repeat(40)}biter.`;
+  const ownText = `${answer}\n\nGerisi.`;
+  assert.equal(leadOf({ kind: 'question', ownText }), answer.replace('[cevap](/appeal)', 'cevap'));
+  assert.equal(leadOf({ kind: 'article', ownText }), 'Kısa cevap budur.');
 });

@@ -1,21 +1,24 @@
 import { rootsOf, rootLength } from '@/libs/search/root';
-import { isWeak, letterBits, wordsOf } from '@/libs/search/words';
+import { isWeak } from '@/libs/search/words';
 import { synonymsSchema, type WordIndex } from '@/types/search';
-import { once } from '@/utils/lazy';
 import { readYaml } from './files';
 
 export interface SearchDocument {
   /** Its phrases or passages. */
   units: string[];
-  /** The fewest words that a unit counts as having, so that a short one need not fit as well as a title. */
-  shortest?: (unit: number) => number;
   boost: number;
   topic: string;
 }
 
-const readSynonyms = once((): WordIndex['synonyms'] => {
+/** How a search reads words. */
+interface Reading {
+  wordsOf: (text: string) => string[];
+  synonymFiles: string[];
+}
+
+function readSynonyms({ wordsOf, synonymFiles }: Reading): WordIndex['synonyms'] {
   const byRoot: WordIndex['synonyms'] = {};
-  for (const line of readYaml('search/synonyms.yaml', synonymsSchema)) {
+  for (const line of synonymFiles.flatMap((file) => readYaml(file, synonymsSchema))) {
     const members = line.map(wordsOf).filter((words) => words.length);
     for (const member of members.filter((words) => words.length === 1)) {
       const word = member.join('');
@@ -23,11 +26,11 @@ const readSynonyms = once((): WordIndex['synonyms'] => {
     }
   }
   return byRoot;
-});
+}
 
-export function buildWordIndex(documents: readonly SearchDocument[], weakWeight: number): WordIndex {
-  const units = documents.flatMap(({ units: texts, shortest }, document) =>
-    texts.map((text, at) => ({ document, words: [...new Set(wordsOf(text))], shortest: shortest?.(at) ?? 1 })),
+export function buildWordIndex(documents: readonly SearchDocument[], reading: Reading): WordIndex {
+  const units = documents.flatMap(({ units: texts }, document) =>
+    texts.map((text) => ({ document, words: [...new Set(reading.wordsOf(text))] })),
   );
   const unitsByWord = new Map<string, number[]>();
   units.forEach(({ words }, unit) => {
@@ -40,14 +43,12 @@ export function buildWordIndex(documents: readonly SearchDocument[], weakWeight:
   return {
     words,
     rootLengths: words.map(rootLength),
-    letters: words.map(letterBits),
     postings: words.map((word) => gaps(unitsByWord.get(word))),
     unitDocuments: units.map(({ document }) => document),
-    unitLengths: units.map((unit) => Math.max(unit.shortest, unit.words.filter((word) => !isWeak(word)).length)),
+    unitLengths: units.map((unit) => Math.max(1, unit.words.filter((word) => !isWeak(word)).length)),
     boosts: documents.map(({ boost }) => boost),
     topics: documents.map(({ topic }) => topics.get(topic) ?? 0),
     topicCount: topics.size,
-    weakWeight,
-    synonyms: readSynonyms(),
+    synonyms: readSynonyms(reading),
   };
 }

@@ -44,7 +44,7 @@ export type StackParams = {
   Decision: { id: string };
   CaseQuestion: { id: string };
 
-  Guides: undefined;
+  Guides: Query<'q' | 'topic'>;
   Guide: { id: string };
   Questions: Query<'q' | 'topic'>;
   Question: { id: string };

@@ -15,6 +15,7 @@ const SHOWN: { [Name in keyof ScreenParams]?: (keyof NonNullable<ScreenParams[Na
   Petition: ['fine'],
   Article: ['offence'],
   CaseLaw: ['topic', 'court', 'year', 'article'],
+  Guides: ['topic'],
   Questions: ['topic'],
   Sketch: ['scenario'],
   ReportTemplate: ['from'],

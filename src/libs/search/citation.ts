@@ -1,5 +1,6 @@
 import type { IndexedPage } from '@/types/search';
 import { fold } from '@/utils/text';
+import { codesNamed } from './licenceCodes';
 import { codeParts, isCode } from './offenceCode';
 
 const ABBREVIATIONS = new Map(
@@ -37,7 +38,7 @@ function instrumentNamed(words: readonly string[], query: string): string | unde
   return isRegulation && instrument === '4925' ? 'tasima' : instrument;
 }
 
-interface Cited {
+export interface Cited {
   pages: IndexedPage[];
   /** The query named the instrument or the decision, so it asks for the text and not for a fine. */
   named: boolean;
@@ -86,7 +87,15 @@ function citedDecisions(pages: readonly IndexedPage[], query: string): Cited | u
   return numbers.length ? { pages: pages.filter(bearsAll), named: true } : undefined;
 }
 
+function citedCodes(pages: readonly IndexedPage[], query: string): Cited | undefined {
+  const found = codesNamed(query).flatMap((code) =>
+    pages.filter(({ kind, label }) => kind === 'licence-code' && label === code),
+  );
+  return found.length ? { pages: [...new Set(found)], named: true } : undefined;
+}
+
 /** What a query cites by number. Like a code, a citation is parsed and never fuzzy. */
 export function cited(pages: readonly IndexedPage[], query: string): Cited | undefined {
-  return /\d/.test(query) ? (citedDecisions(pages, query) ?? citedArticle(pages, query)) : undefined;
+  if (!/\d/.test(query)) return undefined;
+  return citedDecisions(pages, query) ?? citedCodes(pages, query) ?? citedArticle(pages, query);
 }

@@ -63,8 +63,13 @@ function hasAtMostBits(bits: number, most: number): boolean {
   return bits === 0;
 }
 
+/** The `letterBits` of an index's words, each worked out when it is first needed. */
+const lettersOf = new WeakMap<string[], Int32Array>();
+
 /** The indexed words that `typed` may be a slip for. fuse.js judges the few that have nearly the same letters. */
-function corrections({ words, letters }: WordIndex, typed: string): string[] {
+function corrections({ words }: WordIndex, typed: string): string[] {
+  const letters = lettersOf.get(words) ?? new Int32Array(words.length);
+  lettersOf.set(words, letters);
   const slips = typed.length < 7 ? 1 : 2;
   const bits = letterBits(typed);
   const near: string[] = [];
@@ -72,7 +77,7 @@ function corrections({ words, letters }: WordIndex, typed: string): string[] {
   for (let at = 0; at < words.length; at++) {
     const word = words[at] ?? '';
     if (word.length > typed.length + 2 || word.length < typed.length - slips) continue;
-    const own = letters[at] ?? 0;
+    const own = (letters[at] ||= letterBits(word));
     if (!hasAtMostBits(bits & ~own, slips) || !hasAtMostBits(own & ~bits, slips)) continue;
     if (word[0] !== typed[0] && (typed.length < 6 || !hasAtMostBits(bits ^ own, 2))) continue;
     (own === bits && word.length === typed.length ? shuffled : near).push(word);
@@ -95,14 +100,14 @@ function corrections({ words, letters }: WordIndex, typed: string): string[] {
     .map(({ item }) => item);
 }
 
-function synonymsOf({ synonyms }: WordIndex, typed: string): string[][] {
+export function synonymsOf({ synonyms }: WordIndex, typed: string): string[][] {
   return rootsOf(typed)
     .flatMap((root) => (Array.isArray(synonyms[root]) ? synonyms[root] : []))
     .filter(({ word }) => sharedLength(word, typed) >= word.replace(/m[ae]k$/, '').length)
     .flatMap(({ same }) => same);
 }
 
-function has(index: WordIndex, word: string): boolean {
+export function has(index: WordIndex, word: string): boolean {
   return index.words[positionOf(index, word)] === word;
 }
 

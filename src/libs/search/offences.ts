@@ -9,13 +9,13 @@ import { rank } from './rank';
 import { MAX_QUERY_LENGTH } from './words';
 
 /** Its documents are the tariff's offences, in the same order. */
-const index = data as WordIndex;
+export const offenceIndex = data as WordIndex;
 const lookUp = codeLookup(tariff.offences);
 
 /** A match that scores less than this share of the best is noise. */
 const CUT_OFF = 0.5;
 /** Below this score the best match is a guess, so the first rows are filled with more distant ones too. */
-const CERTAIN = 1.9;
+export const CERTAIN = 1.9;
 const GUESS_CUT_OFF = 0.3;
 const FIRST_ROWS = 3;
 const SAME_ARTICLE = { certain: 0.8, guess: 0.65 };
@@ -41,7 +41,7 @@ function varied(matches: readonly Scored[]): Offence[] {
 }
 
 function byWords(query: string, day: Day, minScore: number): Offence[] {
-  const all = rank(index, query).documents.flatMap(({ document, score }) => {
+  const all = rank(offenceIndex, query).flatMap(({ document, score }) => {
     const offence = tariff.offences[document];
     return offence && score >= minScore ? [{ offence, score }] : [];
   });

@@ -40,3 +40,9 @@ export function sharedLength(a: string, b: string): number {
   while (at < a.length && a[at] === b[at]) at++;
   return at < b.length && MUTATED[a.charAt(at)] === b[at] ? at + 1 : at;
 }
+
+/** A word without its suffixes. The shortest roots keep two letters more, since `geç` alone could be anything. */
+export function stemOf(word: string): string {
+  const length = rootLength(word);
+  return word.slice(0, length > SHORTEST_ROOT ? length : SHORTEST_ROOT + 2);
+}

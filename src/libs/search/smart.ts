@@ -1,70 +1,137 @@
 import type { Day } from '@/types/primitives';
 import type { IndexedPage, PageIndex, PageKind } from '@/types/search';
 import type { Offence } from '@/types/tariff';
-import { groupBy } from '@/utils/collections';
-import { cited } from './citation';
-import { searchOffences } from './offences';
-import { rank, type Ranking } from './rank';
+import { groupBy, sortBy } from '@/utils/collections';
+import { cited, type Cited } from './citation';
+import { parseCode } from './offenceCode';
+import { CERTAIN, searchOffences } from './offences';
+import { rankPages, type Match } from './pageRank';
 import { MAX_QUERY_LENGTH } from './words';
 
-export type GroupKind = 'cited' | 'offence' | 'article' | 'guide' | 'question' | 'case-law';
-export type Hit = { offence: Offence } | { page: IndexedPage };
+export type GroupKind = 'cited' | 'offence' | 'answer' | 'article' | 'case-law' | 'app';
+export type PageHit = { page: IndexedPage; official?: boolean };
+export type Hit = { offence: Offence } | PageHit;
 
 export interface Group {
   kind: GroupKind;
   hits: Hit[];
 }
 
-interface Results {
-  /** The likeliest first; none is empty. */
+export interface Results {
+  /** `sure`: the first of `best` is the answer. `loose`: nothing fits well, and `best` is only the nearest. */
+  fit: 'sure' | 'fair' | 'loose';
+  /** The likeliest few, of any kind. */
+  best: Hit[];
+  /** Whatever fits, by kind, with `best` among it. The likeliest first; none is empty. */
   groups: Group[];
-  /** What the passages are picked by; a citation has none. */
-  ranking?: Ranking;
+  /** The indexed words that matched. */
+  matched: ReadonlySet<string>;
 }
 
 const GROUPS: Record<PageKind, GroupKind> = {
+  question: 'answer',
+  guide: 'answer',
+  'case-question': 'answer',
+  'licence-code': 'answer',
   article: 'article',
-  guide: 'guide',
-  question: 'question',
   decision: 'case-law',
-  'case-question': 'case-law',
+  screen: 'app',
 };
 
-/** Shares of the best page's score and coverage, below which a page is noise. */
-const CUT_OFF = { score: 0.4, coverage: 0.75 };
-/** `itiraz süresi` is not about an expired licence: beside the texts, an offence must match well. */
+const BEST = 3;
+/** The best score from which it is the answer, from which it fits, and below which nothing is shown. */
+const SCORE = { sure: 0.42, fair: 0.32, loose: 0.2 };
+/** A page that holds this much of the query fits, however seldom it uses the words. */
+const WHOLE_QUERY = 0.75;
+/** Shares of the best result's score and coverage, below which another is noise. */
+const CUT_OFF = { best: 0.5, score: 0.35, coverage: 0.75 };
+/** Each further offence counts for less, so that the speed bands do not crowd out an answer. */
+const NEXT_OFFENCE = 0.85;
+/** Beside a citation's own offences, one that its words name must match well. */
 const OFFENCE_SCORE = 1.3;
 
-function pageGroups({ pages }: PageIndex, { documents }: Ranking): Group[] {
-  const [best] = documents;
-  if (!best) return [];
-  const kept = documents
-    .filter(
-      ({ score, coverage }) => score >= best.score * CUT_OFF.score && coverage >= best.coverage * CUT_OFF.coverage,
-    )
-    .flatMap(({ document }) => pages[document] ?? [])
-    .map((page) => ({ page }));
-  return [...groupBy(kept, ({ page }) => GROUPS[page.kind])].map(([kind, hits]) => ({ kind, hits }));
+const NOTHING: Results = { fit: 'loose', best: [], groups: [], matched: new Set() };
+
+type Scored = Pick<Match, 'score' | 'coverage'> & { hit: Hit; order: number };
+
+function byNumber({ pages, named }: Cited, query: string, day: Day): Results {
+  const texts = pages.map((page) => ({ page }));
+  const fines = searchOffences(query, day, OFFENCE_SCORE).map((offence) => ({ offence }));
+  const results = (best: Hit[], ...groups: Group[]): Results => ({
+    ...NOTHING,
+    fit: 'sure',
+    best,
+    groups: groups.filter(({ hits }) => hits.length),
+  });
+  // `kod 78` is on a licence, but may also be the article on a notice.
+  if (pages[0]?.kind === 'licence-code')
+    return results(texts, { kind: 'offence', hits: parseCode(query) ? fines : [] });
+  if (!named) return results([], { kind: 'offence', hits: fines }, { kind: 'cited', hits: texts });
+  const own = fines.filter(({ offence }) => pages[0]?.link === `/legislation/${offence.article}`);
+  return results([], { kind: 'cited', hits: texts }, { kind: 'offence', hits: own });
 }
 
-/** One search across offences, articles, guides, questions and case law. */
+/** The ranking says where offences stand among the pages; the penalty guide's own search says which they are. */
+function scored({ pages }: PageIndex, matches: readonly Match[], offences: readonly Offence[]): Scored[] {
+  let placed = 0;
+  return matches.flatMap(({ document, score, coverage, official }): Scored | [] => {
+    const page = pages[document];
+    if (page) return { hit: { page, official }, score, coverage, order: score };
+    const offence = offences[placed];
+    return offence ? { hit: { offence }, score, coverage, order: score * NEXT_OFFENCE ** placed++ } : [];
+  });
+}
+
+/** The offence whose code is typed, or whose very name is, where the best answer would only quote its fine. */
+function offenceNamedBy(query: string, day: Day, first: Hit | undefined): Offence | undefined {
+  const [coded] = parseCode(query) ? searchOffences(query, day, Infinity) : [];
+  if (coded || !first || !('page' in first) || !first.page.lead.includes('{{amount:')) return coded;
+  return searchOffences(query, day, CERTAIN).find(({ key }) => first.page.lead.includes(`{{amount:${key}}}`));
+}
+
+/** The article that a result rests on, which seldom has the asker's words. */
+function basisOf({ pages }: PageIndex, hit: Hit | undefined): Hit[] {
+  const link = hit && `/legislation/${'page' in hit ? hit.page.article : hit.offence.article}`;
+  return pages.filter((page) => page.link === link).map((page) => ({ page }));
+}
+
+export function linkOf(hit: Hit): string {
+  return 'page' in hit ? hit.page.link : `/penalties/offence?code=${hit.offence.key}`;
+}
+
+function distinct(hits: readonly Hit[]): Hit[] {
+  return [...groupBy(hits, linkOf).values()].flatMap(([hit]) => hit ?? []);
+}
+
+function byWords(source: PageIndex, query: string, day: Day, offences: readonly Offence[]): Results {
+  const { matches, matched } = rankPages(source, query);
+  const near = matches.filter(({ score }) => score >= (matches[0]?.score ?? 0) * CUT_OFF.score);
+  const all = sortBy(scored(source, near, offences), ({ order }) => order, 'desc');
+  const { score = 0, coverage = 0, hit: first } = all[0] ?? {};
+  const offence = offences.length ? offenceNamedBy(query, day, first) : undefined;
+  const fits = !!offence || score >= SCORE.fair || coverage >= WHOLE_QUERY;
+  if (!fits && score < SCORE.loose) return NOTHING;
+
+  const leading = all.slice(0, BEST).filter(({ order }) => order >= score * CUT_OFF.best);
+  const best = distinct([...(offence ? [{ offence }] : []), ...leading.map(({ hit }) => hit)]).slice(0, BEST);
+  if (!fits) return { ...NOTHING, best, matched: new Set(matched) };
+
+  const sure = score >= SCORE.sure;
+  const others = all.filter((other) => other.coverage >= Math.max(coverage, WHOLE_QUERY) * CUT_OFF.coverage);
+  const hits = distinct([...best, ...(sure ? basisOf(source, best[0]) : []), ...others.map(({ hit }) => hit)]);
+  const groups = groupBy(hits, (hit) => ('page' in hit ? GROUPS[hit.page.kind] : 'offence'));
+  return {
+    fit: sure ? 'sure' : 'fair',
+    best,
+    groups: [...groups].map(([kind, own]) => ({ kind, hits: own })),
+    matched: new Set(matched),
+  };
+}
+
+/** One search across offences, answers, articles, case law and the app's own screens. */
 export function searchEverything(source: PageIndex, typed: string, day: Day): Results {
   const query = typed.slice(0, MAX_QUERY_LENGTH);
-  const filled = (groups: Group[]): Group[] => groups.filter(({ hits }) => hits.length);
-  const offences = (minScore: number): Group => ({
-    kind: 'offence',
-    hits: searchOffences(query, day, minScore).map((offence) => ({ offence })),
-  });
-
   const citation = cited(source.pages, query);
-  if (citation?.pages.length) {
-    const text: Group = { kind: 'cited', hits: citation.pages.map((page) => ({ page })) };
-    const fines = offences(OFFENCE_SCORE);
-    const isOfText = (hit: Hit): boolean =>
-      'offence' in hit && citation.pages[0]?.link === `/legislation/${hit.offence.article}`;
-    return { groups: filled(citation.named ? [text, { ...fines, hits: fines.hits.filter(isOfText) }] : [fines, text]) };
-  }
-  const ranking = rank(source.index, query);
-  const texts = pageGroups(source, ranking);
-  return { groups: filled(citation ? texts : [offences(texts.length ? OFFENCE_SCORE : 0), ...texts]), ranking };
+  if (citation?.pages.length) return byNumber(citation, query, day);
+  return byWords(source, query, day, citation ? [] : searchOffences(query, day));
 }

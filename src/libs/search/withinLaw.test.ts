@@ -1,4 +1,5 @@
 import fc from 'fast-check';
+import trafficLaw from '@pack/legislation/2918.json';
 import { articleByNumber, bestPlace, findInLaw, splitAtTerms, wordsToFind } from './withinLaw';
 
 const paragraph = (...spans) => ({ type: 'paragraph', depth: 0, place: '1', spans });
@@ -49,7 +50,7 @@ describe('findInLaw', () => {
     article('3', 'Hız', paragraph({ type: 'note', text: '(Değişik: 1/1/2020)' }, ' Yavaş gidilir.')),
     { ...article('4'), text: undefined, summary: '[Kask](/guides/levha) takmayana {{amount:78/1-b}} verilir.' },
   ];
-  const idsFor = (query) => findInLaw(articles, wordsToFind(query)).map((found) => found.article.id);
+  const idsFor = (query) => findInLaw(articles, query, 'made-up').map((found) => found.article.id);
 
   it('ranks a title, then a whole word, then the start of a word', () =>
     expect(idsFor('HIZ')).toEqual(['3', '2', '1']));
@@ -61,7 +62,25 @@ describe('findInLaw', () => {
     expect(['evha', 'değişik', 'guides', 'amount'].flatMap(idsFor)).toEqual([]);
   });
   it('searches the summary where there is no text', () => {
-    expect(findInLaw(articles, ['kask'])[0].passage).toBe('Kask takmayana … verilir.');
+    expect(findInLaw(articles, 'kask', 'made-up')[0].passage).toBe('Kask takmayana … verilir.');
+  });
+});
+
+describe('everyday words in Law 2918', () => {
+  const idsFor = (query) => findInLaw(trafficLaw, query, '2918').map((found) => found.article.id);
+
+  it.each([
+    ['park yasağı', '61'],
+    ['park yasağı nedir', '61'],
+    ['ehliyet sınıfları', '38'],
+    ['stajyer', 'ek-17'],
+    ['yanlamak', '67'],
+  ])('%s has article %s among the first three', (query, id) => expect(idsFor(query).slice(0, 3)).toContain(id));
+
+  it('otoban finds what otoyol finds, and marks it', () => {
+    expect(idsFor('otoban')).toContain('46');
+    expect(idsFor('otoban').sort()).toEqual(idsFor('otoyol').sort());
+    expect(splitAtTerms('Otoyolda durulmaz', wordsToFind('otoban'))).toEqual(['', 'Otoyolda', ' durulmaz']);
   });
 });
 

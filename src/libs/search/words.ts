@@ -2,7 +2,7 @@ import { fold } from '@/utils/text';
 
 /** Longer than any question typed into a search box; the rest of a pasted page is not read. */
 export const MAX_QUERY_LENGTH = 200;
-const MAX_TERMS = 16;
+export const MAX_TERMS = 16;
 
 export function wordSet(words: string): Set<string> {
   return new Set(words.trim().split(/\s+/));
@@ -35,9 +35,13 @@ export function foldedWords(text: string): string[] {
   return fold(text).match(/[a-z\d]+/g) ?? [];
 }
 
+export function isFiller(word: string): boolean {
+  return STOP_WORDS.has(word);
+}
+
 /** The folded words of a text that are worth indexing. */
 export function wordsOf(text: string): string[] {
-  return foldedWords(text).filter((word) => !STOP_WORDS.has(word));
+  return foldedWords(text).filter((word) => !isFiller(word));
 }
 
 export interface Term {
@@ -47,11 +51,16 @@ export interface Term {
   open: boolean;
 }
 
-export function termsOf(query: string): Term[] {
-  const text = fold(query)
+/** Folded, without what follows an apostrophe or letters drawn out, and with a number parted from its unit. */
+export function tidied(query: string): string {
+  return fold(query)
     .replace(/['’][a-z]+/g, '')
     .replace(/\B([a-z])\1{2,}/g, '$1')
     .replace(/(\d)([a-z]{2})/g, '$1 $2');
+}
+
+export function termsOf(query: string): Term[] {
+  const text = tidied(query);
   const main = new Set(wordsOf(text.replace(ASIDE, ' ')));
   const words = [...new Set(wordsOf(text))].slice(0, MAX_TERMS);
   const weak = words.filter((word) => !main.has(word) || isWeak(word));

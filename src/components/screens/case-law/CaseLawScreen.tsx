@@ -1,6 +1,7 @@
 import Search from 'lucide-react-native/icons/search';
 import SearchX from 'lucide-react-native/icons/search-x';
 import { useState, type ReactNode } from 'react';
+import { CaseQuestionRow } from '@/components/domain/decision/CaseQuestionRow';
 import { DecisionRow } from '@/components/domain/decision/DecisionRow';
 import { useLazy } from '@/components/hooks/useLazy';
 import { go, setParams } from '@/components/navigation/go';
@@ -28,7 +29,6 @@ import {
 import type { CaseLawIndex, CaseQuestionEntry } from '@/types/caseLaw';
 import type { ScreenProps } from '@/types/navigation';
 import { AreaTiles } from './AreaTiles';
-import { CaseQuestionRow } from './CaseQuestionRow';
 import { FacetPicker } from './FacetPicker';
 
 const NO_FILTER = { topic: undefined, court: undefined, year: undefined, article: undefined };

@@ -1,6 +1,7 @@
 import Copy from 'lucide-react-native/icons/copy';
 import type { ReactNode } from 'react';
 import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
+import { CaseQuestionRow } from '@/components/domain/decision/CaseQuestionRow';
 import { DecisionRows } from '@/components/domain/decision/DecisionRows';
 import { MarkButton } from '@/components/domain/mark/MarkButton';
 import { ModelWritten } from '@/components/domain/writing/ModelWritten';
@@ -22,7 +23,6 @@ import { benchOf, citeDecision, isUnverified, numbersOf } from '@/libs/law/accid
 import type { CaseLawIndex, DecisionEntry, DecisionPage } from '@/types/caseLaw';
 import type { ScreenProps } from '@/types/navigation';
 import { formatDay } from '@/utils/day';
-import { CaseQuestionRow } from './CaseQuestionRow';
 import { DecisionSource } from './DecisionSource';
 import { TopicLinks } from './TopicLinks';
 

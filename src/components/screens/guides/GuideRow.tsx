@@ -1,3 +1,4 @@
+import BookOpenText from 'lucide-react-native/icons/book-open-text';
 import type { ReactNode } from 'react';
 import { go } from '@/components/navigation/go';
 import { Row } from '@/components/ui/controls/Row';
@@ -6,6 +7,11 @@ import type { Guide } from '@/types/guides';
 
 export function GuideRow({ guide: { id, title, titleEn } }: { guide: Guide }): ReactNode {
   return (
-    <Row title={useLanguage() === 'tr' ? title : titleEn} onPress={() => go('Guide', { id })} testID="guide-row" />
+    <Row
+      icon={BookOpenText}
+      title={useLanguage() === 'tr' ? title : titleEn}
+      onPress={() => go('Guide', { id })}
+      testID="guide-row"
+    />
   );
 }

@@ -14,8 +14,9 @@ import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { space } from '@/components/ui/theme/theme';
 import { licenceCodes } from '@/libs/content/guides';
+import { pageIndex } from '@/libs/content/pageIndex';
 import { guideStrings } from '@/libs/i18n/guides/guides';
-import { searchLicenceCodes } from '@/libs/search/guides';
+import { hasWords, searchLicenceCodes } from '@/libs/search/licenceCodes';
 import type { LicenceCode } from '@/types/guides';
 import type { ScreenProps } from '@/types/navigation';
 import { NothingFound } from './NothingFound';
@@ -25,7 +26,9 @@ export function LicenceCodesScreen({ route }: ScreenProps<'LicenceCodes'>): Reac
   const all = useLazy(licenceCodes);
   const list = useRef<FlashListRef<LicenceCode>>(null);
   const [query, setQuery] = useState(route.params?.q ?? '');
-  const found = searchLicenceCodes(all ?? [], useDeferredValue(query));
+  const asked = useDeferredValue(query);
+  const source = useLazy(hasWords(asked) ? pageIndex : undefined);
+  const found = searchLicenceCodes(all ?? [], asked, source);
   const search = (text: string): void => {
     setQuery(text);
     list.current?.scrollToOffset({ offset: 0, animated: false });
@@ -50,7 +53,7 @@ export function LicenceCodesScreen({ route }: ScreenProps<'LicenceCodes'>): Reac
             <TextLink label={t.aboutCodes} to="/guides/restriction-codes" />
           </Stack>
         }
-        empty={all ? <NothingFound /> : <Loading />}
+        empty={all && (source || !hasWords(asked)) ? <NothingFound /> : <Loading />}
       />
     </Screen>
   );

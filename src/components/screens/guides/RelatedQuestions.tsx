@@ -4,7 +4,7 @@ import { RowGroup, Section } from '@/components/ui/layout/Card';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { questions } from '@/libs/content/guides';
 import { guideStrings } from '@/libs/i18n/guides/guides';
-import { sharingArticles } from '@/libs/search/guides';
+import { sharingArticles } from '@/libs/search/help';
 import type { Guide, Question } from '@/types/guides';
 import { QuestionRow } from './QuestionRow';
 

@@ -1,5 +1,4 @@
 import BadgeCheck from 'lucide-react-native/icons/badge-check';
-import BookOpenText from 'lucide-react-native/icons/book-open-text';
 import Bookmark from 'lucide-react-native/icons/bookmark';
 import CalendarClock from 'lucide-react-native/icons/calendar-clock';
 import CarFront from 'lucide-react-native/icons/car-front';
@@ -45,8 +44,7 @@ export function MoreScreen(): ReactNode {
       <Menu
         group="learn"
         icons={{
-          Guides: BookOpenText,
-          Questions: MessageCircleQuestionMark,
+          Guides: MessageCircleQuestionMark,
           CaseLaw: Gavel,
           Announcements: Radar,
           Bookmarks: Bookmark,

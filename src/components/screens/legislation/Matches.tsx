@@ -25,7 +25,7 @@ export function Matches({ instrument, articles, query, onOpen }: Props): ReactNo
   const common = useStrings(commonStrings);
   const numbered = articleByNumber(articles, query, instrument);
   const terms = numbered ? [] : wordsToFind(query);
-  const found = numbered ? [{ article: numbered, passage: '' }] : findInLaw(articles, terms);
+  const found = numbered ? [{ article: numbered, passage: '' }] : findInLaw(articles, query, instrument);
   return (
     <List
       data={found}

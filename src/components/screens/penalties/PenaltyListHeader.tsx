@@ -84,7 +84,6 @@ export function ReadingLinks(): ReactNode {
   return (
     <Inline wrap gap="none" style={styles.links}>
       <TextLink label={t.guides} to="/guides" testID="open-guides" />
-      <TextLink label={t.questions} to="/questions" testID="open-questions" />
       <TextLink label={t.smartSearch} to="/search" testID="open-search" />
     </Inline>
   );

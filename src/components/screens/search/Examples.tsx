@@ -12,7 +12,7 @@ import { searchStrings } from '@/libs/i18n/search/search';
 
 const EXAMPLES = [
   { id: 'words', icon: Search, query: 'kırmızıda geçtim' },
-  { id: 'question', icon: CircleQuestionMark, query: 'cezaya nasıl itiraz edilir' },
+  { id: 'question', icon: CircleQuestionMark, query: 'ceza kaç gün içinde ödenir' },
   { id: 'code', icon: Hash, query: '47/1-b' },
   { id: 'article', icon: BookOpen, query: 'yönetmelik 100' },
   { id: 'decision', icon: Gavel, query: '2023/8946' },

@@ -4,36 +4,42 @@ import { Row } from '@/components/ui/controls/Row';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { searchStrings } from '@/libs/i18n/search/search';
-import type { Passage } from '@/libs/search/passage';
-import type { IndexedPage } from '@/types/search';
+import { marksIn, passageIn } from '@/libs/search/passage';
+import type { PageHit } from '@/libs/search/smart';
+import { usePageText, useWording } from './usePageText';
 
 interface Props {
-  page: IndexedPage;
-  passage: Passage;
+  hit: PageHit;
+  matched: ReadonlySet<string>;
   onOpen: (link: string) => void;
 }
 
-export function PageRow({ page, passage: { text, official, marks }, onOpen }: Props): ReactNode {
+/** A page with its own short answer. Only official wording is ever quoted from the middle. */
+export function PageRow({ hit: { page, official }, matched, onOpen }: Props): ReactNode {
   const t = useStrings(searchStrings);
-  const isArticle = page.kind === 'article';
+  const { label, title, lead, lang } = usePageText(page);
+  const wording = useWording(official || !page.lead ? page : undefined);
+  const passage = wording && passageIn(wording, matched);
+  const text = passage ?? lead;
+  const isText = page.kind === 'article' || page.kind === 'decision';
+  const marks = isText ? marksIn(`${title} ${text}`, matched) : [];
   // An article opens at the paragraph that holds the words.
-  const link = isArticle && official && marks.length ? `${page.link}?q=${marks.join('%20')}` : page.link;
-  const hasBoth = (isArticle || page.kind === 'decision') && !!text;
+  const link = page.kind === 'article' && passage && marks.length ? `${page.link}?q=${marks.join('%20')}` : page.link;
   return (
     <Row onPress={() => onOpen(link)} testID="search-result">
       <Text variant="caption" tone="muted">
-        <Text variant="caption" tone="primary" strong lang="tr">
-          {page.label}
+        <Text variant="caption" tone="primary" strong lang={isText ? 'tr' : undefined}>
+          {label}
         </Text>
-        {hasBoth && ` · ${official ? t.official : t.own}`}
+        {isText && !!text && ` · ${passage ? t.official : t.own}`}
       </Text>
-      {page.title !== page.label && (
-        <Text strong lang="tr">
-          <Highlighted text={page.title} terms={marks} />
+      {title !== label && (
+        <Text strong lang={lang}>
+          <Highlighted text={title} terms={marks} />
         </Text>
       )}
       {!!text && (
-        <Text variant="small" lang="tr">
+        <Text variant="small" lang={lang}>
           <Highlighted text={text} terms={marks} />
         </Text>
       )}

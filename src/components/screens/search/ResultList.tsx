@@ -1,41 +1,31 @@
 import type { FlashListRef } from '@shopify/flash-list';
 import SearchX from 'lucide-react-native/icons/search-x';
 import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 import { OffenceRow } from '@/components/domain/offence/OffenceRow';
 import { go, openLink } from '@/components/navigation/go';
 import { Row } from '@/components/ui/controls/Row';
 import { EmptyState } from '@/components/ui/feedback/EmptyState';
 import { Chips } from '@/components/ui/fields/Choice';
-import { Inline, Stack } from '@/components/ui/layout/Layout';
+import { Stack } from '@/components/ui/layout/Layout';
 import { List } from '@/components/ui/layout/List';
+import { ListHeading } from '@/components/ui/layout/ListHeading';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
-import { space, themedStyles } from '@/components/ui/theme/theme';
+import { space } from '@/components/ui/theme/theme';
 import { searchStrings } from '@/libs/i18n/search/search';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { passageOf } from '@/libs/search/passage';
-import { searchEverything, type Group, type GroupKind, type Hit } from '@/libs/search/smart';
+import { rowsOf, type ResultRow } from '@/libs/search/resultRows';
+import { linkOf, searchEverything, type GroupKind } from '@/libs/search/smart';
 import type { PageIndex } from '@/types/search';
+import { LeadingAnswer } from './LeadingAnswer';
 import { PageRow } from './PageRow';
 
-const PREVIEW = 3;
-
-type Item = Hit | { heading: Group } | { more: Group };
-
-/** One group in full, or the first few of each. */
-function itemsOf(groups: readonly Group[]): Item[] {
-  return groups.flatMap((group): Item[] =>
-    groups.length > 1 && group.hits.length > PREVIEW + 1
-      ? [{ heading: group }, ...group.hits.slice(0, PREVIEW), { more: group }]
-      : [{ heading: group }, ...group.hits],
-  );
-}
-
-function keyOf(item: Item): string {
-  if ('heading' in item) return `heading ${item.heading.kind}`;
-  if ('more' in item) return `more ${item.more.kind}`;
-  return 'page' in item ? item.page.link : item.offence.key;
+function keyOf(row: ResultRow): string {
+  if ('heading' in row) return `heading ${row.heading.kind}`;
+  if ('more' in row) return `more ${row.more.kind}`;
+  return 'answer' in row ? 'answer' : linkOf(row);
 }
 
 interface Props {
@@ -48,55 +38,51 @@ interface Props {
 export function ResultList({ source, query, onLeave }: Props): ReactNode {
   const t = useStrings(searchStrings);
   const common = useStrings(commonStrings);
-  const styles = useStyles();
   const day = useToday();
   const [wanted, setWanted] = useState<GroupKind | 'all'>('all');
-  const { groups, ranking } = searchEverything(source, query, day);
-  const only = groups.find(({ kind }) => kind === wanted);
+  const results = searchEverything(source, query, day);
+  const { fit, best, groups, matched } = results;
+  const only = groups.length > 1 ? groups.find(({ kind }) => kind === wanted)?.kind : undefined;
 
-  const list = useRef<FlashListRef<Item>>(null);
+  const list = useRef<FlashListRef<ResultRow>>(null);
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [query, wanted]);
 
-  const renderRow = (item: Item): ReactNode => {
-    if ('heading' in item) {
-      return (
-        <Inline spread wrap style={styles.heading} testID={`search-group-${item.heading.kind}`}>
-          <Text variant="heading" level={2}>
-            {t.groups[item.heading.kind]}
-          </Text>
-          <Text variant="small" tone="muted">
-            {t.found(item.heading.hits.length)}
-          </Text>
-        </Inline>
-      );
+  const open = (link: string): void => {
+    onLeave();
+    openLink(link);
+  };
+  const renderRow = (row: ResultRow): ReactNode => {
+    if ('answer' in row) return <LeadingAnswer page={row.answer.page} onOpen={open} />;
+    if ('page' in row) return <PageRow hit={row} matched={matched} onOpen={open} />;
+    if ('heading' in row) {
+      const { kind, hits } = row.heading;
+      return <ListHeading title={t.groups[kind]} note={only && t.found(hits.length)} testID={`search-group-${kind}`} />;
     }
-    if ('more' in item) {
+    if ('more' in row) {
       return (
-        <Row onPress={() => setWanted(item.more.kind)} testID={`search-more-${item.more.kind}`}>
+        <Row onPress={() => setWanted(row.more.kind)} testID={`search-more-${row.more.kind}`}>
           <Text strong tone="primary">
-            {t.showAll(item.more.hits.length)}
+            {t.showAll(row.more.hits.length)}
           </Text>
         </Row>
       );
     }
-    if ('page' in item) {
-      const open = (link: string): void => {
-        onLeave();
-        openLink(link);
-      };
-      return <PageRow page={item.page} passage={passageOf(source, item.page, ranking, day)} onOpen={open} />;
-    }
-    const open = (): void => {
+    const openOffence = (): void => {
       onLeave();
-      go('Offence', { code: item.offence.key });
+      go('Offence', { code: row.offence.key });
     };
-    return <OffenceRow offence={item.offence} day={day} onPress={open} testID="search-result" />;
+    return <OffenceRow offence={row.offence} day={day} onPress={openOffence} testID="search-result" />;
   };
 
   const options = [
     { value: 'all' as const, label: common.all },
     ...groups.map(({ kind }) => ({ value: kind, label: t.groups[kind] })),
   ];
+  const doubt = fit === 'loose' && best.length > 0 && (
+    <Text tone="muted" aria-live="polite" testID="search-loose">
+      {t.loose}
+    </Text>
+  );
   return (
     <>
       {groups.length > 1 && (
@@ -105,7 +91,7 @@ export function ResultList({ source, query, onLeave }: Props): ReactNode {
             scroll
             label={t.filter}
             options={options}
-            value={only?.kind ?? 'all'}
+            value={only ?? 'all'}
             onChange={setWanted}
             testID="search-kind"
           />
@@ -113,22 +99,15 @@ export function ResultList({ source, query, onLeave }: Props): ReactNode {
       )}
       <List
         ref={list}
-        data={itemsOf(only ? [only] : groups)}
+        data={rowsOf(results, only)}
         keyOf={keyOf}
-        getItemType={(item) => Object.keys(item)[0]}
+        getItemType={(row) => Object.keys(row)[0]}
         renderRow={renderRow}
+        header={doubt}
         empty={<EmptyState icon={SearchX} title={common.noResults} text={t.noResultsHelp} />}
       />
     </>
   );
 }
 
-const useStyles = themedStyles((colors) => ({
-  filter: { paddingHorizontal: space.lg, paddingVertical: space.sm },
-  heading: {
-    paddingHorizontal: space.lg,
-    paddingTop: space.lg,
-    paddingBottom: space.sm,
-    backgroundColor: colors.ground,
-  },
-}));
+const styles = StyleSheet.create({ filter: { paddingHorizontal: space.lg, paddingVertical: space.sm } });

@@ -2,12 +2,12 @@ import { defineStrings } from '@/libs/i18n/strings';
 
 export const guideStrings = defineStrings(
   {
-    guides: 'Guides',
+    guides: 'Guides and questions',
     guide: 'Guide',
-    questions: 'Questions and answers',
     question: 'Question',
-    questionsHint: 'A short answer, with its article',
-    searchQuestions: 'Search the questions',
+    kinds: { guide: 'Guides', question: 'Questions', 'case-question': 'What the courts say' },
+    allQuestions: (count: number) => `All ${count} questions`,
+    ask: 'Ask in your own words',
     searchAll: 'Search the whole app',
     shortAnswer: 'In short',
     topic: 'Topic',
@@ -35,12 +35,12 @@ export const guideStrings = defineStrings(
     },
   },
   {
-    guides: 'Rehberler',
+    guides: 'Sorular ve rehberler',
     guide: 'Rehber',
-    questions: 'Soru-cevap',
     question: 'Soru',
-    questionsHint: 'Kısa cevap ve dayandığı madde',
-    searchQuestions: 'Sorularda ara',
+    kinds: { guide: 'Rehberler', question: 'Sorular', 'case-question': 'Mahkemeler ne diyor?' },
+    allQuestions: (count) => `${count} sorunun tümü`,
+    ask: 'Sorunuzu yazın',
     searchAll: 'Tüm uygulamada ara',
     shortAnswer: 'Kısaca',
     topic: 'Konu',

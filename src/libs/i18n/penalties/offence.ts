@@ -75,9 +75,9 @@ export const offenceStrings = defineStrings(
     occurrence: 'Tekrar süresinde kaçıncı ihlal?',
     fixInput: 'Cezayı görmek için işaretli alanı düzeltin.',
     unknownCode: 'Bu kod tek bir ihlali göstermiyor',
-    unknownCodeHelp: 'Rehberde madde numarasıyla ya da sözcükle arayın.',
+    unknownCodeHelp: 'Ceza rehberinde madde numarasıyla ya da sözcükle arayın.',
     didYouMean: 'Aradığınız ihlali seçin.',
-    openPenalties: 'Rehberi aç',
+    openPenalties: 'Ceza rehberini aç',
     variants: 'Bu kod birden çok ihlali kapsar',
     why: {
       'licence-only': 'Bu hüküm ehliyetle ilgilidir; kendine ait bir para cezası yoktur.',

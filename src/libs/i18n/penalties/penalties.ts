@@ -29,8 +29,7 @@ export const penaltyStrings = defineStrings(
     favourites: 'Favourites',
     recents: 'Recent',
     subjects: 'By subject',
-    guides: 'Guides',
-    questions: 'Q&A',
+    guides: 'Guides and questions',
     smartSearch: 'Smart search',
   },
   {
@@ -61,8 +60,7 @@ export const penaltyStrings = defineStrings(
     favourites: 'Favoriler',
     recents: 'Son bakılanlar',
     subjects: 'Konuya göre',
-    guides: 'Rehberler',
-    questions: 'Soru-cevap',
+    guides: 'Sorular ve rehberler',
     smartSearch: 'Akıllı arama',
   },
 );

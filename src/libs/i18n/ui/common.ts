@@ -71,7 +71,7 @@ export const commonStrings = defineStrings(
   },
   {
     appName: 'Trafik Cezası Hesaplama',
-    tabs: { Home: 'Ana sayfa', Penalties: 'Rehber', Tools: 'Araçlar', Legislation: 'Mevzuat', More: 'Diğer' },
+    tabs: { Home: 'Ana sayfa', Penalties: 'Cezalar', Tools: 'Hesapla', Legislation: 'Mevzuat', More: 'Diğer' },
     back: 'Geri',
     close: 'Kapat',
     cancel: 'Vazgeç',
