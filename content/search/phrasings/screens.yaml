@@ -130,3 +130,18 @@
 
 /legislation/kty: >-
   trafik yönetmeliği, yönetmeliğin tam metni
+
+/forms/accident-note: >-
+  kaza bilgi notu yaz, kazayı amire bildirmek için not
+
+/forms/alcohol-note: >-
+  alkol bilgi notu, alkollü sürücü için üst makama not
+
+/forms/vehicle-ban-note: >-
+  men bilgi notu, bağlanan araç için bilgi notu
+
+/forms/checkpoint-note: >-
+  uygulama bilgi notu, çevirme sonuç notu
+
+/forms/road-closure-note: >-
+  yol kapandı bilgi notu, trafiğe kapanan yol için not

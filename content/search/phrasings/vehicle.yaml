@@ -5,27 +5,35 @@
   muayene kaç yılda bir, sıfır araç ilk muayeneye ne zaman girer, araba kaç senede bir vizeye girer, ticari araç
   muayenesi her yıl mı, motosiklet muayene süresi, traktör muayenesi kaç yıl, kamyonet muayene periyodu, muayene ne
   kadar geçerli, yeni aldığım arabayı ne zaman TÜVTÜRK'e götürmeliyim, fenni muayene sıklığı, how often is the vehicle
-  inspection
+  inspection, hususi otomobil iki yılda bir mi muayene olur, sıfır km arabada üç yıl muayene yok mu, taksi minibüs ne
+  sıklıkla muayene edilir, motorun vizesi kaç senelik, bir sonraki muayene ne zaman, muayene aralığı
 
 /questions/no-inspection: >-
   muayenesiz araç cezası, muayenem bitmiş çevirmeye girersem, vizesi geçmiş arabayı bağlarlar mı, muayene tarihi geçti
   trafiğe çıkabilir miyim, muayenesiz ikinci kez yakalandım, randevum var ama muayene süresi doldu ceza yazılır mı,
-  muayenesi olmayan araca kaç gün süre verilir, muayeneyi yaptırmayı unuttum polis durdurdu, TÜV'ü yok
+  muayenesi olmayan araca kaç gün süre verilir, muayeneyi yaptırmayı unuttum polis durdurdu, TÜV'ü yok, muayenesiz
+  gezmenin cezası kaç lira, muayene bir hafta geçti ceza yer miyim, vizesiz araçla uzun yola çıkmak, yedi günlük süre
+  bitti hâlâ muayene yok, fenni muayenesi olmayan araca işlem, muayenesiz araç trafikten men edilir mi
 
 /questions/late-inspection-fee: >-
   muayene gecikme zammı ne kadar, muayeneye geç gidersem fazla öder miyim, üç ay geciken muayenenin farkı, TÜVTÜRK
   gecikme bedeli, muayene gecikince aylık faiz, bir yıldır muayeneye girmedim istasyonda ne öderim, muayeneyi bir gün
-  geçirdim ek ücret, vize gecikme parası
+  geçirdim ek ücret, vize gecikme parası, muayenede gecikme cezası aylık yüzde kaç, geç kalınan her ay için fark, iki
+  senedir vizesiz aracın muayene borcu, muayeneyi geç yaptırınca zamlı mı, istasyon gecikme ücreti aldı
 
 /questions/debts-blocking-inspection: >-
   ceza borcu varken muayene olur mu, vergi borcuyla muayeneye girilir mi, MTV ödenmeden vize yapılır mı, HGS borcu
   muayeneye engel mi, borçlu araç muayeneden geçer mi, sigortasız araç muayeneye alınır mı, TÜVTÜRK borç yüzünden
-  almadı, muayeneden önce cezaları ödemek şart mı, bandrol borcu muayene
+  almadı, muayeneden önce cezaları ödemek şart mı, bandrol borcu muayene, ödenmemiş trafik cezasıyla muayeneye gidilir
+  mi, taşıt vergisi borcum var muayene yaparlar mı, köprü borcu çıktı muayeneye almadılar, borcu taksitlendirirsem
+  muayene olur mu, muayenede borç sorgusu
 
 /questions/no-insurance: >-
   sigortasız araç kullanmanın cezası, trafik sigortam bitmiş yakalanırsam, sigorta yoksa araba bağlanır mı, poliçeyi
   yenilemeyi unuttum, sigortasızlıktan bağlanan aracı nasıl alırım, zorunlu sigortayı yaptırmazsam ne olur, sigortanın
-  günü geçti çevirmeye girdim, sigortasız motorla trafiğe çıkmak, sigortası bir gün geçmiş araç
+  günü geçti çevirmeye girdim, sigortasız motorla trafiğe çıkmak, sigortası bir gün geçmiş araç, trafik sigortası yok
+  cezası kaç lira, poliçesiz araç otoparka çekilir mi, sigorta yaptırmadan yola çıktım, zorunlu mali sorumluluk
+  sigortası olmayan araca işlem, sigortam üç gün önce dolmuş
 
 /questions/policy-on-paper: >-
   poliçe çıktısı arabada olmalı mı, sigorta kâğıdı yanımda yok ceza yer miyim, poliçeyi telefondan göstersem olur mu,
@@ -35,82 +43,102 @@
 /questions/registration-not-in-car: >-
   ruhsat yanımda yok cezası ne, ruhsatı evde unuttum, ruhsatsız çevirmeye girdim, ruhsat fotokopisi fotoğrafı geçerli
   mi, ruhsatı arabada taşımak zorunlu mu, ruhsatı gösteremezsem araç bağlanır mı, tescil belgesini ibraz edemedi,
-  ruhsat kayıp trafiğe çıkabilir miyim
+  ruhsat kayıp trafiğe çıkabilir miyim, ruhsat üstümde değildi ceza yazdılar, aracın ruhsatı eşimde kaldı, ruhsatı
+  e-Devlet'ten göstersem, ruhsat taşımamak kaç lira, araçta ruhsat bulundurmama
 
 /questions/app-plate: >-
   APP plaka cezası ne kadar, kalın harfli plaka yasak mı, mühürsüz plakayla yakalandım, dışarıda bastırılan plaka,
   internetten aldığım plakayı taktım, yazı tipi farklı plaka, APP plakadan ehliyet alınır mı, aksesuarcıda yaptırdığım
-  plaka, şekilli Avrupa pres plaka, plakanın yazıları kalın ve iri, sahte plaka cezası
+  plaka, şekilli Avrupa pres plaka, plakanın yazıları kalın ve iri, sahte plaka cezası, APP plaka kaç bin lira, kalın
+  puntolu plakayı sökmeli miyim, şoförler odasından alınmamış plaka, APP plakalı araç bağlanır mı, standart dışı
+  fontlu plaka, soğuk damgasız plaka
 
 /questions/required-equipment: >-
   yangın tüpü yoksa ceza, arabada reflektör olmamasının cezası, ilk yardım çantası yok ceza yazarlar mı, trafik seti
   eksik, yangın söndürücünün tarihi geçmiş, stepne yok diye ceza kesilir mi, polis üçgen reflektör sordu, otomobilde
-  yangın söndürücü zorunlu mu, eksik ekipman cezası
+  yangın söndürücü zorunlu mu, eksik ekipman cezası, yangın tüpü sordular yoktu, reflektörüm yok kaç lira ceza,
+  çevirmede sağlık çantası istediler, tüpün dolumu geçmiş ceza olur mu, zorunlu gereç bulundurmama
 
 /questions/winter-tyre-dates: >-
   kış lastiği zorunluluğu ne zaman başlıyor, kar lastiği hangi tarihe kadar, hususi araçta kış lastiği mecburi mi, kış
   lastiği takmamanın cezası, ticari araçlara kış lastiği şartı, kışlıkları ne zaman sökebilirim, özel arabama kışlık
   takmak zorunda mıyım, yazlık lastikle ceza yer miyim, kış lastiği uygulaması hangi ay bitiyor, kimler kış lastiği
-  takmalı
+  takmalı, kış lastiği 1 aralıkta mı 15 kasımda mı, nisanda yazlığa geçebilir miyim, kamyonette takside kış lastiği
+  şart mı, binek otomobile kar lastiği cezası, kış lastiği cezası kaç lira, bu sene kış lastiği tarihleri
 
 /questions/chains-instead-of-winter-tyres: >-
   dört mevsim lastik kış lastiği sayılır mı, 4 mevsim lastikle ceza yer miyim, zincir varsa kış lastiği gerekir mi,
   M+S lastik yeterli mi, kar tanesi işareti şart mı, bagajda zincir taşısam olur mu, kış lastiği diş derinliği kaç mm,
-  kar çorabı kışlık yerine geçer mi, all season lastik kabul ediliyor mu
+  kar çorabı kışlık yerine geçer mi, all season lastik kabul ediliyor mu, dört mevsimle denetimden geçer miyim, yaz
+  lastiğine zincir taksam kurtarır mı, lastikte M+S yazıyor kışlık mı, kışlık almayıp zincir kullansam, ticari araçta
+  4 mevsim olur mu
 
 /questions/loud-exhaust: >-
   abartı egzoz cezası ne kadar, sesli egzoz taktırdım, egzozdan araç bağlanır mı, varex düz boru yasak mı, susturucuyu
   söktürdüm, motorun egzozu çok bağırıyor, performans egzozu yasal mı, egzoz patlatmak, modifiyeli egzozla yakalandım,
-  gürültülü egzoz
+  gürültülü egzoz, egzoz sesinden ceza yedim, spor egzoz ucu, Akrapovic açık egzoz, egzozu değiştirdim polis
+  çevirirse, abart egzoz 30 gün men
 
 /questions/registering-modifications: >-
   LPG taktırdım kaç günde ruhsata işletmeliyim, tüp ruhsata işli değil cezası, çeki demiri ruhsata işlenir mi,
   arabanın rengini değiştirdim bildirmem gerekir mi, motor değişikliğini tescil ettirmek, kaplama yaptırdım ruhsata
   yazdırmalı mıyım, tadilat projesi süresi, koltuk ilavesini kayda geçirmek, gaz sistemi taktırınca ne yapılır,
-  modifiyeyi ruhsata işletme
+  modifiyeyi ruhsata işletme, LPG'yi işletmeden gezersem, araçta değişiklik yaptım kaç gün sürem var, çeki demiri
+  taktırdım ruhsatta yok, kasa değişikliği tescili, sonradan takılan tüpü bildirmemek
 
 /questions/sound-system: >-
   arabaya subwoofer takmak yasak mı, bagajda bas ve amfi cezası, yüksek sesle müzik dinlemenin cezası, sonradan
   hoparlör taktırdım, ses sisteminden araç bağlanır mı, kaç watt amfi serbest, müzik tesisatı yasal mı, teybin sesini
-  çok açtım, bufer kabin midrange, oto ses sistemi yasağı
+  çok açtım, bufer kabin midrange, oto ses sistemi yasağı, arabada müzik sistemi cezası kaç lira, bagajdaki bası
+  sökmeli miyim, orijinal hoparlörle yüksek ses, kapılara ilave hoparlör, anfi takılı araç men edilir mi, cam açık son
+  ses müzik
 
 /questions/navigation-screen: >-
   multimedya ekran yasak mı, arabaya tablet ekran taktırdım ceza var mı, araç içi kamera yasal mı, telefon tutucuda
   navigasyon açmak, sürerken video film izlemek, Android double teyp cezası, yol kayıt kamerası takmak serbest mi,
-  sonradan takılan ekran, CarPlay harita kullanmak, ön cama dashcam
+  sonradan takılan ekran, CarPlay harita kullanmak, ön cama dashcam, ekran cezası navigasyonu da kapsıyor mu, arabada
+  televizyon YouTube açmak, geri görüş kamerası ekranı yasak mı, araç kamerasına ceza yazılır mı, büyük ekran
+  multimedya söktürülür mü, telefonu cama takıp yol tarifi
 
 /questions/flashing-lights: >-
   çakar cezası ne kadar, arabaya çakar lamba taktım, sivil araçta siren kullanmak, kırmızı mavi ışık takmak, izinsiz
   tepe lambası, çakarla yakalanırsam araç bağlanır mı, polis sireni taktırmak, ön panjura flaşör, kimler çakar
-  kullanabilir
+  kullanabilir, çakar kaç bin lira, çakarlı araca hangi işlem, ızgaraya gizli çakar, megafon siren taktım, ikinci kez
+  çakarla yakalanmak, yanıp sönen polis lambası
 
 /questions/inherited-vehicle: >-
   ölen babamın arabasını kullanabilir miyim, miras kalan araç kaç günde devredilir, rahmetlinin üstüne kayıtlı araba,
   ruhsat sahibi vefat etti, veraset intikali yapılmadan araç sürmek, dedemden kalan traktörü üstüme almadım,
   mirasçılar aracı ne zaman tescil ettirmeli, merhum eşimin aracıyla çevirmeye girersem, annem öldü arabası hâlâ onun
-  adına
+  adına, vefat eden kişinin aracı trafiğe çıkabilir mi, babadan kalan arabayı devretmedik, ölü üzerine kayıtlı araç
+  bağlanır mı, varisler anlaşamadı araba duruyor, ölümden sonra 90 gün, miras aracın intikali
 
 /questions/insurance-after-sale: >-
   arabayı sattım sigorta ne olacak, satıştan sonra sigortaya kaç günde bildirilir, sattığım aracın poliçesini iptal
   ettirmek, noter devrinden sonra sigortacıyı aramalı mıyım, sigorta yeni sahibine geçer mi, satışı sigortaya
-  bildirmezsem ceza, araç el değiştirince trafik sigortası
+  bildirmezsem ceza, araç el değiştirince trafik sigortası, aracı devrettikten sonra sigortaya haber vermek, sattığım
+  arabanın sigortası hâlâ üstümde, satış sonrası acenteye bilgi, arabayı elden çıkardım poliçe için ne yapmalıyım
 
 /questions/temporary-permit: >-
   bağlanan araca geçici izin verilir mi, men edilen aracı tamire götürmek için izin, Ek-33 belgesi ne zaman
   düzenlenir, yedi günlük izin belgesi, eksiği gidermek için süre verme, trafikten men edilen araç nasıl teslim
   edilir, menli aracı muayeneye götürmek, aracı otoparka çekmeden bırakabilir miyim, geçici yol izni kaç gün, bağlanan
-  arabamı nasıl çıkarırım
+  arabamı nasıl çıkarırım, muayenesiz araca geçici izin yazmak, men edilen araç kaç iş günü kullanılabilir, eksikliği
+  yerinde giderirse araç bırakılır mı, izin belgesiyle trafiğe çıkış, gece ışık arızalı araca izin
 
 /guides/equipment: >-
   arabada bulunması zorunlu malzemeler, araçta neler olmalı, bagajda ne bulundurmak gerekir, trafik setinde neler var,
   yangın tüpü kaç kilo olmalı, zorunlu ekipman listesi, kamyonda takoz zorunlu mu, çekme halatı kriko şart mı, ilk
   yardım çantası mecburi mi, kaç reflektör gerekir, yedek lastik taşımak zorunlu mu, yola çıkarken araçta olması
-  gereken aletler
+  gereken aletler, arabada ne bulundurmak mecburi, çevirmede hangi malzemelere bakılır, otobüste kamyonda kaç yangın
+  söndürücü, zorunlu avadanlık, araç içi güvenlik seti içeriği, yedek ampul pense tornavida
 
 /guides/plate-check: >-
   plakam orijinal mi nasıl anlarım, plakam standart mı, plakada karekod yok sorun olur mu, plakada mühür hologram
   olmalı mı, plakam düştü kayboldu ne yapmalıyım, plakam çalındı, ön plakayı camın önüne koymak, plaka ölçüleri,
-  plakam APP mi, plaka silinmiş okunmuyor, plaka kırıldı yenisi nereden çıkar, tek plakayla gezmek
+  plakam APP mi, plaka silinmiş okunmuyor, plaka kırıldı yenisi nereden çıkar, tek plakayla gezmek, plakam yasal mı
+  kontrol etmek, plakanın mührü silinmiş, plakalık çerçeve vida yasak mı, selde plakam kayboldu, plakam eskidi boyası
+  döküldü, gerçek plaka nasıl anlaşılır, kare küçük plaka takılır mı
 
 /guides/winter-tyres: >-
   kış lastiği kuralları, zincir takmak zorunlu mu, kış lastiği dört tekere de takılır mı, sadece çeken tekerlere
@@ -120,60 +148,132 @@
 /questions/who-needs-src: >-
   SRC belgesi kimlere lazım, kamyonet için SRC gerekir mi, SRC'siz yakalanmanın cezası, kendi malımı taşıyorum SRC
   şart mı, Doblo kullanırken SRC isterler mi, şoförlük yapmak için hangi belge gerekir, servis taksi şoförüne SRC, SRC
-  olmadan ticari araç sürmek, kuryeye mesleki yeterlilik belgesi
+  olmadan ticari araç sürmek, kuryeye mesleki yeterlilik belgesi, SRC zorunlu mu, hususi kamyonette SRC sorulur mu,
+  şirket aracını süren çalışana SRC, kargo dağıtıcısı SRC almalı mı, SRC belgem yok polis sorarsa, panelvanla iş
+  yapıyorum SRC
 
 /questions/k1-or-k2: >-
   K1 mi K2 mi almalıyım, K belgesi nedir, kendi yükümü taşımak için hangi yetki belgesi, K2 ile nakliye yapılır mı,
   parayla başkasının eşyasını taşımak için belge, dükkânın malını kamyonetle taşıyorum K belgesi gerekir mi, nakliyeci
-  yetki belgesi, K1 K2 farkı
+  yetki belgesi, K1 K2 farkı, K2 belgesi kimlere verilir, K1 belgesi ne için, esnafım kendi ürünümü dağıtıyorum hangi
+  belge, ticari yük taşımak için K belgesi, K2 ile ücretli iş alırsam ceza
 
 /questions/daily-driving-hours: >-
   tır şoförü günde kaç saat sürebilir, kaç saatte bir mola vermek gerekir, kamyonda aralıksız sürüş sınırı, 4,5 saat
   sonra kaç dakika mola, otobüs kaptanı en fazla kaç saat direksiyonda kalır, takograf sürüş süresi, molayı bölerek
-  kullanmak, günlük 9 saati aşarsam, durmadan kaç saat gidilir, uzun yol şoförünün çalışma saati, tırda mola kuralı
+  kullanmak, günlük 9 saati aşarsam, durmadan kaç saat gidilir, uzun yol şoförünün çalışma saati, tırda mola kuralı,
+  kamyon şoförü bir günde en çok kaç saat, 45 dakika mola ne zaman verilir, kesintisiz direksiyon süresi, ticari
+  araçta sürüş limiti, dört buçuk saat kuralı, ağır vasıtada mola süresi
 
 /questions/rest-periods: >-
   şoför günde kaç saat dinlenmeli, haftalık dinlenme kaç saat, tırcının istirahat süresi, 11 saat yatmak zorunlu mu,
   hafta tatili kaç gün sürüşten sonra, günlük dinlenme bölünür mü, iki sefer arası uyku süresi, dinlenme ihlali
-  cezası, takografta yatma süresi, altı gün çalışınca izin
+  cezası, takografta yatma süresi, altı gün çalışınca izin, günlük istirahat 9 saate düşer mi, otobüs şoförünün
+  haftalık izni, kontak kaç saat kapalı kalmalı, 24 saatlik dinlenme, gece kaç saat yatmalıyım takograf
 
 /questions/hours-operator-fine: >-
   şoför süreyi aşarsa firmaya da ceza gelir mi, takograf süre ihlalinde araç sahibine ceza, sürüş saati aşımında
   patron öder mi, işletene iki kat ceza, şoför aynı zamanda araç sahibiyse süre cezası, mola ihlalinde şirkete de
-  yazılır mı, fazla çalışan şoförde plakaya tutanak
+  yazılır mı, fazla çalışan şoförde plakaya tutanak, sürücü dinlenmezse nakliye firması ceza alır mı, saat ihlalinde
+  işverene ceza, araç benim şoför saati aşmış, 49. maddede işletene de yazılıyor mu
 
 /questions/tachograph-required: >-
   takograf hangi araçlara takılır, kamyonette takograf zorunlu mu, minibüse takograf gerekir mi, 3,5 ton üstü takograf
   şartı, takografı olmayan aracın cezası, takograftan muaf araçlar, takograf bozuk çalışmıyor, şehir içi serviste
-  takograf mecburi mi, dijital takograf taktırma zorunluluğu
+  takograf mecburi mi, dijital takograf taktırma zorunluluğu, aracımda takograf olmak zorunda mı, kaç tondan sonra
+  takograf, 17 kişilik araçta takograf, takografsız kamyon, eski model kamyona takograf şartı, Sprinter Transit için
+  takograf
 
 /questions/another-drivers-card: >-
   başkasının sürücü kartını kullanmak, takografta çift kart cezası, arkadaşın kartıyla tır sürmek, diğer şoförün kartı
   takılıydı, takograf kartımı başkasına verdim, iki kartla yakalandım, patronun kartını takıp devam ettim, kendine ait
-  olmayan dijital kart
+  olmayan dijital kart, sürücü başka şoförün kartıyla gidiyor, süre dolunca ikinci kartı taktım, kardeşimin takograf
+  kartı, yedek kartla yakalanmak, emanet sürücü kartı
 
 /questions/weighing-tolerance: >-
   kantarda ne kadar fazlaya ceza yok, tonaj toleransı yüzde kaç, 40 tonluk tır en fazla kaç ton gelebilir, tartıda
   hata payı, 500 kilo fazla çıktı ceza olur mu, istiap haddini ne kadar aşabilirim, kantar payı kaç kg, bir ton fazlam
-  var yazar mı, yükte opsiyon
+  var yazar mı, yükte opsiyon, kantarda kaç kiloya kadar müsaade var, 42 ton ceza yer mi, tartı toleransı nasıl
+  hesaplanır, kamyonette fazla yük payı, yüzde 3,75 artı 500 kg
 
 /questions/overload-who-pays: >-
   tonaj cezasını kim öder, fazla yükte ceza şoföre mi firmaya mı, yükleyene de ceza kesilir mi, aşırı yüklü kamyon
   bağlanır mı, kantarda fazla çıkınca yük indirilir mi, tonaj cezası ne kadar, malı gönderen fabrikanın sorumluluğu,
-  istiap haddi aşımı kime yazılır, tonajlı araç yola devam edebilir mi
+  istiap haddi aşımı kime yazılır, tonajlı araç yola devam edebilir mi, fazla tonajda şoföre ceza var mı, yük sahibi
+  de ceza öder mi, yüzde 20'den fazla yükte araç bekletilir mi, tonaj cezası plakaya mı yazılır, nakliyeci mi yükleten
+  mi sorumlu
 
 /questions/skipping-weighbridge: >-
   kantara girmedim cezası ne, kantardan kaçmak, tartı istasyonunu pas geçtim, boş araçla kantara girmek zorunlu mu,
   kantarı atladım plakaya ceza gelir mi, denetim istasyonuna uğramadan devam etmek, kantar levhasını görmeden geçtim,
-  tartıya girmeyen tır
+  tartıya girmeyen tır, kantara uğramamanın cezası, kantar kaçağı, kantarda sıra vardı girmedim, ağırlık kontrolüne
+  girmeyen kamyon, kantar ihlali kaç lira
 
 /questions/unlicensed-taxi: >-
   korsan taksi cezası ne kadar, korsana binen yolcuya ceza var mı, kendi arabamla parayla yolcu taşımak, Uber Martı
   TAG yaparken yakalandım, izinsiz servis çekmek, uygulamadan yolcu alırsam araç bağlanır mı, belgesiz öğrenci
-  personel taşımak, özel araçla taksicilik, ücretli yolculuk paylaşımı yasal mı
+  personel taşımak, özel araçla taksicilik, ücretli yolculuk paylaşımı yasal mı, korsan taşımacılıkta araç kaç gün
+  bağlanır, korsan taksideki müşteri ceza öder mi, BlaBlaCar korsan sayılır mı, plakasız ruhsatsız taksi dolmuşçuluk,
+  havalimanına ücretle transfer yapmak, korsan servis
 
 /guides/certificates: >-
   SRC türleri nelerdir, SRC 1 2 3 4 farkı, hangi SRC'yi almalıyım, ODY ÜDY nedir, psikoteknik belgesi kaç yılda bir
   yenilenir, psikoteknik kimlere zorunlu, yetki belgesi çeşitleri, D2 belgesi ne işe yarar, evden eve nakliyat için
   K3, uluslararası taşımacılık belgeleri, SRC5 tehlikeli madde, taşıt kartı nedir, nakliye firması kurmak için gereken
   belgeler
+
+/questions/inspection-fee: >-
+  muayene ücreti ne kadar, TÜVTÜRK randevusu nasıl alınır, 2027 araç muayene fiyatı, vize parası kaç lira, motosiklet
+  muayenesi kaça, muayene randevusu paralı mı, muayene için nereden gün alınır, randevu sitesi para istedi, otomobil
+  kamyonet muayene bedeli, muayeneye kaç para götüreyim
+
+/questions/inspection-defects: >-
+  cam filmi muayeneden geçer mi, ön cam çatlak muayeneden kalır mıyım, LED xenon far ağır kusur mu, ağır kusur hafif
+  kusur farkı, muayeneden kaldım tekrarı ücretli mi, muayenede nelerden kalınır, muayene tekrar süresi kaç gün, filmli
+  camla vizeye girmek, ağır kusur listesi, cam filmi yasak mı, araç muayeneden geçemedi ne yapmalıyım, taş izi kırık
+  stop TÜVTÜRK'te sorun olur mu
+
+/questions/emission-test: >-
+  egzoz muayenesi geçmiş cezası ne kadar, emisyon ölçümü yaptırmadım, egzoz pulu yok, egzoz gazı ölçümü kaç yılda bir,
+  emisyonsuz araca çevre cezası, egzoz emisyon süresi dolmuş, emisyon raporu olmadan muayene, çevre müdürlüğü egzoz
+  denetimi, egzoz testini unuttum
+
+/questions/moped-insurance: >-
+  50 cc motora sigorta zorunlu mu, moped sigortası çıktı mı, ellilik motor sigortasız bağlanır mı, elektrikli
+  motosiklete trafik sigortası gerekir mi, 49 cc sigortadan muaf mı, motorlu bisiklete poliçe, küçük motorlara sigorta
+  şartı ne zaman başladı, 50 cc altı sigorta cezası, mobilete sigorta yaptırmalı mıyım
+
+/questions/plates-in-2027: >-
+  plakalar değişiyor mu, yeni plaka zorunlu mu, eski plakam geçerli mi, 2027 yeni plaka tasarımı, herkes plakasını
+  yenileyecek mi, karekodsuz eski plakayı değiştirmek şart mı, yeni tip plakaya geçiş, plaka standardı değişmiş, yeni
+  plaka düzenlemesi son tarih
+
+/questions/plate-change: >-
+  plaka değiştirmek kaç para, özel plaka nasıl alınır, isme özel plaka fiyatı, plaka basım ücreti, başka il plakasını
+  kendi ilime çevirmek, istediğim harf ve numarayı alabilir miyim, noterde plaka değişikliği masrafı, taşındım plakamı
+  değiştirebilir miyim, yeni plaka çıkarmanın maliyeti, adımı plakaya yazdırmak
+
+/questions/foreign-plate-use: >-
+  yabancı plakalı arabayı kimler sürebilir, gurbetçi akrabamın arabasını kullanabilir miyim, yurt dışı plakalı araç
+  Türkiye'de kaç gün kalabilir, Alman plakalı aracı Türkiye'de yaşayan kardeşim sürerse, 730 gün kuralı, 185 gün yurt
+  dışında kalma şartı, yabancı plakalı aracı bırakıp çıkmak, Avrupa'dan getirdiğim arabanın kalış süresi, Bulgar
+  plakalı araca binmek yasak mı, triptik süresi, sahibi yanımdayken yabancı plaka sürmek
+
+/questions/damage-record: >-
+  TRAMER kaydı nasıl sorgulanır, arabanın hasar kaydına nereden bakılır, 5664 hasar sorgulama, yanlış hasar kaydını
+  sildirmek, kaza yapmadım ama kayıt çıkıyor, alacağım aracın kaza geçmişi, hasar kaydı silinir mi, şasi numarasından
+  kaza sorgusu, tramerde tutar hatalı girilmiş, ikinci el araba kazalı mı nasıl öğrenirim
+
+/questions/camera-and-tracker-dates: >-
+  takside kamera zorunluluğu ne zaman, minibüse araç takip sistemi şart mı, panik butonu zorunlu mu, ticari araçta
+  kamera şartı ertelendi mi, serviste otobüste iç kamera ve kayıt cihazı, dolmuşa GPS taktırma son tarih, acil durum
+  butonu olmadan muayene, taksiciyim kamera taktırmalı mıyım
+
+/questions/dangerous-goods-2026: >-
+  ADR yönetmeliğinde ne değişti, tehlikeli madde cezaları yeni tutarlar, SRC5 belgesi araçta bulunmalı mı, tanker
+  şoförü hangi evrakı taşımalı, ADR uygunluk belgesi ve taşıma evrakı, akaryakıt kimyasal taşımada yeni kurallar, ekim
+  2026 ADR değişikliği, tehlikeli yükte gönderene taşımacıya ceza
+
+/questions/policy-on_paper: >-
+  sigorta poliçesini yazdırmam gerekir mi, poliçe mailde duruyor, torpidoda sigorta evrakı olmalı mı, sürücü poliçe
+  ibraz edemedi sistemde var, e-poliçe PDF

@@ -20,6 +20,14 @@ const DEATH =
 /** The question particle, typed without its space: `yeterlimi`, `edebilirmiyim`. */
 const JOINED_PARTICLE = /^(.{2,}(?:[rzktm]|l[iu]|d[ae]|yo))m[iu](?:y[iu][mz]|d[iu]r)?$/;
 
+const WAS_HIT = /\b(bana|bize|\w+[aeiu]m[ae]) (\w+ ){0,3}(carp|vur)(t[iu]|du|m[iu]s|[iu]p|an)(l[ae]r)?\b/;
+
+/** Whether the asker was hit by someone, and does not ask what that one is fined. */
+export function isVictims(query: string): boolean {
+  const text = tidied(query);
+  return WAS_HIT.test(text) && !/\b(ceza|madde)/.test(text);
+}
+
 export function isAsking(word: string): boolean {
   return ASKING.has(word);
 }

@@ -6,6 +6,7 @@ import { cited, type Cited } from './citation';
 import { parseCode } from './offenceCode';
 import { CERTAIN, searchOffences } from './offences';
 import { rankPages, type Match } from './pageRank';
+import { isVictims } from './questionWords';
 import { MAX_QUERY_LENGTH } from './words';
 
 export type GroupKind = 'cited' | 'offence' | 'answer' | 'article' | 'case-law' | 'app';
@@ -133,5 +134,5 @@ export function searchEverything(source: PageIndex, typed: string, day: Day): Re
   const query = typed.slice(0, MAX_QUERY_LENGTH);
   const citation = cited(source.pages, query);
   if (citation?.pages.length) return byNumber(citation, query, day);
-  return byWords(source, query, day, citation ? [] : searchOffences(query, day));
+  return byWords(source, query, day, citation || isVictims(query) ? [] : searchOffences(query, day));
 }
