@@ -38,7 +38,8 @@
 /questions/policy-on-paper: >-
   poliçe çıktısı arabada olmalı mı, sigorta kâğıdı yanımda yok ceza yer miyim, poliçeyi telefondan göstersem olur mu,
   polis sigorta belgesi ister mi, sigortam var ama evrakı araçta değil, dijital poliçe geçerli mi, sigorta sistemde
-  görünüyorsa yeterli mi, basılı poliçe bulundurma zorunluluğu
+  görünüyorsa yeterli mi, basılı poliçe bulundurma zorunluluğu, sigorta poliçesini yazdırmam gerekir mi, poliçe mailde
+  duruyor, torpidoda sigorta evrakı olmalı mı, sürücü poliçe ibraz edemedi sistemde var, e-poliçe PDF
 
 /questions/registration-not-in-car: >-
   ruhsat yanımda yok cezası ne, ruhsatı evde unuttum, ruhsatsız çevirmeye girdim, ruhsat fotokopisi fotoğrafı geçerli
@@ -273,7 +274,3 @@
   ADR yönetmeliğinde ne değişti, tehlikeli madde cezaları yeni tutarlar, SRC5 belgesi araçta bulunmalı mı, tanker
   şoförü hangi evrakı taşımalı, ADR uygunluk belgesi ve taşıma evrakı, akaryakıt kimyasal taşımada yeni kurallar, ekim
   2026 ADR değişikliği, tehlikeli yükte gönderene taşımacıya ceza
-
-/questions/policy-on_paper: >-
-  sigorta poliçesini yazdırmam gerekir mi, poliçe mailde duruyor, torpidoda sigorta evrakı olmalı mı, sürücü poliçe
-  ibraz edemedi sistemde var, e-poliçe PDF
