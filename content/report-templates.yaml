@@ -1,5 +1,5 @@
 # The shift report's templates, model-written. The app fills each {blank}; docs/officer.md lists them.
-# A line whose blanks are all empty is left out, and "Arz ederim." is added at the end.
+# A line whose blanks are all empty is left out.
 - id: police
   name: { tr: Polis, en: Police }
   body: |-
@@ -18,6 +18,8 @@
     Muhatap: {muhataplar}
     Toplam işlem: {toplam_adet} adet
     Toplam tutar: {toplam_tutar}
+
+    Arz ederim.
 
 - id: gendarmerie
   name: { tr: Jandarma, en: Gendarmerie }
@@ -40,6 +42,8 @@
     Toplam işlem: {toplam_adet} adet
     Toplam tutar: {toplam_tutar}
 
+    Arz ederim.
+
 - id: radar
   name: { tr: Radar görevi, en: Radar duty }
   body: |-
@@ -59,6 +63,8 @@
     Toplam işlem: {toplam_adet} adet
     Toplam tutar: {toplam_tutar}
 
+    Arz ederim.
+
 # An honorary inspector reports an offence and does not fine (KTK Ek 6), so this one has no counters.
 - id: honorary
   name: { tr: Fahri müfettiş, en: Honorary inspector }
@@ -75,3 +81,5 @@
 
     Toplam tespit: {toplam_adet} adet
     Karşılığı olan ceza tutarı (bilgi için): {toplam_tutar}
+
+    Arz ederim.

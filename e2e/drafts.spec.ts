@@ -60,7 +60,7 @@ test('every form and calculator reopens on its last letter', async ({ page, star
     ['/tools/age', 'born'],
     ['/log/new', 'plate-input'],
     ['/shift/template', 'name-input'],
-    ['/forms/accident-note', 'field-4'],
+    ['/forms/accident-note', 'field-place'],
   ]) {
     await page.goto(link);
     await shown(page, field).fill('12');
@@ -189,7 +189,7 @@ test('the open stop survives midnight, and a reload after its day is changed', a
   await page.reload();
   await expect(shown(page, 'change-date')).toHaveText('06.01.2027');
   await shown(page, 'change-date').click();
-  await shown(page, 'date').fill('27.02.2026');
+  await shown(page, 'day-input').fill('27.02.2026');
   await page.reload();
   await expect(shown(page, 'total-amount')).toHaveText('5,000 TL');
 });

@@ -41,8 +41,8 @@ test.describe('speed', () => {
     await expect(shown(page, 'form-error')).toContainText('may not use a motorway');
     await tap(page, 'vehicle', 'vehicle-truck', 'trailer');
     await expect(shown(page, 'result')).toHaveText('15');
-    await tap(page, 'log-this');
-    await expect(shown(page, 'log-entry')).toContainText('51/2-b-1');
+    await tap(page, 'add-to-stop');
+    await expect(shown(page, 'stop')).toContainText('51/2-b-1');
   });
 });
 

@@ -1,4 +1,4 @@
-import { stopAt } from '@/libs/documents/shift/testing/stops';
+import { stopAt, withShifts } from '@/libs/documents/shift/testing/stops';
 import { pageStorage } from '../scripts/pageStorage';
 import { fine } from '../test/records';
 import { secondTab } from './support/hurry';
@@ -39,7 +39,7 @@ test('one tab moves a stop to another day and the other gives it a plate: one st
   page,
   start,
 }) => {
-  await start('/log', { settings: { mode: 'officer' }, stops: [stopAt('2027-01-05 10:00')] });
+  await start('/log', { settings: { mode: 'officer' }, ...withShifts([stopAt('2027-01-05 10:00')]) });
   const other = await secondTab(page);
   for (const tab of [page, other]) await shown(tab, 'log-row').click();
   await shown(other, 'plate-input').fill('06 ABC 123');

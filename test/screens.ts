@@ -55,6 +55,8 @@ export const SCREEN_LINKS: Record<keyof ScreenParams, string> = {
   Log: '/log',
   LogEntry: '/log/new?code=47/1-b',
   Shift: '/shift',
+  Shifts: '/shifts',
+  ShiftForm: '/shift/edit',
   ReportTemplate: `/shift/template?id=${sample.reportTemplates[0]?.id}`,
   Performance: '/performance',
   Paperwork: '/forms',

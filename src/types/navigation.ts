@@ -57,11 +57,14 @@ export type StackParams = {
   Log: undefined;
   /** `code` may list several, separated by commas; so may `occurrence`. */
   LogEntry: Query<'code' | 'occurrence' | 'id' | 'day'>;
-  Shift: Query<'day'>;
+  Shift: Query<'day' | 'shift'>;
+  Shifts: undefined;
+  ShiftForm: Query<'shift'>;
   ReportTemplate: Query<'id' | 'from'>;
   Performance: Query<'month'>;
-  Paperwork: undefined;
-  Paper: { id: string };
+  /** `stop` is the id of a stop that was logged on `day`, and `note` that of a saved note. */
+  Paperwork: Query<'stop' | 'day'>;
+  Paper: { id: string; stop?: string; day?: string; note?: string };
   Translator: undefined;
 
   Announcements: undefined;

@@ -1,21 +1,57 @@
 import { z } from 'zod';
-import { articleRefSchema, bilingualSchema } from './primitives';
+import { articleRefSchema, bilingualSchema, instantSchema } from './primitives';
 
 const text = z.string().min(1);
 const head = { id: z.string().regex(/^[a-z-]+$/), title: bilingualSchema, articles: z.array(articleRefSchema) };
 
-/** `day` and `time` start at the present, and `unit` and `team` at the officer's settings. */
-const FIELD_TYPES = ['line', 'text', 'day', 'time', 'unit', 'team'] as const;
+export const MAX_NOTE_TEXT = 4000;
+
+/** What a stop and its shift can fill in. */
+const NOTE_SOURCES = [
+  'unit',
+  'team',
+  'day',
+  'time',
+  'hours',
+  'plate',
+  'offences',
+  'fines',
+  'licence',
+  'vehicle',
+  'checked',
+  'results',
+] as const;
+export type NoteSource = (typeof NOTE_SOURCES)[number];
 
 const noteFieldSchema = bilingualSchema.extend({
-  type: z.enum(FIELD_TYPES).default('line'),
-  /** It names people, so it stays out of the draft. */
+  id: z.string().regex(/^[a-z]+$/),
+  type: z.enum(['line', 'text', 'serial', 'day', 'time']).default('line'),
+  from: z.enum(NOTE_SOURCES).optional(),
+  /** Usual answers. Another can always be typed. */
+  choices: z.array(bilingualSchema).optional(),
+  several: z.boolean().optional(),
+  /** It names people, so it is never stored. */
   personal: z.boolean().optional(),
 });
 export type NoteField = z.infer<typeof noteFieldSchema>;
 
-const noteSchema = z.strictObject({ ...head, fields: z.array(noteFieldSchema).min(1) });
+const noteSchema = z.strictObject({
+  ...head,
+  about: z.enum(['stop', 'shift']),
+  fields: z.array(noteFieldSchema).min(1),
+});
 export type Note = z.infer<typeof noteSchema>;
+
+export const savedNoteSchema = z.strictObject({
+  id: z.uuid(),
+  /** The id of the note that was filled in. */
+  kind: z.string().max(60),
+  stopId: z.uuid().nullable(),
+  savedAt: instantSchema,
+  /** By field, without the personal ones. */
+  values: z.record(z.string().max(60), z.string().max(MAX_NOTE_TEXT)),
+});
+export type SavedNote = z.infer<typeof savedNoteSchema>;
 
 const sectionSchema = z.strictObject({
   heading: text,

@@ -27,7 +27,6 @@ import { PaperScreen } from '@/components/screens/paperwork/PaperScreen';
 import { PaperworkScreen } from '@/components/screens/paperwork/PaperworkScreen';
 import { OffenceScreen } from '@/components/screens/penalties/OffenceScreen';
 import { PenaltiesScreen } from '@/components/screens/penalties/PenaltiesScreen';
-import { StopTotalScreen } from '@/components/screens/penalties/StopTotalScreen';
 import { PetitionScreen } from '@/components/screens/petition/PetitionScreen';
 import { PetitionsScreen } from '@/components/screens/petition/PetitionsScreen';
 import { ProScreen } from '@/components/screens/pro/ProScreen';
@@ -35,13 +34,15 @@ import { ScanScreen } from '@/components/screens/scan/ScanScreen';
 import { SearchScreen } from '@/components/screens/search/SearchScreen';
 import { LegalNoticeScreen } from '@/components/screens/settings/LegalNoticeScreen';
 import { SettingsScreen } from '@/components/screens/settings/SettingsScreen';
-import { LogEntryScreen } from '@/components/screens/shift/LogEntryScreen';
 import { LogScreen } from '@/components/screens/shift/LogScreen';
 import { PerformanceScreen } from '@/components/screens/shift/PerformanceScreen';
 import { ReportTemplateScreen } from '@/components/screens/shift/ReportTemplateScreen';
+import { ShiftFormScreen } from '@/components/screens/shift/ShiftFormScreen';
 import { ShiftScreen } from '@/components/screens/shift/ShiftScreen';
+import { ShiftsScreen } from '@/components/screens/shift/ShiftsScreen';
 import { SketchesScreen } from '@/components/screens/sketch/SketchesScreen';
 import { SketchScreen } from '@/components/screens/sketch/SketchScreen';
+import { LogEntryScreen, StopTotalScreen } from '@/components/screens/stop/StopScreen';
 import { AgeScreen } from '@/components/screens/tools/AgeScreen';
 import { AlcoholScreen } from '@/components/screens/tools/AlcoholScreen';
 import { BrakeScreen } from '@/components/screens/tools/BrakeScreen';
@@ -103,6 +104,8 @@ export const screens: { [Name in Exclude<keyof ScreenParams, 'Home'>]: () => Com
   Log: () => LogScreen,
   LogEntry: () => LogEntryScreen,
   Shift: () => ShiftScreen,
+  Shifts: () => ShiftsScreen,
+  ShiftForm: () => ShiftFormScreen,
   ReportTemplate: () => ReportTemplateScreen,
   Performance: () => PerformanceScreen,
   Paperwork: () => PaperworkScreen,

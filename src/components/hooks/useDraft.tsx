@@ -17,11 +17,14 @@ export type DraftOptions<Fields> = DraftPlace & {
   link?: Record<string, string | undefined>;
   /** The form has a Save button, so leaving without it says that there is only a draft. */
   saves?: boolean;
+  /** Other screens add to the draft and may end it. The form then starts again, and resuming needs no notice. */
+  shared?: boolean;
   /** Fields that are never stored, such as names. */
   omit?: readonly (keyof Fields)[];
 } & (keyof DraftShape<Fields> extends never ? { shape?: undefined } : { shape: DraftShape<Fields> });
 
 export interface DraftControls {
+  id: string;
   /** Draw it first on the screen: the draft that was resumed or is on offer, a failure to save, and its question. */
   notice: ReactNode;
   /** Whether the form opened on a draft. */
@@ -47,7 +50,7 @@ export function useDraft<Fields extends object>(
   options: DraftOptions<Fields>,
   initial: Fields,
 ): { controls: DraftControls; start: Fields; keep: (fields: Fields) => void } {
-  const { form, recordId, shape, saves, omit = [] } = options;
+  const { form, recordId, shape, saves, shared, omit = [] } = options;
   const { draft: linkedId, ...link } = options.link ?? {};
   const linked = Object.values(link).some(Boolean);
   const place = { form, recordId };
@@ -84,9 +87,11 @@ export function useDraft<Fields extends object>(
 
   // Another window may work on this draft too. Typing on from the older fields would write over that.
   const typed = useRef<{ start: Fields; fields: Fields; draft?: Draft }>(undefined);
+  const saving = useRef(false);
   const follow = useEffectEvent(() => {
     const shown = typed.current?.start === sitting.start ? typed.current : { fields: sitting.start, draft: resumed };
     const draft = ownDraft();
+    if (shared && shown.draft && !draft && !saving.current) setSitting(sitAt(undefined));
     if (!draft || draft.savedAt === shown.draft?.savedAt) return;
     const next = sitAt(draft);
     setSitting({ ...next, start: { ...next.start, ...omittedOf(shown.fields) } });
@@ -98,7 +103,11 @@ export function useDraft<Fields extends object>(
   const saved = useRef(false);
   const save: DraftControls['save'] = useAction(async (action, done) => {
     if (saved.current) return;
-    await endDraft(id, action);
+    saving.current = true;
+    await endDraft(id, action).catch((error: unknown) => {
+      saving.current = false;
+      throw error;
+    });
     saved.current = true;
     guard.release();
     done();
@@ -123,13 +132,13 @@ export function useDraft<Fields extends object>(
 
   const notice = (
     <>
-      {resumed && <DraftBar kind="resumed" savedAt={resumed.savedAt} onPress={discard} />}
+      {resumed && (!shared || !!recordId) && <DraftBar kind="resumed" savedAt={resumed.savedAt} onPress={discard} />}
       {offered && <DraftBar kind="offered" savedAt={offered.savedAt} onPress={() => resume(offered)} />}
       {guard.notice}
     </>
   );
   return {
-    controls: { notice, resumed: !!resumed, save, discard },
+    controls: { id, notice, resumed: !!resumed, save, discard },
     start: sitting.start,
     keep(fields) {
       if (saved.current) return;

@@ -53,6 +53,8 @@ export const STACK_PATHS: Record<keyof StackParams, string> = {
   Log: 'log',
   LogEntry: 'log/new',
   Shift: 'shift',
+  Shifts: 'shifts',
+  ShiftForm: 'shift/edit',
   ReportTemplate: 'shift/template',
   Performance: 'performance',
   Paperwork: 'forms',

@@ -3,9 +3,10 @@ import { deadlineSchema } from '@/types/deadline';
 import { draftSchema } from '@/types/draft';
 import { fineSchema } from '@/types/fine';
 import { markSchema } from '@/types/mark';
+import { savedNoteSchema } from '@/types/paperwork';
 import { petitionSchema } from '@/types/petition';
 import { settingsSchema } from '@/types/settings';
-import { reportTemplateSchema, stopSchema, tallySchema } from '@/types/shift';
+import { reportTemplateSchema, shiftSchema, stopSchema } from '@/types/shift';
 import { sketchSchema } from '@/types/sketch';
 import { vehicleSchema } from '@/types/vehicle';
 import { dayAt } from '@/utils/day';
@@ -18,6 +19,9 @@ interface Collection<T> {
 
 const byId = ({ id }: { id: string }): string => id;
 const byDay = ({ at }: { at: string }): string => dayAt(at);
+
+/** The shard of the shifts that were made in the month of this id, moment or day. */
+export const shiftShard = (when: string): string => when.slice(0, 7);
 
 // Schemas are behind functions so that start-up builds only those of the records that it meets.
 const collection = <T extends { id: string }>(
@@ -37,7 +41,11 @@ const definitions = {
   petitions: collection(() => petitionSchema, byId),
   sketches: collection(() => sketchSchema, byId),
   stops: collection(() => stopSchema, byDay),
-  tallies: collection(() => tallySchema, byDay),
+  shifts: collection(
+    () => shiftSchema,
+    ({ id }) => shiftShard(id),
+  ),
+  notes: collection(() => savedNoteSchema, byId),
   reportTemplates: collection(() => reportTemplateSchema, byId),
   drafts: collection(() => draftSchema, byId),
 };

@@ -11,9 +11,9 @@ import { rememberOffence, setMark } from './marks';
 import { addFine, openPetition, setFiled } from './petitions';
 import { currentSettings, updateSettings } from './settings';
 import { FORMAT, MAX_VALUE_LENGTH } from './shard';
+import { correctCount, countOne, endShift, saveStop, setTeam, startShift } from './shifts';
 import { storedShards } from './snapshot';
 import { putRecord, store } from './store';
-import { countDown, countUp } from './tallies';
 import { disk } from './testing/faultyStorage';
 
 jest.mock('@/libs/device/storage', () => require('./testing/faultyStorage'));
@@ -81,8 +81,16 @@ const ACTIONS = {
   filePetition: () => setFiled(petition.id, '2027-01-05'),
   sketch: () => kept(autosave({ name: 'sketches', before: sketch, after: { ...sketch, stamps: [] } })),
   moveStop: () => edit('stops', stop, { ...stop, at: '2027-01-03T09:00:00.000Z' }),
-  countUp: () => countUp('towed'),
-  countDown: () => countDown('vehicles'),
+  logStop: () =>
+    endDraft('new', (transaction) => saveStop(transaction, newFine.id, { ...stop, at: '2027-01-05T12:00:00.000Z' })),
+  countOne: () => countOne('towed'),
+  correctCount: () => correctCount(sample.shifts[0], 'vehicles', -1),
+  startShift: () => startShift(),
+  endShift: () => endShift(sample.shifts[1]),
+  team: () =>
+    store.commit((transaction) =>
+      setTeam(transaction, currentSettings(), { ...currentSettings(), teamCode: '7' }, true),
+    ),
   template: () => edit('reportTemplates', template, { ...template, name: 'İl' }),
   restore: () => restoreBackup(otherBackup),
   undoRestore: () => bringBack(SET_ASIDE_AT),

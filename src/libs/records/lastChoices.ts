@@ -4,7 +4,6 @@ import { localValue } from './localValue';
 
 /** What the officer chose last time, offered again at the next shift. */
 export const lastTemplate = localValue('report-template', z.string());
-export const lastHours = localValue('shift-hours', z.strictObject({ from: z.string(), to: z.string() }));
 export const lastPhraseLanguage = localValue('phrase-language', z.enum(PHRASE_LANGUAGES));
 
 /** The user has put away the warning that the browser may clear the records. */

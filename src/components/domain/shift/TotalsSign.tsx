@@ -3,32 +3,36 @@ import { Inline } from '@/components/ui/layout/Layout';
 import { Figure, Sign } from '@/components/ui/layout/Sign';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
+import { offencesOf, totalsOf } from '@/libs/documents/shift/shiftTotals';
 import { officerStrings } from '@/libs/i18n/shift/officer';
-import type { Totals } from '@/types/shift';
+import type { Stop } from '@/types/shift';
 import { formatMoney } from '@/utils/money';
 
 const PENDING = '–';
 
 interface Props {
-  label?: string;
+  /** Which shift or day it is. */
+  heading?: string;
   /** `undefined` while the records are being read; the sign keeps its size. */
-  totals: Totals | undefined;
+  stops: readonly Stop[] | undefined;
   /** The figures get `<testID>-count` and `<testID>-total`. */
   testID: string;
   children?: ReactNode;
 }
 
-export function TotalsSign({ label, totals, testID, children }: Props): ReactNode {
+export function TotalsSign({ heading, stops, testID, children }: Props): ReactNode {
   const t = useStrings(officerStrings);
   const language = useLanguage();
+  const totals = stops && totalsOf(offencesOf(stops));
   return (
     <Sign>
+      {!!heading && (
+        <Text variant="small" strong tabular testID={`${testID}-heading`}>
+          {heading}
+        </Text>
+      )}
       <Inline spread wrap top gap="md">
-        <Figure
-          label={label ?? t.count}
-          value={totals ? String(totals.count) : PENDING}
-          testID={totals && `${testID}-count`}
-        />
+        <Figure label={t.count} value={totals ? String(totals.count) : PENDING} testID={totals && `${testID}-count`} />
         <Figure
           size="title"
           label={t.total}

@@ -1,62 +1,93 @@
 import ChartColumn from 'lucide-react-native/icons/chart-column';
 import ClipboardList from 'lucide-react-native/icons/clipboard-list';
 import FileText from 'lucide-react-native/icons/file-text';
-import Plus from 'lucide-react-native/icons/plus';
-import { useState, type ReactNode } from 'react';
-import { TeamRow } from '@/components/domain/shift/TeamRow';
+import type { ReactNode } from 'react';
 import { TotalsSign } from '@/components/domain/shift/TotalsSign';
-import { useLoadedRecords } from '@/components/hooks/useRecords';
+import { useShift, type ShownShift } from '@/components/domain/shift/useShift';
+import { OpenStopButton } from '@/components/domain/stop/OpenStopButton';
+import { useRecentStops } from '@/components/domain/stop/useRecentStops';
+import { useAction } from '@/components/hooks/useAction';
+import { useSetting } from '@/components/hooks/useRecords';
 import { go } from '@/components/navigation/go';
 import { Button } from '@/components/ui/controls/Button';
 import { Row } from '@/components/ui/controls/Row';
-import { SearchBox } from '@/components/ui/fields/SearchBox';
+import { showUndo } from '@/components/ui/feedback/undo';
 import { RowGroup, Section } from '@/components/ui/layout/Card';
 import { useStrings } from '@/components/ui/locale/useStrings';
-import { useToday } from '@/components/ui/locale/useToday';
-import { offencesOf, totalsOf } from '@/libs/documents/shift/shiftTotals';
+import { Text } from '@/components/ui/theme/Text';
+import { describeDays, describeHours } from '@/libs/documents/shift/period';
 import { officerStrings } from '@/libs/i18n/shift/officer';
+import { endShift, startShift } from '@/libs/records/shifts';
+import { clockAt } from '@/utils/day';
 import { Counters } from './Counters';
+import { Observations } from './Observations';
+import { TeamRow } from './TeamRow';
+import { UsualOffences } from './UsualOffences';
 
-function PenaltySearch(): ReactNode {
+interface Props {
+  latest: ShownShift | null | undefined;
+}
+
+function ShiftSign({ latest }: Props): ReactNode {
   const t = useStrings(officerStrings);
-  const [text, setText] = useState('');
-  const query = text.trim();
-  const search = (): void => {
-    setText('');
-    go('Penalties', { q: query });
-  };
+  const heading = !latest
+    ? t.noShift
+    : latest.running
+      ? t.runningSince(clockAt(latest.period.start))
+      : `${t.lastShift} · ${describeDays(latest.period)} · ${describeHours(latest.period)}`;
+  return (
+    <TotalsSign
+      heading={latest === undefined ? ' ' : heading}
+      stops={latest === null ? [] : latest?.period.stops}
+      testID="today"
+    >
+      <OpenStopButton />
+    </TotalsSign>
+  );
+}
+
+function OnDuty({ latest }: { latest: ShownShift | null }): ReactNode {
+  const t = useStrings(officerStrings);
+  const recent = useRecentStops();
+  const start = useAction(() => startShift());
+  const end = useAction(async () => {
+    if (!latest) return;
+    showUndo(t.shiftEnded, await endShift(latest.shift), { alone: true });
+    go('Shift');
+  });
+  const action = latest?.running ? (
+    <Button kind="plain" label={t.endShift} onPress={end} testID="end-shift" />
+  ) : (
+    latest && <Button kind="plain" label={t.startShift} onPress={start} testID="start-shift" />
+  );
+  // The counters wait for the rows above them, so that nothing moves under the thumb.
+  if (!recent) return null;
   return (
     <>
-      <SearchBox label={t.search} value={text} onChange={setText} onSubmitEditing={search} testID="home-search" />
-      {!!query && <Button label={t.searchFor(query)} onPress={search} testID="home-search-go" />}
+      <UsualOffences stops={recent} />
+      <Section title={t.counters} action={action}>
+        <Text variant="small" tone="muted">
+          {latest && !latest.running ? t.countersOfLast : t.countersHint}
+        </Text>
+        <Counters latest={latest} />
+      </Section>
     </>
   );
 }
 
 export function OfficerHome(): ReactNode {
   const t = useStrings(officerStrings);
-  const today = useToday();
-  const stops = useLoadedRecords('stops', [today]);
+  const honorary = useSetting('duty') === 'honorary';
+  const latest = useShift();
   return (
     <>
-      <PenaltySearch />
-      <TotalsSign label={t.todayCount} totals={stops && totalsOf(offencesOf(stops))} testID="today">
-        <Button
-          kind="primary"
-          icon={Plus}
-          label={t.newTransaction}
-          onPress={() => go('LogEntry', { code: '' })}
-          testID="new-transaction"
-        />
-      </TotalsSign>
-      <Section title={t.counters}>
-        <Counters day={today} />
-      </Section>
+      {honorary ? <Observations /> : <ShiftSign latest={latest} />}
+      {!honorary && latest !== undefined && <OnDuty latest={latest} />}
       <RowGroup>
-        <TeamRow />
         <Row icon={FileText} title={t.report} onPress={() => go('Shift')} testID="open-report" />
         <Row icon={ClipboardList} title={t.log} onPress={() => go('Log')} testID="open-log" />
         <Row icon={ChartColumn} title={t.performance} onPress={() => go('Performance')} testID="open-performance" />
+        <TeamRow latest={latest} />
       </RowGroup>
     </>
   );

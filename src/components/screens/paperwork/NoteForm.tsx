@@ -1,54 +1,87 @@
+import Trash from 'lucide-react-native/icons/trash';
 import { useState, type ReactNode } from 'react';
 import { DocumentPreview } from '@/components/domain/document/DocumentPreview';
+import { deleteWithUndo } from '@/components/hooks/deleteWithUndo';
+import { useAction } from '@/components/hooks/useAction';
 import { useDraftForm } from '@/components/hooks/useDraftForm';
-import { useLeaveGuard } from '@/components/hooks/useLeaveGuard';
-import type { FieldProps } from '@/components/hooks/useLiveForm';
+import { goBack, setParams } from '@/components/navigation/go';
+import { Button } from '@/components/ui/controls/Button';
 import { Disclosure } from '@/components/ui/controls/Disclosure';
-import { Banner } from '@/components/ui/feedback/Banner';
-import { DayField } from '@/components/ui/fields/DayField';
-import { TextField } from '@/components/ui/fields/TextField';
-import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
-import { fieldName, noteInput, readNote } from '@/libs/documents/paperwork/paperwork';
+import { showToast } from '@/components/ui/feedback/toast';
+import { useStrings } from '@/components/ui/locale/useStrings';
+import { newId } from '@/libs/device/newId';
+import { readNote, type NoteInput } from '@/libs/documents/paperwork/paperwork';
 import { paperworkStrings } from '@/libs/i18n/paperwork/paperwork';
-import { currentSettings } from '@/libs/records/settings';
-import type { Note, NoteField } from '@/types/paperwork';
+import { commonStrings } from '@/libs/i18n/ui/common';
+import { editRecord } from '@/libs/records/edits';
+import type { Note, NoteField, SavedNote } from '@/types/paperwork';
+import type { Stop } from '@/types/shift';
+import { NoteFieldInput } from './NoteFieldInput';
 import { PaperFrame } from './PaperFrame';
 
-function NoteFieldInput({ field, ...input }: FieldProps<string> & { field: NoteField; testID: string }): ReactNode {
-  const label = field[useLanguage()];
-  const { notKept } = useStrings(paperworkStrings);
-  if (field.type === 'day') return <DayField {...input} label={label} />;
-  return (
-    <TextField
-      {...input}
-      label={label}
-      hint={field.personal ? notKept : undefined}
-      multiline={field.type === 'text'}
-      inputMode={field.type === 'time' ? 'decimal' : undefined}
-    />
-  );
+interface Props {
+  note: Note;
+  /** Of the stored fields. */
+  start: NoteInput;
+  stop?: Stop;
+  saved?: SavedNote;
+  link: Record<string, string | undefined>;
+  /** The fields that name people. The screen holds them, and nothing stores them. */
+  personal: NoteInput;
+  onPersonal: (values: NoteInput) => void;
+  /** Drawn above the fields. */
+  children?: ReactNode;
 }
 
-export function NoteForm({ note }: { note: Note }): ReactNode {
+export function NoteForm({ note, start, stop, saved, link, personal, onPersonal, children }: Props): ReactNode {
   const t = useStrings(paperworkStrings);
-  const [initial] = useState(() => noteInput(note, currentSettings(), Date.now()));
-  const omit = note.fields.flatMap(({ personal }, index) => (personal ? fieldName(index) : []));
-  const form = useDraftForm({ form: note.id, omit }, initial, (values) => readNote(note, values));
-  const { question } = useLeaveGuard(
-    omit.some((name) => form.values[name]),
-    t.notKeptLost,
+  const common = useStrings(commonStrings);
+  const [initial] = useState(start);
+  const form = useDraftForm({ form: note.id, recordId: saved?.id, link: saved ? undefined : link }, initial, (values) =>
+    readNote(note, { ...values, ...personal }),
   );
+  const { problems } = readNote(note, personal);
+  const remove = useAction(async () => saved && deleteWithUndo('notes', saved).then(goBack));
+  const save = (): void => {
+    if (!form.check()) return;
+    const id = saved?.id ?? newId();
+    const after = {
+      id,
+      kind: note.id,
+      stopId: stop?.id ?? null,
+      ...saved,
+      savedAt: new Date().toISOString(),
+      values: form.values,
+    };
+    form.draft.save(
+      (transaction) => editRecord(transaction, 'notes', saved, after),
+      () => {
+        showToast(common.saved);
+        setParams({ note: id, draft: undefined });
+      },
+    );
+  };
+
+  const inputOf = (field: NoteField): ReactNode => {
+    const { id } = field;
+    const held = {
+      value: personal[id] ?? '',
+      problem: problems[id],
+      onChange: (text: string) => onPersonal({ ...personal, [id]: text }),
+    };
+    return <NoteFieldInput key={id} field={field} {...(field.personal ? held : form.field(id))} />;
+  };
+  const filled = note.fields.filter(({ id, from }) => from && initial[id]);
   return (
-    <PaperFrame form={note} getDocument={form.check}>
+    <PaperFrame form={note} getDocument={form.check} onSave={save}>
       {form.draft.notice}
-      <Banner text={t.help} />
-      {note.fields.map((field, index) => (
-        <NoteFieldInput key={index} field={field} {...form.field(fieldName(index))} testID={fieldName(index)} />
-      ))}
-      <Disclosure title={t.preview} testID="preview">
-        {form.value && <DocumentPreview document={form.value} />}
+      {children}
+      <Disclosure title={t.filled(filled.length)} testID="filled">
+        {filled.map(inputOf)}
       </Disclosure>
-      {question}
+      {note.fields.filter((field) => !filled.includes(field)).map(inputOf)}
+      {form.value && <DocumentPreview document={form.value} />}
+      {saved && <Button kind="danger" icon={Trash} label={common.delete} onPress={remove} testID="delete" />}
     </PaperFrame>
   );
 }

@@ -5,7 +5,7 @@ import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
 import { ModelWritten } from '@/components/domain/writing/ModelWritten';
 import { useAction } from '@/components/hooks/useAction';
 import { Screen } from '@/components/navigation/Screen';
-import { Button } from '@/components/ui/controls/Button';
+import { Button, IconButton } from '@/components/ui/controls/Button';
 import { copyText } from '@/components/ui/feedback/copyText';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { documentText } from '@/libs/documents/print/documentText';
@@ -20,11 +20,13 @@ interface Props {
   form: Note | Example;
   /** Asked for when it is to be copied or printed; `undefined` while a field has a problem. */
   getDocument: () => PrintDocument | undefined;
+  /** For a note, which can be kept. */
+  onSave?: () => void;
   children: ReactNode;
 }
 
 /** What a note and a worked example share: their sources, and the two ways out of the app. */
-export function PaperFrame({ form: { title, articles }, getDocument, children }: Props): ReactNode {
+export function PaperFrame({ form: { title, articles }, getDocument, onSave, children }: Props): ReactNode {
   const t = useStrings(paperworkStrings);
   const common = useStrings(commonStrings);
   const language = useLanguage();
@@ -39,10 +41,18 @@ export function PaperFrame({ form: { title, articles }, getDocument, children }:
   return (
     <Screen
       title={title[language]}
+      actions={<IconButton icon={Copy} label={common.copy} onPress={copy} testID="copy" />}
       footer={
         <>
-          <Button kind="primary" grow icon={Printer} label={t.pdf} onPress={print} testID="export-pdf" />
-          <Button grow icon={Copy} label={common.copy} onPress={copy} testID="copy" />
+          <Button
+            kind={onSave ? 'secondary' : 'primary'}
+            grow
+            icon={Printer}
+            label={t.pdf}
+            onPress={print}
+            testID="export-pdf"
+          />
+          {onSave && <Button kind="primary" grow label={common.save} onPress={onSave} testID="save" />}
         </>
       }
       testID="form"

@@ -7,15 +7,16 @@ import { paperwork } from '@/libs/content/paperwork';
 import { exampleDocument } from '@/libs/documents/paperwork/paperwork';
 import { paperworkStrings } from '@/libs/i18n/paperwork/paperwork';
 import type { ScreenProps } from '@/types/navigation';
-import { NoteForm } from './NoteForm';
+import { NoteScreen } from './NoteScreen';
 import { PaperFrame } from './PaperFrame';
 
 export function PaperScreen({ route }: ScreenProps<'Paper'>): ReactNode {
   const t = useStrings(paperworkStrings);
   const loaded = useLazy(paperwork);
-  const note = loaded?.notes.find(({ id }) => id === route.params.id);
-  if (note) return <NoteForm key={note.id} note={note} />;
-  const example = loaded?.examples.find(({ id }) => id === route.params.id);
+  const { id: wanted, ...link } = route.params;
+  const note = loaded?.notes.find(({ id }) => id === wanted);
+  if (note) return <NoteScreen key={note.id} note={note} link={link} />;
+  const example = loaded?.examples.find(({ id }) => id === wanted);
   if (!example) return <MissingScreen title={t.title} loading={!loaded} />;
   const document = exampleDocument(example);
   return (

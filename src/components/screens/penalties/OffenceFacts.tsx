@@ -18,7 +18,7 @@ import type { Offence, Quote } from '@/types/tariff';
 import { formatLira } from '@/utils/money';
 
 /** The further fine on the operator or owner. `note` ends its explanation. */
-export function SecondParty({ quote: { second }, note = '' }: { quote: Quote; note?: string }): ReactNode {
+function SecondParty({ quote: { second } }: { quote: Quote }): ReactNode {
   const t = useStrings(liabilityStrings);
   const { unknown } = useStrings(commonStrings);
   const language = useLanguage();
@@ -28,7 +28,7 @@ export function SecondParty({ quote: { second }, note = '' }: { quote: Quote; no
     <Stack gap="xs">
       <Fact label={t.second[second.rule]} value={amount} testID="second-amount" />
       <Text variant="caption" tone="muted">
-        {`${t.secondHelp[second.rule]} ${note}`.trim()}
+        {t.secondHelp[second.rule]}
       </Text>
     </Stack>
   );

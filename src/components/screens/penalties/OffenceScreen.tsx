@@ -1,6 +1,6 @@
-import Plus from 'lucide-react-native/icons/plus';
 import { useState, type ReactNode } from 'react';
 import { MarkButton } from '@/components/domain/mark/MarkButton';
+import { AddToStopButtons } from '@/components/domain/stop/AddToStopButtons';
 import { useLiveForm } from '@/components/hooks/useLiveForm';
 import { useSetting } from '@/components/hooks/useRecords';
 import { go, setParams } from '@/components/navigation/go';
@@ -15,7 +15,6 @@ import { Text } from '@/components/ui/theme/Text';
 import { wordingOf } from '@/libs/content/offenceWording';
 import { tariff } from '@/libs/content/tariff';
 import { readLookUp, readOffenceDay } from '@/libs/forms/offenceFields';
-import { withLine } from '@/libs/forms/stopCodes';
 import { sanctionStrings } from '@/libs/i18n/offence/sanctions';
 import { offenceStrings } from '@/libs/i18n/penalties/offence';
 import { quote } from '@/libs/law/tariff/tariff';
@@ -29,38 +28,19 @@ import { ArticleRow, OffenceFacts } from './OffenceFacts';
 import { OffenceNotices, Variants } from './OffenceNotices';
 import { OffenceSign } from './OffenceSign';
 import { OffenceSources, PriceHistory } from './OffenceSources';
-import { logOffence } from './openOffence';
-import { showStop, useOpenStop } from './openStop';
 import { RepeatLadder } from './RepeatLadder';
 import { UnknownOffence } from './UnknownOffence';
 
 function Actions({ quote: { offence, day, occurrence, price } }: { quote: Quote }): ReactNode {
   const t = useStrings(sanctionStrings);
-  const { addToStop } = useStrings(offenceStrings);
   const officer = useSetting('mode') === 'officer';
-  const stop = useOpenStop(day);
   const repeat = occurrence > 1;
-  const line = { code: offence.key, occurrence: repeat ? String(occurrence) : '' };
   // My fines counts repeats from its own records, which may not hold the earlier ones.
   const amount = repeat && price && !price.maxAmount ? price.amount : undefined;
   return (
     <>
-      <Button
-        grow
-        icon={Plus}
-        label={addToStop}
-        onPress={() => showStop(withLine(stop, line), day)}
-        testID="add-to-stop"
-      />
-      {officer ? (
-        <Button
-          kind="primary"
-          grow
-          label={t.logThis}
-          onPress={() => logOffence(offence, day, occurrence)}
-          testID="log-this"
-        />
-      ) : (
+      <AddToStopButtons found={{ key: offence.key, day, occurrence }} />
+      {!officer && (
         <Button
           kind="primary"
           grow

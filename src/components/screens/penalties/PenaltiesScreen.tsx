@@ -3,8 +3,11 @@ import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import Sigma from 'lucide-react-native/icons/sigma';
 import { useDeferredValue, useState, type ReactNode } from 'react';
 import { BackHandler, Platform } from 'react-native';
+import { useOpenStop } from '@/components/domain/stop/addToStop';
+import { OpenStopButton } from '@/components/domain/stop/OpenStopButton';
+import { go } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
-import { Button, IconButton } from '@/components/ui/controls/Button';
+import { IconButton } from '@/components/ui/controls/Button';
 import { SearchBox } from '@/components/ui/fields/SearchBox';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
@@ -12,14 +15,14 @@ import { subjects } from '@/libs/content/offenceWording';
 import { readOffenceDay } from '@/libs/forms/offenceFields';
 import { sanctionStrings } from '@/libs/i18n/offence/sanctions';
 import { penaltyStrings } from '@/libs/i18n/penalties/penalties';
-import { stopTotalStrings } from '@/libs/i18n/penalties/stopTotal';
+import { openStopStrings } from '@/libs/i18n/stop/openStop';
 import { SANCTION_FILTERS } from '@/libs/law/tariff/sanctionFilter';
 import { TARIFF_START } from '@/libs/law/tariff/tariff';
 import type { PenaltyFilters } from '@/libs/search/penaltyList';
 import type { ScreenParams, ScreenProps } from '@/types/navigation';
 import { dayText } from '@/utils/parseDay';
 import { OffenceDateField } from './OffenceDate';
-import { showStop, useOpenStop } from './openStop';
+import { linkDay } from './openOffence';
 import { PenaltyList } from './PenaltyList';
 import { SanctionChips } from './PenaltyListHeader';
 
@@ -56,7 +59,7 @@ function useBackTo(active: boolean, leave: () => void): void {
 export function PenaltiesScreen({ route }: ScreenProps<'Penalties'>): ReactNode {
   const t = useStrings(penaltyStrings);
   const { searchOffence } = useStrings(sanctionStrings);
-  const stopWords = useStrings(stopTotalStrings);
+  const stopWords = useStrings(openStopStrings);
   const today = useToday();
   const [{ text, filters, date }, setQuery] = useState(() => queryOf(route.params));
   const change = (changes: Partial<PenaltyQuery>): void => setQuery((last) => ({ ...last, ...changes }));
@@ -75,8 +78,8 @@ export function PenaltiesScreen({ route }: ScreenProps<'Penalties'>): ReactNode 
   const typed = text.trim();
   const query = useDeferredValue(typed.length > 1 ? typed : '');
   const { value: day, problem } = readOffenceDay(date ?? '', today, TARIFF_START);
-  const stop = useOpenStop(day);
-  const openStop = (): void => showStop(stop, day ?? today);
+  const stop = useOpenStop();
+  const openStop = (): void => go('StopTotal', stop.lines.length ? undefined : { date: linkDay(day ?? today) });
   return (
     <Screen
       title={t.title}
@@ -88,7 +91,7 @@ export function PenaltiesScreen({ route }: ScreenProps<'Penalties'>): ReactNode 
             onPress={() => change({ date: date === undefined ? '' : undefined })}
             testID="change-date"
           />
-          <IconButton icon={Sigma} label={stopWords.title} onPress={openStop} testID="open-total" />
+          <IconButton icon={Sigma} label={stopWords.total} onPress={openStop} testID="open-total" />
         </>
       }
       pinned={
@@ -105,17 +108,7 @@ export function PenaltiesScreen({ route }: ScreenProps<'Penalties'>): ReactNode 
           )}
         </>
       }
-      footer={
-        stop.length ? (
-          <Button
-            grow
-            icon={Sigma}
-            label={`${stopWords.title} · ${t.count(stop.flat().length)}`}
-            onPress={openStop}
-            testID="open-stop"
-          />
-        ) : undefined
-      }
+      footer={stop.lines.length ? <OpenStopButton /> : undefined}
       scroll={false}
       testID="penalties"
     >

@@ -1,3 +1,4 @@
+import { addToStopOnce } from '@/components/domain/stop/addToStop';
 import { go } from '@/components/navigation/go';
 import { showFailure } from '@/components/ui/feedback/toast';
 import { rememberOffence } from '@/libs/records/marks';
@@ -16,7 +17,7 @@ export function openOffence({ key }: Offence, day: Day): void {
   rememberOffence(key).catch(showFailure);
 }
 
-export function logOffence({ key }: Offence, day: Day, occurrence?: number): void {
-  go('LogEntry', { code: key, occurrence: occurrence?.toString(), day: linkDay(day) });
+export function logOffence({ key }: Offence, day: Day): void {
+  addToStopOnce({ key, day });
   rememberOffence(key).catch(showFailure);
 }

@@ -1,5 +1,6 @@
 import Table from 'lucide-react-native/icons/table';
 import type { ReactNode } from 'react';
+import { useShiftsOf } from '@/components/domain/shift/useShift';
 import { useAction } from '@/components/hooks/useAction';
 import { Row } from '@/components/ui/controls/Row';
 import { useStrings } from '@/components/ui/locale/useStrings';
@@ -11,6 +12,7 @@ import type { Stop } from '@/types/shift';
 /** `period` goes into the file's name. */
 export function ExportRow({ stops, period }: { stops: readonly Stop[]; period: string }): ReactNode {
   const t = useStrings(reportStrings);
-  const share = useAction(async () => shareFile(logCsv(stops, period)));
+  const shifts = useShiftsOf(stops);
+  const share = useAction(async () => shifts && shareFile(logCsv(stops, shifts, period)));
   return <Row icon={Table} title={t.csv} subtitle={t.csvHint} onPress={share} testID="export-csv" />;
 }

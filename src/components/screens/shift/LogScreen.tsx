@@ -1,7 +1,8 @@
 import ClipboardList from 'lucide-react-native/icons/clipboard-list';
 import FileText from 'lucide-react-native/icons/file-text';
-import Plus from 'lucide-react-native/icons/plus';
 import { useState, type ReactNode } from 'react';
+import { HandInBadge } from '@/components/domain/stop/HandInBadge';
+import { OpenStopButton } from '@/components/domain/stop/OpenStopButton';
 import { useLoadedRecords, useShards } from '@/components/hooks/useRecords';
 import { go } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
@@ -55,13 +56,14 @@ function StopRow({ stop }: { stop: Stop }): ReactNode {
   const { amountUnknown } = useStrings(commonStrings);
   const parties = useStrings(partyStrings);
   const language = useLanguage();
-  const { id, at, plate, offences } = stop;
+  const { id, at, plate, observation } = stop;
   return (
     <Row onPress={() => go('LogEntry', { id, day: dayAt(at) })} testID="log-row">
       <Text strong tabular>
-        {[clockAt(at), plate].filter(Boolean).join(' · ')}
+        {[clockAt(at), plate, observation?.place].filter(Boolean).join(' · ')}
       </Text>
-      {offences.map(({ key, code, amount, party }, index) => (
+      {observation && <HandInBadge observedOn={dayAt(at)} handedIn={observation.handedIn} />}
+      {offencesOf([stop]).map(({ key, code, amount, party }, index) => (
         <Stack key={index} gap="xs">
           <Inline spread wrap>
             <CodePlate code={code} />
@@ -126,16 +128,7 @@ export function LogScreen(): ReactNode {
         />
       }
       pinned={until && <Button label={t.latest} onPress={() => setUntil(undefined)} />}
-      footer={
-        <Button
-          kind="primary"
-          grow
-          icon={Plus}
-          label={officer.newTransaction}
-          onPress={() => go('LogEntry', { code: '' })}
-          testID="new-transaction"
-        />
-      }
+      footer={<OpenStopButton />}
       testID="log"
     >
       <DayList key={until} until={until} />

@@ -86,7 +86,7 @@ export function PerformanceScreen({ route }: ScreenProps<'Performance'>): ReactN
       testID="performance"
     >
       {!linked && <Banner tone="warning" text={t.badMonth} />}
-      <TotalsSign totals={performance} testID="month" />
+      <TotalsSign stops={stops} testID="month" />
       {performance?.count === 0 && <EmptyState icon={ChartColumn} title={t.empty} text={t.emptyHelp} />}
       {stops && !!performance?.count && (
         <>

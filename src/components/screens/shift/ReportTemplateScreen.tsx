@@ -1,6 +1,6 @@
 import Trash from 'lucide-react-native/icons/trash';
 import { useState, type ReactNode } from 'react';
-import { useShift } from '@/components/domain/shift/useShift';
+import { usePeriod } from '@/components/domain/shift/useShift';
 import { deleteWithUndo } from '@/components/hooks/deleteWithUndo';
 import { useAction } from '@/components/hooks/useAction';
 import { useDraftForm } from '@/components/hooks/useDraftForm';
@@ -16,13 +16,11 @@ import { TextField } from '@/components/ui/fields/TextField';
 import { Section } from '@/components/ui/layout/Card';
 import { Fact } from '@/components/ui/layout/Fact';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
-import { useToday } from '@/components/ui/locale/useToday';
 import { bundledTemplates } from '@/libs/content/reportTemplates';
 import { newId } from '@/libs/device/newId';
 import { unknownBlank } from '@/libs/documents/shift/blanks';
 import { shiftReport } from '@/libs/documents/shift/shiftReport';
-import { spanOf } from '@/libs/documents/shift/shiftSpan';
-import { readTemplate, type TemplateInput } from '@/libs/documents/shift/templateInput';
+import { freeName, readTemplate, type TemplateInput } from '@/libs/documents/shift/templateInput';
 import { reportStrings } from '@/libs/i18n/shift/shiftReport';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { editRecord } from '@/libs/records/edits';
@@ -35,11 +33,17 @@ const BODY_LINES = 16;
 
 function Preview({ body }: { body: string }): ReactNode {
   const t = useStrings(reportStrings);
-  const shift = useShift(spanOf(useToday()));
+  const shift = usePeriod();
   return <Section title={t.preview}>{shift ? <ReportText text={shiftReport(body, shift)} /> : <Loading />}</Section>;
 }
 
-function TemplateForm({ initial, stored }: { initial: TemplateInput; stored?: ReportTemplate }): ReactNode {
+interface Props {
+  initial: TemplateInput;
+  stored?: ReportTemplate;
+  others: readonly ReportTemplate[];
+}
+
+function TemplateForm({ initial, stored, others }: Props): ReactNode {
   const t = useStrings(reportStrings);
   const common = useStrings(commonStrings);
   const [saved] = useState(stored);
@@ -54,7 +58,8 @@ function TemplateForm({ initial, stored }: { initial: TemplateInput; stored?: Re
     if (!value) return;
     const id = saved?.id ?? newId();
     form.draft.save(
-      (transaction) => editRecord(transaction, 'reportTemplates', saved, { id, ...value }),
+      (transaction) =>
+        editRecord(transaction, 'reportTemplates', saved, { id, ...value, name: freeName(value.name, others) }),
       () => {
         // The report then opens with it. That is only a convenience, so its failure does not fail the save.
         lastTemplate.write(id).catch(() => undefined);
@@ -100,10 +105,11 @@ export function ReportTemplateScreen({ route }: ScreenProps<'ReportTemplate'>): 
   const t = useStrings(reportStrings);
   const bundled = bundledTemplates(useLanguage());
   const { id = '', from = bundled[0]?.id } = route.params ?? {};
-  const own = useLoadedRecords('reportTemplates', [id]);
-  const saved = own?.[0];
+  const own = useLoadedRecords('reportTemplates');
+  const saved = own?.find((template) => template.id === id);
+  const others = [...bundled, ...(own ?? [])].filter((template) => template !== saved);
   const source = id ? undefined : bundled.find((template) => template.id === from);
-  const initial = saved ?? (source && { name: t.copyName(source.name), body: source.body });
-  if (initial) return <TemplateForm key={id} initial={initial} stored={saved} />;
+  const initial = saved ?? (source && { name: freeName(t.copyName(source.name), others), body: source.body });
+  if (own && initial) return <TemplateForm key={id} initial={initial} stored={saved} others={others} />;
   return <MissingScreen title={t.templateTitle} loading={!own} />;
 }

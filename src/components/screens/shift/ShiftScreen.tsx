@@ -1,106 +1,58 @@
-import Copy from 'lucide-react-native/icons/copy';
-import Pencil from 'lucide-react-native/icons/pencil';
-import Share2 from 'lucide-react-native/icons/share-2';
+import CalendarClock from 'lucide-react-native/icons/calendar-clock';
+import ClipboardList from 'lucide-react-native/icons/clipboard-list';
 import { useState, type ReactNode } from 'react';
-import { TeamRow } from '@/components/domain/shift/TeamRow';
-import { TotalsSign } from '@/components/domain/shift/TotalsSign';
-import { useShift } from '@/components/domain/shift/useShift';
-import { useAction } from '@/components/hooks/useAction';
-import { useLastChoice } from '@/components/hooks/useLastChoice';
-import { useLiveForm } from '@/components/hooks/useLiveForm';
-import { useLoadedRecords } from '@/components/hooks/useRecords';
+import { useDayPeriod, usePeriod, useShift } from '@/components/domain/shift/useShift';
 import { go } from '@/components/navigation/go';
-import { Screen } from '@/components/navigation/Screen';
-import { Button } from '@/components/ui/controls/Button';
+import { MissingScreen } from '@/components/navigation/MissingScreen';
 import { Row } from '@/components/ui/controls/Row';
-import { copyText } from '@/components/ui/feedback/copyText';
-import { Loading } from '@/components/ui/feedback/EmptyState';
-import { ChoiceField } from '@/components/ui/fields/Choice';
+import { DayField } from '@/components/ui/fields/DayField';
 import { RowGroup } from '@/components/ui/layout/Card';
-import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
-import { bundledTemplates } from '@/libs/content/reportTemplates';
-import { shareText } from '@/libs/device/shareText';
-import { shiftReport } from '@/libs/documents/shift/shiftReport';
-import { readSpan, type Span, type SpanInput } from '@/libs/documents/shift/shiftSpan';
-import { offencesOf, totalsOf } from '@/libs/documents/shift/shiftTotals';
+import { describeDays, describeHours } from '@/libs/documents/shift/period';
 import { officerStrings } from '@/libs/i18n/shift/officer';
 import { reportStrings } from '@/libs/i18n/shift/shiftReport';
-import { commonStrings } from '@/libs/i18n/ui/common';
-import { lastTemplate } from '@/libs/records/lastChoices';
 import type { ScreenProps } from '@/types/navigation';
-import { sortBy } from '@/utils/collections';
-import { dayAt } from '@/utils/day';
-import { dayText } from '@/utils/parseDay';
-import { fold } from '@/utils/text';
-import { ExportRow } from './ExportRow';
-import { ReportText } from './ReportText';
-import { SpanFields } from './SpanFields';
+import { dayText, parsePastDay } from '@/utils/parseDay';
+import { Report } from './Report';
 
-const USUAL_HOURS = { from: '08:00', to: '20:00' };
-
-export function ShiftScreen({ route }: ScreenProps<'Shift'>): ReactNode {
+function DayReport({ day }: { day: string }): ReactNode {
   const t = useStrings(reportStrings);
-  const common = useStrings(commonStrings);
-  const { report: title } = useStrings(officerStrings);
-  const language = useLanguage();
-  const today = useToday();
-  const [opened] = useState(today);
-  const form = useLiveForm<SpanInput, Span>(
-    { day: dayText(route.params?.day || opened), extent: 'day', ...USUAL_HOURS },
-    (values) => readSpan(values, today),
-  );
-  const shift = useShift(form.value);
-
-  const own = useLoadedRecords('reportTemplates');
-  const [chosen, choose] = useLastChoice(lastTemplate);
-  const templates = [...bundledTemplates(language), ...sortBy(own ?? [], ({ name }) => fold(name))];
-  const template = templates.find(({ id }) => id === chosen) ?? templates[0];
-  const isOwn = own?.some(({ id }) => id === template?.id);
-  const text = shift && own && template && chosen !== undefined ? shiftReport(template.body, shift) : '';
-  const share = useAction(() => shareText(text, 'gorev-raporu.txt'));
-
+  const [text, setText] = useState(() => dayText(day));
+  const { value, problem } = parsePastDay(text, useToday());
   return (
-    <Screen
-      title={title}
-      footer={
-        <>
-          <Button
-            kind="primary"
-            grow
-            icon={Copy}
-            label={common.copy}
-            disabled={!text}
-            onPress={() => copyText(text)}
-            testID="copy"
-          />
-          <Button grow icon={Share2} label={common.share} disabled={!text} onPress={share} testID="share" />
-        </>
-      }
-      testID="shift"
-    >
-      <TotalsSign totals={shift && totalsOf(offencesOf(shift.stops))} testID="shift" />
-      <SpanFields form={form} />
-      <ChoiceField
-        scroll
-        label={t.template}
-        options={templates.map(({ id, name }) => ({ value: id, label: name }))}
-        value={template?.id}
-        onChange={choose}
-        testID="template"
-      />
-      {text ? <ReportText text={text} /> : form.value && <Loading />}
-      <RowGroup>
-        <TeamRow />
-        <Row
-          icon={Pencil}
-          title={isOwn ? t.editTemplate : t.copyTemplate}
-          subtitle={template?.name}
-          onPress={() => go('ReportTemplate', isOwn ? { id: template?.id } : { from: template?.id })}
-          testID="edit-template"
-        />
-        {!!shift?.stops.length && <ExportRow stops={shift.stops} period={dayAt(shift.span.start)} />}
-      </RowGroup>
-    </Screen>
+    <Report period={useDayPeriod(value)} heading={t.wholeDay}>
+      <DayField past label={t.day} value={text} onChange={setText} problem={problem} testID="day-input" />
+    </Report>
   );
+}
+
+function ShiftReport({ id }: { id?: string }): ReactNode {
+  const t = useStrings(reportStrings);
+  const officer = useStrings(officerStrings);
+  const shown = useShift(id);
+  const period = usePeriod(id);
+  if (id && shown === null) return <MissingScreen title={officer.report} />;
+  const hours = shown && `${describeDays(shown.period)} · ${describeHours(shown.period)}`;
+  return (
+    <Report period={period} heading={shown === null ? officer.noShift : (hours ?? ' ')}>
+      {shown && (
+        <RowGroup>
+          <Row
+            icon={CalendarClock}
+            title={t.correct}
+            onPress={() => go('ShiftForm', { shift: shown.shift.id })}
+            testID="correct-shift"
+          />
+          {!id && <Row icon={ClipboardList} title={t.shifts} onPress={() => go('Shifts')} testID="open-shifts" />}
+        </RowGroup>
+      )}
+    </Report>
+  );
+}
+
+/** The running or latest shift, another `shift`, or a calendar `day`. */
+export function ShiftScreen({ route }: ScreenProps<'Shift'>): ReactNode {
+  const { day, shift } = route.params ?? {};
+  return day ? <DayReport key={day} day={day} /> : <ShiftReport id={shift} />;
 }

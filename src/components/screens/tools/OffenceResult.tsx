@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 import { SanctionBadges } from '@/components/domain/offence/SanctionBadges';
+import { AddToStopButtons } from '@/components/domain/stop/AddToStopButtons';
 import { useSetting } from '@/components/hooks/useRecords';
 import { go } from '@/components/navigation/go';
 import { Button } from '@/components/ui/controls/Button';
@@ -9,11 +10,17 @@ import { Inline } from '@/components/ui/layout/Layout';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { wordingOf } from '@/libs/content/offenceWording';
+import type { FoundOffence } from '@/libs/forms/stopFields';
 import { describeAmount, describePrice, sanctionStrings } from '@/libs/i18n/offence/sanctions';
 import type { Quote } from '@/types/tariff';
 
+interface Props extends Pick<FoundOffence, 'payers'> {
+  quote: Quote;
+  children?: ReactNode;
+}
+
 /** Where a calculator ends: the offence, its amount and its sanctions. `children` adds lines of the caller's own. */
-export function OffenceResult({ quote, children }: { quote: Quote; children?: ReactNode }): ReactNode {
+export function OffenceResult({ quote, payers, children }: Props): ReactNode {
   const t = useStrings(sanctionStrings);
   const language = useLanguage();
   const officer = useSetting('mode') === 'officer';
@@ -33,15 +40,7 @@ export function OffenceResult({ quote, children }: { quote: Quote; children?: Re
       <SanctionBadges quote={quote} full />
       {children}
       <Inline wrap>
-        {officer && (
-          <Button
-            kind="primary"
-            grow
-            label={t.logThis}
-            onPress={() => go('LogEntry', { ...target, day })}
-            testID="log-this"
-          />
-        )}
+        {officer && <AddToStopButtons found={{ key: offence.key, day, occurrence: quote.occurrence, payers }} />}
         <Button grow label={t.details} onPress={() => go('Offence', { ...target, date: day })} />
       </Inline>
     </Card>

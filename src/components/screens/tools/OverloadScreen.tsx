@@ -14,6 +14,7 @@ import { overloadStrings, overloadWording } from '@/libs/i18n/tools/overload';
 import { calculatorStrings, figures } from '@/libs/i18n/tools/shared';
 import { assessOverload, CONSIGNORS, type OverloadFacts, type OverloadResult } from '@/libs/law/calculators/overload';
 import { ruleOn } from '@/libs/law/calculators/tables';
+import { overloadPayers } from '@/libs/law/stop/charges';
 import type { ScreenProps } from '@/types/navigation';
 import { formatLira } from '@/utils/money';
 import { dayText } from '@/utils/parseDay';
@@ -95,8 +96,8 @@ export function OverloadScreen({ route: { params } }: ScreenProps<'Overload'>): 
       />
       <DayField past label={shared.offenceDay} testID="date" {...field('date')} />
 
-      {result?.quote && (
-        <OffenceResult quote={result.quote}>
+      {value && result?.quote && (
+        <OffenceResult quote={result.quote} payers={overloadPayers(value.consignor)}>
           <ChoiceField
             label={t.consignor}
             options={optionsOf(CONSIGNORS, t.consignors)}

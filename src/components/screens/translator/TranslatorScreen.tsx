@@ -33,7 +33,6 @@ function Phrases({ categories, replies }: PhraseBook): ReactNode {
         testID="language"
       />
       <ChoiceField
-        scroll
         label={t.category}
         hint={t.modelWritten}
         options={categories.map(({ name }, value) => ({ value, label: name[appLanguage] }))}

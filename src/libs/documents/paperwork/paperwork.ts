@@ -1,32 +1,30 @@
 import { optional, parseText, readFields } from '@/libs/forms/fields';
 import type { Block, PrintDocument } from '@/types/document';
 import type { FormReading, Parsed } from '@/types/input';
-import type { Example, Note, NoteField } from '@/types/paperwork';
-import type { Settings } from '@/types/settings';
-import { clockAt, dayAt, formatDay } from '@/utils/day';
+import { MAX_NOTE_TEXT, type Example, type Note, type NoteField } from '@/types/paperwork';
+import { formatDay } from '@/utils/day';
 import { parseClock, parseDay } from '@/utils/parseDay';
 import { upperTurkish } from '@/utils/text';
 
 const MAX_LINE = 300;
-const MAX_TEXT = 4000;
 
 /** On the page itself, so that a printed or pasted copy still says what it is. */
 const SAMPLE = 'Resmî olmayan örnektir; kurumun kendi formunun yerine geçmez.';
 const MADE_UP = 'Anlatılan kaza kurgudur.';
 
-/** What is typed into a note, by `fieldName`. */
+/** What is typed into a note, by the field's id. */
 export type NoteInput = Record<string, string>;
 
-export const fieldName = (index: number): string => `field-${index}`;
+const ID_NUMBER = /(^|\D)[1-9]\d\d ?\d{3} ?\d{3} ?\d\d(?!\d)/g;
 
-export function noteInput(note: Note, { unit, teamCode }: Pick<Settings, 'unit' | 'teamCode'>, now: number): NoteInput {
-  const first = { line: '', text: '', day: formatDay(dayAt(now)), time: clockAt(now), unit, team: teamCode };
-  return Object.fromEntries(note.fields.map(({ type }, index) => [fieldName(index), first[type]]));
+/** A field's text as it may be stored: an ID number is starred out. A device's serial number may look like one. */
+export function withoutIdNumbers({ type }: NoteField, text: string): string {
+  return type === 'serial' ? text : text.replace(ID_NUMBER, '$1***********');
 }
 
 function parseField({ type }: NoteField, input: string): Parsed<string | null> {
   if (type === 'time') return optional(parseClock(input));
-  if (type !== 'day') return parseText(input, type === 'text' ? MAX_TEXT : MAX_LINE);
+  if (type !== 'day') return parseText(input, type === 'text' ? MAX_NOTE_TEXT : MAX_LINE);
   const day = optional(parseDay(input));
   return day.value ? { value: formatDay(day.value) } : day;
 }
@@ -34,11 +32,11 @@ function parseField({ type }: NoteField, input: string): Parsed<string | null> {
 /** Any field may stay empty: it prints as a line to fill in by hand. */
 export function readNote(note: Note, input: NoteInput): FormReading<NoteInput, PrintDocument> {
   const { value, problems } = readFields(
-    Object.fromEntries(note.fields.map((field, at) => [fieldName(at), parseField(field, input[fieldName(at)] ?? '')])),
+    Object.fromEntries(note.fields.map((field) => [field.id, parseField(field, input[field.id] ?? '')])),
   );
   const blocks: Block[] = [
     { kind: 'title', text: upperTurkish(note.title.tr) },
-    ...note.fields.map(({ tr }, at): Block => ({ kind: 'field', label: tr, value: value?.[fieldName(at)] ?? '' })),
+    ...note.fields.map(({ id, tr }): Block => ({ kind: 'field', label: tr, value: value?.[id] ?? '' })),
     { kind: 'paragraph', text: 'Arz ederim.' },
     { kind: 'signature', lines: ['Düzenleyen', 'Sicil numarası ve imza'] },
     { kind: 'paragraph', text: SAMPLE },

@@ -1,9 +1,10 @@
-import type { Counter, LoggedOffence, Stop, Tally, Totals } from '@/types/shift';
+import type { LoggedOffence, Stop, Totals } from '@/types/shift';
 import { groupBy, sortBy } from '@/utils/collections';
 import { sumMoney } from '@/utils/money';
 
-export function offencesOf(stops: readonly Stop[]): LoggedOffence[] {
-  return stops.flatMap(({ offences }) => offences);
+/** The transactions: every offence but those whose act draws a heavier fine. */
+export function offencesOf(stops: readonly Pick<Stop, 'offences'>[]): LoggedOffence[] {
+  return stops.flatMap(({ offences }) => offences).filter(({ absorbed }) => !absorbed);
 }
 
 export function totalsOf(offences: readonly Pick<LoggedOffence, 'amount'>[]): Totals {
@@ -27,6 +28,10 @@ export function totalsByArticle(offences: readonly LoggedOffence[]): ArticleTota
   return sortBy(articles, ({ code }) => code.replace(/\d+/g, (digits) => digits.padStart(4, '0')));
 }
 
-export function countOf(tallies: readonly Tally[], counter: Counter): number {
-  return tallies.reduce((sum, { counts }) => sum + (counts[counter] ?? 0), 0);
+/** The offences that were written at the most stops, the commonest first. */
+export function mostLogged(stops: readonly Stop[], limit: number): Pick<LoggedOffence, 'key' | 'code'>[] {
+  const onceAStop = stops.flatMap((stop) => [...new Map(offencesOf([stop]).map((one) => [one.key, one])).values()]);
+  return sortBy(groupBy(onceAStop, ({ key }) => key).values(), ({ length }) => length, 'desc')
+    .slice(0, limit)
+    .flatMap((same) => same.slice(-1));
 }

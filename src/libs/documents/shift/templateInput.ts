@@ -1,6 +1,7 @@
 import { parseText, readFields } from '@/libs/forms/fields';
 import type { FormReading, Parsed } from '@/types/input';
 import { MAX_TEMPLATE_BODY, MAX_TEMPLATE_NAME, REPORT_BLANKS, type ReportTemplate } from '@/types/shift';
+import { fold } from '@/utils/text';
 import { unknownBlank } from './blanks';
 
 export type TemplateInput = Omit<ReportTemplate, 'id'>;
@@ -16,4 +17,13 @@ export function readTemplate({ name, body }: TemplateInput): FormReading<Templat
     name: parseRequired(name, MAX_TEMPLATE_NAME),
     body: (unknown ? { problem: { kind: 'unknownChoice' } } : text) as Parsed<string>,
   });
+}
+
+/** The name, with a number after it where another template has it. */
+export function freeName(name: string, others: readonly Pick<ReportTemplate, 'name'>[]): string {
+  const taken = new Set(others.map((other) => fold(other.name)));
+  let free = name;
+  for (let nth = 2; taken.has(fold(free)); nth++)
+    free = `${name.slice(0, MAX_TEMPLATE_NAME - ` ${nth}`.length)} ${nth}`;
+  return free;
 }

@@ -64,7 +64,6 @@ export const offenceStrings = defineStrings(
     sanctionBasis: 'Points come from the police fine guides; the other sanctions from the law and those guides.',
     guidePage: (page: number) => `Page ${page} of the 2026 police guide.`,
     compiled: 'Model-compiled and unofficial. No lawyer or officer has checked it.',
-    addToStop: 'Add to total',
   },
   {
     fine: 'Para cezası',
@@ -129,6 +128,5 @@ export const offenceStrings = defineStrings(
     sanctionBasis: 'Puanlar EGM ceza rehberlerinden, diğer yaptırımlar kanundan ve bu rehberlerden alındı.',
     guidePage: (page) => `2026 EGM rehberi, sayfa ${page}.`,
     compiled: 'Yapay zekâ modeliyle derlendi; resmî değildir, bir hukukçu ya da görevli incelemedi.',
-    addToStop: 'Toplama ekle',
   },
 );

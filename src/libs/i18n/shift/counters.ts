@@ -9,6 +9,8 @@ export const counterStrings = defineStrings<Record<Counter, string>>(
     towed: 'Vehicles towed',
     licences: 'Licences withdrawn',
     accidents: 'Accidents',
+    dead: 'Dead',
+    injured: 'Injured',
   },
   {
     vehicles: 'Kontrol edilen araç',
@@ -17,5 +19,7 @@ export const counterStrings = defineStrings<Record<Counter, string>>(
     towed: 'Çekilen araç',
     licences: 'Geri alınan belge',
     accidents: 'Trafik kazası',
+    dead: 'Ölü',
+    injured: 'Yaralı',
   },
 );

@@ -2,6 +2,22 @@ import { defineStrings } from '@/libs/i18n/strings';
 import type { Party } from '@/types/shift';
 
 export const partyStrings = defineStrings<Record<Party, string>>(
-  { driver: 'Driver', plate: 'Plate', passenger: 'Passenger', pedestrian: 'Pedestrian', other: 'Other' },
-  { driver: 'Sürücü', plate: 'Plaka', passenger: 'Yolcu', pedestrian: 'Yaya', other: 'Diğer' },
+  {
+    driver: 'Driver',
+    passenger: 'Passenger',
+    operator: 'Operator',
+    sender: 'Sender',
+    plate: 'Plate',
+    pedestrian: 'Pedestrian',
+    other: 'Other',
+  },
+  {
+    driver: 'Sürücü',
+    passenger: 'Yolcu',
+    operator: 'İşleten',
+    sender: 'Gönderen',
+    plate: 'Plaka',
+    pedestrian: 'Yaya',
+    other: 'Diğer',
+  },
 );

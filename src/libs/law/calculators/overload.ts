@@ -11,7 +11,7 @@ export const CONSIGNORS = ['other', 'operator', 'several'] as const;
 type Consignor = (typeof CONSIGNORS)[number];
 
 /** How many fines of the band each party pays (KTK 65). */
-const SHARES: Record<Consignor, { operator: number; consignor: number }> = {
+export const SHARES: Record<Consignor, { operator: number; consignor: number }> = {
   other: { operator: 1, consignor: 1 },
   operator: { operator: 1, consignor: 0 },
   several: { operator: 2, consignor: 0 },

@@ -22,7 +22,7 @@ test('the collections that format 2 leaves alone come through as they were', () 
   const { records, rejected } = upgrade(1, OLD);
   expect(rejected).toEqual([]);
   expect(records.settings).toEqual([{ ...OLD.settings[0], duty: 'police' }]);
-  for (const name of ['fines', 'marks', 'petitions', 'sketches', 'stops', 'tallies', 'reportTemplates']) {
+  for (const name of ['fines', 'marks', 'petitions', 'sketches', 'reportTemplates']) {
     expect(records[name]).toEqual(OLD[name]);
   }
 });

@@ -3,14 +3,16 @@ import { COLLECTION_NAMES, collections, type AllRecords, type CollectionName } f
 import { FORMAT } from '../shard';
 import { giveDeadlinesVehicles } from './deadlineVehicles';
 import { addDuty } from './duty';
+import { gatherShifts } from './shifts';
 import type { Step, StoredRecords } from './step';
+import { writeOutClosings } from './templateClosings';
 import { separateTwinStops } from './twinStops';
 
 /** Each earlier format: its collections, and the steps that lead to the next. */
 const EARLIER: Record<number, { names: readonly string[]; steps: readonly Step[] }> = {
   1: {
     names: ['settings', 'fines', 'deadlines', 'marks', 'petitions', 'sketches', 'stops', 'tallies', 'reportTemplates'],
-    steps: [giveDeadlinesVehicles, separateTwinStops, addDuty],
+    steps: [giveDeadlinesVehicles, separateTwinStops, gatherShifts, writeOutClosings, addDuty],
   },
 };
 

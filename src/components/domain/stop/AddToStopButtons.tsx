@@ -1,0 +1,33 @@
+import Plus from 'lucide-react-native/icons/plus';
+import type { ReactNode } from 'react';
+import { useSetting } from '@/components/hooks/useRecords';
+import { go } from '@/components/navigation/go';
+import { Button } from '@/components/ui/controls/Button';
+import { useStrings } from '@/components/ui/locale/useStrings';
+import { holdsOffence, type FoundOffence } from '@/libs/forms/stopFields';
+import { openStopStrings } from '@/libs/i18n/stop/openStop';
+import { addToStop, useOpenStop } from './addToStop';
+
+/** Adds an offence to the open stop. Where the stop has it already, adding it again is a choice of its own. */
+export function AddToStopButtons({ found }: { found: FoundOffence }): ReactNode {
+  const t = useStrings(openStopStrings);
+  const officer = useSetting('mode') === 'officer';
+  const stop = useOpenStop();
+  const held = holdsOffence(stop, found);
+  const first = !officer ? t.addToTotal : stop.lines.length ? t.add : t.logThis;
+  return (
+    <>
+      <Button
+        grow
+        kind={officer && !held ? 'primary' : 'secondary'}
+        icon={held ? undefined : Plus}
+        label={held ? t.addAgain : first}
+        onPress={() => addToStop([found])}
+        testID="add-to-stop"
+      />
+      {officer && held && (
+        <Button grow kind="primary" label={t.show} onPress={() => go('StopTotal')} testID="open-stop" />
+      )}
+    </>
+  );
+}
