@@ -1,4 +1,5 @@
 import { pageStorage } from '../scripts/pageStorage';
+import { secondTab } from './support/hurry';
 import { expect, expectAccessible, shown, test } from './support/test';
 
 const OFFICER = { settings: { mode: 'officer' } } as const;
@@ -41,6 +42,26 @@ test('an offence that is logged from its page is not the next driver’s', async
   await expect(shown(page, 'add-to-stop')).toHaveText('Log this');
   await add(page, '73/c');
   await expect(shown(page, 'total-amount')).toHaveText('6,391 TL');
+});
+
+test('a stop that another tab saves ends here too', async ({ page, start }) => {
+  await start('/', OFFICER);
+  await add(page, '73/c');
+  const other = await secondTab(page);
+  await shown(other, 'save').click();
+  await expect(shown(page, 'empty-state')).toBeVisible();
+  await expect(shown(page, 'save')).toHaveCount(0);
+});
+
+test('a stop that was emptied last night does not lend its time to the next', async ({ page, start }) => {
+  await start('/', OFFICER);
+  await add(page, '73/c');
+  await shown(page, 'plate-input').fill('06');
+  await shown(page, 'remove-offence').click();
+  await page.clock.setSystemTime('2027-01-07T09:00:00+03:00');
+  await page.goto('/log/new?code=');
+  await shown(page, 'offence-row').first().click();
+  await expect(shown(page, 'change-date')).toHaveText('07.01.2027 09:00');
 });
 
 test('a fourth seat belt and a passenger’s are two lines; remove, add and Undo loses none', async ({ page, start }) => {

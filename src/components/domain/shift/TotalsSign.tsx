@@ -1,8 +1,10 @@
 import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 import { Inline } from '@/components/ui/layout/Layout';
 import { Figure, Sign } from '@/components/ui/layout/Sign';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
+import { space } from '@/components/ui/theme/theme';
 import { offencesOf, totalsOf } from '@/libs/documents/shift/shiftTotals';
 import { officerStrings } from '@/libs/i18n/shift/officer';
 import type { Stop } from '@/types/shift';
@@ -45,3 +47,14 @@ export function TotalsSign({ heading, stops, testID, children }: Props): ReactNo
     </Sign>
   );
 }
+
+/** Plain buttons along the sign's lower edge. */
+export function SignLinks({ children }: { children: ReactNode }): ReactNode {
+  return (
+    <Inline spread wrap gap="none" style={styles.links}>
+      {children}
+    </Inline>
+  );
+}
+
+const styles = StyleSheet.create({ links: { columnGap: space.lg, marginTop: -space.sm, marginBottom: -space.md } });

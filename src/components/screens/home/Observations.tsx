@@ -59,7 +59,6 @@ export function Observations(): ReactNode {
         )}
         <OpenStopButton />
       </Sign>
-      {stops && <UsualOffences stops={stops} />}
       {first && (
         <Section title={t.toHandIn}>
           <RowGroup>
@@ -69,6 +68,7 @@ export function Observations(): ReactNode {
           </RowGroup>
         </Section>
       )}
+      {stops && <UsualOffences stops={stops} />}
     </>
   );
 }

@@ -2,7 +2,7 @@ import ChartColumn from 'lucide-react-native/icons/chart-column';
 import ClipboardList from 'lucide-react-native/icons/clipboard-list';
 import FileText from 'lucide-react-native/icons/file-text';
 import type { ReactNode } from 'react';
-import { TotalsSign } from '@/components/domain/shift/TotalsSign';
+import { SignLinks, TotalsSign } from '@/components/domain/shift/TotalsSign';
 import { useShift, type ShownShift } from '@/components/domain/shift/useShift';
 import { OpenStopButton } from '@/components/domain/stop/OpenStopButton';
 import { useRecentStops } from '@/components/domain/stop/useRecentStops';
@@ -30,6 +30,11 @@ interface Props {
 
 function ShiftSign({ latest }: Props): ReactNode {
   const t = useStrings(officerStrings);
+  const start = useAction(() => startShift());
+  const end = useAction(async ({ shift }: ShownShift) => {
+    showUndo(t.shiftEnded, await endShift(shift), { alone: true });
+    go('Shift');
+  });
   const heading = !latest
     ? t.noShift
     : latest.running
@@ -42,6 +47,15 @@ function ShiftSign({ latest }: Props): ReactNode {
       testID="today"
     >
       <OpenStopButton />
+      <SignLinks>
+        <Button kind="plain" start label={t.report} onPress={() => go('Shift')} testID="open-report" />
+        {latest?.running && (
+          <Button kind="plain" start label={t.endShift} onPress={() => end(latest)} testID="end-shift" />
+        )}
+        {latest?.running === false && (
+          <Button kind="plain" start label={t.newShift} onPress={start} testID="start-shift" />
+        )}
+      </SignLinks>
     </TotalsSign>
   );
 }
@@ -49,27 +63,17 @@ function ShiftSign({ latest }: Props): ReactNode {
 function OnDuty({ latest }: { latest: ShownShift | null }): ReactNode {
   const t = useStrings(officerStrings);
   const recent = useRecentStops();
-  const start = useAction(() => startShift());
-  const end = useAction(async () => {
-    if (!latest) return;
-    showUndo(t.shiftEnded, await endShift(latest.shift), { alone: true });
-    go('Shift');
-  });
-  const action = latest?.running ? (
-    <Button kind="plain" label={t.endShift} onPress={end} testID="end-shift" />
-  ) : (
-    latest && <Button kind="plain" label={t.startShift} onPress={start} testID="start-shift" />
-  );
+  const over = latest && !latest.running;
   // The counters wait for the rows above them, so that nothing moves under the thumb.
   if (!recent) return null;
   return (
     <>
       <UsualOffences stops={recent} />
-      <Section title={t.counters} action={action}>
-        <Text variant="small" tone="muted">
-          {latest && !latest.running ? t.countersOfLast : t.countersHint}
-        </Text>
+      <Section title={over ? t.lastCounters : t.counters}>
         <Counters latest={latest} />
+        <Text variant="small" tone="muted">
+          {over ? t.startsNext : t.countersHint}
+        </Text>
       </Section>
     </>
   );
@@ -84,7 +88,7 @@ export function OfficerHome(): ReactNode {
       {honorary ? <Observations /> : <ShiftSign latest={latest} />}
       {!honorary && latest !== undefined && <OnDuty latest={latest} />}
       <RowGroup>
-        <Row icon={FileText} title={t.report} onPress={() => go('Shift')} testID="open-report" />
+        {honorary && <Row icon={FileText} title={t.report} onPress={() => go('Shift')} testID="open-report" />}
         <Row icon={ClipboardList} title={t.log} onPress={() => go('Log')} testID="open-log" />
         <Row icon={ChartColumn} title={t.performance} onPress={() => go('Performance')} testID="open-performance" />
         <TeamRow latest={latest} />

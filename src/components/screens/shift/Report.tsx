@@ -31,11 +31,13 @@ import { ReportText } from './ReportText';
 interface Props {
   period: ReportPeriod | undefined;
   heading: string;
-  /** What chooses or corrects the period. */
-  children: ReactNode;
+  /** Drawn in the sign. */
+  links?: ReactNode;
+  /** What chooses the period. */
+  children?: ReactNode;
 }
 
-export function Report({ period, heading, children }: Props): ReactNode {
+export function Report({ period, heading, links, children }: Props): ReactNode {
   const t = useStrings(reportStrings);
   const common = useStrings(commonStrings);
   const { report: title } = useStrings(officerStrings);
@@ -66,9 +68,10 @@ export function Report({ period, heading, children }: Props): ReactNode {
       }
       testID="shift"
     >
-      <TotalsSign heading={heading} stops={period?.stops} testID="shift" />
+      <TotalsSign heading={heading} stops={period?.stops} testID="shift">
+        {links}
+      </TotalsSign>
       {children}
-      {!!text && <ReportText text={text} />}
       <ChoiceField
         label={t.template}
         options={templates.map(({ id, name }) => ({ value: id, label: name }))}
@@ -76,6 +79,7 @@ export function Report({ period, heading, children }: Props): ReactNode {
         onChange={choose}
         testID="template"
       />
+      {!!text && <ReportText text={text} />}
       <RowGroup>
         <Row
           icon={Pencil}

@@ -1,12 +1,12 @@
-import CalendarClock from 'lucide-react-native/icons/calendar-clock';
 import ClipboardList from 'lucide-react-native/icons/clipboard-list';
+import Pencil from 'lucide-react-native/icons/pencil';
 import { useState, type ReactNode } from 'react';
+import { SignLinks } from '@/components/domain/shift/TotalsSign';
 import { useDayPeriod, usePeriod, useShift } from '@/components/domain/shift/useShift';
 import { go } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
-import { Row } from '@/components/ui/controls/Row';
+import { Button } from '@/components/ui/controls/Button';
 import { DayField } from '@/components/ui/fields/DayField';
-import { RowGroup } from '@/components/ui/layout/Card';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { describeDays, describeHours } from '@/libs/documents/shift/period';
@@ -34,21 +34,29 @@ function ShiftReport({ id }: { id?: string }): ReactNode {
   const period = usePeriod(id);
   if (id && shown === null) return <MissingScreen title={officer.report} />;
   const hours = shown && `${describeDays(shown.period)} · ${describeHours(shown.period)}`;
-  return (
-    <Report period={period} heading={shown === null ? officer.noShift : (hours ?? ' ')}>
-      {shown && (
-        <RowGroup>
-          <Row
-            icon={CalendarClock}
-            title={t.correct}
-            onPress={() => go('ShiftForm', { shift: shown.shift.id })}
-            testID="correct-shift"
-          />
-          {!id && <Row icon={ClipboardList} title={t.shifts} onPress={() => go('Shifts')} testID="open-shifts" />}
-        </RowGroup>
+  const links = shown && (
+    <SignLinks>
+      <Button
+        kind="plain"
+        start
+        icon={Pencil}
+        label={t.correct}
+        onPress={() => go('ShiftForm', { shift: shown.shift.id })}
+        testID="correct-shift"
+      />
+      {!id && (
+        <Button
+          kind="plain"
+          start
+          icon={ClipboardList}
+          label={t.shifts}
+          onPress={() => go('Shifts')}
+          testID="open-shifts"
+        />
       )}
-    </Report>
+    </SignLinks>
   );
+  return <Report period={period} heading={shown === null ? officer.noShift : (hours ?? ' ')} links={links} />;
 }
 
 /** The running or latest shift, another `shift`, or a calendar `day`. */

@@ -19,7 +19,7 @@ import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { tariff } from '@/libs/content/tariff';
 import { mostLogged } from '@/libs/documents/shift/shiftTotals';
-import { STOP_SHAPE, stopLine, type StopFields, type StopLine } from '@/libs/forms/stopFields';
+import { emptyStop, STOP_SHAPE, stopLine, type StopFields, type StopLine } from '@/libs/forms/stopFields';
 import { readStop } from '@/libs/forms/stopInput';
 import { chargesIn, readStopLines } from '@/libs/forms/stopLines';
 import type { StopLink } from '@/libs/forms/stopLink';
@@ -79,6 +79,18 @@ export function StopForm({ kind, initial, link, saved }: Props): ReactNode {
       ({ deleted }) => deleted,
       () => restoreLine({ draftId, recordId, initial }, index, line),
     );
+
+  // A stop's time is that of its first offence, unless a link or the officer has said another.
+  const [opened] = useState(values);
+  function add({ key }: { key: string }): void {
+    const said = !!(saved ?? link?.day ?? link?.date) || values.day !== opened.day || values.time !== opened.time;
+    if (!lines.length && !opened.lines.length && !said) {
+      const now = emptyStop(Date.now());
+      field('day').onChange(now.day);
+      field('time').onChange(now.time);
+    }
+    setLines([...lines, stopLine(key)]);
+  }
 
   const day = parseDay(values.day).value;
   const readings = day && lines.length <= MAX_OFFENCES ? readStopLines(lines, tariff, day, today) : [];
@@ -151,13 +163,7 @@ export function StopForm({ kind, initial, link, saved }: Props): ReactNode {
         </>
       )}
       {kind !== 'observation' && shown && <StopSteps />}
-      {picking && (
-        <OffenceChoice
-          day={day ?? today}
-          onPick={({ key }) => setLines([...lines, stopLine(key)])}
-          onClose={() => setPicking(false)}
-        />
-      )}
+      {picking && <OffenceChoice day={day ?? today} onPick={add} onClose={() => setPicking(false)} />}
       {question}
     </Screen>
   );

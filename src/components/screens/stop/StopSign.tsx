@@ -16,7 +16,7 @@ import { partyStrings } from '@/libs/i18n/shift/parties';
 import { describeMeasures } from '@/libs/i18n/stop/measures';
 import { stopStrings } from '@/libs/i18n/stop/stop';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { totalOfCharges, totalsByParty } from '@/libs/law/stop/charges';
+import { measuresOf, totalOfCharges, totalsByParty } from '@/libs/law/stop/charges';
 import type { Measure } from '@/types/shift';
 
 interface Props {
@@ -30,18 +30,21 @@ function Outcome({ readings, measures }: Props): ReactNode {
   const words = useStrings(sanctionStrings);
   const { licence, vehicle } = describeMeasures(chargesIn(readings), measures, useLanguage());
   const known = (kind: 'licence' | 'vehicleBan'): boolean => readings.every(({ charge }) => charge?.[kind]);
+  const usual = measuresOf(chargesIn(readings));
+  const noLicence = known('licence') ? words.licence.none : t.licenceUnknown;
+  const noBan = known('vehicleBan') ? words.ban.none : t.vehicleUnknown;
   return (
     <Stack gap="xs">
       <Inline top>
         <Icon icon={IdCard} tone="primary" size={20} />
         <Text grow strong={!!licence} testID="stop-licence">
-          {licence || (known('licence') ? words.licence.none : t.licenceUnknown)}
+          {licence || (usual.includes('licences') ? t.licenceLeft : noLicence)}
         </Text>
       </Inline>
       <Inline top>
         <Icon icon={Car} tone="primary" size={20} />
         <Text grow strong={!!vehicle} testID="stop-vehicle">
-          {vehicle || (known('vehicleBan') ? words.ban.none : t.vehicleUnknown)}
+          {vehicle || (usual.includes('banned') ? t.vehicleLeft : noBan)}
         </Text>
       </Inline>
     </Stack>
