@@ -77,6 +77,51 @@ describe('a CSV file', () => {
   });
 });
 
+describe('a JSON list', () => {
+  const readJson = (data: unknown, credit?: string) => read(JSON.stringify(data), credit);
+
+  test('with descriptions and positions as text is read, without a guessed type or OpenStreetMap’s credit', async () => {
+    const list = [
+      { Aciklama: 'Örnek Kavşağı, doğu yönü', lat: '39.90001', lng: '32.80001' },
+      { Aciklama: 'Örnek Bulvarı, Başlangıç', lat: '38.50001', lng: '31.00001' },
+    ];
+    assert.deepEqual(await readJson(list), {
+      name: 'json',
+      credit: 'Test',
+      points: [
+        { lat: 39.90001, lon: 32.80001, type: 'unknown' },
+        { lat: 38.50001, lon: 31.00001, type: 'unknown' },
+      ],
+    });
+    await assert.rejects(readJson(list, ''), /--credit/);
+  });
+
+  test('is read as the API gives it, inside an object, in Turkish, and as GeoJSON', async () => {
+    assert.deepEqual((await readJson(POINTS)).points, POINTS);
+    assert.deepEqual((await read(`\uFEFF${JSON.stringify({ count: 4, data: POINTS })}`)).points, POINTS);
+    const turkish = [
+      { ENLEM: '39,9208', BOYLAM: '32,8541', Türü: 'Sabit' },
+      { Türü: null, Boylam: 35.25, Enlem: 37.5 },
+    ];
+    assert.deepEqual((await readJson(turkish)).points, [POINTS[0], POINTS[3]]);
+    const feature = { type: 'Feature', geometry: { type: 'Point', coordinates: [35.25, 37.5] } };
+    assert.deepEqual((await readJson({ type: 'FeatureCollection', features: [feature] })).points, [POINTS[3]]);
+  });
+
+  test('has every bad record named', async () => {
+    await assert.rejects(readJson([POINTS[0], null, { lat: [39], lng: 32 }, { lat: 32.8, lng: 39.9 }]), {
+      message: /\nRecord 2: it has no position.\nRecord 3: the latitude "\[39\]".*\nRecord 4: .*swapped.$/,
+    });
+  });
+
+  test('of another shape is refused with the shapes that are read', async () => {
+    for (const data of [{ type: 'FeatureCollection' }, { a: POINTS, b: POINTS }, [[39, 32]], [{ x: 32, y: 39 }]]) {
+      await assert.rejects(readJson(data), /Give a list of records such as/);
+    }
+    await assert.rejects(readJson([]), /no cameras/);
+  });
+});
+
 describe('an Overpass export', () => {
   const node = (id: number, tags?: object) => ({ type: 'node', id, lat: 39 + id / 10, lon: 32, tags });
   const relation = (enforcement: string, ref: number) => ({
@@ -112,8 +157,8 @@ describe('an Overpass export', () => {
       /partial/,
     );
     await assert.rejects(read(JSON.stringify({ elements: [relation('average_speed', 7)] })), /Node 7: .*no position/);
-    for (const text of ['{"elements": [', '<?xml version="1.0"?><osm/>', '{"type": "FeatureCollection"}']) {
-      await assert.rejects(read(text), /not Overpass JSON/);
-    }
+    await assert.rejects(read('{"elements": ['), /broken or cut short/);
+    await assert.rejects(read('{"elements": [{"lat": 39}]}'), /not Overpass JSON/);
+    await assert.rejects(read('<?xml version="1.0"?><osm/>'), /XML.*out:json/);
   });
 });

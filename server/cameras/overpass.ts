@@ -1,6 +1,5 @@
 import { z } from 'zod';
 import type { CameraType } from '@/types/api';
-import { describe } from '../errors';
 import { positionFault, refuseFile, type Point } from './points';
 
 const exportSchema = z.object({
@@ -28,18 +27,16 @@ function typeOf(tags: Record<string, string>): CameraType | undefined {
   return ENFORCEMENT.find(([tag]) => tags.enforcement?.includes(tag))?.[1];
 }
 
-function parse(text: string): z.infer<typeof exportSchema> {
-  try {
-    return exportSchema.parse(JSON.parse(text));
-  } catch (error) {
-    const why = error instanceof z.ZodError ? z.prettifyError(error).split('\n').slice(0, 2) : [describe(error)];
-    return refuseFile(['This is not Overpass JSON. Export the raw data of a query with [out:json].', ...why]);
-  }
+function parse(data: unknown): z.infer<typeof exportSchema> {
+  const result = exportSchema.safeParse(data);
+  if (result.success) return result.data;
+  const why = z.prettifyError(result.error).split('\n').slice(0, 2);
+  return refuseFile(['This is not Overpass JSON. Export the raw data of a query with [out:json].', ...why]);
 }
 
 /** Reads the speed camera nodes of an Overpass export, and the devices of its enforcement relations. */
-export function readOverpass(text: string): Point[] {
-  const { remark, elements } = parse(text);
+export function readOverpass(data: unknown): Point[] {
+  const { remark, elements } = parse(data);
   if (remark?.includes('error')) refuseFile([`Overpass stopped early, so the export is partial: ${remark}`]);
 
   const types = new Map<number, CameraType>();
