@@ -3,10 +3,12 @@ import path from 'node:path';
 import { buildSync } from 'esbuild';
 import { ROOT } from '../content/files';
 
+const target = path.parse(process.argv[2] ?? path.join(ROOT, 'dist/server/cli.js'));
+
 buildSync({
   absWorkingDir: ROOT,
-  entryPoints: ['server/cli.ts'],
-  outfile: process.argv[2] ?? path.join(ROOT, 'dist/server/cli.js'),
+  entryPoints: { [target.name]: 'server/cli.ts', pdfWorker: 'server/announcements/pdfWorker.js' },
+  outdir: path.resolve(ROOT, target.dir),
   bundle: true,
   platform: 'node',
   target: 'node20',

@@ -65,8 +65,8 @@ onEachDatabase('the legislation radar', (db) => {
 
   test('stores the traffic items of a day and its extra issues, once', async () => {
     const pages = { 20261230: MAIN, '20261230M1': extra(1), '20261230M2': extra(2), '20261230M3': 302 };
-    assert.deepEqual(await run(pages), { added: 3, failures: [] });
-    assert.deepEqual(await run(pages), { added: 0, failures: [] });
+    assert.deepEqual(await run(pages), { added: 3, unreadable: [], failures: [] });
+    assert.deepEqual(await run(pages), { added: 0, unreadable: [], failures: [] });
     assert.deepEqual(await titles(), [
       '9001 sayılı Sürücü Kanunu',
       '9002 sayılı Sürücü Kanunu',
@@ -92,7 +92,7 @@ onEachDatabase('the legislation radar', (db) => {
     [MAIN.subarray(0, -20), /cut short/],
     [indexPage('30 Aralık 2026', '20261230', []), /no items/],
     [indexPage('29 Aralık 2026', '20261229', [REGULATION]), /dated 2026-12-29/],
-    [Buffer.alloc(2_000_001), /maxContentLength/],
+    [Buffer.alloc(2_000_001), /larger than 2 MB/],
   ] as const) {
     test(`reports "${why.source}" as an error, leaves the day due and goes on`, async () => {
       const next = indexPage('31 Aralık 2026', '20261231', [REGULATION]);

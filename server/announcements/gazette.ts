@@ -1,83 +1,119 @@
-import { setTimeout as sleep } from 'node:timers/promises';
-import axios from 'axios';
 import type { Announcement } from '@/types/api';
 import type { Day } from '@/types/primitives';
 import { addDays, formatDay } from '@/utils/day';
 import type { Database } from '../db/schema';
 import { describe } from '../errors';
 import { readIndexPage } from './indexPage';
-import { concernsTraffic } from './relevance';
-import { addGazetteItems } from './store';
+import { readItemText } from './itemText';
+import { concernsTraffic, hiddenKind, subjectIn } from './relevance';
+import { addressOf, decodePage, download, SlowDown, Unreadable, type Gazette } from './site';
+import { announce, findPassedOver, isAnnounced, passOver } from './store';
 
-const MAX_PAGE_BYTES = 2_000_000;
+const MAX_INDEX_MEGABYTES = 2;
 const MAX_EXTRA_ISSUES = 20;
-const TIMEOUT_MS = 90_000;
-/** The wait before each request, to spare the site. */
-const PAUSE_MS = 1000;
 /** How far back an unread day is tried again. */
 const CATCH_UP_DAYS = 14;
 
-export interface Gazette {
-  url: string;
-  pauseMs?: number;
-  signal?: AbortSignal;
-}
-
 export interface GazetteReport {
   added: number;
+  /** Items that no later try can read, such as a scan. An editor has to. */
+  unreadable: string[];
+  /** Pages and items that failed this time. Their day stays unread. */
   failures: string[];
 }
 
-/** The traffic items of a day's issue (0) or extra issue (1, 2, …); undefined where the site has no such page. */
-async function readIssue(gazette: Gazette, day: Day, extra: number): Promise<Announcement[] | undefined> {
-  const folder = `${gazette.url}/eskiler/${day.slice(0, 4)}/${day.slice(5, 7)}/`;
-  await sleep(gazette.pauseMs ?? PAUSE_MS, undefined, { signal: gazette.signal });
-  const response = await axios.get<Buffer>(`${folder}${day.replaceAll('-', '')}${extra ? `M${extra}` : ''}.htm`, {
-    responseType: 'arraybuffer',
-    headers: { 'User-Agent': 'traffic-fine-calculator (legislation radar)', Accept: 'text/html' },
-    maxContentLength: MAX_PAGE_BYTES,
-    maxRedirects: 0,
-    timeout: TIMEOUT_MS,
-    signal: gazette.signal,
-    validateStatus: (status) => [200, 302, 404].includes(status),
-  });
-  // Official sites also answer a missing page with a redirect to their error or home page.
-  if (response.status !== 200) return undefined;
-
-  const issue = readIndexPage(new TextDecoder('windows-1254').decode(response.data));
-  if (issue.day !== day) throw new Error(`the page is dated ${issue.day}`);
-  const name = `${formatDay(day)} tarihli ve ${issue.number}${extra ? ` (${extra}. mükerrer)` : ''} sayılı Resmî Gazete`;
-  return issue.items
-    .filter((item) => concernsTraffic(item.title))
-    .map(({ file, title }) => ({
-      id: `rg-${file.replace(/\.\w+$/, '').toLowerCase()}`,
-      date: day,
-      title,
-      summary: `${name}’de yayımlandı. Ayrıntılar resmî metindedir.`,
-      sourceRef: folder + file,
-    }));
+interface Item extends Omit<Announcement, 'summary'> {
+  /** The issue, as it is cited. */
+  issue: string;
 }
 
-/** Reads each day with its extra issues. A day that fails is reported and stays unread; the others go on. */
-export async function readGazette(db: Database, gazette: Gazette, days: readonly Day[]): Promise<GazetteReport> {
-  const report: GazetteReport = { added: 0, failures: [] };
-  for (const day of days) {
-    const failedBefore = report.failures.length;
-    for (let extra = 0; extra <= MAX_EXTRA_ISSUES; extra++) {
-      const fail = (why: string): number =>
-        report.failures.push(`${day}${extra ? `, extra issue ${extra}` : ''}: ${why}`);
+/** The items of a day's issue (0) or extra issue (1, 2, …); undefined where the site has no such page. */
+async function readIssue(gazette: Gazette, day: Day, extra: number): Promise<Item[] | undefined> {
+  const address = addressOf(gazette, day, `${day.replaceAll('-', '')}${extra ? `M${extra}` : ''}.htm`);
+  const page = await download(gazette, address, MAX_INDEX_MEGABYTES);
+  if (!page) return undefined;
+  const index = readIndexPage(decodePage(page));
+  if (index.day !== day) throw new Error(`the page is dated ${index.day}`);
+  return index.items.map(({ file, title }) => ({
+    id: `rg-${file.replace(/\.\w+$/, '').toLowerCase()}`,
+    date: day,
+    title,
+    sourceRef: addressOf(gazette, day, file),
+    issue: `${formatDay(day)} tarihli ve ${index.number}${extra ? ` (${extra}. mükerrer)` : ''} sayılı Resmî Gazete`,
+  }));
+}
+
+/** Stores an item that concerns road traffic, and says whether it did. One whose title hides its subject is opened, once. */
+async function consider(db: Database, gazette: Gazette, { issue, ...item }: Item): Promise<boolean> {
+  const named = concernsTraffic(item.title);
+  const kind = named ? undefined : hiddenKind(item.title);
+  if ((!named && !kind) || (await isAnnounced(db, item))) return false;
+
+  let subject: string | undefined;
+  if (kind) {
+    const earlier = await findPassedOver(db, item.id);
+    if (earlier?.unreadable) throw new Unreadable(earlier.unreadable);
+    if (earlier) return false;
+    const { text, gap } = await readItemText(gazette, item.sourceRef);
+    subject = subjectIn(text, kind);
+    if (!subject && gap) throw new Unreadable(gap);
+    if (!subject) {
+      await passOver(db, { id: item.id, unreadable: null });
+      return false;
+    }
+  }
+  const summary = [`${issue}’de yayımlandı.`, subject, 'Ayrıntılar resmî metindedir.'].filter(Boolean).join(' ');
+  await announce(db, { ...item, summary });
+  return true;
+}
+
+/** Reads a day with its extra issues into `report`. A page or an item that fails is named there, and the others go on. */
+async function readDay(db: Database, gazette: Gazette, day: Day, report: GazetteReport): Promise<void> {
+  const causeOf = (error: unknown): string => {
+    gazette.signal?.throwIfAborted();
+    if (error instanceof SlowDown) throw error;
+    return describe(error);
+  };
+  for (let extra = 0; extra <= MAX_EXTRA_ISSUES; extra++) {
+    const place = `${day}${extra ? `, extra issue ${extra}` : ''}`;
+    let items: Item[] | undefined;
+    try {
+      items = await readIssue(gazette, day, extra);
+    } catch (error) {
+      return void report.failures.push(`${place}: ${causeOf(error)}`);
+    }
+    if (!items && extra) return;
+    if (!items) report.failures.push(`${place}: the site has no index page for this day`);
+
+    for (const item of items ?? []) {
       try {
-        const items = await readIssue(gazette, day, extra);
-        if (items) report.added += await addGazetteItems(db, day, items);
-        else if (extra) break;
-        else fail('the site has no index page for this day');
+        if (await consider(db, gazette, item)) report.added++;
       } catch (error) {
-        gazette.signal?.throwIfAborted();
-        fail(describe(error));
-        break;
+        const forGood = error instanceof Unreadable;
+        const line = `${place}, "${item.title}": ${causeOf(error)} (${item.sourceRef})`;
+        report[forGood ? 'unreadable' : 'failures'].push(line);
+        if (forGood) await passOver(db, { id: item.id, unreadable: error.message });
       }
     }
-    if (report.failures.length > failedBefore) continue;
+  }
+}
+
+/** Reads each day. A day with a failure stays unread, and so do all that remain when the site asks for fewer requests. */
+export async function readGazette(db: Database, gazette: Gazette, days: readonly Day[]): Promise<GazetteReport> {
+  const report: GazetteReport = { added: 0, unreadable: [], failures: [] };
+  for (const day of days) {
+    const failedBefore = report.failures.length;
+    try {
+      await readDay(db, gazette, day, report);
+    } catch (error) {
+      if (!(error instanceof SlowDown)) throw error;
+      report.failures.push(`${day} and the days after it: ${error.message}`);
+      break;
+    }
+    if (report.failures.length > failedBefore) {
+      await db.deleteFrom('gazetteDays').where('day', '=', day).execute();
+      continue;
+    }
     await db
       .insertInto('gazetteDays')
       .values({ day })

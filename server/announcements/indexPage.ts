@@ -27,7 +27,7 @@ function tidy(text: string): string {
     .replace(/^(\d{4}) (?![Ss]ayılı|[Yy]ılı|[Mm]ali)(?=.*Kanunu?$)/, '$1 sayılı ');
 }
 
-/** Reads a daily index of the Resmî Gazete's archive. Throws where the page is not one, or is cut short. */
+/** Reads a daily index of the Resmî Gazete's archive. Throws where the page is not one. */
 export function readIndexPage(html: string): Issue {
   const titles = new Map<string, string>();
   let text = '';
@@ -52,7 +52,6 @@ export function readIndexPage(html: string): Issue {
   const [, date = '', number] = HEADING.exec(fold(squeeze(text))) ?? [];
   const day = parseDay(date).value;
   if (!day || !number) throw new Error('the page has no heading with a date and an issue number');
-  if (!/<\/(body|html)>/i.test(html)) throw new Error('the page is cut short');
   const items = [...titles].map(([name, title]) => ({ file: name, title: tidy(title) })).filter((item) => item.title);
   if (!items.length) throw new Error('the page lists no items');
   return { day, number, items };

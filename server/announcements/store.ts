@@ -1,7 +1,6 @@
 import type { Announcement, BundledAnnouncement } from '@/types/api';
-import type { Day } from '@/types/primitives';
 import { fold } from '@/utils/text';
-import type { Database } from '../db/schema';
+import type { Database, Tables } from '../db/schema';
 
 /** Newest first. */
 export function listAnnouncements(db: Database): Promise<Announcement[]> {
@@ -32,16 +31,28 @@ export async function seedAnnouncements(db: Database, items: readonly BundledAnn
   await db.deleteFrom('announcements').where('bundled', '=', true).where('id', 'not in', ids).execute();
 }
 
-/** Stores the items of a day that are not there yet, under their own id or as a bundled item. Returns how many. */
-export async function addGazetteItems(db: Database, day: Day, items: readonly Announcement[]): Promise<number> {
-  const known = await db.selectFrom('announcements').select('covers').where('date', '=', day).execute();
-  const fresh = items.filter(({ title }) => !known.some(({ covers }) => covers && fold(title).includes(fold(covers))));
-  if (!fresh.length) return 0;
-  const added = await db
+/** Whether a gazette item is on the radar already, under its own id or as a bundled item. */
+export async function isAnnounced(db: Database, item: Pick<Announcement, 'id' | 'date' | 'title'>): Promise<boolean> {
+  const known = await db.selectFrom('announcements').select(['id', 'covers']).where('date', '=', item.date).execute();
+  return known.some(({ id, covers }) => id === item.id || (covers && fold(item.title).includes(fold(covers))));
+}
+
+export async function announce(db: Database, item: Announcement): Promise<void> {
+  await db
     .insertInto('announcements')
-    .values(fresh.map((item) => ({ ...item, bundled: false, covers: null })))
+    .values({ ...item, bundled: false, covers: null })
     .onConflict((conflict) => conflict.doNothing())
-    .returning('id')
     .execute();
-  return added.length;
+}
+
+export function findPassedOver(db: Database, id: string): Promise<Tables['gazetteItems'] | undefined> {
+  return db.selectFrom('gazetteItems').selectAll().where('id', '=', id).executeTakeFirst();
+}
+
+export async function passOver(db: Database, item: Tables['gazetteItems']): Promise<void> {
+  await db
+    .insertInto('gazetteItems')
+    .values(item)
+    .onConflict((conflict) => conflict.doNothing())
+    .execute();
 }

@@ -35,6 +35,7 @@ const MIGRATIONS: Record<string, Migration> = {
     'create index on purchases (account_id)',
     'create table attempts (bucket text primary key, count integer not null, reset_at timestamptz not null)',
   ),
+  '004-gazette-items': statements('create table gazette_items (id text primary key, unreadable text)'),
 };
 
 /** Kysely holds a database lock meanwhile, so copies of the server may start together. */

@@ -7,6 +7,8 @@ export interface Tables {
   /** `covers` is set on the bundled items only: words of the gazette title that the item stands for. */
   announcements: Announcement & { bundled: boolean; covers: string | null };
   gazetteDays: { day: Day };
+  /** Items that were opened and not kept, so that none is fetched twice. `unreadable` says why one has no text. */
+  gazetteItems: { id: string; unreadable: string | null };
   cameraSources: { name: string; credit: string; importedOn: Day };
   cameras: Camera & { source: string };
   accounts: { id: string; recoveryHash: string };

@@ -34,7 +34,9 @@ export function onEachDatabase(title: string, tests: (db: () => Database) => voi
         db = await openDatabase({ url: postgres?.url });
       });
       beforeEach(() =>
-        sql`truncate announcements, gazette_days, camera_sources, accounts, attempts cascade`.execute(db),
+        sql`truncate announcements, gazette_days, gazette_items, camera_sources, accounts, attempts cascade`.execute(
+          db,
+        ),
       );
       after(async () => {
         await db.destroy();
