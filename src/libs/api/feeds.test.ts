@@ -27,16 +27,17 @@ test('a reply just within eight seconds is used', async () => {
   expect((await refresh({ data: [], delayMs: 7999 })).status).toBe('fresh');
 });
 
-test.each<[string, Answer]>([
-  ['takes over eight seconds', { data: [], delayMs: 8001 }],
-  ['is unreachable', 'networkError'],
-  ['answers 401', { status: 401 }],
-  ['answers 500', { status: 500, data: [] }],
-  ['is a Wi-Fi sign-in page', { data: '<html>' }],
-  ['sends a malformed item', { data: [item('a', '2027-02-30')] }],
-])('the saved list stays when the server %s', async (_, answer) => {
+test.each<[string, Answer, string]>([
+  ['takes over eight seconds', { data: [], delayMs: 8001 }, 'unreachable'],
+  ['is unreachable', 'networkError', 'unreachable'],
+  ['answers 401', { status: 401 }, 'serverFault'],
+  ['answers 500', { status: 500, data: [] }, 'serverFault'],
+  ['has lost its database', { status: 503, data: { code: 'unavailable', message: '' } }, 'serverFault'],
+  ['is a Wi-Fi sign-in page', { data: '<html>' }, 'unreachable'],
+  ['sends a malformed item', { data: [item('a', '2027-02-30')] }, 'unreachable'],
+])('the saved list stays when the server %s', async (_, answer, status) => {
   await refresh({ data: [item('saved')] });
-  expect(await refresh(answer)).toEqual({ status: 'offline' });
+  expect(await refresh(answer)).toEqual({ status });
   expect((await announcementFeed.cached())?.data).toEqual([item('saved')]);
 });
 

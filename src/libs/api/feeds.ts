@@ -3,7 +3,7 @@ import { localValue } from '@/libs/records/localValue';
 import { announcementSchema, cameraSchema, cameraSourceSchema } from '@/types/api';
 import { instantSchema, type Instant } from '@/types/primitives';
 import { today, yearOf } from '@/utils/day';
-import { failedWith, request } from './request';
+import { ApiError, failedWith, request } from './request';
 
 /** The radar shows this year and the two before it. */
 const YEARS_BACK = 2;
@@ -13,7 +13,8 @@ export interface Copy<T> {
   fetchedAt: Instant;
 }
 
-export type FeedStatus = 'loading' | 'fresh' | 'offline' | 'noServer';
+/** `serverFault`: it answered, with a refusal. `unreachable`: no answer came, or one that is not our server's. */
+export type FeedStatus = 'loading' | 'fresh' | 'unreachable' | 'serverFault' | 'noServer';
 
 /** A list from the server, with its latest good copy kept on the device. Neither call rejects. */
 export interface Feed<T> {
@@ -32,7 +33,8 @@ function createFeed<T>(name: string, schema: z.ZodType<T>, fetch: () => Promise<
         await cache.write(copy).catch(() => undefined);
         return { status: 'fresh', copy };
       } catch (error) {
-        return { status: failedWith(error, 'noServer') ? 'noServer' : 'offline' };
+        if (failedWith(error, 'noServer')) return { status: 'noServer' };
+        return { status: error instanceof ApiError && error.status ? 'serverFault' : 'unreachable' };
       }
     },
   };

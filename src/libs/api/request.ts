@@ -9,7 +9,11 @@ const axios = lazy(async () => (await import('axios')).default);
 
 /** `unavailable` also stands for no network, a timeout, and a reply that is not our server's. */
 export class ApiError extends Error {
-  constructor(readonly code: ErrorCode | 'noServer') {
+  constructor(
+    readonly code: ErrorCode | 'noServer',
+    /** The reply's HTTP status, where it was a refusal. */
+    readonly status?: number,
+  ) {
     super(code);
   }
 }
@@ -45,8 +49,8 @@ export async function request<T>(reply: z.ZodType<T>, { token, method, url, data
       data: data ?? (method === 'POST' || method === 'PUT' ? {} : undefined),
       headers: { Accept: 'application/json', Authorization: token && `Bearer ${token}` },
     });
-    if (response.status >= 300) throw new ApiError(errorSchema.parse(response.data).code);
-    return reply.parse(response.data);
+    if (response.status < 300) return reply.parse(response.data);
+    throw new ApiError(errorSchema.safeParse(response.data).data?.code ?? 'unavailable', response.status);
   } catch (error) {
     throw error instanceof ApiError ? error : new ApiError('unavailable');
   } finally {

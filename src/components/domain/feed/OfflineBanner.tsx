@@ -1,28 +1,44 @@
 import type { ReactNode } from 'react';
+import { ActivityIndicator } from 'react-native';
 import { Button } from '@/components/ui/controls/Button';
 import { Banner } from '@/components/ui/feedback/Banner';
+import { Inline } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
-import { announcementStrings } from '@/libs/i18n/announcements/announcements';
+import { Text } from '@/components/ui/theme/Text';
+import { useColors } from '@/components/ui/theme/theme';
+import { feedStrings } from '@/libs/i18n/feed/feed';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { clockAt, dayAt, formatDay } from '@/utils/day';
 import type { FeedView } from './useFeed';
 
-/** Says that a list is not current, and how old it is. */
-export function OfflineBanner({
-  feed: { status, copy, refresh },
-  title,
-}: {
-  feed: FeedView<unknown>;
-  title?: string;
-}): ReactNode {
-  const t = useStrings(announcementStrings);
+/** Says that a list is not current, whether the connection or the server is the cause, and how old the list is. */
+export function OfflineBanner({ feed }: { feed: FeedView<unknown> }): ReactNode {
+  const { status, copy, online, retried, retry } = feed;
+  const t = useStrings(feedStrings);
   const common = useStrings(commonStrings);
+  const colors = useColors();
   if (status === 'noServer') return <Banner tone="warning" text={t.noServer} testID="offline-banner" />;
-  if (status !== 'offline') return null;
+  if (status !== 'unreachable' && status !== 'serverFault') return null;
   const text = copy ? t.savedAt(`${formatDay(dayAt(copy.fetchedAt))} ${clockAt(copy.fetchedAt)}`) : t.nothingSaved;
+  const trying = retried === 'trying';
   return (
-    <Banner tone="warning" title={title ?? t.offline} text={text} testID="offline-banner">
-      <Button kind="plain" start label={common.retry} onPress={refresh} testID="retry" />
+    <Banner tone="warning" title={online ? t[status] : t.offline} text={text} testID="offline-banner">
+      <Inline wrap>
+        <Button
+          kind="plain"
+          start
+          label={trying ? t.trying : common.retry}
+          disabled={trying}
+          onPress={retry}
+          testID="retry"
+        />
+        {trying && <ActivityIndicator aria-label={t.trying} color={colors.primary} testID="retrying" />}
+        {retried === 'failed' && (
+          <Text role="alert" variant="small" tone="warning" testID="retry-failed">
+            {t.failedAgain}
+          </Text>
+        )}
+      </Inline>
     </Banner>
   );
 }

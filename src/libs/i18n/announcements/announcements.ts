@@ -9,10 +9,6 @@ export const announcementStrings = defineStrings(
     empty: 'No announcements yet',
     emptyOnline: 'Changes appear here as they are published.',
     emptyOffline: 'Once the list has loaded, it stays readable without internet.',
-    offline: 'Offline',
-    savedAt: (when: string) => `The server cannot be reached. This is the list saved on ${when}.`,
-    nothingSaved: 'The server cannot be reached, and no list is saved yet.',
-    noServer: 'This version of the app has no server, so this list cannot be loaded.',
   },
   {
     title: 'Mevzuat radarı',
@@ -22,9 +18,5 @@ export const announcementStrings = defineStrings(
     empty: 'Henüz duyuru yok',
     emptyOnline: 'Değişiklikler yayımlandıkça burada görünür.',
     emptyOffline: 'Liste bir kez yüklendikten sonra internetsiz de okunur.',
-    offline: 'Çevrimdışı',
-    savedAt: (when) => `Sunucuya ulaşılamıyor. Kayıtlı liste gösteriliyor (${when}).`,
-    nothingSaved: 'Sunucuya ulaşılamıyor ve kayıtlı bir liste yok.',
-    noServer: 'Uygulamanın bu sürümü bir sunucuya bağlı değil; bu liste yüklenemez.',
   },
 );
