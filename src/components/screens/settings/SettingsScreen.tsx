@@ -10,6 +10,7 @@ import { RowGroup } from '@/components/ui/layout/Card';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { settingsStrings } from '@/libs/i18n/settings/settings';
 import { DataSection } from './DataSection';
+import { LawDate } from './LawDate';
 import { LicenceDateField } from './LicenceDateField';
 
 export function SettingsScreen(): ReactNode {
@@ -27,6 +28,7 @@ export function SettingsScreen(): ReactNode {
           onPress={() => go('Pro')}
           testID="open-pro"
         />
+        <LawDate />
         <Row icon={Info} title={t.notice} onPress={() => go('LegalNotice')} testID="open-notice" />
       </RowGroup>
       <DataSection />

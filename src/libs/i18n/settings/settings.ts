@@ -19,6 +19,9 @@ export const settingsStrings = defineStrings(
     eraseText:
       'Every fine, deadline, petition, log entry and sketch is deleted, and all reminders are cancelled. If you signed in, your account is deleted too. This cannot be undone.',
     erased: 'All data is deleted',
+    lawCheckedTo: 'Law checked up to',
+    lawSince: 'For later changes, see the legislation radar.',
+    lawStale: (days: number) => `That is ${days} days ago. Update the app, and see the legislation radar.`,
     notice: 'Legal notice and sources',
     sources: 'Sources',
     credits: [
@@ -47,6 +50,9 @@ export const settingsStrings = defineStrings(
     eraseText:
       'Bütün cezalar, süreler, dilekçeler, işlem kayıtları ve krokiler silinir; hatırlatmalar iptal edilir. Giriş yaptıysanız hesabınız da silinir. Bu işlem geri alınamaz.',
     erased: 'Tüm veriler silindi',
+    lawCheckedTo: 'Son mevzuat kontrolü:',
+    lawSince: 'Sonraki değişiklikler için mevzuat radarına bakın.',
+    lawStale: (days) => `Üzerinden ${days} gün geçti. Uygulamayı güncelleyin ve mevzuat radarına bakın.`,
     notice: 'Yasal uyarı ve kaynaklar',
     sources: 'Kaynaklar',
     credits: [
