@@ -1,5 +1,7 @@
-import type { ExpoConfig } from 'expo/config';
+import path from 'node:path';
+import type { ConfigContext, ExpoConfig } from 'expo/config';
 import { version } from './package.json';
+import { format } from './src/libs/records/format.json';
 
 /** The stores' id for the app. The server checks purchases against the same value. */
 const APP_ID = process.env.STORE_APP_ID || 'app.trafficfinecalculator';
@@ -16,6 +18,8 @@ const config: ExpoConfig = {
   slug: 'traffic-fine-calculator',
   scheme: 'trafficfines',
   version,
+  // An update reaches only builds with the same value, so neither an update nor its rollback changes the stored format.
+  runtimeVersion: `${version}-format${format}`,
   icon: './assets/icon.png',
   userInterfaceStyle: 'automatic',
   locales: { en: './assets/locales/en.json' },
@@ -67,4 +71,22 @@ const config: ExpoConfig = {
   experiments: { reactCompiler: true },
 };
 
-export default config;
+/** Signed updates from the app's own server. Without its address or the certificate, they are off. */
+function updates(projectRoot: string): ExpoConfig['updates'] {
+  const server = process.env.EXPO_PUBLIC_API_URL;
+  const certificate = process.env.UPDATES_CERTIFICATE;
+  if (!server || !certificate) return { enabled: false };
+  return {
+    enabled: true,
+    url: `${server.replace(/\/+$/, '')}/updates/manifest`,
+    checkAutomatically: 'ON_LOAD',
+    fallbackToCacheTimeout: 0,
+    // Expo joins this to the project's folder, even where it is absolute.
+    codeSigningCertificate: path.relative(projectRoot, path.resolve(projectRoot, certificate)),
+    codeSigningMetadata: { keyid: 'main', alg: 'rsa-v1_5-sha256' },
+    // These replace what the library would send: an id of the installation, and the text of its last crash.
+    requestHeaders: { 'EAS-Client-ID': '00000000-0000-0000-0000-000000000000', 'Expo-Fatal-Error': 'withheld' },
+  };
+}
+
+export default ({ projectRoot }: ConfigContext): ExpoConfig => ({ ...config, updates: updates(projectRoot) });

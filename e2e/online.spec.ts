@@ -1,7 +1,12 @@
+import { appendFileSync, cpSync, readFileSync, writeFileSync } from 'node:fs';
+import path from 'node:path';
 import type { Page } from '@playwright/test';
+import { lawCheckedTo } from '@/libs/content/lawDate';
+import { addDays, formatDay } from '@/utils/day';
 import { TEST_BUILD } from '../scripts/build/folders';
 import { serveBuild } from '../scripts/serve';
 import { appStore } from '../server/testing/stores';
+import { newFolder } from '../server/testing/support';
 import { expect, expectAccessible, shown, test } from './support/test';
 
 const ANNOUNCEMENTS = /\/announcements\?since=/;
@@ -29,7 +34,7 @@ test('acceptance check 6: in airplane mode, announcements show the cached list w
 
   await context.setOffline(true);
   await follow(page, '/announcements');
-  await expect(shown(page, 'offline-banner')).toContainText('saved on 06.01.2027');
+  await expect(shown(page, 'offline-banner')).toContainText(/^Offline.*saved on 06\.01\.2027/);
   await expect(first).toContainText(title);
   await expectAccessible(page);
 
@@ -60,6 +65,37 @@ test('with no cache a refusal shows an empty state; later visits mark what is ne
   await page.clock.fastForward(8000);
   await expect(shown(page, 'offline-banner')).toBeVisible({ timeout: 4000 });
   await expect(shown(page, 'announcement-new')).toHaveCount(0);
+});
+
+test('a retry over a saved list shows that it is working, and then how it ended', async ({ page, start }) => {
+  await start('/announcements');
+  await expect(shown(page, 'announcement-row').first()).toBeVisible();
+  await page.route(ANNOUNCEMENTS, (route) => route.fulfill({ status: 500 }));
+  await page.reload();
+  await expect(shown(page, 'offline-banner')).toContainText('The server has a problem');
+
+  await page.clock.pauseAt('2027-01-06T11:00:00+03:00');
+  const refused = page.waitForResponse(ANNOUNCEMENTS);
+  await shown(page, 'retry').click();
+  await refused;
+  await page.clock.runFor(500);
+  await expect(shown(page, 'retry')).toHaveText('Trying…');
+  await expect(shown(page, 'retrying')).toBeVisible();
+  await page.clock.resume();
+  await expect(shown(page, 'retry-failed')).toBeVisible();
+  await expectAccessible(page);
+
+  await page.unroute(ANNOUNCEMENTS);
+  await shown(page, 'retry').click();
+  await expect(shown(page, 'offline-banner')).toHaveCount(0);
+});
+
+test('on a 500 the map blames the server, not the internet, and still opens', async ({ page, start }) => {
+  await page.route('**/cameras', (route) => route.fulfill({ status: 500 }));
+  await start('/map');
+  await expect(shown(page, 'offline-banner')).toContainText('The server has a problem');
+  await expect(shown(page, 'map-view').locator('canvas')).toBeVisible();
+  await expect(shown(page, 'map')).not.toContainText(/internet/i);
 });
 
 test('the map needs internet, opens when it returns, and says that it has no cameras', async ({
@@ -104,6 +140,68 @@ test('the map draws, filters, credits and keeps its cameras', async ({ page, sta
   await expect(shown(page, 'offline-banner')).toBeVisible();
   await expect(shown(page, 'camera-type-all')).toHaveText('All (2)');
 });
+
+test('Settings dates the law, and warns from the 91st day after it', async ({ page, start }) => {
+  await start('/settings', { now: `${addDays(lawCheckedTo, 90)}T23:00:00+03:00` });
+  await expect(shown(page, 'law-current-to')).toHaveText(formatDay(lawCheckedTo));
+  await expect(shown(page, 'law-date')).not.toContainText('days ago');
+  await page.clock.fastForward('01:01:00');
+  await expect(shown(page, 'law-date')).toContainText('91 days ago');
+});
+
+/** With a copy of the build, on a server of its own. */
+const withOwnBuild = test.extend<{ build: string }>({
+  serviceWorkers: 'allow',
+  build: async ({ locale: _locale }, provide) => {
+    const folder = newFolder();
+    cpSync(TEST_BUILD, folder, { recursive: true });
+    await provide(folder);
+  },
+  baseURL: async ({ build }, provide) => {
+    const { url, stop } = await serveBuild(build);
+    await provide(url);
+    await stop();
+  },
+});
+
+/** Makes the build a new version, marked in its page. */
+function deploy(build: string) {
+  appendFileSync(path.join(build, 'index.html'), '<template id="second-version"></template>');
+  const worker = path.join(build, 'sw.js');
+  writeFileSync(worker, readFileSync(worker, 'utf8').replace(/"index\.html",revision:"/, '$&second'));
+}
+
+withOwnBuild(
+  'a new version is offered, never forced, and a reload keeps the draft',
+  async ({ page, context, build, start }) => {
+    withOwnBuild.slow();
+    await start('/fines/new');
+    await page.waitForFunction(() => navigator.serviceWorker.controller !== null, null, { timeout: 90_000 });
+    await shown(page, 'note-input').fill('Yarım kalan not');
+    const other = await context.newPage();
+    await other.goto('/settings');
+    await expect(shown(other, 'settings')).toBeVisible();
+    await expect(shown(page, 'update-ready')).toHaveCount(0);
+
+    deploy(build);
+    await page.evaluate(() => document.dispatchEvent(new Event('visibilitychange')));
+    await expect(shown(page, 'update-ready')).toContainText('New version ready');
+    await expectAccessible(page);
+    await shown(other, 'dismiss-update').click();
+    await expect(shown(other, 'update-ready')).toHaveCount(0);
+    await page.reload();
+    await expect(page.locator('#second-version')).toHaveCount(0);
+
+    await shown(page, 'reload').click();
+    await expect(page.locator('#second-version')).toHaveCount(1);
+    await expect(shown(page, 'note-input')).toHaveValue('Yarım kalan not');
+    await expect(shown(page, 'update-ready')).toHaveCount(0);
+
+    await expect(other.locator('#second-version')).toHaveCount(0);
+    await shown(other, 'reload').click();
+    await expect(other.locator('#second-version')).toHaveCount(1);
+  },
+);
 
 test('the test purchase is labelled as one, and lasts', async ({ page, start }) => {
   await start('/pro');

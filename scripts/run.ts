@@ -2,7 +2,8 @@ import { spawnSync } from 'node:child_process';
 import { ROOT } from './content/files';
 
 /** Expo reports usage and asks its servers for versions unless it is told not to. */
-const QUIET_EXPO = { EXPO_NO_TELEMETRY: '1', EXPO_OFFLINE: '1' };
+export const QUIET_EXPO = { EXPO_NO_TELEMETRY: '1', EXPO_OFFLINE: '1' };
+export const EXPO_CLI = require.resolve('expo/bin/cli');
 
 type Env = Record<string, string>;
 
@@ -22,5 +23,5 @@ export function runScript(file: string): void {
 }
 
 export function runExpo(args: readonly string[], env: Env = {}, cwd?: string): void {
-  runNode([require.resolve('expo/bin/cli'), ...args], { ...QUIET_EXPO, ...env }, cwd);
+  runNode([EXPO_CLI, ...args], { ...QUIET_EXPO, ...env }, cwd);
 }

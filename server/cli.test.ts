@@ -6,7 +6,7 @@ import { readFileSync, symlinkSync } from 'node:fs';
 import path from 'node:path';
 import { text } from 'node:stream/consumers';
 import { before, test, type TestContext } from 'node:test';
-import { gazetteSite, indexPage } from './testing/gazette';
+import { gazetteSite, indexPage, itemPdf } from './testing/gazette';
 import { newFile, newFolder } from './testing/support';
 
 const ROOT = path.resolve(__dirname, '..');
@@ -54,6 +54,7 @@ test('help is printed, and misuse is named without a stack', async () => {
     [['--host', ''], /--host is empty/],
     [['fly'], /no command "fly"/],
     [['--web', data], /no index.html/],
+    [['--updates', cameras], /--updates: there is no folder/],
     [['gazette', '--port', '1'], /gazette has no option --port/],
     [['gazette', '--from', '30.02.2026'], /--from: "30.02.2026"/],
     [['import-cameras'], /takes one file/],
@@ -80,10 +81,16 @@ test('it serves the app and the API, refuses an import meanwhile, and keeps its 
   await first.stop('SIGKILL');
   assert.deepEqual(await run(importing), { code: 0, said: 'Cameras in source "csv": 1.\n' });
 
-  const GAZETTE_URL = await gazetteSite({ 20261230: indexPage('30 Aralık 2026', '20261230', ['Takograf Tebliği']) });
+  const ruling = 'Yargıtay 7. Ceza Dairesine Ait Karar';
+  const GAZETTE_URL = await gazetteSite({
+    20261230: indexPage('30 Aralık 2026', '20261230', ['Takograf Tebliği', ruling, ruling]),
+    '20261230-2.pdf': await itemPdf('Bu karar bir trafik cezası içindir.'),
+    '20261230-3.pdf': await itemPdf(''),
+  });
   const gazette = await run(['gazette', '--from', '30.12.2026', '--to', '2026-12-31'], { GAZETTE_URL });
   assert.equal(gazette.code, 1);
-  assert.match(gazette.said, /New items: 1\.[^]*2026-12-31: the site has no index page/);
+  assert.match(gazette.said, /New items: 2\.[^]*2026-12-31: the site has no index page/);
+  assert.match(gazette.said, /could not be read.*\n2026-12-30, "Yargıtay.*without text.*20261230-3\.pdf/);
 
   const second = await start(t);
   assert.equal((await second.get('/cameras')).length, 1);

@@ -1,5 +1,5 @@
 /** The `traffic-fine-calculator` command. */
-import { existsSync } from 'node:fs';
+import { existsSync, statSync } from 'node:fs';
 import path from 'node:path';
 import { parseArgs } from 'node:util';
 import envPaths from 'env-paths';
@@ -25,13 +25,14 @@ serve (the default)      Serve the app and its API on one port.
   --port N               Default ${DEFAULTS.port}; 0 takes a free port.
   --host ADDRESS         Default ${DEFAULTS.host}, this computer only.
   --web DIR              The built web app. Default: the one in the package.
+  --updates DIR          The signed updates for phones. Default: none.
 
 gazette                  Store the Resmî Gazete's traffic items. Default: unread days of the last two weeks.
   --from DAY, --to DAY   Read these days instead. --to defaults to today.
 
-import-cameras FILE      Replace one source's cameras from Overpass JSON or a CSV file.
-  --credit TEXT          Whose list it is, shown on the map. Needed for a CSV file.
-  --source NAME          Keeps lists apart. Default "osm" or "csv".
+import-cameras FILE      Replace one source's cameras from Overpass JSON, a JSON list or a CSV file.
+  --credit TEXT          Whose list it is, shown on the map. Needed unless it is Overpass JSON.
+  --source NAME          Keeps lists apart. Default "osm", "json" or "csv".
 
 Every command:
   --data DIR             The embedded database. Default ${DEFAULTS.data}
@@ -65,13 +66,23 @@ function findWebFolder(given: string | undefined): string | undefined {
   return found;
 }
 
+function findUpdatesFolder(given: string | undefined): string | undefined {
+  const folder = given && path.resolve(given);
+  if (folder && !statSync(folder, { throwIfNoEntry: false })?.isDirectory()) {
+    throw new OperatorError(`--updates: there is no folder ${folder}.`);
+  }
+  return folder;
+}
+
 async function runServer(options: Options): Promise<void> {
   const { port = DEFAULTS.port, host = DEFAULTS.host } = options;
   if (!/^\d+$/.test(port) || Number(port) > 65_535) throw new OperatorError(`--port: "${port}" is not 0 to 65535.`);
   const webFolder = findWebFolder(options.web);
+  const updatesFolder = findUpdatesFolder(options.updates);
   const stopAsked = new Promise((resolve) => ['SIGINT', 'SIGTERM', 'SIGHUP'].map((name) => process.on(name, resolve)));
   await withDatabase(options, async (db) => {
-    const server = await serve({ db, settings: readSettings(process.env), host, port: Number(port), webFolder });
+    const settings = readSettings(process.env);
+    const server = await serve({ db, settings, host, port: Number(port), webFolder, updatesFolder });
     console.log(`Traffic Fine Calculator${webFolder ? '' : ' (API only, no built web app found)'} is at ${server.url}`);
     await stopAsked;
     await server.stop();
@@ -91,8 +102,9 @@ async function runGazette(options: Options): Promise<void> {
   if (days?.length === 0) throw new OperatorError('--from is after --to.');
   await withDatabase(options, async (db) => {
     const url = readSettings(process.env).GAZETTE_URL;
-    const { added, failures } = await readGazette(db, { url }, days ?? (await daysDue(db, today())));
+    const { added, unreadable, failures } = await readGazette(db, { url }, days ?? (await daysDue(db, today())));
     console.log(`New items: ${added}.`);
+    if (unreadable.length) console.log(['These items could not be read; an editor must:', ...unreadable].join('\n'));
     if (failures.length) throw new OperatorError(['These pages could not be read:', ...failures].join('\n'));
   });
 }
@@ -100,12 +112,15 @@ async function runGazette(options: Options): Promise<void> {
 async function runCameraImport(options: Options, file: string): Promise<void> {
   const list = await readCameraFile(file, { name: options.source, credit: options.credit });
   await withDatabase(options, async (db) => {
-    console.log(`Cameras in source "${list.name}": ${await replaceCameras(db, list, today())}.`);
+    const count = await replaceCameras(db, list, today());
+    console.log(`Cameras in source "${list.name}": ${count}.`);
+    const repeats = list.points.length - count;
+    if (repeats) console.log(`Left out, as they repeat another's position and type: ${repeats}.`);
   });
 }
 
 const COMMANDS = new Map<string, Command>([
-  ['serve', { options: ['data', 'port', 'host', 'web'], run: runServer }],
+  ['serve', { options: ['data', 'port', 'host', 'web', 'updates'], run: runServer }],
   ['gazette', { options: ['data', 'from', 'to'], run: runGazette }],
   ['import-cameras', { options: ['data', 'credit', 'source'], takesFile: true, run: runCameraImport }],
 ]);

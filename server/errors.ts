@@ -8,6 +8,7 @@ const STATUS: Record<ErrorCode, number> = {
   unauthorized: 401,
   wrongCode: 401,
   notFound: 404,
+  notAcceptable: 406,
   purchaseTaken: 409,
   tooLarge: 413,
   purchaseRefused: 422,

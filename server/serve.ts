@@ -2,21 +2,16 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { today } from '@/utils/day';
 import { sweep } from './accounts/store';
 import { daysDue, readGazette } from './announcements/gazette';
-import type { Database } from './db/schema';
 import { describe, OperatorError } from './errors';
-import { buildApp } from './http/app';
-import type { Settings } from './settings';
+import { buildApp, type AppOptions } from './http/app';
 
 const HOUR_MS = 3_600_000;
 /** How long requests under way may take to finish at shutdown. */
 const GRACE_MS = 10_000;
 
-interface ServeOptions {
-  db: Database;
-  settings: Settings;
+interface ServeOptions extends AppOptions {
   host: string;
   port: number;
-  webFolder?: string;
 }
 
 export interface RunningServer {
@@ -26,8 +21,9 @@ export interface RunningServer {
 }
 
 /** Starts the HTTP server and its repeating jobs. */
-export async function serve({ db, settings, host, port, webFolder }: ServeOptions): Promise<RunningServer> {
-  const app = await buildApp({ db, settings, webFolder });
+export async function serve({ host, port, ...options }: ServeOptions): Promise<RunningServer> {
+  const { db, settings } = options;
+  const app = await buildApp(options);
   const url = await app.listen({ host, port }).catch((error: unknown) => {
     throw new OperatorError(`Cannot listen on ${host}, port ${port}: ${describe(error)}`);
   });
@@ -43,6 +39,7 @@ export async function serve({ db, settings, host, port, webFolder }: ServeOption
   async function watchGazette(): Promise<void> {
     const report = await readGazette(db, { url: settings.GAZETTE_URL, signal }, await daysDue(db, today()));
     for (const failure of report.failures) app.log.error(`Resmî Gazete, ${failure}`);
+    for (const item of report.unreadable) app.log.warn(`Resmî Gazete, for an editor to read: ${item}`);
     app.log.info(`Resmî Gazete: ${report.added} new items`);
   }
   const jobs = [repeat(1, () => sweep(db))];

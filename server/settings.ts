@@ -11,6 +11,7 @@ const schema = z.object({
   LOG_LEVEL: z.enum(['silent', 'error', 'warn', 'info']).default('warn'),
   TRUST_PROXY: z.string().optional(),
   REQUESTS_PER_MINUTE: z.coerce.number().int().positive().default(600),
+  REQUEST_SECONDS: z.coerce.number().int().min(1).max(300).default(15),
   GAZETTE_URL: address.default('https://www.resmigazete.gov.tr'),
   GAZETTE_EVERY_HOURS: z.coerce.number().min(1).max(168).optional(),
   STORE_APP_ID: z.string().optional(),

@@ -15,16 +15,20 @@ import type { Settings } from '../settings';
 import { createVerifier } from '../stores/verifier';
 import { accountRoutes } from './accountRoutes';
 import { publicRoutes } from './publicRoutes';
+import { updateRoutes } from './updateRoutes';
 import { isNavigation, sendApp, serveWeb } from './web';
 
 const BODY_LIMIT = 16_384;
-const REQUEST_TIMEOUT_MS = 15_000;
+/** How often Node looks for requests that are past their time. Left alone, it looks every 30 seconds. */
+const TIMEOUT_CHECK_MS = 500;
 
-interface AppOptions {
+export interface AppOptions {
   db: Database;
   settings: Settings;
   /** The built web app. Without it, only the API is served. */
   webFolder?: string;
+  /** What `npm run update:publish` wrote. Without it, phones are told that there is no update. */
+  updatesFolder?: string;
   logStream?: { write: (line: string) => void };
 }
 
@@ -41,11 +45,15 @@ function answerError(error: FastifyError | Refusal, request: FastifyRequest, rep
   else send(503, new Refusal('unavailable', 'The server cannot answer now. Try again later.'));
 }
 
-export async function buildApp({ db, settings, webFolder, logStream }: AppOptions): Promise<FastifyInstance> {
+export async function buildApp(options: AppOptions): Promise<FastifyInstance> {
+  const { db, settings, webFolder, updatesFolder, logStream } = options;
+  const requestTimeout = settings.REQUEST_SECONDS * 1000;
   const verify = createVerifier(settings);
   const app = Fastify({
     bodyLimit: BODY_LIMIT,
-    requestTimeout: REQUEST_TIMEOUT_MS,
+    requestTimeout,
+    // Where the headers' limit is the longer one, as its default is, Node gives that much time to the body.
+    http: { requestTimeout, headersTimeout: requestTimeout, connectionsCheckingInterval: TIMEOUT_CHECK_MS },
     trustProxy: settings.TRUST_PROXY ?? false,
     logger: { level: settings.LOG_LEVEL, stream: logStream, serializers: { req: ({ method }) => ({ method }) } },
     logController: new LogController({ disableRequestLogging: true }),
@@ -79,6 +87,7 @@ export async function buildApp({ db, settings, webFolder, logStream }: AppOption
     });
     await api.register(publicRoutes, { db, hasWeb: Boolean(webFolder) });
     await api.register(accountRoutes, { db, verify });
+    await api.register(updateRoutes, { folder: updatesFolder });
   });
   return app;
 }

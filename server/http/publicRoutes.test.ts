@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { writeFileSync } from 'node:fs';
+import { connect, type AddressInfo } from 'node:net';
 import path from 'node:path';
 import { test } from 'node:test';
 import { gunzipSync } from 'node:zlib';
@@ -119,11 +120,29 @@ onEachDatabase('the public routes', (db) => {
     assert.equal((await get(`/..%2f${path.basename(webFolder)}%2fsw.js`)).statusCode >= 400, true);
   });
 
+  for (const [what, opening] of Object.entries({
+    body: 'content-type: application/json\r\ncontent-length: 9000\r\n\r\n',
+    header: 'x-slow: ',
+  })) {
+    // Node's own defaults would wait for at least 30 seconds.
+    test(`a ${what} that drips in is ended at the request's time limit`, { timeout: 25_000 }, async (t) => {
+      const app = await buildApp({ db: db(), settings: readSettings({ REQUEST_SECONDS: '1' }) });
+      await app.listen({ host: '127.0.0.1', port: 0 });
+      const socket = connect((app.server.address() as AddressInfo).port, '127.0.0.1').on('error', () => undefined);
+      socket.write(`POST /sessions HTTP/1.1\r\nhost: 127.0.0.1\r\n${opening}`);
+      const drip = setInterval(() => socket.write('1'), 170);
+      t.after(() => (clearInterval(drip), socket.destroy(), app.close()));
+      let answer = '';
+      await new Promise((resolve) => socket.on('data', (part) => (answer += part)).on('close', resolve));
+      assert.match(answer, /^HTTP\/1.1 408/);
+    });
+  }
+
   test('OpenAPI describes every route', async () => {
     const { paths } = (await (await start())('/openapi.json')).json();
     assert.equal(
       Object.keys(paths).sort().join(' '),
-      '/account /account/purchases /account/recovery-code /announcements /cameras /cameras/sources /health /sessions /sessions/current',
+      '/account /account/purchases /account/recovery-code /announcements /cameras /cameras/sources /health /sessions /sessions/current /updates/manifest',
     );
     assert.equal(paths['/announcements'].get.parameters[0].name, 'since');
   });

@@ -80,6 +80,7 @@ export const errorSchema = z.object({
     'unauthorized',
     'wrongCode',
     'notFound',
+    'notAcceptable',
     'tooLarge',
     'tooManyRequests',
     'purchaseRefused',

@@ -1,6 +1,7 @@
 import DatabaseZap from 'lucide-react-native/icons/database-zap';
 import { useEffect, useState, type ReactNode } from 'react';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
+import { ReloadOffer } from '@/components/domain/update/ReloadOffer';
 import { useLazy } from '@/components/hooks/useLazy';
 import { useSetting } from '@/components/hooks/useRecords';
 import { Screen } from '@/components/navigation/Screen';
@@ -79,6 +80,7 @@ export function App(): ReactNode {
   return (
     <SafeAreaProvider initialMetrics={initialWindowMetrics}>
       <Appearance>
+        <ReloadOffer />
         <ErrorBoundary fallback={(error, retry) => <CannotOpen error={error} retry={retry} />}>
           <Records opening={opening} />
         </ErrorBoundary>

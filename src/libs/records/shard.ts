@@ -1,8 +1,9 @@
 import { StorageError } from '@/libs/device/StorageError';
 import { collections, type CollectionName, type Records } from './collections';
+import current from './format.json';
 
 /** The format of stored values and of backup files. `migrations/upgrade.ts` leads here from each earlier one. */
-export const FORMAT = 2;
+export const FORMAT = current.format;
 
 /** Characters in one stored value. Android cannot read back a value over about 2 MB. */
 export const MAX_VALUE_LENGTH = 600_000;
