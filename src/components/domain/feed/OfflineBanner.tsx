@@ -23,15 +23,8 @@ export function OfflineBanner({ feed }: { feed: FeedView<unknown> }): ReactNode 
   const trying = retried === 'trying';
   return (
     <Banner tone="warning" title={online ? t[status] : t.offline} text={text} testID="offline-banner">
-      <Inline wrap>
-        <Button
-          kind="plain"
-          start
-          label={trying ? t.trying : common.retry}
-          disabled={trying}
-          onPress={retry}
-          testID="retry"
-        />
+      <Inline wrap spread>
+        <Button kind="plain" start label={trying ? t.trying : common.retry} onPress={retry} testID="retry" />
         {trying && <ActivityIndicator aria-label={t.trying} color={colors.primary} testID="retrying" />}
         {retried === 'failed' && (
           <Text role="alert" variant="small" tone="warning" testID="retry-failed">

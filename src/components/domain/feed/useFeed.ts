@@ -34,6 +34,7 @@ export function useFeed<T>(feed: Feed<T>): FeedView<T> {
   }, [feed]);
 
   async function retry(): Promise<void> {
+    if (retried === 'trying') return;
     setRetried('trying');
     await Promise.all([refresh(), new Promise((resolve) => setTimeout(resolve, SHOW_TRY_MS))]);
     setRetried((state) => state && 'failed');
