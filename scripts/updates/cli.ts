@@ -2,6 +2,7 @@
 import path from 'node:path';
 import { parseArgs } from 'node:util';
 import { formatDay, today } from '@/utils/day';
+import eas from '../../eas.json';
 import { describe, OperatorError } from '../../server/errors';
 import { listReleases, listRuntimes, platformSchema, readRelease } from '../../server/updates/folder';
 import { readCheckedTo } from '../content/checked';
@@ -116,6 +117,8 @@ async function main([name = '', ...args]: string[]): Promise<void> {
   const options = readOptions(args);
   const stray = Object.keys(options).find((option) => !command.options.includes(option));
   if (stray) throw new OperatorError(`${name} has no option --${stray}.`);
+  // The store build's settings, so that an update has the same server and certificate. The environment's own come first.
+  Object.assign(process.env, { ...eas.build.production.env, ...process.env });
   await command.run(options);
 }
 

@@ -43,7 +43,7 @@ export function targetOf({ updates, runtimeVersion, name, slug, scheme, version,
   };
 }
 
-/** Asks Expo, which reads the settings and `.env` files just as it does for a store build. */
+/** Asks Expo, which reads the config just as it does for a store build. */
 export function readTarget(): Target {
   const env = { ...process.env, ...QUIET_EXPO, NODE_ENV: 'production' as const };
   const config = execFileSync(process.execPath, [EXPO_CLI, 'config', '--json'], { cwd: ROOT, env, encoding: 'utf8' });
