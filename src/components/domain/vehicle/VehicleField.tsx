@@ -16,12 +16,15 @@ interface Props extends Partial<FieldFrameProps> {
   /** A vehicle's id, or `''` for none. */
   value: string;
   onChange: (value: string) => void;
+  /** Offers no sold vehicle but the chosen one. */
+  unsold?: boolean;
 }
 
 /** One of the saved vehicles: chips for a household, a search for a fleet. Draws nothing where there are none. */
-export function VehicleField({ value, onChange, label, hint, optional, problem }: Props): ReactNode {
+export function VehicleField({ value, onChange, unsold, label, hint, optional, problem }: Props): ReactNode {
   const t = useStrings(vehicleStrings);
-  const vehicles = sortBy(useRecords('vehicles'), ({ plate }) => plate);
+  const offered = useRecords('vehicles').filter(({ id, sold }) => !unsold || !sold || id === value);
+  const vehicles = sortBy(offered, ({ plate }) => plate);
   const [open, setOpen] = useState(false);
   const chosen = vehicles.find(({ id }) => id === value);
   const frame = { label: label ?? t.vehicle, hint, optional, problem };

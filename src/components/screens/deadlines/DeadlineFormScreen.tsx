@@ -108,7 +108,7 @@ export function DeadlineFormScreen({ route: { params = {} } }: ScreenProps<'Dead
             testID="type"
             {...form.field('type')}
           />
-          {isVehicleDuty(type) && <VehicleField {...form.field('vehicleId')} />}
+          {isVehicleDuty(type) && <VehicleField unsold {...form.field('vehicleId')} />}
         </>
       )}
       {confirming && <Banner text={t.estimate} />}

@@ -28,10 +28,9 @@ export function NextDateSign({ item, onOpen, onDone }: Props): ReactNode {
         </Inline>
       </Figure>
       <Inline wrap>
-        <Button kind="primary" grow label={t.markDone} onPress={onDone} testID="next-done" />
-        {onOpen && (
-          <Button kind="plain" grow label={item.estimated ? t.confirm : t.open} onPress={onOpen} testID="next-open" />
-        )}
+        {onOpen && item.estimated && <Button kind="primary" grow label={t.confirm} onPress={onOpen} testID="next-open" />}
+        <Button kind={item.estimated ? 'plain' : 'primary'} grow label={t.markDone} onPress={onDone} testID="next-done" />
+        {onOpen && !item.estimated && <Button kind="plain" grow label={t.open} onPress={onOpen} testID="next-open" />}
       </Inline>
     </Sign>
   );

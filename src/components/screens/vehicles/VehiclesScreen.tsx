@@ -34,7 +34,7 @@ function VehicleRow({ vehicle, dates = [] }: { vehicle: Vehicle; dates?: AgendaI
     <Row
       icon={ICONS[kind]}
       title={plate}
-      subtitle={sold ? t.soldOn(formatDay(sold)) : undefined}
+      subtitle={sold ? t.soldOn(formatDay(sold)) : next ? undefined : t.noDates}
       onPress={() => go('Vehicle', { id })}
       testID="vehicle-row"
     >

@@ -21,6 +21,7 @@ export const vehicleScreenStrings = defineStrings(
     confirm: 'Confirm the date',
     open: 'Details',
     addDate: 'Add the date',
+    noDates: 'Add its inspection and insurance dates',
     removed: 'Vehicle removed. Its records stay.',
     steps: {
       tax: (months: string[], within: number) =>
@@ -42,7 +43,7 @@ export const vehicleScreenStrings = defineStrings(
     empty: 'Henüz araç yok',
     emptyHelp: 'Plakanızı ekleyin; vergi, muayene ve sigorta tarihleri hatırlatmalarıyla birlikte gelsin.',
     kind: 'Türü',
-    kindHint: 'Ruhsatında kamyonet yazan araç hususi de olsa ticari aracı seçin.',
+    kindHint: 'Ruhsatta kamyonet yazıyorsa, hususi de olsa “Ticari araç”ı seçin.',
     registered: 'İlk tescil tarihi',
     registeredHint: 'Ruhsatta yazar. Muayene ve sigorta tarihleri buna göre tahmin edilir.',
     sold: 'Satış tarihi',
@@ -54,6 +55,7 @@ export const vehicleScreenStrings = defineStrings(
     confirm: 'Tarihi doğrula',
     open: 'Ayrıntılar',
     addDate: 'Tarihini ekleyin',
+    noDates: 'Muayene ve sigorta tarihlerini ekleyin',
     removed: 'Araç silindi. Kayıtları duruyor.',
     steps: {
       tax: (months, within) =>

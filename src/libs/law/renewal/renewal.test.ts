@@ -87,6 +87,12 @@ describe('estimates', () => {
     expect(days(type, { added: '2024-06-01' }, TODAY, [{ dueDate, done: true, doneOn: TODAY }])).toEqual([next]),
   );
 
+  test('the chosen reminders roll on with the date', () => {
+    const car = vehicle({ kind: 'tractor', registered: null });
+    const ticked = deadline({ vehicleId: car.id, remindDaysBefore: [30], done: true, doneOn: TODAY });
+    expect(vehicleRows([car], [ticked], renewalTables, TODAY)).toMatchObject([{ remindDaysBefore: [30] }]);
+  });
+
   test('a new vehicle has one inspection, never in the past and within three years', () => {
     fc.assert(
       fc.property(anyDay, fc.nat(15_000), fc.constantFrom(...VEHICLE_KINDS), (today, age, kind) => {

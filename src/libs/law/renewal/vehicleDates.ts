@@ -53,9 +53,10 @@ export function enteredRows(deadlines: readonly Deadline[], vehicles: readonly V
     }));
 }
 
-function rowOf({ id }: Vehicle, kind: DeadlineType, dueDate: Day): RenewalRow {
-  const reminder = { remindDaysBefore: REMIND_DAYS_BEFORE, done: false };
-  return { ...reminder, key: `${id}:${kind}`, kind, recordId: id, vehicleId: id, dueDate };
+/** It takes the reminders of the latest stored date of its kind. */
+function rowOf({ id }: Vehicle, kind: DeadlineType, own: Deadline[], dueDate: Day): RenewalRow {
+  const remindDaysBefore = sortBy(own, (stored) => stored.dueDate).pop()?.remindDaysBefore ?? REMIND_DAYS_BEFORE;
+  return { key: `${id}:${kind}`, kind, recordId: id, vehicleId: id, dueDate, remindDaysBefore, done: false };
 }
 
 function cycleOf(type: OnPaper, { kind }: Vehicle, rules: RenewalRules, start: Day): Cycle {
@@ -88,7 +89,7 @@ function taxRows(vehicle: Vehicle, own: Deadline[], instalments: Instalment[], t
   return [...missed, ...coming]
     .filter((instalment) => !stored.has(instalment))
     .map(({ opens, day, halfDay }) => ({
-      ...rowOf(vehicle, 'vehicleTax', day),
+      ...rowOf(vehicle, 'vehicleTax', own, day),
       key: `${vehicle.id}:${opens}`,
       halfDay,
     }));
@@ -98,7 +99,7 @@ function taxRows(vehicle: Vehicle, own: Deadline[], instalments: Instalment[], t
 function saleRows(vehicle: Vehicle, sold: Day, own: Deadline[], rules: RenewalRules, since: Day): RenewalRow[] {
   const day = addDays(sold, ruleOn(rules.sale, sold).days);
   const told = own.some(({ dueDate }) => dueDate >= sold);
-  return told || day < later(since, vehicle.added) ? [] : [rowOf(vehicle, 'saleNotice', day)];
+  return told || day < later(since, vehicle.added) ? [] : [rowOf(vehicle, 'saleNotice', own, day)];
 }
 
 /** The dates that vehicles bring by themselves. None is before the day its vehicle was added, or repeats a stored one. */
@@ -117,7 +118,7 @@ export function vehicleRows(
     if (vehicle.sold) return saleRows(vehicle, vehicle.sold, own('saleNotice'), tables.rules, since);
     const estimates = ON_PAPER.flatMap((type) => {
       const day = estimate(type, vehicle, own(type), tables.rules, since);
-      return day ? { ...rowOf(vehicle, type, day), estimated: true, endsAtNoon: isPolicy(type) } : [];
+      return day ? { ...rowOf(vehicle, type, own(type), day), estimated: true, endsAtNoon: isPolicy(type) } : [];
     });
     return [...taxRows(vehicle, own('vehicleTax'), instalmentsOf(vehicle, calendar, tables), today), ...estimates];
   });
