@@ -17,7 +17,7 @@ const phone = (platform) => ({
     '^lucide-react-native/icons/(.*)$': '<rootDir>/node_modules/lucide-react-native/dist/cjs/icons/$1.js',
   },
   transformIgnorePatterns: [
-    '/node_modules/(?!((jest-)?react-native|@react-native|expo|@expo|@react-navigation|standard-navigation|uuid|gifted-charts-core|@shopify/flash-list))',
+    '/node_modules/(?!((jest-)?react-native|@react-native|expo|@expo|@react-navigation|standard-navigation|uuid|nanoid|gifted-charts-core|@shopify/flash-list))',
   ],
 });
 

@@ -5,7 +5,10 @@ jest.mock('@react-native-async-storage/async-storage', () =>
 jest.mock('@react-native-community/netinfo', () => require('@react-native-community/netinfo/jest/netinfo-mock'));
 jest.mock('@react-native-clipboard/clipboard', () => require('@react-native-clipboard/clipboard/jest/clipboard-mock'));
 jest.mock('react-native-safe-area-context', () => require('react-native-safe-area-context/jest/mock').default);
-jest.mock('expo-crypto', () => ({ getRandomBytes: (size: number) => require('node:crypto').randomBytes(size) }));
+jest.mock('expo-crypto', () => ({
+  getRandomBytes: (size: number) => require('node:crypto').randomBytes(size),
+  getRandomValues: (array: Uint8Array) => require('node:crypto').randomFillSync(array),
+}));
 jest.mock('expo-font', () => ({ ...jest.requireActual('expo-font'), useFonts: () => [true, null] }));
 jest.mock('expo-notifications', () => require('./fakeNotifications'));
 jest.mock('expo-camera', () => ({

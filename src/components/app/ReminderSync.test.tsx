@@ -11,6 +11,9 @@ import { killAndRestart, renderApp } from '@test/renderApp';
 
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
 
+// As on a phone.
+delete globalThis.crypto;
+
 beforeEach(() => phone.reset());
 
 async function addThreeDayReminder() {

@@ -1,3 +1,5 @@
+// ics draws a random id for every event, also for one that has its own.
+import '@/libs/device/globalCrypto';
 import { createEvents, type Alarm, type DateArray } from 'ics';
 import type { Day } from '@/types/primitives';
 import { addDays } from '@/utils/day';

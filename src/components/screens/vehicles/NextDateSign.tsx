@@ -28,8 +28,16 @@ export function NextDateSign({ item, onOpen, onDone }: Props): ReactNode {
         </Inline>
       </Figure>
       <Inline wrap>
-        {onOpen && item.estimated && <Button kind="primary" grow label={t.confirm} onPress={onOpen} testID="next-open" />}
-        <Button kind={item.estimated ? 'plain' : 'primary'} grow label={t.markDone} onPress={onDone} testID="next-done" />
+        {onOpen && item.estimated && (
+          <Button kind="primary" grow label={t.confirm} onPress={onOpen} testID="next-open" />
+        )}
+        <Button
+          kind={item.estimated ? 'plain' : 'primary'}
+          grow
+          label={t.markDone}
+          onPress={onDone}
+          testID="next-done"
+        />
         {onOpen && !item.estimated && <Button kind="plain" grow label={t.open} onPress={onOpen} testID="next-open" />}
       </Inline>
     </Sign>
