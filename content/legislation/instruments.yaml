@@ -6,9 +6,13 @@
 # unlinked    Articles whose citations must not become links, as they mean the law's articles without saying so.
 # keep        `all`, or `cited` for only the articles that have a summary or that content/ or src/ refers to.
 # summaries   `required` where every article in force must have one.
-# copy        The file to look for in LAW_TEXTS_DIR/legislation, the day it is current to, and its known faults.
-#             `form` names how to read a file whose extension does not.
+# copy        The file to look for in LAW_TEXTS_DIR/legislation, and the day it is current to.
+#             `form` names how to read a file whose extension does not, and `respace` words that it runs together.
 #             A text from `npm run content:fetch` is current to the day it was fetched.
+# earlier     An older copy. An article amended since shows it, and its summary in earlier/, for the days before that.
+# amendments  Oldest first: the day each took effect, its citation, and the articles that it `changes` and `adds`.
+#             One that is later than the text marks those articles as out of date.
+# amendmentsFrom  The day from which that list is complete. Without it, a text is known for its own day only.
 
 - id: "2918"
   title:
@@ -21,8 +25,25 @@
   summaries: required
   copy:
     file: 2918-karayollari-trafik-kanunu.md
-    currentTo: "2026-08-22"
-    outOfDate: ["103"]
+    # The mirror's text was unchanged on 02.01.2027, and so lacks the amendment of the day before.
+    currentTo: "2026-12-31"
+  earlier:
+    file: 2918-karayollari-trafik-kanunu-before-7574.txt
+    currentTo: "2026-02-21"
+    respace: [sonucu Yönetmelikte, Yüzde ondan, Yüzde otuzdan, Yüzde elliden, idari para]
+  amendmentsFrom: "2025-01-01"
+  amendments:
+    - { from: "2025-07-01", by: 7551 sayılı Kanun, changes: liste-1 }
+    - { from: "2025-12-23", by: "Anayasa Mahkemesi, K. 2025/185", changes: "26" }
+    - { from: "2026-01-01", by: 7566 sayılı Kanun, changes: "20" }
+    - { from: "2026-01-29", by: 7573 sayılı Kanun, changes: "8" }
+    - from: "2026-02-27"
+      by: 7574 sayılı Kanun
+      changes: 6 20 21 23 25 31 32 33 36 46 47 48 49 51 55 56 57 65 65-a 66 67 70 71 72 73 78 81 114 115 116 ek-2
+      adds: ek-20 gecici-27
+    - { from: "2026-07-01", by: 7587 sayılı Kanun, changes: "20" }
+    - { from: "2026-07-31", by: 7590 sayılı Kanun, changes: ek-17 }
+    - { from: "2027-01-01", by: "7574 sayılı Kanun, m. 28", changes: "103" }
 
 - id: "kty"
   title:
@@ -38,6 +59,11 @@
   copy:
     file: karayollari-trafik-yonetmeligi.txt
     currentTo: "2026-07-27"
+  amendments:
+    - from: "2026-12-19"
+      by: Resmî Gazete, 19.12.2026, sayı 33465
+      url: https://www.resmigazete.gov.tr/eskiler/2026/12/20261219-3.htm
+      changes: gecici-12
 
 - id: "5326"
   title:
@@ -51,6 +77,10 @@
   copy:
     file: 5326-kabahatler-kanunu.md
     currentTo: "2026-08-22"
+  amendmentsFrom: "2025-01-01"
+  amendments:
+    - { from: "2025-05-16", by: 7547 sayılı Kanun, changes: 42-a }
+    - { from: "2026-08-18", by: 7593 sayılı Kanun, adds: 43-c }
 
 - id: "4925"
   title:
@@ -64,6 +94,9 @@
   copy:
     file: 4925-karayolu-tasima-kanunu.md
     currentTo: "2026-08-22"
+  amendmentsFrom: "2025-01-01"
+  amendments:
+    - { from: "2025-09-30", by: 7546 sayılı Kanun, changes: "26" }
 
 - id: "tehlikeli-madde"
   title:
@@ -76,7 +109,11 @@
   copy:
     file: tehlikeli-maddelerin-karayoluyla-tasinmasi-yonetmeligi.json
     currentTo: "2026-10-01"
-    outOfDate: ["3", "4", "23", "27", "30", "31", "32", "34", "36", "45"]
+  amendments:
+    - from: "2026-10-17"
+      by: Resmî Gazete, 17.10.2026, sayı 33403
+      url: https://www.resmigazete.gov.tr/eskiler/2026/10/20261017.pdf
+      changes: 3 4 23 27 30 31 32 34 36
 
 - id: "skuter"
   title:
@@ -111,6 +148,7 @@
   official: { type: 7, tertip: 5, number: 16744 }
   parent: "2918"
   keep: all
+  summaries: required
   copy:
     file: araclarin-yuklenmesi-tolerans-yonetmeligi.json
     currentTo: "2026-11-25"
@@ -123,6 +161,7 @@
   official: { type: 7, tertip: 5, number: 36213 }
   parent: "2918"
   keep: all
+  summaries: required
   copy:
     file: arac-muayene-yonetmeligi.json
     currentTo: "2026-11-25"
@@ -135,6 +174,7 @@
   official: { type: 7, tertip: 5, number: 14878 }
   parent: "2918"
   keep: all
+  summaries: required
   copy:
     file: trafik-idari-para-cezasi-tutanaklari-yonetmeligi.json
     currentTo: "2026-11-25"
@@ -147,6 +187,7 @@
   official: { type: 7, tertip: 5, number: 17235 }
   parent: "2918"
   keep: all
+  summaries: required
   copy:
     file: fahri-trafik-mufettisligi-yonetmeligi.json
     currentTo: "2026-11-25"
@@ -159,6 +200,7 @@
   official: { type: 7, tertip: 5, number: 10664 }
   parent: "2918"
   keep: all
+  summaries: required
   copy:
     file: surucu-saglik-sartlari-yonetmeligi.json
     currentTo: "2026-11-25"
@@ -176,7 +218,12 @@
     file: zmss-genel-sartlari.txt
     form: md
     currentTo: "2026-08-19"
-    outOfDate: ["a-6", "b-4"]
+  amendments:
+    - { from: "2026-07-01", by: "Resmî Gazete, 12.06.2026, sayı 33278", changes: a-2 a-5 b-2 b-4 c-4 }
+    - from: "2027-01-01"
+      by: Resmî Gazete, 15.12.2026, sayı 33461
+      url: https://www.resmigazete.gov.tr/eskiler/2026/12/20261215-9.htm
+      changes: a-6 b-4
 
 - id: "tasima"
   title:
@@ -263,6 +310,9 @@
   copy:
     file: 6001-karayollari-genel-mudurlugunun-hizmetleri-hakkinda-kanun.md
     currentTo: "2026-08-22"
+  amendmentsFrom: "2025-01-01"
+  amendments:
+    - { from: "2025-03-30", by: 7546 sayılı Kanun, changes: "30" }
 
 - id: "6183"
   title:

@@ -38,24 +38,56 @@ export interface OfficialText {
   footnotes: { number: number; text: string }[];
 }
 
-export interface Article {
-  id: string;
-  /** `47`, `65/A`, `Ek 17`; empty for the pages before and after the articles. */
-  number: string;
-  /** `KTK m. 47`. */
-  label: string;
+/** An article as it stood at one time, in the law's words and in ours. */
+export interface Version {
   title: string;
-  /** The parts and chapters that begin just before it; level 0 is the outermost. */
-  opens?: { level: number; label: string; title: string }[];
-  repealed?: true;
-  /** The official wording that we hold is known to have been changed since. */
-  outOfDate?: true;
-  /** Our own words, as Markdown. */
+  /** Markdown: a lead of one or two sentences, then any further points as a list after a blank line. */
   summary?: string;
   notice?: string;
   text?: OfficialText;
   /** By offence key, the first and last of the blocks that define it. */
   offenceBlocks?: Record<string, [number, number]>;
+}
+
+export interface Run {
+  /** Missing for words that both texts have. */
+  change?: 'removed' | 'added';
+  text: string;
+}
+
+/** A paragraph of the earlier text, of the latest, or of both, word against word. */
+export interface ComparedLine {
+  depth: number;
+  runs: Run[];
+}
+
+export interface EarlierVersion extends Version {
+  changes?: ComparedLine[];
+}
+
+export interface Amendment {
+  /** The day on which it took effect. */
+  from: Day;
+  /** A citation: `7574 sayılı Kanun`. */
+  by: string;
+  url?: string;
+  /** It brought the article into the instrument. */
+  adds?: true;
+  /** Which of our texts of the instrument have it. */
+  heldIn: 'all' | 'latest' | 'none';
+}
+
+export interface Article extends Version {
+  id: string;
+  /** `47`, `65/A`, `Ek 17`; empty for the pages before and after the articles. */
+  number: string;
+  /** `KTK m. 47`. */
+  label: string;
+  /** The parts and chapters that begin just before it; level 0 is the outermost. */
+  opens?: { level: number; label: string; title: string }[];
+  repealed?: true;
+  /** Those that we know of, oldest first. */
+  amendments?: Amendment[];
 }
 
 export interface Instrument {
@@ -69,5 +101,9 @@ export interface Instrument {
   url: string;
   /** The day up to which the official wording is known to be current; `null` in a build without it. */
   currentTo: Day | null;
+  /** The day from which every amendment is listed, or else the day of the one text that we know. */
+  knownFrom?: Day;
+  /** This build has both its earlier and its latest text. */
+  comparable?: true;
   articleCount: number;
 }

@@ -37,7 +37,7 @@ export type StackParams = {
   Age: Query<'born' | 'date'>;
 
   Instrument: { instrument: string; q?: string };
-  Article: { instrument: string; article: string; offence?: string; q?: string };
+  Article: { instrument: string; article: string; offence?: string; q?: string; date?: string };
   Bookmarks: undefined;
   Search: Query<'q'>;
   CaseLaw: Query<'topic' | 'court' | 'year' | 'article'>;

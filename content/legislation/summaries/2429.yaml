@@ -8,6 +8,8 @@
   title: Genel tatil günleri
   summary: >-
     Genel tatil günleri 1 Ocak, 23 Nisan, 1 Mayıs, 19 Mayıs, 15 Temmuz, 30 Ağustos ile Ramazan ve Kurban
-    bayramlarıdır. Dinî bayramlar arife günü saat 13.00'te başlar; Ramazan Bayramı üç buçuk, Kurban Bayramı dört
-    buçuk gün sürer. Bu günlerde resmî daireler kapalıdır ve tatil cuma akşamı biterse cumartesi de tatil olur. Özel
-    iş yerleri 29 Ekim'de kapanmak zorundadır.
+    bayramlarıdır.
+  points:
+    - Dinî bayramlar arife günü saat 13.00'te başlar; Ramazan Bayramı üç buçuk, Kurban Bayramı dört buçuk gün sürer.
+    - Bu günlerde resmî daireler kapalıdır ve tatil cuma akşamı biterse cumartesi de tatil olur.
+    - Özel iş yerleri 29 Ekim'de kapanmak zorundadır.

@@ -184,5 +184,7 @@
 "ek-1":
   title: Parasal sınırların artması
   summary: >-
-    Bu Kanundaki parasal sınırlar her yılın başında yeniden değerleme oranında artar. Bin lirayı aşmayan küsurat
-    atılır.
+    Bu Kanundaki parasal sınırlar her yılın başında yeniden değerleme oranında artar. Duruşma, istinaf ve temyiz için
+    davanın açıldığı gündeki sınıra bakılır.
+  points:
+    - Artıştan sonra bin lirayı aşmayan küsurat atılır.

@@ -46,3 +46,14 @@
   notice: >-
     Metindeki 5.000, 15.000 ve 40.000 TL'lik sınırları idare artırabilir. Güncel tutarlar burada yok; başvurmadan önce
     Komisyondan öğrenin.
+
+"ek-6":
+  title: Tazminatı kimler takip edebilir?
+  summary: >-
+    Sigortadan veya Güvence Hesabından alınacak tazminat yalnızca hak sahibine ya da avukatına ödenir. Bu alacak
+    kimseye devredilemez.
+  points:
+    - >-
+      Talebi hak sahibi kendisi ya da vekâlet verdiği avukatı, eşi, çocuğu, annesi, babası veya kardeşi eliyle takip
+      edebilir.
+    - Yasal temsilci ve onun vekâlet verdiği avukat da takip edebilir.

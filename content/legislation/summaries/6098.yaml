@@ -20,8 +20,9 @@
   title: Tazminatın indirilmesi
   summary: >-
     Zarar gören eyleme razı olmuş, zararın doğmasına veya büyümesine katkıda bulunmuş ya da sorumlunun durumunu
-    ağırlaştırmışsa hâkim tazminatı azaltabilir veya kaldırabilir. Hafif kusurlu sorumlu ödeme yüzünden yoksulluğa
-    düşecekse ve hakkaniyet gerektiriyorsa da indirim yapılabilir.
+    ağırlaştırmışsa hâkim tazminatı azaltabilir veya kaldırabilir.
+  points:
+    - Hafif kusurlu sorumlu ödeme yüzünden yoksulluğa düşecekse ve hakkaniyet gerektiriyorsa da indirim yapılabilir.
 
 "53":
   title: Ölüm hâlinde zararlar
@@ -38,12 +39,17 @@
 "55":
   title: Bedensel zararın ve destek kaybının hesabı
   summary: >-
-    Bu zararlar sorumluluk hukuku ilkeleriyle hesaplanır; bulunan tutar, çok veya az görüldüğü için hakkaniyet
-    gerekçesiyle değiştirilemez. Sorumluya rücu edilemeyen sosyal güvenlik ödemeleri ve borcu ödeme amacı taşımayan
-    yardımlar tazminattan düşülmez; idarenin yol açtığı ölüm ve yaralanmalarda da aynı kurallar geçerlidir. Temmuz
-    2026'da eklenen hükme göre çalışma gücü ve destek kaybında yasal faiz, kazancın bilindiği dönem için olay
-    gününden, bilinmediği dönem için karar gününden işler. Bu kayıplar için davada tahkikat başlayana kadar yapılan
-    ödeme, ödeme tarihine göre hesaplanan tazminattan oransal olarak düşülür.
+    Bedensel zarar ve destek kaybı, sorumluluk hukuku ilkeleriyle hesaplanır. Bulunan tutar, çok veya az görüldüğü
+    için hakkaniyet gerekçesiyle değiştirilemez.
+  points:
+    - Sorumluya rücu edilemeyen sosyal güvenlik ödemeleri ve borcu ödeme amacı taşımayan yardımlar tazminattan düşülmez.
+    - İdarenin yol açtığı ölüm ve yaralanmalarda da aynı kurallar geçerlidir.
+    - >-
+      Temmuz 2026'da eklenen hükme göre çalışma gücü ve destek kaybında yasal faiz, kazancın bilindiği dönem için olay
+      gününden, bilinmediği dönem için karar gününden işler.
+    - >-
+      Bu kayıplar için davada tahkikat başlayana kadar yapılan ödeme, ödeme tarihine göre hesaplanan tazminattan
+      oransal olarak düşülür.
 
 "56":
   title: Manevi tazminat
@@ -61,31 +67,36 @@
   title: Sorumlular arasında paylaşım
   summary: >-
     Tazminat, sorumlular arasında bütün şartlara, özellikle kusurlarının ağırlığına ve yarattıkları tehlikeye göre
-    paylaştırılır. Payından fazlasını ödeyen, fazlayı diğerlerinden isteyebilir ve bu ölçüde zarar görenin haklarını
-    devralır.
+    paylaştırılır.
+  points:
+    - Payından fazlasını ödeyen, fazlayı diğerlerinden isteyebilir ve bu ölçüde zarar görenin haklarını devralır.
 
 "66":
   title: Adam çalıştıranın sorumluluğu
   summary: >-
     İşveren, çalışanının işini yaparken başkasına verdiği zararı öder; çalışanı seçerken, talimat verirken ve
-    denetlerken gereken özeni gösterdiğini kanıtlarsa kurtulur. Bir işletme söz konusuysa çalışma düzeninin zararı
-    önlemeye elverişli olduğunu da kanıtlamalıdır. Ödediği tazminatı çalışandan ancak onun kendi sorumluluğu kadar
-    isteyebilir.
+    denetlerken gereken özeni gösterdiğini kanıtlarsa kurtulur.
+  points:
+    - Bir işletme söz konusuysa çalışma düzeninin zararı önlemeye elverişli olduğunu da kanıtlamalıdır.
+    - Ödediği tazminatı çalışandan ancak onun kendi sorumluluğu kadar isteyebilir.
 
 "71":
   title: Tehlike sorumluluğu
   summary: >-
     Bütün özen gösterilse bile sık ya da ağır zarar doğurabilen bir işletmenin yol açtığı zarardan, sahibi ve varsa
-    işleteni birlikte sorumludur. Belirli tehlikeler için konmuş özel sorumluluk kuralları saklıdır. Faaliyet izinli
-    olsa da zarar gören uygun bir bedel isteyebilir.
+    işleteni birlikte sorumludur.
+  points:
+    - Belirli tehlikeler için konmuş özel sorumluluk kuralları saklıdır.
+    - Faaliyet izinli olsa da zarar gören uygun bir bedel isteyebilir.
 
 "72":
   title: Tazminatta zamanaşımı
   summary: >-
     Tazminat istemi, zarar ve sorumlusu öğrenildikten iki yıl, her durumda eylemden on yıl sonra zamanaşımına uğrar;
-    eylem suçsa ve ceza zamanaşımı daha uzunsa o süre uygulanır. Haksız fiil yüzünden borç altına giren zarar gören,
-    bu süreler geçse de o borcu ödemekten kaçınabilir. Motorlu araç kazaları için
-    [Karayolları Trafik Kanununda](/legislation/2918/109) özel hüküm vardır.
+    eylem suçsa ve ceza zamanaşımı daha uzunsa o süre uygulanır.
+  points:
+    - Haksız fiil yüzünden borç altına giren zarar gören, bu süreler geçse de o borcu ödemekten kaçınabilir.
+    - Motorlu araç kazaları için [Karayolları Trafik Kanununda](/legislation/2918/109) özel hüküm vardır.
 
 "74":
   title: Ceza davasının tazminat davasına etkisi
@@ -97,8 +108,10 @@
   title: Sürelerin hesabı
   summary: >-
     Madde, bir borcun vadesinin nasıl hesaplanacağını gösterir. Günle belirlenen sürede başlangıç günü sayılmaz.
-    Haftayla belirlenen süre son haftanın aynı adlı gününde, ay veya yılla belirlenen süre son ayın aynı sayılı
-    gününde dolar. O ayda böyle bir gün yoksa ayın son günü esas alınır.
+  points:
+    - >-
+      Haftayla belirlenen süre son haftanın aynı adlı gününde, ay veya yılla belirlenen süre son ayın aynı sayılı
+      gününde dolar. O ayda böyle bir gün yoksa ayın son günü esas alınır.
 
 "162":
   title: Müteselsil borçluluğun doğması
@@ -115,9 +128,11 @@
   title: Borçlular arasında paylaşım
   summary: >-
     Başka bir anlaşma yoksa ve ilişkinin niteliği aksini gerektirmiyorsa müteselsil borçlular borcu kendi aralarında
-    eşit paylaşır. Payından çok ödeyen, fazlasını diğerlerinden payları ölçüsünde geri ister. Birinden tahsil
-    edilemeyen tutar ötekilere eşit dağıtılır. Kaza gibi haksız fiillerde paylaşım ise
-    [62. maddeye](/legislation/6098/62) göre yapılır.
+    eşit paylaşır.
+  points:
+    - Payından çok ödeyen, fazlasını diğerlerinden payları ölçüsünde geri ister.
+    - Birinden tahsil edilemeyen tutar ötekilere eşit dağıtılır.
+    - Kaza gibi haksız fiillerde paylaşım ise [62. maddeye](/legislation/6098/62) göre yapılır.
 
 "168":
   title: Alacaklının yerine geçme

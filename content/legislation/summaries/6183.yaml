@@ -16,6 +16,9 @@
     - İstek reddedilirse idare, tebliğden başlayarak 30 güne kadar ödeme süresi tanıyabilir.
     - Hacizli mal, değeri kadar teminat sayılır. Borcun tümünü karşılayan hacizler ödedikçe kaldırılır.
     - Taksit günlerini ve öteki şartları idare belirler. Şartlara uyulmazsa borcun tamamı hemen istenir.
+    - >-
+      Bu maddeye dayanan Seri B, 21 sayılı Tahsilat Genel Tebliği, vadesi 30.11.2026'ya kadar gelmiş vergi dairesi
+      borçlarına düşük faizli taksit getirmiş ve son başvuru gününü 05.02.2027 olarak belirlemiştir.
 
 "54":
   title: Zorla tahsil
@@ -26,20 +29,27 @@
 "55":
   title: Ödeme emri
   summary: >-
-    Kamu borcunu vadesinde ödemeyene, on beş gün içinde ödemesini veya mal bildiriminde bulunmasını isteyen bir
-    ödeme emri gönderilir. Emirde borcun aslı ve ekleri, ödeme yeri, ödenmezse zorla tahsil edileceği, mal
-    bildirmeyenin üç aya kadar hapisle zorlanacağı ve yalan bildirimin cezalandırılacağı yazar. Köylerde tebligatı
-    muhtarlık yapar; yapılamazsa borçlu listesi on gün askıda tutulur. Borçlunun malını elinde tutanlardan da bunu
-    on beş günde bildirmeleri istenir.
+    Kamu borcunu vadesinde ödemeyene, on beş gün içinde ödemesini veya mal bildiriminde bulunmasını isteyen bir ödeme
+    emri gönderilir.
+  points:
+    - >-
+      Emirde borcun aslı ve ekleri, ödeme yeri, ödenmezse zorla tahsil edileceği, mal bildirmeyenin üç aya kadar
+      hapisle zorlanacağı ve yalan bildirimin cezalandırılacağı yazar.
+    - Köylerde tebligatı muhtarlık yapar; yapılamazsa borçlu listesi on gün askıda tutulur.
+    - Borçlunun malını elinde tutanlardan da bunu on beş günde bildirmeleri istenir.
 
 "58":
   title: Ödeme emrine itiraz
   summary: >-
     Ödeme emrini alan kişi, tebliğden itibaren on beş gün içinde böyle bir borcu olmadığını, borcu kısmen ödediğini
-    veya borcun zamanaşımına uğradığını ileri sürebilir. Borcun bir bölümüne itiraz eden, o bölümü ve tutarını
-    açıkça göstermezse itiraz etmemiş sayılır; kısmi itiraz mal bildirimi süresini de uzatmaz. Borcun tamamına
-    yaptığı itiraz tümüyle veya kısmen reddedilen, kararın tebliğinden itibaren on beş gün içinde mal bildiriminde
-    bulunmalıdır.
+    veya borcun zamanaşımına uğradığını ileri sürebilir.
+  points:
+    - >-
+      Borcun bir bölümüne itiraz eden, o bölümü ve tutarını açıkça göstermezse itiraz etmemiş sayılır; kısmi itiraz
+      mal bildirimi süresini de uzatmaz.
+    - >-
+      Borcun tamamına yaptığı itiraz tümüyle veya kısmen reddedilen, kararın tebliğinden itibaren on beş gün içinde
+      mal bildiriminde bulunmalıdır.
   notice: >-
     Metindeki "vergi itiraz komisyonu" eski bir mercidir; bugün ödeme emrine karşı dava açılır. Hangi mahkemeye
     başvuracağınızı süre dolmadan ödeme emrinden veya bir avukattan öğrenin.

@@ -1,8 +1,32 @@
 import { isSchedule } from '@/libs/i18n/citation/articleNames';
 import { isPage, type Compiled, type Inputs } from './compile';
 
+function historyFaults(
+  { entries, earlierWords }: Inputs,
+  { instrument: { id }, articles, earlier }: Compiled,
+): string[] {
+  const amended = entries
+    .find((entry) => entry.id === id)
+    ?.amendments?.flatMap(({ changes = [], adds = [] }) => [...changes, ...adds]);
+  const summarised = [...(earlierWords.get(id)?.keys() ?? [])];
+  return [
+    ...(amended ?? [])
+      .filter((article) => !articles.some((one) => one.id === article))
+      .map((article) => `instruments.yaml: an amendment of ${id} names ${article}, which is no article of it`),
+    ...[...earlier.keys()]
+      .filter((article) => !summarised.includes(article))
+      .map((article) => `earlier/${id}.yaml: article ${article} needs a summary of its earlier text`),
+    ...summarised
+      .filter((article) => !earlier.has(article))
+      .map(
+        (article) => `earlier/${id}.yaml: no listed amendment has changed article ${article} since the earlier copy`,
+      ),
+  ].map((fault) => `content/legislation/${fault}`);
+}
+
 /** What an editor must mend before the legislation can be built. */
-export function faultsOf({ entries, ownWords, offences, offenceWords }: Inputs, compiled: Compiled[]): string[] {
+export function faultsOf(inputs: Inputs, compiled: Compiled[]): string[] {
+  const { entries, ownWords, offences, offenceWords } = inputs;
   const summaryFaults = entries.flatMap(({ id: instrument, summaries }, index) => {
     const articles = compiled[index]?.articles ?? [];
     const own = ownWords.get(instrument) ?? new Map<string, { summary?: string }>();
@@ -18,6 +42,7 @@ export function faultsOf({ entries, ownWords, offences, offenceWords }: Inputs, 
   const unknownKeys = Object.keys(offenceWords).filter((key) => !offences.some((offence) => offence.key === key));
   return [
     ...summaryFaults,
+    ...compiled.flatMap((one) => historyFaults(inputs, one)),
     ...unknownKeys.map((key) => `content/legislation/offence-paragraphs.yaml: there is no offence ${key}`),
   ];
 }

@@ -6,7 +6,7 @@ import { currentHashes, staleSummaries } from './hashes';
 import { parseText } from './parse';
 import { ENTRY, markdown, wordHtml } from './testing/madeUpLaw';
 
-const copy = { file: 'x.md', currentTo: '2026-08-22', outOfDate: ['ek-1'] };
+const copy = { file: 'x.md', currentTo: '2026-08-22' };
 const words = (...ids) => ids.map((id) => [id, { title: `Başlık ${id}`, summary: `Özet ${id}` }]);
 const offence = (key) => ({ key, code: key, article: '9001/1', periods: [{ from: '2025-01-01' }] });
 
@@ -18,8 +18,10 @@ function inputsOf({
 } = {}) {
   return {
     entries: [{ ...ENTRY, copy, ...entry }],
-    sources: new Map([[ENTRY.id, text ? { ...text, currentTo: copy.currentTo, copy } : undefined]]),
+    sources: new Map([[ENTRY.id, text ? { ...text, currentTo: copy.currentTo } : undefined]]),
     ownWords: new Map([[ENTRY.id, new Map(own)]]),
+    earlierSources: new Map(),
+    earlierWords: new Map(),
     cited: new Set(),
     offences: [],
     offenceWords: {},
@@ -43,10 +45,6 @@ describe('compile', () => {
       articles.map(({ text }) => text.footnotes.length),
       [0, 2, 0, 0, 0, 0],
     );
-    assert.deepEqual(
-      articles.filter(({ outOfDate }) => outOfDate).map(({ id }) => id),
-      ['ek-1'],
-    );
   });
 
   it('lists every summary in the order of the law when there is no text', () => {
@@ -56,6 +54,7 @@ describe('compile', () => {
     });
     assert.deepEqual(idsOf(inputs), ['2', '2-a', '10', 'ek-1', 'gecici-1']);
     assert.equal(compile(inputs)[0].instrument.currentTo, null);
+    assert.equal(compile(inputs)[0].instrument.knownFrom, copy.currentTo);
     assert.deepEqual(faults(inputs), []);
     assert.deepEqual(missingTexts(inputs), ['Uçurtma Kanunu']);
     assert.deepEqual(missingTexts(inputsOf()), []);
@@ -69,7 +68,7 @@ describe('compile', () => {
   it('finds an offence by its code, or by its words', () => {
     const inputs = inputsOf({
       offences: ['1/1-a', '1/1-c', '1/1-a-9', '1', '1/7', '1/8'].map(offence),
-      offenceWords: { '1/7': 'Yön seçmek', '1/8': 'artık yok' },
+      offenceWords: { '1/7': ['Yön bulmak', 'Yön seçmek'], '1/8': ['artık yok'] },
     });
     const compiled = compile(inputs);
     assert.deepEqual(compiled[0].articles[1].offenceBlocks, {
@@ -79,6 +78,53 @@ describe('compile', () => {
       '1/7': [5, 5],
     });
     assert.deepEqual(lostOffences(inputs, compiled), ['1/8']);
+  });
+});
+
+describe('amendments', () => {
+  const earlier = { file: 'y.md', currentTo: '2026-02-21' };
+  const amendments = [
+    { from: '2026-08-23', by: 'D', changes: ['ek-1'] },
+    { from: '2026-02-21', by: 'A', changes: ['ek-1'] },
+    { from: '2026-02-22', by: 'B', changes: ['ek-1'], adds: ['gecici-1'] },
+    { from: '2026-08-22', by: 'C', changes: ['ek-1'] },
+  ];
+  const withHistory = (rest) =>
+    inputsOf({
+      entry: { earlier, amendments },
+      earlierSources: new Map([[ENTRY.id, { ...parseText(markdown().replace('Gece', 'Kışın'), 'md'), ...earlier }]]),
+      earlierWords: new Map([[ENTRY.id, new Map([['ek-1', { title: 'Eski', summary: 'Eski özet' }]])]]),
+      ...rest,
+    });
+
+  it('are put in order and placed against the days of the copies, with or without the texts', () => {
+    for (const inputs of [withHistory(), withHistory({ text: null, earlierSources: new Map() })]) {
+      const [{ articles, earlier: versions }] = compile(inputs);
+      const placed = articles.find(({ id }) => id === 'ek-1').amendments.map(({ by, heldIn }) => `${by} ${heldIn}`);
+      assert.deepEqual(placed, ['A all', 'B latest', 'C latest', 'D none']);
+      assert.deepEqual([...versions.keys()], ['ek-1']);
+      assert.equal(versions.get('ek-1').summary, 'Eski özet');
+      assert.deepEqual(faults(inputs), []);
+    }
+  });
+
+  it('are compared only where both texts are there', () => {
+    const [both] = compile(withHistory());
+    assert.equal(both.instrument.comparable, true);
+    assert.deepEqual(both.earlier.get('ek-1').changes[0].runs[0], { change: 'removed', text: 'Kışın' });
+    const [one] = compile(withHistory({ earlierSources: new Map() }));
+    assert.deepEqual([one.instrument.comparable, one.earlier.get('ek-1').text], [undefined, undefined]);
+  });
+
+  it('must name articles, and agree with the earlier summaries', () => {
+    assert.match(
+      faults(withHistory({ earlierWords: new Map() })).join(),
+      /article ek-1 needs a summary of its earlier text$/,
+    );
+    const wrong = faults(
+      withHistory({ entry: { earlier, amendments: [{ from: '2026-03-01', by: 'A', changes: ['9'] }] } }),
+    );
+    assert.match(wrong.join(), /names 9, which is no article.*no listed amendment has changed article ek-1/);
   });
 });
 

@@ -1,28 +1,36 @@
+import { hasEarlierVersion } from '@/libs/content/legislationHistory';
 import { articleNames, isSchedule } from '@/libs/i18n/citation/articleNames';
-import type { Article, Block, Instrument, OfficialText, Span } from '@/types/legislation';
+import { periodOn } from '@/libs/law/tariff/tariff';
+import type { Article, Block, EarlierVersion, Instrument } from '@/types/legislation';
 import type { ArticleRef } from '@/types/primitives';
 import type { Offence } from '@/types/tariff';
 import { groupBy, sortBy } from '@/utils/collections';
+import { amendmentsOf } from './amendments';
+import { changesBetween } from './changes';
 import { OFFICIAL_SERVICE, officialQuery, type InstrumentEntry, type OwnWords } from './instruments';
 import { withLinks } from './links';
-import { offenceBlocks } from './offenceBlocks';
 import { isRepealed } from './paragraphs';
 import type { Section } from './parse';
 import type { Source } from './sources';
-import { append, wording } from './spans';
+import { wording } from './spans';
+import { titleOf, versionOf } from './version';
 
 export interface Inputs {
   entries: InstrumentEntry[];
   sources: Map<string, Source | undefined>;
   ownWords: Map<string, OwnWords>;
+  earlierSources: Map<string, Source | undefined>;
+  earlierWords: Map<string, OwnWords>;
   cited: Set<ArticleRef>;
   offences: Offence[];
-  offenceWords: Record<string, string>;
+  offenceWords: Record<string, string[]>;
 }
 
 export interface Compiled {
   instrument: Instrument;
   articles: Article[];
+  /** By article. */
+  earlier: Map<string, EarlierVersion>;
 }
 
 /** Our names for the pages around the articles. */
@@ -46,19 +54,6 @@ function orderOf(id: string): string {
   return `${group < 0 ? `0${prefix}` : group}${number.padStart(4, '0')}${letter}`;
 }
 
-const titleOf = (spans: Span[]): string => wording(spans).replace(/ ?:$/, '');
-
-function textOf(section: Section, blocks: Block[], { footnotes }: Source): OfficialText {
-  const heading = append([...section.title], section.title.length ? '\n' : '', ...section.heading);
-  const spans = [
-    ...section.opens.flatMap(({ label, title }) => [...label, ...title]),
-    ...heading,
-    ...blocks.flatMap((block) => (block.type === 'paragraph' ? block.spans : [])),
-  ];
-  const marked = new Set(spans.map((span) => typeof span !== 'string' && span.type === 'footnote' && span.number));
-  return { heading, blocks, footnotes: footnotes.filter(({ number }) => marked.has(number)) };
-}
-
 /** The ids of the articles that the app holds of an instrument, in order. */
 function keptIds(entry: InstrumentEntry, { sources, ownWords, cited }: Inputs): string[] {
   const own = ownWords.get(entry.id) ?? new Map<string, unknown>();
@@ -79,64 +74,71 @@ function keptIds(entry: InstrumentEntry, { sources, ownWords, cited }: Inputs): 
 
 /** Joins our own words and the official texts into what the app shows. */
 export function compile(inputs: Inputs): Compiled[] {
-  const { entries, sources, ownWords, offences, offenceWords } = inputs;
+  const { entries, offenceWords } = inputs;
   const kept = new Map(entries.map((entry) => [entry.id, keptIds(entry, inputs)]));
   const refs = new Set([...kept].flatMap(([instrument, ids]) => ids.map((id) => `${instrument}/${id}`)));
-  // The paragraph of an offence that has been repealed is no longer in the text.
-  const inForce = offences.filter(({ periods }) => periods.some(({ until }) => !until));
-  const offencesOf = groupBy(inForce, ({ article }) => article);
+  const offencesOf = groupBy(inputs.offences, ({ article }) => article);
+
+  function linkedSection(entry: InstrumentEntry, id: string, source: Source | undefined): Section | undefined {
+    const section = source?.sections.find((one) => one.id === id);
+    // The pages after the articles quote other laws and number articles of their own, so they get no links.
+    if (!section?.isArticle || entry.unlinked?.includes(id)) return section;
+    const exists = (to: ArticleRef): boolean => to !== `${entry.id}/${id}` && refs.has(to);
+    return { ...section, blocks: withLinks(section.blocks, entry, entries, exists) };
+  }
+
+  function articleOf(entry: InstrumentEntry, id: string): Article {
+    const own = inputs.ownWords.get(entry.id)?.get(id) ?? { title: PAGE_TITLES[id] };
+    const source = inputs.sources.get(entry.id);
+    const section = linkedSection(entry, id, source);
+    // The paragraph of an offence that has been repealed is no longer in the text.
+    const offences = offencesOf.get(`${entry.id}/${id}`)?.filter(({ periods }) => !periods.at(-1)?.until) ?? [];
+    const article: Article = {
+      id,
+      ...namesOf(id, entry.short),
+      ...versionOf({ own, source, section, offences, offenceWords }),
+      amendments: amendmentsOf(entry, id, (source ?? entry.copy)?.currentTo),
+    };
+    if (!section) return { ...article, repealed: own.repealed };
+    const opens = section.opens.map(({ level, label, title }) => ({
+      level,
+      label: wording(label),
+      title: titleOf(title),
+    }));
+    return {
+      ...article,
+      opens: entry.keep === 'all' && opens.length ? opens : undefined,
+      repealed: isRepealed(section.blocks.slice(section.isArticle ? 0 : 1)) || undefined,
+    };
+  }
+
+  function earlierVersionOf(entry: InstrumentEntry, { id, text }: Article): EarlierVersion {
+    const own = inputs.earlierWords.get(entry.id)?.get(id);
+    const source = inputs.earlierSources.get(entry.id);
+    const section = linkedSection(entry, id, source);
+    const offences =
+      offencesOf.get(`${entry.id}/${id}`)?.filter((one) => source && periodOn(one, source.currentTo)) ?? [];
+    return {
+      ...versionOf({ own, source, section, offences, offenceWords }),
+      changes: section && text && changesBetween(section.blocks, text.blocks),
+    };
+  }
 
   return entries.map((entry) => {
-    const source = sources.get(entry.id);
-    const sections = new Map(source?.sections.map((section) => [section.id, section]));
-    const articles = (kept.get(entry.id) ?? []).map((id): Article => {
-      const ref = `${entry.id}/${id}`;
-      const own = ownWords.get(entry.id)?.get(id);
-      const section = sections.get(id);
-      const names = namesOf(id, entry.short);
-      const copy = source ? source.copy : entry.copy;
-      const article: Article = {
-        id,
-        ...names,
-        title: PAGE_TITLES[id] ?? own?.title ?? titleOf(section?.title ?? []),
-        summary: own?.summary,
-        notice: own?.notice,
-        outOfDate: copy?.outOfDate?.includes(id) || undefined,
-      };
-      if (!source || !section) return { ...article, repealed: own?.repealed };
-
-      // The pages after the articles quote other laws and number articles of their own, so they get no links.
-      const blocks =
-        section.isArticle && !entry.unlinked?.includes(id)
-          ? withLinks(section.blocks, entry, entries, (to) => to !== ref && refs.has(to))
-          : section.blocks;
-      const located = (offencesOf.get(ref) ?? []).flatMap((offence) => {
-        const range = offenceBlocks(offence, blocks, offenceWords[offence.key]);
-        return range ? [[offence.key, range] as const] : [];
-      });
-      const opens = section.opens.map(({ level, label, title }) => ({
-        level,
-        label: wording(label),
-        title: titleOf(title),
-      }));
-      return {
-        ...article,
-        opens: entry.keep === 'all' && opens.length ? opens : undefined,
-        repealed: isRepealed(section.isArticle ? blocks : blocks.slice(1)) || undefined,
-        text: textOf(section, blocks, source),
-        offenceBlocks: located.length ? Object.fromEntries(located) : undefined,
-      };
-    });
+    const articles = (kept.get(entry.id) ?? []).map((id) => articleOf(entry, id));
     const instrument: Instrument = {
       id: entry.id,
       shelf: entry.main ? 'main' : entry.keep === 'all' ? 'whole' : 'excerpt',
       title: entry.title,
       short: entry.short,
       url: `${OFFICIAL_SERVICE}/mevzuat?${officialQuery(entry)}`,
-      currentTo: source?.currentTo ?? null,
+      currentTo: inputs.sources.get(entry.id)?.currentTo ?? null,
+      knownFrom: entry.amendmentsFrom ?? (inputs.sources.get(entry.id) ?? entry.copy)?.currentTo,
+      comparable: inputs.sources.get(entry.id) && inputs.earlierSources.get(entry.id) && true,
       articleCount: articles.filter(({ id }) => !isPage(id) && !isSchedule(id)).length,
     };
-    return { instrument, articles };
+    const earlier = new Map(articles.filter(hasEarlierVersion).map((one) => [one.id, earlierVersionOf(entry, one)]));
+    return { instrument, articles, earlier };
   });
 }
 

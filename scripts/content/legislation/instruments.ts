@@ -7,6 +7,27 @@ import { summarySchema } from './summary';
 
 const articleId = z.string().regex(/^[a-zç\d-]+$/);
 
+const articleIds = z
+  .string()
+  .transform((ids) => ids.split(/\s+/))
+  .pipe(z.array(articleId));
+
+const copySchema = z.strictObject({
+  file: z.string(),
+  form: z.enum(FORMS).optional(),
+  currentTo: daySchema,
+  respace: z.array(z.string()).optional(),
+});
+export type Copy = z.infer<typeof copySchema>;
+
+const amendmentSchema = z.strictObject({
+  from: daySchema,
+  by: z.string().min(1),
+  url: z.url().optional(),
+  changes: articleIds.optional(),
+  adds: articleIds.optional(),
+});
+
 const entrySchema = z.strictObject({
   id: z.string().regex(/^[a-z\d-]+$/),
   title: bilingualSchema,
@@ -17,18 +38,14 @@ const entrySchema = z.strictObject({
   unlinked: z.array(articleId).optional(),
   keep: z.enum(['all', 'cited']),
   summaries: z.literal('required').optional(),
-  copy: z
-    .strictObject({
-      file: z.string(),
-      form: z.enum(FORMS).optional(),
-      currentTo: daySchema,
-      outOfDate: z.array(articleId).optional(),
-    })
-    .optional(),
+  copy: copySchema.optional(),
+  earlier: copySchema.optional(),
+  amendmentsFrom: daySchema.optional(),
+  amendments: z.array(amendmentSchema).optional(),
 });
 export type InstrumentEntry = z.infer<typeof entrySchema>;
 
-type OwnArticle = Partial<z.infer<typeof summarySchema>> & { repealed?: true };
+export type OwnArticle = Partial<z.infer<typeof summarySchema>> & { repealed?: true };
 
 /** Our own words on the articles of one instrument. */
 export type OwnWords = Map<string, OwnArticle>;
@@ -55,6 +72,12 @@ export function readOwnWords(): Map<string, OwnWords> {
       ]),
     ]),
   );
+}
+
+/** By instrument, our words on the articles of its earlier copy. */
+export function readEarlierWords(): Map<string, OwnWords> {
+  const files = readYamlFolder('legislation/earlier', z.record(articleId, summarySchema));
+  return new Map([...files].map(([id, summaries]) => [id, new Map(Object.entries(summaries))]));
 }
 
 export const OFFICIAL_SERVICE = 'https://www.mevzuat.gov.tr';

@@ -5,8 +5,11 @@ import { once } from '@/utils/lazy';
 import { readYaml } from '../files';
 import { wording } from './spans';
 
+const phrase = z.string().min(1);
+const phrases = z.union([phrase.transform((one) => [one]), z.array(phrase)]);
+
 export const readOffenceParagraphs = once(() =>
-  readYaml('legislation/offence-paragraphs.yaml', z.record(z.string(), z.string().min(1))),
+  readYaml('legislation/offence-paragraphs.yaml', z.record(z.string(), phrases)),
 );
 
 /** The places that a code may name, the closest first: 46/2-j-1 is in item 2-j, which has no sub-items. */
@@ -18,13 +21,13 @@ function placesOf({ code }: Offence): string[] {
 }
 
 /**
- * The first and last block of the paragraph or item that defines an offence: the one that holds the words given for
- * it, else the one that its code names. `undefined` where the article as a whole defines it.
+ * The first and last block of the paragraph or item that defines an offence: the one that holds any of the words given
+ * for it, else the one that its code names. `undefined` where the article as a whole defines it.
  */
-export function offenceBlocks(offence: Offence, blocks: Block[], words?: string): [number, number] | undefined {
+export function offenceBlocks(offence: Offence, blocks: Block[], words?: string[]): [number, number] | undefined {
   const places = blocks.map((block) => (block.type === 'paragraph' ? block.place : ''));
   const first = words
-    ? blocks.findIndex((block) => block.type === 'paragraph' && wording(block.spans).includes(words))
+    ? blocks.findIndex((block) => block.type === 'paragraph' && words.some((one) => wording(block.spans).includes(one)))
     : places.indexOf(placesOf(offence).find((place) => places.includes(place)) ?? 'none');
   if (first < 0) return undefined;
   // An item may run to several paragraphs. Words pick one of them; a code means them all.

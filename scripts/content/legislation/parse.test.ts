@@ -163,3 +163,22 @@ describe('parseText', () => {
     );
   });
 });
+
+it('reads lettered clauses, whose titles follow their numbers', () => {
+  const { sections } = parseText(
+    markdown([
+      'ŞARTLAR',
+      'A.1. AMAÇ',
+      'Uçurtma sigortalanır',
+      'A.1/A DAYANAK',
+      'Kanuna dayanır.',
+      'B.12. Son',
+      'B.1. maddesi saklıdır.',
+    ]),
+    'md',
+  );
+  assert.deepEqual(
+    sections.map(({ id, blocks }) => `${id} ${blocks.length}`),
+    ['kunye 1', 'a-1 1', 'a-1-a 1', 'b-12 1'],
+  );
+});

@@ -2,15 +2,17 @@ import assert from 'node:assert/strict';
 import { existsSync, readFileSync } from 'node:fs';
 import path from 'node:path';
 import { describe, it } from 'node:test';
+import { blockText as shownText } from '@/libs/content/legislationText';
 import { once } from '@/utils/lazy';
+import { fold } from '@/utils/text';
 import { textFolders } from '../texts';
-import { compile } from './compile';
+import { compile, plainText } from './compile';
 import { readInputs } from './inputs';
 import { readInstruments } from './instruments';
 import { parseText } from './parse';
 import { gridsFor, readSource } from './sources';
 import { wordHtml } from './testing/madeUpLaw';
-import { blockText, wordsIn, wordsOf } from './testing/words';
+import { blockText, sideOf, wordsIn, wordsOf } from './testing/words';
 
 const entries = readInstruments().filter(({ copy }) => copy);
 const folder = textFolders('legislation').find((candidate) =>
@@ -124,6 +126,41 @@ describe('the official texts', { skip }, () => {
     )) {
       assert.deepEqual(listOf(articles), listOf(compiled().get(instrument.id)), instrument.id);
     }
+  });
+
+  it('differ from the earlier copy in just the articles that the listed amendments name', () => {
+    const before = inputs().earlierSources.get('2918').sections;
+    // Footnote marks that lost their brackets are numbered differently in the two copies.
+    const lettersOf = (section) => section && fold(plainText(section.blocks)).replace(/[^a-z]/g, '');
+    for (const section of inputs()
+      .sources.get('2918')
+      .sections.filter(({ isArticle }) => isArticle)) {
+      const differs = lettersOf(section) !== lettersOf(before.find(({ id }) => id === section.id));
+      const { amendments = [] } = article(`2918/${section.id}`);
+      assert.equal(
+        amendments.some(({ heldIn }) => heldIn === 'latest'),
+        differs,
+        section.id,
+      );
+    }
+  });
+
+  it('are compared without losing a word of either', () => {
+    const plain = (text) => fold(text).replace(/\s/g, '');
+    const [{ earlier }] = compile(inputs());
+    for (const [id, { text, changes }] of earlier) {
+      assert.equal(plain(sideOf(changes, 'removed')), plain(text.blocks.map(shownText).join('')), id);
+      assert.equal(
+        plain(sideOf(changes, 'added')),
+        plain(article(`2918/${id}`).text.blocks.map(shownText).join('')),
+        id,
+      );
+    }
+    const refusal = earlier.get('48').changes.find(({ runs }) => runs.some(({ text }) => text === '2000'));
+    assert.deepEqual(refusal.runs.slice(-3, -1), [
+      { change: 'removed', text: 'iki' },
+      { change: 'added', text: 'beş' },
+    ]);
   });
 
   it('give the speed limits as a table', () => {

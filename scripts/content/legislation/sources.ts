@@ -6,7 +6,7 @@ import { daySchema, type Day } from '@/types/primitives';
 import { once } from '@/utils/lazy';
 import { ContentError, readYamlFolder } from '../files';
 import { gridSchema, type Grid } from './formats/layout';
-import type { InstrumentEntry } from './instruments';
+import type { Copy, InstrumentEntry } from './instruments';
 import { parseText, type Form, type ParsedText } from './parse';
 
 /** A download as `npm run content:fetch` keeps it. One file, so that the day can never belong to another text. */
@@ -18,8 +18,6 @@ export function downloadFile(folder: string, { id }: InstrumentEntry): string {
 
 export interface Source extends ParsedText {
   currentTo: Day;
-  /** What instruments.yaml knows to be wrong with this copy. A download has none of those faults. */
-  copy?: InstrumentEntry['copy'];
 }
 
 const readTables = once(() =>
@@ -36,20 +34,19 @@ export function gridsFor(id: string, source: string): Grid[] {
   return [];
 }
 
-function readIn(folder: string, entry: InstrumentEntry): Source | undefined {
-  const { copy } = entry;
-  const download = downloadFile(folder, entry);
-  const file = [download, ...(copy ? [path.join(folder, copy.file)] : [])].find((name) => existsSync(name));
-  if (!file) return undefined;
+/** Without a `copy`, the file is a download. */
+function readFile(file: string, entry: InstrumentEntry, copy?: Copy): Source | undefined {
+  if (!existsSync(file)) return undefined;
   try {
     const text = readFileSync(file, 'utf8');
     let source: Source;
-    if (copy && file !== download) {
-      source = {
-        ...parseText(text, copy.form ?? (path.extname(file).slice(1) as Form), gridsFor(entry.id, text)),
-        currentTo: copy.currentTo,
-        copy,
-      };
+    if (copy) {
+      const form = copy.form ?? (path.extname(file).slice(1) as Form);
+      const spaced = (copy.respace ?? []).reduce(
+        (all, words) => all.replaceAll(words.replaceAll(' ', ''), words),
+        text,
+      );
+      source = { ...parseText(spaced, form, gridsFor(entry.id, text)), currentTo: copy.currentTo };
     } else {
       const { html, fetchedOn } = downloadSchema.parse(JSON.parse(text));
       source = { ...parseText(html, 'html'), currentTo: fetchedOn };
@@ -61,10 +58,16 @@ function readIn(folder: string, entry: InstrumentEntry): Source | undefined {
   }
 }
 
-/** The instrument's text from the first of the folders that has it. */
+/** A copy that instruments.yaml names, from the first of the folders that has it. */
+export function readCopy(entry: InstrumentEntry, copy: Copy | undefined, folders: string[]): Source | undefined {
+  const file = copy && folders.map((folder) => path.join(folder, copy.file)).find((name) => existsSync(name));
+  return file ? readFile(file, entry, copy) : undefined;
+}
+
+/** The instrument's latest text from the first of the folders that has it. */
 export function readSource(entry: InstrumentEntry, folders: string[]): Source | undefined {
   for (const folder of folders) {
-    const source = readIn(folder, entry);
+    const source = readFile(downloadFile(folder, entry), entry) ?? readCopy(entry, entry.copy, [folder]);
     if (source) return source;
   }
   return undefined;

@@ -9,7 +9,7 @@ const RESTORES = /yeniden düzenle/i;
 
 const BRACKET_MARK = /\[\d+\]/;
 /** A footnote that is cited a second time lost its brackets when the text was flattened. */
-const BARE_MARK = /(?<=[):.,] )\d{1,2}$|(?<=\(…\) )\d{1,2}(?= \p{Lu}(?!ürk|L))/u;
+const BARE_MARK = /(?<=[):.,] |\p{Ll}[.:])\d{1,2}$|(?<=\(…\) )\d{1,2}(?= \p{Lu}(?!ürk|L))/u;
 /** Regulations cite footnotes as `(11)`, which elsewhere is a paragraph's number. */
 const ROUND_MARK =
   /(?<=[\p{L}.)])\(\d{1,2}\)(?! (?:numaralı|sayılı))|(?<=\S )\(\d{1,2}\)$|(?<=\d\) )\((?:[4-9]|\d\d)\)/u;

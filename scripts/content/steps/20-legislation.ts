@@ -14,6 +14,10 @@ function writeLegislation(compiled: Compiled[]): void {
     compiled.map(({ instrument }) => instrument),
   );
   for (const { instrument, articles } of compiled) writePack(`legislation/${instrument.id}.json`, articles);
+  const versions = compiled.flatMap(({ instrument, earlier }) =>
+    [...earlier].map(([id, version]) => [`${instrument.id}/${id}`, version]),
+  );
+  writePack('legislation/earlier.json', Object.fromEntries(versions));
   const loaders = compiled.map(({ instrument: { id } }) => `  '${id}': () => import('./${id}.json'),\n`);
   writePack(
     'legislation/loaders.ts',

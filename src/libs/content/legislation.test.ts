@@ -12,9 +12,16 @@ it('every instrument loads, lists each article once, and cites it as the rest of
     const articles = await articlesOf(id).load();
     const listed = chaptersOf(articles).flatMap((chapter) => chapter.articles);
     expect(listed.map((one) => one.id).sort()).toEqual(articles.map((one) => one.id).sort());
-    const plain = articles.filter((one) => /^(ek-|gecici-|cetvel-)?\d/.test(one.id));
+    const plain = articles.filter((one) => /^(ek-|gecici-|cetvel-|[a-c]-)?\d/.test(one.id));
     expect(plain.map(({ label }) => label)).toEqual(plain.map((one) => citeArticle(`${id}/${one.id}`)));
   }
+});
+
+it('cites a clause by its letter', () => {
+  expect(['zmss/b-1', 'zmss/a-1-a'].map(citeArticle)).toEqual([
+    'Sigorta Genel Şartları B.1',
+    'Sigorta Genel Şartları A.1/A',
+  ]);
 });
 
 it('folds notes away without leaving gaps, and keeps repeals', () => {
@@ -64,15 +71,17 @@ describe('quoteArticle', () => {
   const article = { id: 'ek-1', number: 'Ek 1', label: 'UK Ek m. 1', summary: 'Özet', text };
 
   it('gives the wording, the citation and the day', () => {
-    expect(quoteArticle(instrument, article)).toBe(
+    expect(quoteArticle(instrument, article, {})).toBe(
       'Ek Madde 1 –\nGece uçulmaz.\n\n9001 sayılı Uçurtma Kanunu Ek m. 1 (22.08.2026 tarihli metin)\nhttps://law.example',
     );
   });
   it('says so where the wording has changed since', () => {
-    expect(quoteArticle(instrument, { ...article, outOfDate: true })).toContain('sonra değişti');
+    expect(quoteArticle(instrument, article, { until: '2026-02-26' })).toContain(
+      '(26.02.2026 tarihli metin; madde bu tarihten sonra değişti)',
+    );
   });
   it('never passes a summary off as the law', () => {
-    expect(quoteArticle(instrument, { ...article, text: undefined })).toBe(
+    expect(quoteArticle(instrument, { ...article, text: undefined }, {})).toBe(
       '9001 sayılı Uçurtma Kanunu Ek m. 1\nhttps://law.example',
     );
   });

@@ -1,5 +1,6 @@
 import type { Article, Block, Instrument, OfficialText, Span, Table } from '@/types/legislation';
 import { formatDay } from '@/utils/day';
+import type { Standing } from './legislationHistory';
 
 const isAside = (span: Span | undefined): boolean =>
   typeof span === 'object' && (span.type === 'note' || span.type === 'footnote');
@@ -50,11 +51,16 @@ export function columnNames({ rows, head }: Table): string[] {
 }
 
 /** The article with its citation, for pasting. A citation is Turkish in both languages. */
-export function quoteArticle(instrument: Instrument, { label, title, number, text, outOfDate }: Article): string {
+export function quoteArticle(
+  instrument: Instrument,
+  { label, title, number, text }: Article,
+  { until }: Standing,
+): string {
   const name = `${/^\d+$/.test(instrument.id) ? `${instrument.id} sayılı ` : ''}${instrument.title.tr}`;
   const citation = `${name} ${number ? label.slice(instrument.short.length + 1) : `(${title})`}`;
-  if (!text || !instrument.currentTo) return `${citation}\n${instrument.url}`;
+  const lastDay = until ?? instrument.currentTo;
+  if (!text || !lastDay) return `${citation}\n${instrument.url}`;
   const wording = [textOf(withoutNotes(text.heading)).trim(), ...text.blocks.map(blockText)].filter(Boolean);
-  const dated = `${formatDay(instrument.currentTo)} tarihli metin${outOfDate ? '; madde bu tarihten sonra değişti' : ''}`;
+  const dated = `${formatDay(lastDay)} tarihli metin${until ? '; madde bu tarihten sonra değişti' : ''}`;
   return `${wording.join('\n')}\n\n${citation} (${dated})\n${instrument.url}`;
 }

@@ -1,4 +1,4 @@
-import type { Block, Span } from '@/types/legislation';
+import type { Block, ComparedLine, Run, Span } from '@/types/legislation';
 import type { ParsedText } from '../parse';
 
 /** Every word, figure and punctuation mark. Only spaces are left out. */
@@ -8,6 +8,10 @@ const spanText = (spans: Span[]) => spans.map((span) => (typeof span === 'string
 
 export const blockText = (block: Block) =>
   block.type === 'table' ? block.rows.flat().join(' ') : `${block.marker ?? ''} ${spanText(block.spans)}`;
+
+/** One of the two texts that were compared: the words in common, and those that it alone has. */
+export const sideOf = (lines: ComparedLine[], own: Run['change']): string =>
+  lines.flatMap(({ runs }) => runs.filter(({ change = own }) => change === own).map(({ text }) => text)).join(' ');
 
 /** What the parser gives back, read from start to end. */
 export function wordsOf({ sections, footnotes }: ParsedText): string[] {

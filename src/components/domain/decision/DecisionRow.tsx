@@ -13,15 +13,16 @@ interface Props {
   decision: DecisionEntry;
   /** Smaller, under a statement that it supports. */
   quiet?: boolean;
+  action?: ReactNode;
 }
 
-export function DecisionRow({ decision, quiet }: Props): ReactNode {
+export function DecisionRow({ decision, quiet, action }: Props): ReactNode {
   const t = useStrings(caseLawStrings);
   const { id, title, caution } = decision;
   const leading = decision.leading && !quiet;
   const unverified = isUnverified(decision);
   return (
-    <Row onPress={() => go('Decision', { id })} testID="case-row">
+    <Row onPress={() => go('Decision', { id })} action={action} testID="case-row">
       <Text variant={quiet ? 'small' : 'body'} strong tone={quiet ? 'primary' : undefined} lang="tr">
         {title}
       </Text>

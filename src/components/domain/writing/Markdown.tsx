@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { use, type ReactNode } from 'react';
 import { StyleSheet, Text as NativeText, View, type GestureResponderEvent } from 'react-native';
 import MarkdownDisplay, {
   MarkdownIt,
@@ -11,6 +11,7 @@ import { acceptPress } from '@/components/ui/controls/tapGuard';
 import { Inline, Stack } from '@/components/ui/layout/Layout';
 import { Text } from '@/components/ui/theme/Text';
 import { fonts, fontSize, space, themedStyles } from '@/components/ui/theme/theme';
+import { ReadingDay } from './readingDay';
 
 // The typographer would turn a law's "(c)" into ©.
 const parser = MarkdownIt({ typographer: false, linkify: false }).disable(['image', 'code']);
@@ -125,14 +126,18 @@ export function Markdown({ children, scale = 1, testID }: Props): ReactNode {
   );
 }
 
+const ARTICLE_LINK = /^\/legislation\/[^/]+\/[^/?]+$/;
+
 export function InlineLink({ to, children }: { to: string; children: ReactNode }): ReactNode {
+  const day = use(ReadingDay);
+  const href = day && ARTICLE_LINK.test(to) ? `${to}?date=${day}` : to;
   const onPress = (event: GestureResponderEvent): void => {
     event.preventDefault();
-    if (acceptPress(event)) openLink(to);
+    if (acceptPress(event)) openLink(href);
   };
   // With `href` a browser draws a real link, which the keyboard reaches.
   return (
-    <NativeText role="link" {...{ href: to }} onPress={onPress} style={useStyles().link}>
+    <NativeText role="link" {...{ href }} onPress={onPress} style={useStyles().link}>
       {children}
     </NativeText>
   );

@@ -1,6 +1,7 @@
-import type { ReactNode } from 'react';
+import { use, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { OffenceRow } from '@/components/domain/offence/OffenceRow';
+import { ReadingDay } from '@/components/domain/writing/readingDay';
 import { go } from '@/components/navigation/go';
 import { Disclosure } from '@/components/ui/controls/Disclosure';
 import { CodePlate } from '@/components/ui/feedback/Badge';
@@ -15,18 +16,28 @@ import { describeAmount } from '@/libs/i18n/offence/sanctions';
 import { quote } from '@/libs/law/tariff/tariff';
 import type { Day } from '@/types/primitives';
 import type { Offence } from '@/types/tariff';
+import { yearOf } from '@/utils/day';
 
 /** The offences that an article defines, with their amounts on the day. One alone is not worth a tap to unfold. */
 export function ArticleOffences({ offences, day }: { offences: Offence[]; day: Day }): ReactNode {
   const t = useStrings(legislationStrings);
+  const date = use(ReadingDay);
   if (!offences.length) return null;
   return (
-    <Disclosure title={t.offences(offences.length)} startOpen={offences.length === 1} testID="article-offences">
+    <Disclosure
+      title={t.offences(offences.length, yearOf(day))}
+      startOpen={offences.length === 1}
+      testID="article-offences"
+    >
       <View style={styles.flush}>
         {offences.map((offence) => (
           <View key={offence.key}>
             <Divider />
-            <OffenceRow offence={offence} day={day} onPress={({ key }) => go('Offence', { code: key })} />
+            <OffenceRow
+              offence={offence}
+              day={day}
+              onPress={({ key }) => go('Offence', { code: key, ...(date && { date }) })}
+            />
           </View>
         ))}
       </View>
@@ -44,7 +55,7 @@ export function OffenceLabel({ offence, day }: { offence: Offence; day: Day }): 
       <CodePlate code={offence.code} />
       {quoted.price && (
         <Text variant="small" strong tabular>
-          {t.fineToday(describeAmount(quoted, language))}
+          {t.fineIn(yearOf(day), describeAmount(quoted, language))}
         </Text>
       )}
     </Inline>

@@ -5,8 +5,10 @@ import { Row } from '@/components/ui/controls/Row';
 import { Badge } from '@/components/ui/feedback/Badge';
 import { Inline } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
+import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
 import { space } from '@/components/ui/theme/theme';
+import { isOutOfDate } from '@/libs/content/legislationHistory';
 import { legislationStrings } from '@/libs/i18n/legislation/legislation';
 import type { Article } from '@/types/legislation';
 
@@ -23,7 +25,8 @@ interface Props {
 
 export function ArticleRow({ article, onPress, passage, terms = [] }: Props): ReactNode {
   const t = useStrings(legislationStrings);
-  const { number, title, label, repealed, outOfDate } = article;
+  const { number, title, label, repealed } = article;
+  const outOfDate = isOutOfDate(article, useToday());
   return (
     <Row onPress={() => onPress(article)} testID="article-row">
       <Inline top gap="none" wrap={number.length > SHORT_NUMBER} style={styles.line}>

@@ -1,5 +1,6 @@
 import Bookmark from 'lucide-react-native/icons/bookmark';
 import { useState, type ReactNode } from 'react';
+import { DecisionRows } from '@/components/domain/decision/DecisionRows';
 import { MarkButton, useMarked } from '@/components/domain/mark/MarkButton';
 import { useLazy } from '@/components/hooks/useLazy';
 import { go } from '@/components/navigation/go';
@@ -11,9 +12,9 @@ import { RowGroup, Section } from '@/components/ui/layout/Card';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { articlesOf } from '@/libs/content/legislation';
 import { citeArticle } from '@/libs/i18n/citation/citation';
+import { caseLawStrings } from '@/libs/i18n/decision/caseLaw';
 import { legislationStrings } from '@/libs/i18n/legislation/legislation';
 import type { ArticleRef } from '@/types/primitives';
-import { BookmarkedDecisions } from './BookmarkedDecisions';
 
 function BookmarkRow({ target }: { target: ArticleRef }): ReactNode {
   const [instrument = '', id = ''] = target.split('/');
@@ -29,26 +30,36 @@ function BookmarkRow({ target }: { target: ArticleRef }): ReactNode {
   );
 }
 
+/** A row whose bookmark is removed here stays until the screen is left, so that a slip takes one tap to undo. */
+function useListed(kind: 'article' | 'decision'): string[] {
+  const marked = useMarked(kind);
+  const [atOpening] = useState(marked);
+  return [...marked.filter((target) => !atOpening.includes(target)), ...atOpening];
+}
+
 export function BookmarksScreen(): ReactNode {
   const t = useStrings(legislationStrings);
-  const articles = useMarked('article');
-  const decisions = useMarked('decision');
-  // A row whose bookmark is removed here stays until the screen is left, so that a slip takes one tap to undo.
-  const [atOpening] = useState(articles);
-  const listed = [...new Set([...articles.filter((ref) => !atOpening.includes(ref)), ...atOpening])];
+  const caseLaw = useStrings(caseLawStrings);
+  const articles = useListed('article');
+  const decisions = useListed('decision');
   return (
     <Screen title={t.bookmarks} testID="bookmarks">
-      {listed.length > 0 && (
+      {articles.length > 0 && (
         <Section title={t.articles}>
           <RowGroup>
-            {listed.map((target) => (
+            {articles.map((target) => (
               <BookmarkRow key={target} target={target} />
             ))}
           </RowGroup>
         </Section>
       )}
-      <BookmarkedDecisions />
-      {!listed.length && !decisions.length && (
+      <DecisionRows
+        title={caseLaw.decisions}
+        ids={decisions}
+        actionOf={(id) => <MarkButton kind="decision" target={id} />}
+        testID="bookmarked-decisions"
+      />
+      {!articles.length && !decisions.length && (
         <EmptyState icon={Bookmark} title={t.noBookmarks} text={t.noBookmarksHelp}>
           <Button label={t.browse} onPress={() => go('Legislation')} />
         </EmptyState>

@@ -19,6 +19,12 @@ export function InstrumentScreen({ route: { params } }: ScreenProps<'Instrument'
   const instrument = instrumentOf(params.instrument);
   const articles = useLazy(articlesOf(params.instrument));
   const [typed, setTyped] = useState(params.q ?? '');
+  // Being sent here again, unlike coming Back, asks for the contents and not for the last search.
+  const [askedWith, setAskedWith] = useState(params);
+  if (askedWith !== params) {
+    setAskedWith(params);
+    setTyped(params.q ?? '');
+  }
   const query = useDeferredValue(typed);
   if (!instrument) {
     return <MissingScreen title={t.title} />;

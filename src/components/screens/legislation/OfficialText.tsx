@@ -12,7 +12,7 @@ import { LawBlock } from './LawBlock';
 import { Wording } from './Wording';
 
 /** Blocks drawn in the first frame. The rest of a long article follows without holding up the tap. */
-const FIRST_BLOCKS = 8;
+export const FIRST_BLOCKS = 8;
 
 /** The blocks that the reader came for. With a `label` they are highlighted under it. */
 export interface Target {

@@ -89,7 +89,7 @@ export function OffenceFacts({ quote }: { quote: Quote }): ReactNode {
   );
 }
 
-export function ArticleRow({ offence }: { offence: Offence }): ReactNode {
+export function ArticleRow({ offence, day }: { offence: Offence; day: Quote['day'] }): ReactNode {
   const t = useStrings(offenceStrings);
   const [instrument = '', article = ''] = offence.article.split('/');
   return (
@@ -98,7 +98,7 @@ export function ArticleRow({ offence }: { offence: Offence }): ReactNode {
         icon={Scale}
         title={citeArticle(offence.article)}
         subtitle={t.articleHelp}
-        onPress={() => go('Article', { instrument, article, offence: offence.key })}
+        onPress={() => go('Article', { instrument, article, offence: offence.key, date: day })}
         testID="open-article"
       />
     </RowGroup>

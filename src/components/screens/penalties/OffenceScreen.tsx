@@ -97,7 +97,7 @@ export function OffenceScreen({ route }: ScreenProps<'Offence'>): ReactNode {
           <Variants offence={offence} day={day} onPick={(key) => setParams({ code: key })} />
           <RepeatLadder quote={quoted} onPick={(nth) => occurrenceField.onChange(String(nth))} />
           <OffenceFacts quote={quoted} />
-          <ArticleRow offence={offence} />
+          <ArticleRow offence={offence} day={day} />
           <PriceHistory quote={quoted} />
           <OffenceSources quote={quoted} />
         </>
