@@ -5,7 +5,6 @@ export const MAX_PLATE = 20;
 
 /** `commercial` is every motor vehicle that is not a private car, a two- or three-wheeler or a farm tractor. */
 export const VEHICLE_KINDS = ['car', 'motorcycle', 'commercial', 'tractor'] as const;
-export type VehicleKind = (typeof VEHICLE_KINDS)[number];
 
 /** A record that names a removed vehicle keeps its id, so that Undo joins them again. Read an unknown id as no vehicle. */
 export const vehicleSchema = z.strictObject({
