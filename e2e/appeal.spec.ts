@@ -41,6 +41,7 @@ for (const timezoneId of ['Pacific/Kiritimati', 'America/Los_Angeles', 'Europe/I
         ['post', '22.07.2030', '22.07.2030', '06.08.2030', '22.08.2030'],
       ]) {
         await shown(page, `method-${method}`).click();
+        if (method === 'electronic') await shown(page, 'day-is-electronic').click();
         await shown(page, 'notified-input').fill(notified!);
         for (const [index, id] of ['served-on', 'appeal-last-day', 'discount-last-day'].entries()) {
           await expect(shown(page, id)).toHaveText(days[index]!);
@@ -73,7 +74,7 @@ test('warns of a half day, a lapsed fine and the other court, and says what is l
   await expect(shown(page, 'lapsed')).toContainText('31.12.2026');
   await expect(shown(page, 'administrative')).toBeVisible();
   await expect(shown(page, 'still-possible')).toContainText('25% off until 22.03.2027');
-  await expect(shown(page, 'court')).toHaveText('check with courthouse');
+  await expect(shown(page, 'court')).toHaveText('Choose the district below');
 });
 
 test('from the calculator to a saved fine with its two deadlines', async ({ page, start }) => {
@@ -84,7 +85,6 @@ test('from the calculator to a saved fine with its two deadlines', async ({ page
   await shown(page, 'district-row').click();
   await expect(shown(page, 'court')).toContainText('Anadolu');
   expect(Object.keys(await pageStorage(page))).toEqual([expect.stringMatching(/^drafts\//), 'settings/settings']);
-  await shown(page, 'add-to-fines').click();
   await shown(page, 'save').dblclick();
   await expect(shown(page, 'toast')).toBeVisible();
   await page.goto('/deadlines');
@@ -94,4 +94,70 @@ test('from the calculator to a saved fine with its two deadlines', async ({ page
 test('without a notification date, an old fine is not called lapsed outright', async ({ page, start }) => {
   await start('/fines/new?code=47/1-b&offence=2025-11-03');
   await expect(shown(page, 'lapsed')).toContainText('If it was never served');
+});
+
+test('the tax office’s "Tebliğ Tarihi" gets no second five days, and a released link keeps its meaning', async ({
+  page,
+  start,
+}) => {
+  await start('/appeal');
+  await shown(page, 'method-electronic').click();
+  await shown(page, 'notified-input').fill('04.01.2027');
+  await expect(shown(page, 'appeal-last-day')).toHaveText('19.01.2027');
+  await expect(shown(page, 'discount-last-day')).toHaveText('04.02.2027');
+  await expect(page.getByText('Some rulings count from the day an e-notice was opened')).toBeVisible();
+  for (const [query, lastDay] of [
+    ['notified', '25.01.2027'],
+    ['served', '19.01.2027'],
+  ]) {
+    await page.goto(`/appeal?method=electronic&${query}=2027-01-04`);
+    await expect(shown(page, 'appeal-last-day')).toHaveText(lastDay);
+  }
+});
+
+test('a fixed holiday past the list moves the last day, with advice to file before it', async ({ page, start }) => {
+  await start('/appeal?notified=2033-05-04&district=0', { now: '2033-05-05T10:00:00+03:00' });
+  await expect(shown(page, 'appeal-last-day')).toHaveText('20.05.2033');
+  await expect(shown(page, 'file-early')).toContainText('18.05.2033');
+  await expect(shown(page, 'court')).toHaveText('check with courthouse');
+});
+
+test('the tariff fills the amount, and the answer stays in view down the form', async ({ page, start }) => {
+  await start('/appeal?notified=2027-01-04&offence=2026-12-20&code=47/1-b');
+  await expect(shown(page, 'discounted-amount')).toHaveText('3,750.00 TL');
+  await expect(shown(page, 'answer-strip')).toHaveCount(0);
+  await shown(page, 'note-input').click();
+  await expect(shown(page, 'answer-strip')).toContainText(/19\.01\.2027.*3,750\.00 TL/);
+  await expect(shown(page, 'answer-strip')).toBeInViewport();
+});
+
+test('35/7 has no discount anywhere', async ({ page, start }) => {
+  await start('/appeal?notified=2027-01-04&offence=2026-12-20&code=35/7');
+  await expect(shown(page, 'full-amount')).toHaveText('92,971.00 TL');
+  await expect(shown(page, 'appeal')).not.toContainText('25%');
+  await shown(page, 'save').click();
+  await expect(shown(page, 'owed-total')).toHaveText('92,971.00 TL');
+  await shown(page, 'fine-row').click();
+  await expect(shown(page, 'fine')).not.toContainText('25%');
+  await page.goto('/');
+  await expect(shown(page, 'home-deadline')).toHaveText([/Last day to appeal/, /Last day to pay.*19\.01\.2027/]);
+});
+
+test('the offence picker says why a 2024 date has no offences', async ({ page, start }) => {
+  await start('/fines/new?offence=2024-06-01');
+  await shown(page, 'offence-picker').click();
+  await expect(shown(page, 'empty-state')).toContainText('The tariff starts on 01.01.2025');
+});
+
+test('a picker’s list can shrink while its rows are being measured', async ({ page, start }) => {
+  await start('/fines/new?offence=2026-12-20');
+  await shown(page, 'offence-picker').click();
+  await shown(page, 'offence-row').first().waitFor();
+  // Sizes are reported from a timer, so holding the clock holds them.
+  await page.clock.pauseAt('2027-01-06T10:05:00+03:00');
+  await page.setViewportSize({ width: 340, height: 700 });
+  await page.waitForTimeout(300);
+  await shown(page, 'picker-search').fill('47/1-b');
+  await expect(shown(page, 'offence-row').first()).toContainText('47/1-b');
+  await page.clock.runFor(100);
 });

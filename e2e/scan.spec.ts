@@ -44,7 +44,9 @@ test('acceptance check 7: with the camera denied, Scan offers manual entry', asy
   await shown(page, 'confirm-scan').click();
   await expect(shown(page, 'form-error')).toHaveText('Fill this in.');
   await shown(page, 'notified-input').fill('06.01.2027');
+  expect(Object.keys(await pageStorage(page))).toEqual(['settings/settings']);
   await shown(page, 'confirm-scan').click();
+  await expect(shown(page, 'save')).toBeVisible();
   await expect(shown(page, 'appeal-last-day')).toContainText('21.01.2027');
   await expect(shown(page, 'discounted-amount')).toContainText('750.00');
 });
@@ -64,7 +66,7 @@ test('a picture is really recognised, and nothing personal is stored or logged',
   await expect.poll(() => page.workers().length).toBe(0);
 
   await shown(page, 'notified-input').fill('06.01.2027');
-  for (const id of ['confirm-scan', 'add-to-fines', 'save']) await shown(page, id).click();
+  for (const id of ['confirm-scan', 'save']) await shown(page, id).click();
   await expect.poll(async () => JSON.stringify(await pageStorage(page))).toContain('47/1-b');
   const elsewhere = await page.evaluate(async () => ({
     web: JSON.stringify([localStorage, sessionStorage, document.cookie, history.state, location.href]),

@@ -1,30 +1,34 @@
 import type { Deadline } from '@/types/deadline';
-import type { Fine } from '@/types/fine';
+import type { Driver } from '@/types/driver';
+import { BLANK_FINE, type Fine } from '@/types/fine';
 import type { Vehicle } from '@/types/vehicle';
 
 let count = 0;
 const nextId = () => `00000000-0000-4000-8000-${String(++count).padStart(12, '0')}`;
 
+/** A fine whose amount and points are stated. */
 export function fine(overrides: Partial<Fine> = {}): Fine {
-  const reminder = { remindDaysBefore: [7, 3, 1, 0], done: false };
   return {
+    ...BLANK_FINE,
     id: nextId(),
     offenceKey: '47/1-b',
     offenceDate: '2026-12-20',
     notice: { method: 'post', day: '2027-01-04' },
     amount: '5000.00',
     points: 20,
-    takesLicence: false,
-    issuedTo: 'driver',
     withBan: false,
-    districtId: null,
-    payment: 'unpaid',
-    appeal: 'none',
-    reminders: { appeal: reminder, discount: reminder },
-    note: '',
     createdAt: '2027-01-05T00:00:00.000Z',
     ...overrides,
   };
+}
+
+/** A fine that leaves everything to the law. */
+export function derivedFine(offenceKey: string, offenceDate: string, overrides: Partial<Fine> = {}): Fine {
+  return fine({ offenceKey, offenceDate, amount: null, points: null, withBan: null, ...overrides });
+}
+
+export function driver(overrides: Partial<Driver> = {}): Driver {
+  return { id: nextId(), name: 'Sürücü', licenceDate: '2025-06-01', ...overrides };
 }
 
 export function deadline(overrides: Partial<Deadline> = {}): Deadline {

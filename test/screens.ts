@@ -16,6 +16,8 @@ export const SCREEN_LINKS: Record<keyof ScreenParams, string> = {
   Legislation: '/legislation',
   More: '/more',
   Appeal: '/appeal?notified=2027-01-04&method=electronic&offence=2025-11-03&amount=2167&district=1231&code=47/1-b',
+  Drivers: '/drivers',
+  DriverForm: '/drivers/new?name=Deniz&licence=2025-06-01',
   Fines: '/fines',
   FineForm: '/fines/new?code=47/1-b&offence=2027-01-03',
   Fine: `/fines/${sample.fines[0]?.id}`,

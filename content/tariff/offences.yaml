@@ -1044,7 +1044,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 10000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 10000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "46/2-e-2"
   code: "46/2-e-2"
@@ -1056,7 +1056,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 10000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 10000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "46/2-e-3"
   code: "46/2-e-3"
@@ -1068,7 +1068,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 10000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 10000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "46/2-f"
   code: "46/2-f"
@@ -1392,7 +1392,7 @@
         - { from: 1, amount: 47842, evidence: { "2026": two-sources }, points: 20, licence: 5y, vehicleBan: none }
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 150000, evidence: { "2026": statute }, points: 0, licence: cancelled, vehicleBan: none, driverStopped: true }
+        - { from: 1, amount: 150000, evidence: { "2026": statute }, licence: cancelled, vehicleBan: none, driverStopped: true }
 
 - key: "48/9"
   code: "48/9"
@@ -1659,7 +1659,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 2000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 2000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-a-2"
   code: "51/2-a-2"
@@ -1671,7 +1671,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 4000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 4000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-a-3"
   code: "51/2-a-3"
@@ -1683,7 +1683,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 6000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 6000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-a-4"
   code: "51/2-a-4"
@@ -1695,7 +1695,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 8000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 8000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-a-5"
   code: "51/2-a-5"
@@ -1707,7 +1707,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 12000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 12000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-a-6"
   code: "51/2-a-6"
@@ -1719,7 +1719,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 15000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 15000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-a-7"
   code: "51/2-a-7"
@@ -1731,7 +1731,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 20000, evidence: { "2026": statute }, points: 0, licence: 30d, vehicleBan: none, driverStopped: true }
+        - { from: 1, amount: 20000, evidence: { "2026": statute }, licence: 30d, vehicleBan: none, driverStopped: true }
 
 - key: "51/2-a-8"
   code: "51/2-a-8"
@@ -1743,7 +1743,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 25000, evidence: { "2026": statute }, points: 0, licence: 60d, vehicleBan: none, driverStopped: true }
+        - { from: 1, amount: 25000, evidence: { "2026": statute }, licence: 60d, vehicleBan: none, driverStopped: true }
 
 - key: "51/2-a-9"
   code: "51/2-a-9"
@@ -1755,7 +1755,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 30000, evidence: { "2026": statute }, points: 0, licence: 90d, vehicleBan: none, driverStopped: true }
+        - { from: 1, amount: 30000, evidence: { "2026": statute }, licence: 90d, vehicleBan: none, driverStopped: true }
 
 - key: "51/2-b-1"
   code: "51/2-b-1"
@@ -1767,7 +1767,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 2000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 2000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-b-2"
   code: "51/2-b-2"
@@ -1779,7 +1779,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 4000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 4000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-b-3"
   code: "51/2-b-3"
@@ -1791,7 +1791,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 6000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 6000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-b-4"
   code: "51/2-b-4"
@@ -1803,7 +1803,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 8000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 8000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-b-5"
   code: "51/2-b-5"
@@ -1815,7 +1815,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 12000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 12000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-b-6"
   code: "51/2-b-6"
@@ -1827,7 +1827,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 15000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 15000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "51/2-b-7"
   code: "51/2-b-7"
@@ -1839,7 +1839,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 20000, evidence: { "2026": statute }, points: 0, licence: 30d, vehicleBan: none, driverStopped: true }
+        - { from: 1, amount: 20000, evidence: { "2026": statute }, licence: 30d, vehicleBan: none, driverStopped: true }
 
 - key: "51/2-b-8"
   code: "51/2-b-8"
@@ -1851,7 +1851,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 25000, evidence: { "2026": statute }, points: 0, licence: 60d, vehicleBan: none, driverStopped: true }
+        - { from: 1, amount: 25000, evidence: { "2026": statute }, licence: 60d, vehicleBan: none, driverStopped: true }
 
 - key: "51/2-b-9"
   code: "51/2-b-9"
@@ -1863,7 +1863,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 30000, evidence: { "2026": statute }, points: 0, licence: 90d, vehicleBan: none, driverStopped: true }
+        - { from: 1, amount: 30000, evidence: { "2026": statute }, licence: 90d, vehicleBan: none, driverStopped: true }
 
 - key: "51/5-a"
   code: "51/5-a"
@@ -3185,7 +3185,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 5000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 5000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "66/1-a-2"
   code: "66/1-a-2"
@@ -3245,7 +3245,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 5000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 5000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "66/1-e"
   code: "66/1-e"
@@ -3257,7 +3257,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 5000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 5000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "66/1-f"
   code: "66/1-f"
@@ -3270,8 +3270,8 @@
     - from: "2026-02-27"
       repeat: { window: 5y }
       tiers:
-        - { from: 1, to: 1, amount: 46000, evidence: { "2026": statute }, points: 0, licence: 60d, vehicleBan: 60d, driverStopped: true }
-        - { from: 2, amount: 46000, evidence: { "2026": statute }, points: 0, licence: cancelled, vehicleBan: 60d, driverStopped: true }
+        - { from: 1, to: 1, amount: 46000, evidence: { "2026": statute }, licence: 60d, vehicleBan: 60d, driverStopped: true }
+        - { from: 2, amount: 46000, evidence: { "2026": statute }, licence: cancelled, vehicleBan: 60d, driverStopped: true }
 
 - key: "66/5"
   code: "66/5"
@@ -3283,7 +3283,7 @@
   periods:
     - from: "2026-02-27"
       tiers:
-        - { from: 1, amount: 5000, evidence: { "2026": statute }, points: 0, licence: none, vehicleBan: none, driverStopped: false }
+        - { from: 1, amount: 5000, evidence: { "2026": statute }, licence: none, vehicleBan: none, driverStopped: false }
 
 - key: "66/6"
   code: "66/6"

@@ -7,10 +7,12 @@ export interface Holiday {
 }
 
 export interface HolidayTable {
-  /** The days that the list covers. */
+  /** The days that the list of feasts covers. */
   from: Day;
   until: Day;
-  days: Record<Day, Holiday | undefined>;
+  feasts: Record<Day, Holiday | undefined>;
+  /** By `MM-DD`, for any year from `since` on. Read both with `holidayOn`. */
+  fixed: Record<string, (Holiday & { since: string }) | undefined>;
 }
 
 /** The last day of a period, with the steps that led to it. */
@@ -23,7 +25,7 @@ export interface LastDay {
   /** The closed days that were passed over; `holiday` is `null` for a plain weekend day. */
   skipped: { day: Day; holiday: Holiday | null }[];
   halfDay: Holiday | null;
-  /** The holiday list does not cover the day, so only weekends were passed over. */
+  /** The list of feasts does not cover the day, so only weekends and fixed holidays were passed over. */
   unlisted: boolean;
 }
 
@@ -31,5 +33,8 @@ export interface NoticeDates {
   notice: Notice;
   served: Day;
   appeal: LastDay;
+  /** The last day to pay, which is also the last for the discount. */
   discount: LastDay;
+  /** The fine is paid in full, by an earlier day. */
+  noDiscount: boolean;
 }

@@ -12,6 +12,7 @@ export type Problem =
         | 'notDay'
         | 'noSuchDay'
         | 'notTime'
+        | 'nameTaken'
         | 'future'
         | 'beforeOffence'
         | 'plateTaken'

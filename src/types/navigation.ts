@@ -1,7 +1,8 @@
 /** Query values of a link. They are text as typed, so a screen reads them as it reads its form. */
 type Query<Name extends string> = Partial<Record<Name, string>> | undefined;
 
-type NoticeQuery = 'code' | 'notified' | 'method' | 'offence' | 'amount' | 'district';
+type NoticeQuery = 'code' | 'notified' | 'method' | 'offence' | 'amount' | 'district' | 'served' | 'challenge' | 'ban';
+type FineQuery = NoticeQuery | 'driver' | 'plate' | 'occurrence';
 
 export type TabParams = {
   Home: undefined;
@@ -12,11 +13,13 @@ export type TabParams = {
 };
 
 export type StackParams = {
-  Appeal: Query<NoticeQuery | 'ban'>;
-  Fines: undefined;
-  FineForm: Query<NoticeQuery | 'ban' | 'id'>;
+  Appeal: Query<FineQuery>;
+  Drivers: undefined;
+  DriverForm: Query<'id' | 'name' | 'licence'>;
+  Fines: Query<'driver'>;
+  FineForm: Query<FineQuery | 'id'>;
   Fine: { id: string };
-  Points: undefined;
+  Points: Query<'driver'>;
   Deadlines: undefined;
   /** `vehicle` is the id of the vehicle whose page opened the form. */
   DeadlineForm: Query<'id' | 'type' | 'due' | 'vehicle'>;
@@ -24,7 +27,7 @@ export type StackParams = {
   VehicleForm: Query<'id' | 'plate' | 'kind' | 'registered' | 'sold'>;
   Vehicle: { id: string };
   Scan: undefined;
-  Petition: Query<NoticeQuery | 'ban' | 'id' | 'fine'>;
+  Petition: Query<NoticeQuery | 'id' | 'fine'>;
   Petitions: undefined;
 
   Offence: Query<'code' | 'date' | 'occurrence'>;

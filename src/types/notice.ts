@@ -1,5 +1,6 @@
+import type { HolidayTable } from './calendar';
 import type { District } from './court';
-import type { Notice } from './fine';
+import type { Fine, Notice } from './fine';
 import type { Day, Money } from './primitives';
 import type { Offence, Tariff } from './tariff';
 
@@ -17,4 +18,12 @@ export interface NoticeFacts {
 export interface NoticeTables {
   tariff: Tariff;
   districts: readonly District[];
+}
+
+/** What a notice is judged against. */
+export interface NoticeContext {
+  tables: NoticeTables & { holidays: HolidayTable };
+  /** Every saved fine, of every driver. */
+  fines: readonly Fine[];
+  today: Day;
 }

@@ -14,7 +14,7 @@ export const settingsSchema = z.strictObject({
   theme: z.enum(['system', 'light', 'dark']),
   /** `null` follows the device. */
   language: languageSchema.nullable(),
-  /** The day of the first licence, or of a new one after cancellation. Probation follows from it. */
+  /** The day of the user's own first licence, or of a new one after cancellation. Probation follows from it. */
   licenceDate: daySchema.nullable(),
   /** The size of law text, as a multiple of the usual. */
   readerScale: z.number().min(0.75).max(2),

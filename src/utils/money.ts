@@ -14,6 +14,10 @@ export function scaleMoney(amount: Money, factor: Decimal.Value): Money {
   return toMoney(Decimal.mul(amount, factor));
 }
 
+export function subtractMoney(amount: Money, part: Money): Money {
+  return toMoney(Decimal.sub(amount, part));
+}
+
 export function sumMoney(amounts: readonly Money[]): Money {
   // Amounts repeat a great deal, so each distinct one is parsed once.
   const counts = new Map<Money, number>();

@@ -4,7 +4,9 @@ import { daySchema } from '@/types/primitives';
 import { readCsv, refuse, writePack } from '../files';
 
 const name = z.string().min(1);
-const row = z.strictObject({ date: daySchema, kind: z.enum(['full', 'half']), tr: name, en: name });
+const holiday = z.strictObject({ kind: z.enum(['full', 'half']), tr: name, en: name });
+const row = holiday.extend({ date: daySchema });
+const fixedRow = holiday.extend({ day: z.string().regex(/^\d\d-\d\d$/), since: z.string().regex(/^(\d{4})?$/) });
 
 export function build(): void {
   const rows = readCsv('holidays.csv', row);
@@ -20,7 +22,13 @@ export function build(): void {
   const table: HolidayTable = {
     from: `${Math.min(...years)}-01-01`,
     until: `${Math.max(...years)}-12-31`,
-    days: Object.fromEntries(rows.map(({ date, kind, tr, en }) => [date, { kind, name: { tr, en } }])),
+    fixed: Object.fromEntries(
+      readCsv('fixed-holidays.csv', fixedRow).map(({ day, since, kind, tr, en }) => [
+        day,
+        { kind, name: { tr, en }, since },
+      ]),
+    ),
+    feasts: Object.fromEntries(rows.map(({ date, kind, tr, en }) => [date, { kind, name: { tr, en } }])),
   };
   writePack('holidays.json', table);
 }

@@ -1,7 +1,7 @@
 import { existsSync } from 'node:fs';
 import path from 'node:path';
 import { citeDecision, isUnverified } from '@/libs/law/accident/decisions';
-import { coversCode } from '@/libs/law/petition/grounds';
+import { coversCode } from '@/libs/law/tariff/tariff';
 import { decisionSchema } from '@/types/caseLaw';
 import { GROUND_VALUES, groundsFileSchema, type Ground, type GroundsPack } from '@/types/ground';
 import { repeated } from '@/utils/collections';

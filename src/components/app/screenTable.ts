@@ -2,13 +2,14 @@ import type { ComponentType } from 'react';
 import { AccidentScreen } from '@/components/screens/accident/AccidentScreen';
 import { AfterAccidentScreen } from '@/components/screens/accident/AfterAccidentScreen';
 import { AnnouncementsScreen } from '@/components/screens/announcements/AnnouncementsScreen';
-import { AppealScreen } from '@/components/screens/appeal/AppealScreen';
 import { CaseLawScreen } from '@/components/screens/case-law/CaseLawScreen';
 import { CaseQuestionScreen } from '@/components/screens/case-law/CaseQuestionScreen';
 import { DecisionScreen } from '@/components/screens/case-law/DecisionScreen';
 import { DeadlineFormScreen } from '@/components/screens/deadlines/DeadlineFormScreen';
 import { DeadlinesScreen } from '@/components/screens/deadlines/DeadlinesScreen';
-import { FineFormScreen } from '@/components/screens/fines/FineFormScreen';
+import { DriverFormScreen } from '@/components/screens/drivers/DriverFormScreen';
+import { DriversScreen } from '@/components/screens/drivers/DriversScreen';
+import { AppealScreen, FineFormScreen } from '@/components/screens/fines/FineFormScreen';
 import { FineScreen } from '@/components/screens/fines/FineScreen';
 import { FinesScreen } from '@/components/screens/fines/FinesScreen';
 import { PointsScreen } from '@/components/screens/fines/PointsScreen';
@@ -70,6 +71,8 @@ export const screens: { [Name in Exclude<keyof ScreenParams, 'Home'>]: () => Com
   Article: () => ArticleScreen,
   Bookmarks: () => BookmarksScreen,
   Appeal: () => AppealScreen,
+  Drivers: () => DriversScreen,
+  DriverForm: () => DriverFormScreen,
   Fines: () => FinesScreen,
   FineForm: () => FineFormScreen,
   Fine: () => FineScreen,

@@ -14,6 +14,8 @@ export const TAB_PATHS: Record<keyof TabParams, string> = {
 
 export const STACK_PATHS: Record<keyof StackParams, string> = {
   Appeal: 'appeal',
+  Drivers: 'drivers',
+  DriverForm: 'drivers/new',
   Fines: 'fines',
   FineForm: 'fines/new',
   Fine: 'fines/:id',

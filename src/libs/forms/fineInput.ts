@@ -1,100 +1,148 @@
 import { z } from 'zod';
-import { occurrenceOf } from '@/libs/law/licence/repeats';
 import { assess, type Assessment } from '@/libs/law/notice/assessment';
-import { bansVehicle, findOffence, quote, takesLicence } from '@/libs/law/tariff/tariff';
-import type { HolidayTable } from '@/types/calendar';
+import type { Driver } from '@/types/driver';
 import { fineSchema, MAX_NOTE, MAX_POINTS, type Fine, type FineDetails } from '@/types/fine';
 import type { FormReading, Parsed } from '@/types/input';
-import type { NoticeTables } from '@/types/notice';
-import type { Day } from '@/types/primitives';
-import type { Quote } from '@/types/tariff';
+import type { NoticeContext } from '@/types/notice';
+import type { Vehicle } from '@/types/vehicle';
 import { parseNumber } from '@/utils/number';
+import { findByPlate } from '@/utils/plate';
+import { findDriver } from './driverInput';
 import { optional, parseText, readFields } from './fields';
-import { NOT_SERVED, noticeInput, noticeQuery, readNotice, tariffDay, type NoticeInput } from './noticeInput';
+import { matchingFine } from './matchingFine';
+import { NOT_SERVED, noticeInput, noticeQuery, readNotice, type NoticeInput, type NoticeQuery } from './noticeInput';
+import { readOccurrence } from './offenceFields';
 
-/** `amount` and `points` are `null` until the user types over them: until then they follow the tariff. */
-export interface FineInput extends Omit<NoticeInput, 'amount'> {
+/** The one form of a fine, as typed. `amount` and `points` are `null` until the user types over the law's. */
+export interface FineInput extends Omit<NoticeInput, 'amount'>, Pick<Fine, 'issuedTo' | 'payment' | 'note'> {
   amount: string | null;
   points: string | null;
-  issuedTo: Fine['issuedTo'];
-  note: string;
+  /** Empty where it is left to be counted. */
+  occurrence: string;
+  /** Ids; empty for the user, and for no vehicle. A name or plate from a link that matches none stays as it came. */
+  driver: string;
+  vehicle: string;
 }
 
+const { issuedTo: issuedToSchema, payment: paymentSchema } = fineSchema.shape;
 const typedOver = z.string().nullable();
-export const FINE_INPUT_SHAPE = { amount: typedOver, points: typedOver, issuedTo: fineSchema.shape.issuedTo };
+export const FINE_INPUT_SHAPE = {
+  amount: typedOver,
+  points: typedOver,
+  issuedTo: issuedToSchema,
+  payment: paymentSchema,
+};
 
-export interface FineContext {
-  tables: NoticeTables & { holidays: HolidayTable };
-  /** The driver's other fines, for the repeat count. */
-  history: readonly Fine[];
-  today: Day;
+export interface FineContext extends NoticeContext {
+  drivers: readonly Driver[];
+  vehicles: readonly Vehicle[];
 }
 
-const historyFor = (input: FineInput, { history }: FineContext): readonly Fine[] =>
-  input.issuedTo === 'plate' ? [] : history;
+type FineQuery = NoticeQuery & Partial<Record<keyof FineInput | 'plate', string>>;
 
-/** The tariff's answer for the form as it stands, even while other fields are wrong. */
-export function quoteFor(input: FineInput, context: FineContext): Quote | null {
-  const { tariff } = context.tables;
-  const day = tariffDay(input, context.today);
-  const offence = input.code ? findOffence(tariff, input.code, day) : undefined;
-  return offence ? quote(tariff, offence, day, occurrenceOf(offence, day, historyFor(input, context))) : null;
-}
-
-export function newFineInput(query: Partial<NoticeInput> = {}): FineInput {
-  return { ...noticeInput(query), amount: query.amount || null, points: null, issuedTo: 'driver', note: '' };
-}
-
-/** A saved fine as a form. An answer that is the tariff's goes on following it, should the offence or date be corrected. */
-export function savedFineInput(fine: Fine, context: FineContext): FineInput {
-  const input = { ...newFineInput(noticeQuery(fine)), issuedTo: fine.issuedTo, note: fine.note };
-  const quoted = quoteFor(input, context);
+export function newFineInput(
+  query: FineQuery,
+  { drivers, vehicles }: Pick<FineContext, 'drivers' | 'vehicles'>,
+): FineInput {
+  const { driver = '', plate = '', occurrence = '', note = '' } = query;
   return {
-    ...input,
-    amount: fine.amount === quoted?.price?.amount ? null : fine.amount,
-    points: fine.issuedTo === 'plate' || fine.points === (quoted?.points ?? null) ? null : String(fine.points ?? ''),
-    ban: fine.withBan === (quoted !== null && bansVehicle(quoted)) ? '' : input.ban,
+    ...noticeInput(query),
+    amount: query.amount || null,
+    points: query.points || null,
+    occurrence,
+    driver: findDriver(drivers, driver)?.id ?? driver,
+    vehicle: query.vehicle ?? (plate && (findByPlate(vehicles, plate)?.id ?? plate)),
+    issuedTo: issuedToSchema.catch('driver').parse(query.issuedTo),
+    payment: paymentSchema.catch('unpaid').parse(query.payment),
+    note,
   };
 }
 
-function readPoints(input: FineInput, quoted: Quote | null): Parsed<number | null> {
-  if (input.issuedTo === 'plate') return { value: 0 };
-  if (input.points === null) return { value: quoted?.points ?? null };
-  return optional(parseNumber(input.points, { min: 0, max: MAX_POINTS, whole: true }));
+/** The form as a link's values, from which `newFineInput` gives it back. */
+export function fineQuery(input: FineInput): FineQuery {
+  return Object.fromEntries(Object.entries(input).filter(([, value]) => value));
 }
 
-/** The offence date and the amount are required. Without a notification date the fine is not served yet. */
+export function savedFineInput(fine: Fine): FineInput {
+  const { amount, issuedTo, payment, note } = fine;
+  return {
+    ...noticeInput(noticeQuery(fine)),
+    amount,
+    points: fine.points?.toString() ?? null,
+    occurrence: fine.occurrence?.toString() ?? '',
+    driver: fine.driverId ?? '',
+    vehicle: fine.vehicleId ?? '',
+    issuedTo,
+    payment,
+    note,
+  };
+}
+
+export interface FineReading {
+  /** From the fields that are sound, even while others are not. */
+  assessment: Assessment;
+  /** No field is wrong, though one that saving needs may be empty. */
+  sound: boolean;
+  /** What to save, once it has an offence date and an amount. */
+  details: FineDetails | null;
+  /** A saved fine that this new one seems to be. */
+  twin: Fine | undefined;
+}
+
+/** A saved fine may go on naming a driver or vehicle that has been removed. */
+function readId(input: string, known: readonly { id: string }[], saved?: string | null): Parsed<string | null> {
+  const isKnown = !input || input === saved || known.some(({ id }) => id === input);
+  return isKnown ? { value: input || null } : { problem: { kind: 'unknownChoice' } };
+}
+
+/** What the tariff's amount follows from. Correcting one of these corrects a paid fine's amount too. */
+const PRICED_BY = ['code', 'offence', 'occurrence', 'driver', 'issuedTo', 'amount'] as const;
+
+function keepsPaidAmount(input: FineInput, saved: Fine): boolean {
+  const opened = savedFineInput(saved);
+  return input.payment !== 'unpaid' && PRICED_BY.every((name) => input[name] === opened[name]);
+}
+
+function detailsOf({ resolved }: Assessment): FineDetails | null {
+  if (!resolved?.amount) return null;
+  const { id: _id, appeal: _appeal, reminders: _reminders, createdAt: _createdAt, ...details } = resolved.fine;
+  return { ...details, amountWhenPaid: details.payment === 'unpaid' || details.amount ? null : resolved.amount };
+}
+
+/** It always has a value. Without a notification date the fine is not served yet. `saved` is the fine being edited. */
 export function readFine(
   input: FineInput,
   context: FineContext,
-): FormReading<FineInput, { details: FineDetails; assessment: Assessment }> {
-  const quoted = quoteFor(input, context);
-  const amount = input.amount ?? quoted?.price?.amount ?? '';
-  const method = input.notified.trim() ? input.method : NOT_SERVED;
-  const notice = readNotice({ ...input, amount, method }, context.tables, context.today);
-  const own = readFields({ points: readPoints(input, quoted), note: parseText(input.note, MAX_NOTE) });
-  const problems = { ...notice.problems, ...own.problems };
-  if (!input.offence.trim()) problems.offence = { kind: 'required' };
-  if (!amount.trim()) problems.amount = { kind: 'required' };
-
-  const facts = notice.value;
-  if (!facts?.offenceDate || !facts.amount || !own.value) return { problems };
-  const assessment = assess(facts, historyFor(input, context), context.tables, context.today);
-  // A repeat's amount on the notice shows the rung that was applied, even where the earlier fines are not saved.
-  const charged = assessment.difference?.otherOccurrence;
-  const rungs = quoted
-    ? [quoted, quote(context.tables.tariff, quoted.offence, quoted.day, charged ?? quoted.occurrence)]
-    : [];
-  const details: FineDetails = {
-    ...own.value,
-    offenceKey: facts.offence?.key ?? null,
-    offenceDate: facts.offenceDate,
-    notice: facts.notice,
-    amount: facts.amount,
-    takesLicence: rungs.some(takesLicence),
-    issuedTo: input.issuedTo,
-    withBan: assessment.administrative,
-    districtId: facts.district?.id ?? null,
+  saved?: Fine,
+): Required<FormReading<FineInput, FineReading>> {
+  const typed = { ...input, amount: input.amount ?? '', method: input.notified.trim() ? input.method : NOT_SERVED };
+  const notice = readNotice(typed, context.tables, context.today);
+  const points = input.issuedTo === 'plate' ? '' : (input.points ?? '');
+  const own = {
+    driver: readId(input.driver, context.drivers, saved?.driverId),
+    points: optional(parseNumber(points, { min: 0, max: MAX_POINTS, whole: true })),
+    occurrence: readOccurrence(input.occurrence),
+    note: parseText(input.note, MAX_NOTE),
   };
-  return { problems, value: { details, assessment } };
+  const problems: FormReading<FineInput, never>['problems'] = { ...notice.problems, ...readFields(own).problems };
+  const sound = !Object.keys(problems).length;
+
+  const rest: Partial<Fine> = {
+    ...saved,
+    driverId: own.driver.value ?? null,
+    vehicleId: readId(input.vehicle, context.vehicles, saved?.vehicleId).value ?? null,
+    points: own.points.value ?? null,
+    occurrence: own.occurrence.value ?? null,
+    note: own.note.value ?? '',
+    issuedTo: input.issuedTo,
+    payment: input.payment,
+    amountWhenPaid: saved && keepsPaidAmount(input, saved) ? saved.amountWhenPaid : null,
+  };
+  const assessment = assess(notice.soFar, rest, context);
+  if (!assessment.offenceDate) problems.offence ??= { kind: 'required' };
+  if (!assessment.amount) problems.amount ??= { kind: 'required' };
+
+  const sameDriver = context.fines.filter(({ driverId }) => driverId === rest.driverId);
+  const twin = saved ? undefined : matchingFine(typed, sameDriver);
+  return { problems, value: { assessment, sound, details: sound ? detailsOf(assessment) : null, twin } };
 }

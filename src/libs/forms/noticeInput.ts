@@ -1,15 +1,17 @@
+import { SERVICE } from '@/libs/law/notice/deadlines';
 import { findOffence } from '@/libs/law/tariff/tariff';
 import { SERVICE_METHODS, type Fine } from '@/types/fine';
 import type { FormReading, Parsed } from '@/types/input';
 import type { NoticeFacts, NoticeTables } from '@/types/notice';
 import type { Day } from '@/types/primitives';
 import type { Offence } from '@/types/tariff';
+import { addDays } from '@/utils/day';
 import { parseMoney } from '@/utils/money';
-import { dayText, parsePastDay } from '@/utils/parseDay';
+import { dayText, parseDay, parsePastDay } from '@/utils/parseDay';
 import { optional, parseChoice, readFields } from './fields';
 
 export const NOT_SERVED = 'not_served';
-export const METHOD_CHOICES = [...SERVICE_METHODS, NOT_SERVED] as const;
+const METHOD_CHOICES = [...SERVICE_METHODS, NOT_SERVED] as const;
 
 /** Kabahatler Kanunu, on which every rule here rests, took effect on this day. */
 const EARLIEST: Day = '2005-06-01';
@@ -17,30 +19,41 @@ const EARLIEST: Day = '2005-06-01';
 /** What a notice says, as typed. The names are those of the links, so screens hand it on as it is. */
 export type NoticeInput = Record<'code' | 'notified' | 'method' | 'offence' | 'amount' | 'district' | 'ban', string>;
 
-/** A form's first values, from a link. */
-export function noticeInput(query: Partial<NoticeInput> = {}): NoticeInput {
-  const { code = '', notified, method, offence, amount = '', district = '', ban = '' } = query;
-  return {
-    code,
-    notified: dayText(notified),
-    method: method || 'in_person',
-    offence: dayText(offence),
-    amount,
-    district,
-    ban,
-  };
+/** A link may give the day of service in place of the notice's own, and what is contested beside the fine. */
+export type NoticeQuery = Partial<NoticeInput & Record<'served' | 'challenge', string>>;
+
+const BAN_BY_CHALLENGE = new Map([
+  ['licence', 'no'],
+  ['ban', 'yes'],
+  ['probation', 'yes'],
+]);
+
+function serviceOf({ method, notified, served }: NoticeQuery): Pick<NoticeInput, 'method' | 'notified'> {
+  // Unless it is said to be the day of arrival, an electronic notice's day is read the way that ends the periods earlier.
+  if (method === 'electronic' && (served || !notified))
+    return { method: 'electronic_served', notified: dayText(served) };
+  const servedOn = method === 'public_list' && parseDay(served ?? '').value;
+  const day = servedOn ? addDays(servedOn, -SERVICE.public_list.delay) : served || notified;
+  return { method: method || 'in_person', notified: dayText(day) };
 }
 
-/** A saved fine as a link's values. */
+/** A form's first values, from a link. */
+export function noticeInput(query: NoticeQuery = {}): NoticeInput {
+  const { code = '', offence, amount = '', district = '', challenge = '' } = query;
+  const ban = query.ban ?? BAN_BY_CHALLENGE.get(challenge) ?? '';
+  return { code, ...serviceOf(query), offence: dayText(offence), amount, district, ban };
+}
+
+/** What was said of a saved fine, as a link's values. */
 export function noticeQuery(fine: Fine): NoticeInput {
   return {
     code: fine.offenceKey ?? '',
     notified: fine.notice?.day ?? '',
     method: fine.notice?.method ?? NOT_SERVED,
     offence: fine.offenceDate,
-    amount: fine.amount,
+    amount: fine.amount ?? '',
     district: fine.districtId ?? '',
-    ban: fine.withBan ? 'yes' : 'no',
+    ban: fine.withBan === null ? '' : fine.withBan ? 'yes' : 'no',
   };
 }
 
@@ -51,36 +64,40 @@ export function tariffDay({ offence }: Pick<NoticeInput, 'offence'>, today: Day)
 
 function readNotified(input: NoticeInput, offenceDate: Day | null | undefined, today: Day): Parsed<Day | null> {
   if (input.method === NOT_SERVED) return { value: null };
-  const parsed = parsePastDay(input.notified, today, EARLIEST);
+  // The tax office names the day of service as soon as the notice arrives.
+  const latest = input.method === 'electronic_served' ? addDays(today, SERVICE.electronic.delay) : today;
+  const parsed = parsePastDay(input.notified, latest, EARLIEST);
   return parsed.value && offenceDate && parsed.value < offenceDate ? { problem: { kind: 'beforeOffence' } } : parsed;
 }
 
-/** Only the notification date is required. An unknown district is no error: its court reads as unknown. */
+function readOffence(input: NoticeInput, { tariff }: NoticeTables, today: Day): Parsed<Offence | null> {
+  const value = input.code ? findOffence(tariff, input.code, tariffDay(input, today)) : null;
+  return value === undefined ? { problem: { kind: 'unknownChoice' } } : { value };
+}
+
+/**
+ * Only the notification date is required. An unknown district is no error: its court reads as unknown. `soFar` takes
+ * each field that has a problem as empty.
+ */
 export function readNotice(
   input: NoticeInput,
   tables: NoticeTables,
   today: Day,
-): FormReading<NoticeInput, NoticeFacts> {
-  const offenceDate = optional(parsePastDay(input.offence, today, EARLIEST));
-  const offence = input.code ? findOffence(tables.tariff, input.code, tariffDay(input, today)) : null;
-  const { value, problems } = readFields({
-    code: (offence === undefined
-      ? { problem: { kind: 'unknownChoice' } }
-      : { value: offence }) as Parsed<Offence | null>,
-    method: parseChoice(input.method, METHOD_CHOICES),
-    notified: readNotified(input, offenceDate.value, today),
-    offence: offenceDate,
-    amount: optional(parseMoney(input.amount)),
-  });
-  return {
-    problems,
-    value: value && {
-      notice: value.method !== NOT_SERVED && value.notified ? { method: value.method, day: value.notified } : null,
-      offenceDate: value.offence,
-      offence: value.code,
-      amount: value.amount,
-      district: tables.districts.find(({ id }) => id === input.district) ?? null,
-      withBan: input.ban ? input.ban === 'yes' : null,
-    },
+): FormReading<NoticeInput, NoticeFacts> & { soFar: NoticeFacts } {
+  const offence = optional(parsePastDay(input.offence, today, EARLIEST));
+  const code = readOffence(input, tables, today);
+  const method = parseChoice(input.method, METHOD_CHOICES);
+  const notified = readNotified(input, offence.value, today);
+  const amount = optional(parseMoney(input.amount));
+  const served = method.value !== NOT_SERVED && method.value;
+  const soFar: NoticeFacts = {
+    notice: served && notified.value ? { method: served, day: notified.value } : null,
+    offenceDate: offence.value ?? null,
+    offence: code.value ?? null,
+    amount: amount.value ?? null,
+    district: tables.districts.find(({ id }) => id === input.district) ?? null,
+    withBan: input.ban ? input.ban === 'yes' : null,
   };
+  const { value, problems } = readFields({ code, method, notified, offence, amount });
+  return { problems, soFar, value: value && soFar };
 }

@@ -2,26 +2,22 @@ import { assess } from '@/libs/law/notice/assessment';
 import { courtTown } from '@/libs/law/notice/court';
 import { offerGrounds } from '@/libs/law/petition/grounds';
 import { daysAskedBy, filingPeriod, type GroundDay, type PetitionCase } from '@/libs/law/petition/petitionCase';
-import type { HolidayTable } from '@/types/calendar';
 import type { Fine } from '@/types/fine';
 import type { Ground } from '@/types/ground';
 import type { FormReading, Parsed } from '@/types/input';
-import type { NoticeTables } from '@/types/notice';
+import type { NoticeContext } from '@/types/notice';
 import { MAX_FREE_TEXT, MAX_LINE, type PetitionInput } from '@/types/petition';
 import type { Day } from '@/types/primitives';
 import { parsePastDay } from '@/utils/parseDay';
 import { optional, parseText, readFields } from './fields';
-import { NOT_SERVED, readNotice } from './noticeInput';
+import { readNotice } from './noticeInput';
 
-const NO_FACTS = { notice: null, offenceDate: null, offence: null, amount: null, district: null, withBan: null };
-
-interface Context {
-  tables: NoticeTables & { holidays: HolidayTable };
+interface Context extends NoticeContext {
   grounds: readonly Ground[];
-  otherFines: readonly Fine[];
+  /** The saved fine that the petition is for. */
+  fine?: Fine;
   /** The day that the petition bears. */
   day: Day;
-  today: Day;
 }
 
 /**
@@ -32,20 +28,13 @@ export function readPetition(
   input: PetitionInput,
   context: Context,
 ): FormReading<PetitionInput, PetitionCase> & { soFar: PetitionCase } {
-  const { tables, otherFines, today } = context;
+  const { tables, fine, fines, today } = context;
   const notice = readNotice(input, tables, today);
-  const { code, method, notified, offence, amount } = notice.problems;
-  const sound = {
-    ...input,
-    ...(code && { code: '' }),
-    ...((method ?? notified) && { method: NOT_SERVED }),
-    ...(offence && { offence: '' }),
-    ...(amount && { amount: '' }),
-  };
-  const facts = notice.value ?? readNotice(sound, tables, today).value ?? NO_FACTS;
-  // A fine of the same day may be for this very act, so it is no repeat.
-  const history = otherFines.filter(({ offenceDate }) => offenceDate !== facts.offenceDate);
-  const assessment = assess(facts, history, tables, today);
+  const { method, notified } = notice.problems;
+  const facts = notice.soFar;
+  // A petition states only the amount that stands in its own field.
+  const assessment = { ...assess(facts, { ...fine, amountWhenPaid: null }, context), amount: facts.amount };
+  const otherFines = fines.filter(({ id, driverId }) => id !== fine?.id && driverId === (fine?.driverId ?? null));
   const offered = offerGrounds(context.grounds, assessment, {
     otherFines,
     serviceKnown: !method && !notified,

@@ -1,6 +1,7 @@
 import type { z } from 'zod';
 import { deadlineSchema } from '@/types/deadline';
 import { draftSchema } from '@/types/draft';
+import { driverSchema } from '@/types/driver';
 import { fineSchema } from '@/types/fine';
 import { markSchema } from '@/types/mark';
 import { savedNoteSchema } from '@/types/paperwork';
@@ -23,6 +24,9 @@ const byDay = ({ at }: { at: string }): string => dayAt(at);
 /** The shard of the shifts that were made in the month of this id, moment or day. */
 export const shiftShard = (when: string): string => when.slice(0, 7);
 
+/** Fines are all read at start-up, and 256 values are read far sooner than thousands. */
+export const fineShard = ({ id }: { id: string }): string => id.slice(-2);
+
 // Schemas are behind functions so that start-up builds only those of the records that it meets.
 const collection = <T extends { id: string }>(
   schema: () => z.ZodType<T>,
@@ -31,7 +35,8 @@ const collection = <T extends { id: string }>(
 
 const definitions = {
   settings: collection(() => settingsSchema, byId),
-  fines: collection(() => fineSchema, byId),
+  fines: collection(() => fineSchema, fineShard),
+  drivers: collection(() => driverSchema, byId),
   deadlines: collection(() => deadlineSchema, byId),
   vehicles: collection(() => vehicleSchema, byId),
   marks: collection(
@@ -63,5 +68,5 @@ export const COLLECTION_NAMES = Object.keys(collections) as CollectionName[];
 export const RECORD_NAMES = COLLECTION_NAMES.filter((name) => !['settings', 'marks', 'drafts'].includes(name));
 
 /** Read at start-up. The others are read when a screen asks for them. */
-export const EAGER_COLLECTIONS = ['settings', 'fines', 'deadlines', 'vehicles', 'marks', 'drafts'] as const;
+export const EAGER_COLLECTIONS = ['settings', 'fines', 'drivers', 'deadlines', 'vehicles', 'marks', 'drafts'] as const;
 export type EagerName = (typeof EAGER_COLLECTIONS)[number];

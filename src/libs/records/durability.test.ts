@@ -1,12 +1,12 @@
 import fc from 'fast-check';
-import { deadline, fine, vehicle } from '@test/records';
+import { deadline, driver, fine, vehicle } from '@test/records';
 import { sample } from '@test/sample';
 import { autosave, giveUp } from './autosave';
 import { bringBack, exportBackup, restoreBackup, setAsideMoments } from './backup/backup';
 import { addSuccessor, setDone } from './deadlines';
 import { endDraft, keepDraft } from './drafts';
 import { deleteRecord, editRecord } from './edits';
-import { editFine, updateFine, updateFineReminder } from './fines';
+import { editFine, setPayment, updateFineReminder } from './fines';
 import { rememberOffence, setMark } from './marks';
 import { addFine, openPetition, setFiled } from './petitions';
 import { currentSettings, updateSettings } from './settings';
@@ -22,7 +22,7 @@ jest.useFakeTimers({ now: Date.parse('2027-01-05T12:00:00Z') });
 const [saved, stop, petition, sketch] = [sample.fines[0], sample.stops[0], sample.petitions[0], sample.sketches[0]];
 const [template] = sample.reportTemplates;
 const [newFine, newDeadline] = [fine({ offenceDate: '2026-11-11' }), deadline()];
-const newVehicle = vehicle();
+const [newVehicle, newDriver] = [vehicle(), driver()];
 const loosePetition = openPetition({ code: '47/1-b', offence: '2026-11-11' }, [], []);
 const SET_ASIDE_AT = '2027-01-01T00:00:00.000Z';
 const drafts = [null, saved.id].map((recordId) => ({
@@ -59,7 +59,8 @@ const succeeds = async (name: Name) => (await Promise.allSettled([ACTIONS[name](
 const ACTIONS = {
   addFine: () => endDraft('new', (transaction) => addFine(transaction, newFine.id, newFine)),
   editFine: () => endDraft('edit', (transaction) => editFine(transaction, saved, { ...saved, amount: '1.00' })),
-  payFine: () => updateFine(saved.id, () => ({ payment: 'paid' })),
+  payFine: () => setPayment(saved.id, 'paid'),
+  addDriver: () => putRecord('drivers', newDriver),
   deleteFine: () => deleteRecord('fines', saved),
   addDeadline: () => putRecord('deadlines', newDeadline),
   finishDeadline: () => setDone(sample.deadlines[0].id, true, '2027-01-05'),
@@ -197,6 +198,12 @@ test('unreadable text survives being written over, and an export and restore', a
   await store.wipe();
   await restoreBackup(backup);
   expect([...disk.values.values()]).toEqual(expect.arrayContaining([damaged, '{"form']));
+  expect(store.unreadableCount()).toBe(2);
+});
+
+test('a stored value that changed by one letter is checked again', async () => {
+  await restart(STORED.map(([key, value]) => [key, value.replace('"5000.00"', '"5000.0x"')]));
+  expect((await store.load('fines')).map(({ amount }) => amount)).toEqual(['1246.50']);
   expect(store.unreadableCount()).toBe(2);
 });
 

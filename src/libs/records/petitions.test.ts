@@ -2,13 +2,13 @@ import { MAX_FREE_TEXT } from '@/types/petition';
 import { fine } from '@test/records';
 import { addFine, openPetition, setFiled, storableInput } from './petitions';
 import { autosave } from './autosave';
-import { putRecord, store } from './store';
+import { putRecord, recordsOf, store } from './store';
 
 jest.mock('@react-native-async-storage/async-storage', () =>
   require('@react-native-async-storage/async-storage/jest/async-storage-mock'),
 );
 
-const stored = (name, id) => store.shards(name).get(id)[0];
+const stored = (name, id) => recordsOf(store.shards(name)).find((record) => record.id === id);
 const saved = fine({ offenceKey: '78/1-b', offenceDate: '2026-12-20', notice: null, amount: '2500.00' });
 const draftFor = (own) => openPetition({ fine: own.id }, [], [own]);
 

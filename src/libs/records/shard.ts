@@ -1,4 +1,5 @@
 import { StorageError } from '@/libs/device/StorageError';
+import { checksum } from '@/utils/checksum';
 import { collections, type CollectionName, type Records } from './collections';
 import current from './format.json';
 
@@ -19,10 +20,13 @@ export function splitKey(key: string): { name: CollectionName; shard: string } |
   return Object.hasOwn(collections, name) ? { name: name as CollectionName, shard: key.slice(slash + 1) } : undefined;
 }
 
-export function encodeValue(value: unknown): string {
-  const text = JSON.stringify(value);
+function withinLimit(text: string): string {
   if (text.length > MAX_VALUE_LENGTH) throw new StorageError('tooLarge');
   return text;
+}
+
+export function encodeValue(value: unknown): string {
+  return withinLimit(JSON.stringify(value));
 }
 
 /** `undefined` for text that is not JSON. */
@@ -34,9 +38,19 @@ export function decodeValue(text: string | null | undefined): unknown {
   }
 }
 
-/** `null` for an empty shard, whose key is removed. */
+const SUM = ',"sum":';
+const sealOf = (body: string): string => `${SUM}${checksum(body)}}`;
+
+/** Whether the text is just as `encodeShard` wrote it. */
+function isSealed(text: string): boolean {
+  const end = text.lastIndexOf(SUM);
+  return text.slice(end) === sealOf(text.slice(0, end));
+}
+
+/** The records must have been checked: the value's checksum vouches for them. `null` for an empty shard. */
 export function encodeShard(records: readonly unknown[]): string | null {
-  return records.length ? encodeValue({ format: FORMAT, records }) : null;
+  const body = JSON.stringify({ format: FORMAT, records }).slice(0, -1);
+  return records.length ? withinLimit(body + sealOf(body)) : null;
 }
 
 export interface Shard<T> {
@@ -62,6 +76,7 @@ export function decodeShard<Name extends CollectionName>(name: Name, text: strin
   const { format, records: stored } = unwrapShard(text) ?? {};
   if (!stored) return { records: [], damaged: text };
   if (format !== FORMAT) throw new UpgradeNeeded();
+  if (isSealed(text)) return { records: stored as Records[Name][] };
   const schema = collections[name].schema();
   const records = stored.flatMap((item) => schema.safeParse(item).data ?? []);
   return records.length === stored.length ? { records } : { records, damaged: text };

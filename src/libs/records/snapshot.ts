@@ -1,5 +1,5 @@
 import type { Change, KeyValueStorage } from '@/types/storage';
-import { groupBy } from '@/utils/collections';
+import { groupBy, sortBy } from '@/utils/collections';
 import { COLLECTION_NAMES, collections, type AllRecords, type CollectionName, type Records } from './collections';
 import { isCollection, upgrade } from './migrations/upgrade';
 import { encodeShard, keyOf, MAX_VALUE_LENGTH, unwrapShard } from './shard';
@@ -35,7 +35,12 @@ export async function readSnapshot(storage: KeyValueStorage, prefix = ''): Promi
   });
 
   // A window of the last release that is still open can add to upgraded data, so formats may be mixed.
-  const parts = [...groupBy(shards, ({ format }) => format)].map(([format, own]) => {
+  const formats = sortBy(
+    groupBy(shards, ({ format }) => format),
+    ([format]) => format,
+    'desc',
+  );
+  const parts = formats.map(([format, own]) => {
     const stored = [...groupBy(own, ({ name }) => name)].map(([name, same]) => [
       name,
       same.flatMap(({ records }) => records),
@@ -44,7 +49,11 @@ export async function readSnapshot(storage: KeyValueStorage, prefix = ''): Promi
     for (const { name, index, record } of rejected) unreadable[`${name}/${format}-${index}`] = JSON.stringify(record);
     return records;
   });
-  const records = COLLECTION_NAMES.map((name) => [name, parts.flatMap((part): unknown[] => part[name])]);
+  // Where both have one record, that window wrote its version last.
+  const records = COLLECTION_NAMES.map((name) => {
+    const byId = new Map(parts.flatMap((part) => part[name].map((record) => [record.id, record] as const)));
+    return [name, [...byId.values()]];
+  });
   return { records: Object.fromEntries(records), unreadable };
 }
 

@@ -18,7 +18,7 @@ export function AfterLastDay({ dates, amount }: { dates: NoticeDates; amount: Mo
   const today = useToday();
   if (today <= dates.appeal.day) return null;
   const items: [text: string | false | null, article: ArticleRef][] = [
-    [today <= dates.discount.day && t.discount(formatDay(dates.discount.day)), '5326/17'],
+    [!dates.noDiscount && today <= dates.discount.day && t.discount(formatDay(dates.discount.day)), '5326/17'],
     [t.forceMajeure, '5326/27'],
     [t.defective, '7201/32'],
     [touchesRecess(dates) && t.recess, '5271/331'],

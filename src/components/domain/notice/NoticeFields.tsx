@@ -2,26 +2,32 @@ import type { ReactNode } from 'react';
 import type { FieldProps } from '@/components/hooks/useLiveForm';
 import { ChoiceField, optionsOf } from '@/components/ui/fields/Choice';
 import { DayField } from '@/components/ui/fields/DayField';
-import type { FieldFrameProps } from '@/components/ui/fields/Field';
 import { TextField } from '@/components/ui/fields/TextField';
 import { useStrings } from '@/components/ui/locale/useStrings';
-import { METHOD_CHOICES, NOT_SERVED } from '@/libs/forms/noticeInput';
+import { NOT_SERVED } from '@/libs/forms/noticeInput';
 import { noticeStrings } from '@/libs/i18n/notice/notice';
+import { SERVICE_METHODS } from '@/types/fine';
+
+const WAYS = ['in_person', 'post', 'muhtar', 'electronic', 'public_list', NOT_SERVED] as const;
+
+/** The first ends the periods earlier, so it is the default. */
+const ELECTRONIC = ['electronic_served', 'electronic'] as const;
 
 interface Props {
   method: FieldProps<string>;
   notified: FieldProps<string>;
-  /** Where the day may be left empty: what that means. */
+  /** Said in place of the hint while the day is empty. */
   emptyHint?: string;
 }
 
 /** The day of the notice and how it came. The hint says which day counts for that method. */
 export function NoticeFields({ method, notified, emptyHint }: Props): ReactNode {
   const t = useStrings(noticeStrings);
-  const known = METHOD_CHOICES.find((name) => name === method.value);
+  const known = SERVICE_METHODS.find((name) => name === method.value);
+  const isElectronic = ELECTRONIC.some((name) => name === known);
   return (
     <>
-      {known !== NOT_SERVED && (
+      {method.value !== NOT_SERVED && (
         <DayField
           past
           label={t.notified}
@@ -30,18 +36,44 @@ export function NoticeFields({ method, notified, emptyHint }: Props): ReactNode 
           {...notified}
         />
       )}
-      <ChoiceField label={t.method} options={optionsOf(METHOD_CHOICES, t.methods)} testID="method" {...method} />
+      <ChoiceField
+        label={t.method}
+        options={optionsOf(WAYS, t.methods)}
+        value={isElectronic ? 'electronic' : method.value}
+        onChange={(way) => method.onChange(way !== 'electronic' ? way : isElectronic ? method.value : ELECTRONIC[0])}
+        problem={method.problem}
+        testID="method"
+      />
+      {isElectronic && (
+        <ChoiceField
+          label={t.electronicDay}
+          hint={t.openedHint}
+          options={optionsOf(ELECTRONIC, t.electronicDays)}
+          testID="day-is"
+          {...method}
+        />
+      )}
     </>
   );
 }
 
-export function AmountField(props: FieldProps<string> & Pick<FieldFrameProps, 'optional' | 'hint'>): ReactNode {
+export function AmountField({
+  hint,
+  ...rest
+}: FieldProps<string> & { hint?: string; placeholder?: string }): ReactNode {
   const t = useStrings(noticeStrings);
   return (
-    <TextField label={t.amount} hint={t.amountHint} unit="TL" inputMode="decimal" testID="amount-input" {...props} />
+    <TextField
+      label={t.amount}
+      hint={hint ?? t.amountHint}
+      unit="TL"
+      inputMode="decimal"
+      testID="amount-input"
+      {...rest}
+    />
   );
 }
 
-export function OffenceDateField(props: FieldProps<string> & Pick<FieldFrameProps, 'optional'>): ReactNode {
+export function OffenceDateField(props: FieldProps<string>): ReactNode {
   return <DayField past label={useStrings(noticeStrings).offenceDate} testID="offence-input" {...props} />;
 }

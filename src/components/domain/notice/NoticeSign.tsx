@@ -9,29 +9,31 @@ import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
 import { deadlineStrings } from '@/libs/i18n/deadline/deadlines';
-import { appealStrings } from '@/libs/i18n/notice/appeal';
+import { fineStrings } from '@/libs/i18n/fine/fine';
+import { appealStrings, paymentFigures } from '@/libs/i18n/notice/appeal';
 import { noticeStrings } from '@/libs/i18n/notice/notice';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import type { Assessment } from '@/libs/law/notice/assessment';
-import { discounted } from '@/libs/law/notice/payment';
+import { isPayable } from '@/libs/law/notice/fines';
+import type { FineProgress } from '@/types/fine';
 import { daysBetween, formatDay, formatWeekday } from '@/utils/day';
-import { formatMoney } from '@/utils/money';
 
 const BLANK = '–';
 
 interface Props {
   assessment: Assessment | undefined;
-  /** What stands where the days left would, while there is no assessment. */
+  /** What stands where the days left would, while there is no last day. */
   waiting?: string;
-  /** A word for why the appeal day no longer matters. */
-  settled?: string;
-  paid?: boolean;
+  /** What stands in place of the court while no district is chosen. */
+  askDistrict: string | undefined;
+  state: FineProgress;
 }
 
 /** The answer. It keeps its height while it is empty, so that the form under it does not jump. */
-export function NoticeSign({ assessment, waiting, settled, paid }: Props): ReactNode {
+export function NoticeSign({ assessment, waiting, askDistrict, state }: Props): ReactNode {
   const t = useStrings(appealStrings);
   const notice = useStrings(noticeStrings);
+  const { statuses } = useStrings(fineStrings);
   const { beforeNoon } = useStrings(deadlineStrings);
   const { daysLeft } = useStrings(commonStrings);
   const language = useLanguage();
@@ -39,7 +41,8 @@ export function NoticeSign({ assessment, waiting, settled, paid }: Props): React
   const dates = assessment?.dates;
   const figure = (testID: string, value: string | null | undefined): { value: string; testID?: string } =>
     value ? { value, testID } : { value: BLANK };
-  const amount = assessment?.amount && formatMoney(discounted(assessment.amount), language);
+  const payment = paymentFigures(assessment, language);
+  const unpaid = isPayable(state);
 
   return (
     <Sign>
@@ -47,7 +50,9 @@ export function NoticeSign({ assessment, waiting, settled, paid }: Props): React
         {dates ? (
           <Inline wrap>
             <Text>{formatWeekday(dates.appeal.day, language)}</Text>
-            <DaysLeft day={dates.appeal.day} settled={settled} />
+            {state.appeal === 'filed' && <Badge label={statuses.appealed} />}
+            {state.appeal === 'rejected' && <Badge tone="warning" label={statuses.rejected} />}
+            {state.appeal === 'none' && (unpaid || today <= dates.appeal.day) && <DaysLeft day={dates.appeal.day} />}
             {dates.appeal.halfDay && <Badge tone="warning" label={beforeNoon} />}
           </Inline>
         ) : (
@@ -59,22 +64,26 @@ export function NoticeSign({ assessment, waiting, settled, paid }: Props): React
         <Stack style={styles.half}>
           <Figure
             size="heading"
-            label={t.discountLastDay}
+            label={payment.dayLabel}
             {...figure('discount-last-day', dates && formatDay(dates.discount.day))}
           >
             <Text variant="caption" tone="muted">
-              {dates && !paid ? daysLeft(daysBetween(today, dates.discount.day)) : ' '}
+              {dates && unpaid ? daysLeft(daysBetween(today, dates.discount.day)) : ' '}
             </Text>
           </Figure>
         </Stack>
         <Stack style={styles.half}>
-          <Figure size="heading" label={t.discountedAmount} {...figure('discounted-amount', amount)} />
+          <Figure
+            size="heading"
+            label={payment.amountLabel}
+            {...figure(assessment?.offence?.noDiscount ? 'full-amount' : 'discounted-amount', payment.amount)}
+          />
         </Stack>
       </Inline>
       <Figure
         size="heading"
         label={notice.court}
-        {...figure('court', assessment && (assessment.court ?? notice.courtUnknown))}
+        {...figure('court', assessment && (assessment.court ?? askDistrict ?? notice.courtUnknown))}
       >
         {assessment?.administrative && <Badge tone="warning" label={t.administrative} />}
       </Figure>

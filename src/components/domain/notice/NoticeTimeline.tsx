@@ -6,10 +6,12 @@ import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
 import { palettes, space, themedStyles } from '@/components/ui/theme/theme';
-import { deadlineStrings } from '@/libs/i18n/deadline/deadlines';
+import { fineStrings } from '@/libs/i18n/fine/fine';
 import { appealStrings } from '@/libs/i18n/notice/appeal';
 import { commonStrings } from '@/libs/i18n/ui/common';
+import { isPayable } from '@/libs/law/notice/fines';
 import type { NoticeDates } from '@/types/calendar';
+import type { FineProgress } from '@/types/fine';
 import type { Day } from '@/types/primitives';
 import { sortBy } from '@/utils/collections';
 import { addDays, daysBetween, formatDay, formatWeekday } from '@/utils/day';
@@ -21,15 +23,22 @@ interface Stop {
   testID?: string;
 }
 
-/** A fine's days as stops along a road, with today among them. */
-export function NoticeTimeline({ dates, offenceDate }: { dates: NoticeDates; offenceDate: Day | null }): ReactNode {
+interface Props {
+  dates: NoticeDates;
+  offenceDate: Day | null;
+  state: FineProgress;
+}
+
+/** A fine's days as stops along a road, with today among them. Only one that still asks for something is a deadline. */
+export function NoticeTimeline({ dates, offenceDate, state }: Props): ReactNode {
   const t = useStrings(appealStrings);
   const common = useStrings(commonStrings);
-  const { kinds } = useStrings(deadlineStrings);
+  const { steps } = useStrings(fineStrings);
   const language = useLanguage();
   const styles = useStyles();
   const today = useToday();
-  const { notice, served, appeal, discount } = dates;
+  const { notice, served, appeal, discount, noDiscount } = dates;
+  const unpaid = isPayable(state);
   const stops: Stop[] = [
     ...(offenceDate ? [{ day: offenceDate, label: t.offenceDay }] : []),
     ...(notice.method === 'electronic' || notice.method === 'public_list'
@@ -37,9 +46,9 @@ export function NoticeTimeline({ dates, offenceDate }: { dates: NoticeDates; off
       : []),
     { day: served, label: t.servedOn, testID: 'served-on' },
     { day: today, label: common.today, kind: 'today' },
-    { day: appeal.day, label: kinds.appeal, kind: 'deadline' },
-    { day: discount.day, label: kinds.discount, kind: 'deadline' },
-    { day: addDays(discount.day, 1), label: t.interestStarts },
+    { day: appeal.day, label: steps.appeal, kind: state.appeal === 'none' ? 'deadline' : undefined },
+    { day: discount.day, label: noDiscount ? steps.payment : steps.discount, kind: unpaid ? 'deadline' : undefined },
+    ...(unpaid && !noDiscount ? [{ day: addDays(discount.day, 1), label: t.interestStarts }] : []),
   ];
 
   return (

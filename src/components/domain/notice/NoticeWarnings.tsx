@@ -1,43 +1,32 @@
 import type { ReactNode } from 'react';
 import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
-import { useSetting } from '@/components/hooks/useRecords';
+import { useRecords, useSetting } from '@/components/hooks/useRecords';
 import { Banner } from '@/components/ui/feedback/Banner';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { useToday } from '@/components/ui/locale/useToday';
+import { holidays } from '@/libs/content/holidays';
+import { licenceRules } from '@/libs/content/licenceRules';
 import { appealStrings } from '@/libs/i18n/notice/appeal';
-import { describePrice, sanctionStrings } from '@/libs/i18n/offence/sanctions';
-import { isOnProbation } from '@/libs/law/licence/probation';
-import type { AmountDifference, Assessment } from '@/libs/law/notice/assessment';
+import { describePrice } from '@/libs/i18n/offence/sanctions';
+import { probationOf } from '@/libs/law/licence/probation';
+import type { Assessment } from '@/libs/law/notice/assessment';
 import { ADMINISTRATIVE_DAYS } from '@/libs/law/notice/court';
-import { lastDayToServe } from '@/libs/law/notice/deadlines';
-import { takesLicence } from '@/libs/law/tariff/tariff';
-import type { Quote } from '@/types/tariff';
+import { dayBeforeHoliday, lastDayToServe } from '@/libs/law/notice/deadlines';
 import { formatDay } from '@/utils/day';
-
-function Difference({ difference, quote }: { difference: AmountDifference; quote: Quote }): ReactNode {
-  const t = useStrings(appealStrings);
-  const { calculatedHelp } = useStrings(sanctionStrings);
-  const language = useLanguage();
-  const { law, higher, isDiscounted, otherOccurrence } = difference;
-  const likelyCause = otherOccurrence
-    ? t.looksLike(otherOccurrence)
-    : isDiscounted
-      ? t.looksDiscounted
-      : higher && t.tooHigh;
-  const sentences = [
-    t.lawAmount(describePrice(law, language), formatDay(quote.day), quote.occurrence),
-    likelyCause,
-    law.evidence === 'calculated' && calculatedHelp(law.year),
-  ];
-  return <Banner tone="warning" title={t.differs} text={sentences.filter(Boolean).join(' ')} testID="amount-differs" />;
-}
 
 /** Whatever about this notice the driver should not miss. Draws nothing where there is nothing. */
 export function NoticeWarnings({ assessment }: { assessment: Assessment }): ReactNode {
   const t = useStrings(appealStrings);
   const language = useLanguage();
-  const licenceDate = useSetting('licenceDate');
-  const { dates, offence, offenceDate, quote, difference, milder, lapsed, administrative } = assessment;
+  const today = useToday();
+  const ownLicence = useSetting('licenceDate');
+  const drivers = useRecords('drivers');
+  const { dates, offence, offenceDate, resolved, quote, milder, lapsed, administrative } = assessment;
   const lastDays = dates ? [dates.appeal, dates.discount] : [];
+  const early = dates && dayBeforeHoliday(dates.appeal, holidays);
+  const driverId = resolved?.fine.driverId;
+  const licenceDate = driverId ? (drivers.find(({ id }) => id === driverId)?.licenceDate ?? null) : ownLicence;
+  const cancels = !!resolved && !!probationOf(licenceDate, [resolved], licenceRules, today)?.met.length;
   return (
     <>
       {lapsed && offenceDate && (
@@ -60,11 +49,12 @@ export function NoticeWarnings({ assessment }: { assessment: Assessment }): Reac
           <ArticleLinks articles={['5326/27']} />
         </Banner>
       )}
-      {!administrative && quote && takesLicence(quote) && isOnProbation(licenceDate, quote.day) && (
+      {!administrative && cancels && (
         <Banner tone="danger" text={t.probation} testID="probation-court">
           <ArticleLinks articles={['2918/ek-17']} />
         </Banner>
       )}
+      {early && today <= early && <Banner text={t.fileEarly(formatDay(early))} testID="file-early" />}
       {lastDays.map(
         ({ day, halfDay }) =>
           halfDay && (
@@ -80,8 +70,7 @@ export function NoticeWarnings({ assessment }: { assessment: Assessment }): Reac
         <Banner tone="warning" text={t.unlisted} testID="holidays-unlisted" />
       )}
       {quote?.status === 'not-in-force' && <Banner tone="warning" text={t.notInForce} />}
-      {offence?.noDiscount && <Banner tone="warning" text={t.noDiscount} />}
-      {quote && difference && <Difference difference={difference} quote={quote} />}
+      {offence?.noDiscount && <Banner text={t.collectedApart} />}
       {milder && (
         <Banner text={t.milder(describePrice(milder.price, language), formatDay(milder.from))} testID="milder-law">
           <ArticleLinks articles={['5326/5']} />

@@ -6,12 +6,14 @@ import { SearchSheet } from '@/components/ui/fields/SearchSheet';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { wordingOf } from '@/libs/content/offenceWording';
 import { tariff } from '@/libs/content/tariff';
+import { pickerStrings } from '@/libs/i18n/offence/picker';
 import { sanctionStrings } from '@/libs/i18n/offence/sanctions';
-import { findOffence, periodOn } from '@/libs/law/tariff/tariff';
+import { findOffence, periodOn, TARIFF_START } from '@/libs/law/tariff/tariff';
 import { searchOffences } from '@/libs/search/offences';
 import type { Day } from '@/types/primitives';
 import type { Offence } from '@/types/tariff';
 import { sortBy } from '@/utils/collections';
+import { formatDay } from '@/utils/day';
 import { OffenceRow } from './OffenceRow';
 
 interface SheetProps {
@@ -27,6 +29,7 @@ interface SheetProps {
 export function OffenceSheet({ day, leading = [], onPick, onClose }: SheetProps): ReactNode {
   const t = useStrings(sanctionStrings);
   const usual = [...leading, ...useMarked('favourite'), ...useMarked('recent')];
+  const why = useStrings(pickerStrings);
   const all = sortBy(
     tariff.offences.filter((offence) => periodOn(offence, day)),
     ({ key }) => (usual.includes(key) ? usual.indexOf(key) : usual.length),
@@ -42,6 +45,7 @@ export function OffenceSheet({ day, leading = [], onPick, onClose }: SheetProps)
       search={(query) => (query.trim() ? searchOffences(query, day) : all)}
       keyOf={({ key }) => key}
       renderRow={(offence) => <OffenceRow offence={offence} day={day} onPress={pick} />}
+      emptyHelp={day < TARIFF_START ? why.beforeTariff(formatDay(TARIFF_START)) : why.inForce(formatDay(day))}
       onClose={onClose}
     />
   );

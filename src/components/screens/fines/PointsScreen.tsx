@@ -1,14 +1,13 @@
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import type { ReactNode } from 'react';
 import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
+import { LicenceWarnings } from '@/components/domain/fine/LicenceWarnings';
 import { PointsBar } from '@/components/domain/fine/PointsBar';
-import { LimitWarning, ProbationNotice } from '@/components/domain/fine/PointsWarnings';
-import { usePoints } from '@/components/domain/fine/usePoints';
+import { useFineNamer } from '@/components/domain/fine/useFineNamer';
 import { OffenceRow } from '@/components/domain/offence/OffenceRow';
-import { useRecords, useSetting } from '@/components/hooks/useRecords';
 import { go } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
-import { TextLink } from '@/components/navigation/TextLink';
+import { Button } from '@/components/ui/controls/Button';
 import { Disclosure } from '@/components/ui/controls/Disclosure';
 import { Row } from '@/components/ui/controls/Row';
 import { Banner } from '@/components/ui/feedback/Banner';
@@ -16,25 +15,27 @@ import { EmptyState } from '@/components/ui/feedback/EmptyState';
 import { Card, RowGroup } from '@/components/ui/layout/Card';
 import { Fact } from '@/components/ui/layout/Fact';
 import { List } from '@/components/ui/layout/List';
-import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
 import { tariff } from '@/libs/content/tariff';
 import { pointStrings } from '@/libs/i18n/fine/points';
 import { sanctionStrings } from '@/libs/i18n/offence/sanctions';
-import { settingsStrings } from '@/libs/i18n/settings/settings';
 import { dropOffDay } from '@/libs/law/licence/points';
 import { nextRepeats } from '@/libs/law/licence/repeats';
-import { sortBy } from '@/utils/collections';
+import type { ResolvedFine } from '@/types/fine';
+import type { ScreenProps } from '@/types/navigation';
 import { formatDay } from '@/utils/day';
-import { fineTitle } from './fineTitle';
 import { ProbationCard } from './ProbationCard';
+import { useDriverChips } from './useDriverChips';
 
 const FEW = 5;
+const TOTALS = { points: 'points-detail-total', probation: 'probation-detail-total' };
+const WARNINGS = { points: 'points-detail-warning', probation: 'points-detail-probation' };
 
-function NextRepeats(): ReactNode {
+function NextRepeats({ fines }: { fines: readonly ResolvedFine[] }): ReactNode {
   const t = useStrings(pointStrings);
-  const repeats = nextRepeats(tariff, useRecords('fines'), useToday());
+  const repeats = nextRepeats(tariff, fines, useToday());
   if (!repeats.length) return null;
   return (
     <Disclosure title={t.nextRepeat} startOpen={repeats.length <= FEW}>
@@ -54,26 +55,40 @@ function NextRepeats(): ReactNode {
   );
 }
 
-export function PointsScreen(): ReactNode {
+function DropOffRow({ resolved: { fine, points } }: { resolved: ResolvedFine }): ReactNode {
   const t = useStrings(pointStrings);
   const sanction = useStrings(sanctionStrings);
-  const settings = useStrings(settingsStrings);
-  const language = useLanguage();
-  const licenceDate = useSetting('licenceDate');
-  const { summary, probation } = usePoints();
+  const nameOf = useFineNamer();
+  const { title } = nameOf(fine);
   return (
-    <Screen title={t.title} scroll={false} testID="points">
+    <Row title={title} onPress={() => go('Fine', { id: fine.id })} testID="drop-off-row">
+      <Fact
+        label={t.dropsOn(formatDay(dropOffDay(fine)))}
+        value={points === null ? sanction.pointsUnknown : sanction.points(points)}
+      />
+    </Row>
+  );
+}
+
+export function PointsScreen({ route }: ScreenProps<'Points'>): ReactNode {
+  const t = useStrings(pointStrings);
+  const { standings, chosen, chips } = useDriverChips(route.params?.driver, { everyone: false });
+  const standing = chosen ?? standings[0];
+  const { id, licenceDate, probation } = standing;
+  const enterLicenceDate = (): void => (id ? go('DriverForm', { id }) : go('Settings'));
+  return (
+    <Screen title={t.title} pinned={chips} scroll={false} testID="points">
       <List
-        data={sortBy(summary.counted, ({ offenceDate }) => offenceDate)}
-        keyOf={({ id }) => id}
+        data={standing.points.counted}
+        keyOf={({ fine }) => fine.id}
         header={
           <>
+            <LicenceWarnings standing={standing} testIDs={WARNINGS} />
             <Card>
-              <PointsBar summary={summary} testID="points-detail-total" />
+              <PointsBar standing={standing} testIDs={TOTALS} />
             </Card>
-            <LimitWarning summary={summary} testID="points-detail-warning" />
-            <ProbationNotice probation={probation} testID="points-detail-probation" />
-            <Disclosure title={t.ladder} startOpen>
+            {probation && licenceDate && <ProbationCard probation={probation} licenceDate={licenceDate} />}
+            <Disclosure title={t.ladder} startOpen={!probation}>
               {t.rungs.map((rung, index) => (
                 <Text key={rung}>{`${index + 1}. ${rung}`}</Text>
               ))}
@@ -82,26 +97,18 @@ export function PointsScreen(): ReactNode {
               </Text>
               <ArticleLinks articles={['2918/118', 'kty/167']} />
             </Disclosure>
-            {probation && <ProbationCard probation={probation} />}
             {!licenceDate && (
               <Banner text={t.askLicenceDate}>
-                <TextLink label={settings.title} to="/settings" />
+                <Button kind="plain" start label={t.enterLicenceDate} onPress={enterLicenceDate} />
               </Banner>
             )}
-            <NextRepeats />
+            <NextRepeats fines={standing.fines} />
             <Text variant="heading" level={2}>
               {t.dropOff}
             </Text>
           </>
         }
-        renderRow={(fine) => (
-          <Row title={fineTitle(fine, language)} onPress={() => go('Fine', { id: fine.id })} testID="drop-off-row">
-            <Fact
-              label={t.dropsOn(formatDay(dropOffDay(fine)))}
-              value={fine.points === null ? sanction.pointsUnknown : sanction.points(fine.points)}
-            />
-          </Row>
-        )}
+        renderRow={(resolved) => <DropOffRow resolved={resolved} />}
         empty={<EmptyState icon={ShieldCheck} title={t.none} text={t.noneHelp} />}
       />
     </Screen>

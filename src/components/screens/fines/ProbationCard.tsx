@@ -6,41 +6,44 @@ import { RowGroup, Section } from '@/components/ui/layout/Card';
 import { Fact } from '@/components/ui/layout/Fact';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
+import { licenceRules } from '@/libs/content/licenceRules';
 import { pointStrings } from '@/libs/i18n/fine/points';
-import {
-  PROBATION_BREACHES,
-  PROBATION_POINT_LIMIT,
-  type Probation,
-  type ProbationTrigger,
-} from '@/libs/law/licence/probation';
+import { PROBATION_GROUNDS, type Probation } from '@/libs/law/licence/probation';
+import type { Day } from '@/types/primitives';
+import { formatDay } from '@/utils/day';
 
-/** The four grounds for cancelling a probationary licence, each against the driver's own fines. */
-export function ProbationCard({ probation: { triggers, points, breaches } }: { probation: Probation }): ReactNode {
+/** The grounds for cancelling a probationary licence, each against the driver's own fines. */
+export function ProbationCard({ probation, licenceDate }: { probation: Probation; licenceDate: Day }): ReactNode {
   const t = useStrings(pointStrings);
-  const progress: Record<ProbationTrigger, ReactNode> = {
-    withdrawal: null,
-    points: <Fact label={t.title} value={`${points} / ${PROBATION_POINT_LIMIT}`} />,
-    alcohol: null,
-    breaches: breaches.map(({ rule, count }) => (
-      <Fact key={rule} label={`${t.rules[rule]} (${rule})`} value={`${count} / ${PROBATION_BREACHES}`} />
-    )),
-  };
+  const { rule, met, breaches } = probation;
+  const nameOf = (code: string): string => `${t.rules[code] ?? ''} (${code})`;
+  const earlier = licenceRules.probation.filter(({ from, until = '' }) => from < rule.from && until >= licenceDate);
   return (
     <Section title={t.probation}>
       <Text tone="muted">{t.cancelledBy}</Text>
       <RowGroup>
-        {(Object.keys(progress) as ProbationTrigger[]).map((name) => (
-          <Row key={name} title={t.triggers[name]} testID={`trigger-${name}`}>
-            {progress[name]}
-            {triggers.includes(name) ? (
-              <Badge tone="danger" label={t.met} />
-            ) : (
-              !progress[name] && <Badge label={t.notMet} />
-            )}
-          </Row>
-        ))}
+        {PROBATION_GROUNDS.map((name) => {
+          const day = met.find(({ ground }) => ground === name)?.by.fine.offenceDate;
+          return (
+            <Row key={name} title={t.grounds[name](rule)} testID={`trigger-${name}`}>
+              {name === 'breaches' &&
+                breaches.map(({ code, count }) => (
+                  <Fact key={code} label={nameOf(code)} value={`${count} / ${rule.breaches.times}`} />
+                ))}
+              {day && <Badge tone="danger" label={t.metOn(formatDay(day))} />}
+            </Row>
+          );
+        })}
       </RowGroup>
-      <ArticleLinks articles={['2918/ek-17']} />
+      {earlier.map((old) => (
+        <Text key={old.from} variant="small" tone="muted" testID="earlier-list">
+          {t.earlierList(formatDay(old.until ?? rule.from), [
+            t.grounds.withdrawal(old),
+            `${t.grounds.breaches(old)}: ${old.breaches.codes.map(nameOf).join(', ')}`,
+          ])}
+        </Text>
+      ))}
+      <ArticleLinks articles={[rule, ...earlier].map(({ article }) => article)} />
     </Section>
   );
 }

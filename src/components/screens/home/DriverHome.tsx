@@ -2,13 +2,13 @@ import Ambulance from 'lucide-react-native/icons/ambulance';
 import ArrowRight from 'lucide-react-native/icons/arrow-right';
 import Plus from 'lucide-react-native/icons/plus';
 import ReceiptText from 'lucide-react-native/icons/receipt-text';
+import Users from 'lucide-react-native/icons/users';
 import type { ReactNode } from 'react';
-import { DeadlineRow } from '@/components/domain/deadline/DeadlineRow';
 import { DueBanner } from '@/components/domain/deadline/DueBanner';
 import { useAgenda } from '@/components/domain/deadline/useAgenda';
+import { AtRisk } from '@/components/domain/fine/AtRisk';
 import { PointsBar } from '@/components/domain/fine/PointsBar';
-import { LimitWarning, ProbationNotice } from '@/components/domain/fine/PointsWarnings';
-import { usePoints } from '@/components/domain/fine/usePoints';
+import { useStandings } from '@/components/domain/fine/useFines';
 import { go } from '@/components/navigation/go';
 import { Button } from '@/components/ui/controls/Button';
 import { Row } from '@/components/ui/controls/Row';
@@ -16,54 +16,75 @@ import { Badge } from '@/components/ui/feedback/Badge';
 import { RowGroup, Section } from '@/components/ui/layout/Card';
 import { Sign } from '@/components/ui/layout/Sign';
 import { useStrings } from '@/components/ui/locale/useStrings';
-import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
 import { deadlineStrings } from '@/libs/i18n/deadline/deadlines';
+import { driverStrings } from '@/libs/i18n/driver/drivers';
 import { homeStrings } from '@/libs/i18n/home/home';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { upcoming } from '@/libs/law/notice/agenda';
+import { PlanRow, PlanSign } from './PlanParts';
+import { usePlan } from './usePlan';
 
+const TEST_IDS = {
+  bar: { points: 'home-points', probation: 'home-probation-points' },
+  warnings: { points: 'home-points-warning', probation: 'home-probation' },
+};
+
+/** A plan: a licence at risk, then what to do next and what is owed, then what follows. */
 export function DriverHome(): ReactNode {
   const t = useStrings(homeStrings);
   const common = useStrings(commonStrings);
   const deadline = useStrings(deadlineStrings);
-  const today = useToday();
+  const drivers = useStrings(driverStrings);
   const agenda = useAgenda();
-  const next = upcoming(agenda, today).slice(0, 3);
-  const overdue = agenda.filter(({ done, dueDate }) => !done && dueDate < today).length;
-  const { summary, probation } = usePoints();
+  const standings = useStandings();
+  const [own, ...others] = standings;
+  const { steps, debt, missed } = usePlan();
+  const [first, ...later] = steps;
+  const appeal = { icon: ArrowRight, label: t.appeal, onPress: () => go('Appeal'), testID: 'appeal-a-fine' };
   return (
     <>
+      <AtRisk standings={standings} testIDs={TEST_IDS} />
       <DueBanner agenda={agenda} />
-      {summary.recent && <LimitWarning summary={summary} testID="home-points-warning" />}
-      <Sign>
-        <Text variant="title">{t.question}</Text>
-        <Text tone="muted">{t.promise}</Text>
-        <Button kind="primary" icon={ArrowRight} label={t.appeal} onPress={() => go('Appeal')} testID="appeal-a-fine" />
-      </Sign>
+      {first || debt.count > 0 ? (
+        <>
+          <PlanSign step={first} debt={debt} />
+          <Button {...appeal} />
+        </>
+      ) : (
+        <Sign>
+          <Text variant="title">{t.question}</Text>
+          <Text tone="muted">{t.promise}</Text>
+          <Button kind="primary" {...appeal} />
+        </Sign>
+      )}
       <Section
-        title={t.next}
+        title={first ? t.later : t.next}
         action={<Button kind="plain" label={common.all} onPress={() => go('Deadlines')} testID="all-deadlines" />}
       >
         <RowGroup>
-          {overdue > 0 && (
+          {missed > 0 && (
             <Row onPress={() => go('Deadlines')} testID="home-overdue">
-              <Badge tone="danger" label={deadline.overdue(overdue)} />
+              <Badge tone="danger" label={deadline.overdue(missed)} />
             </Row>
           )}
-          {next.map((item) => (
-            <DeadlineRow key={item.key} item={item} testID="home-deadline" />
+          {later.map((step) => (
+            <PlanRow key={step.key} step={step} />
           ))}
-          {!next.length && (
-            <Row icon={Plus} title={deadline.add} subtitle={t.nothingDue} onPress={() => go('DeadlineForm')} />
+          {!later.length && (
+            <Row icon={Plus} title={deadline.add} subtitle={t.addHelp} onPress={() => go('DeadlineForm')} />
           )}
         </RowGroup>
       </Section>
       <RowGroup>
-        <Row onPress={() => go('Points')}>
-          <PointsBar summary={summary} testID="home-points" />
-        </Row>
+        {own.risk !== 'near' && (
+          <Row onPress={() => go('Points')}>
+            <PointsBar standing={own} testIDs={TEST_IDS.bar} />
+          </Row>
+        )}
         <Row icon={ReceiptText} title={t.fines} onPress={() => go('Fines')} testID="my-fines" />
+        {others.length > 0 && (
+          <Row icon={Users} title={drivers.title} onPress={() => go('Drivers')} testID="home-drivers" />
+        )}
         <Row
           icon={Ambulance}
           title={t.afterAccident}
@@ -72,7 +93,6 @@ export function DriverHome(): ReactNode {
           testID="open-after-accident"
         />
       </RowGroup>
-      {probation?.active && <ProbationNotice probation={probation} testID="home-probation" />}
     </>
   );
 }

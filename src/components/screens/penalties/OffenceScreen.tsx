@@ -31,12 +31,12 @@ import { OffenceSources, PriceHistory } from './OffenceSources';
 import { RepeatLadder } from './RepeatLadder';
 import { UnknownOffence } from './UnknownOffence';
 
-function Actions({ quote: { offence, day, occurrence, price } }: { quote: Quote }): ReactNode {
+function Actions({ quote: { offence, day, occurrence } }: { quote: Quote }): ReactNode {
   const t = useStrings(sanctionStrings);
   const officer = useSetting('mode') === 'officer';
   const repeat = occurrence > 1;
   // My fines counts repeats from its own records, which may not hold the earlier ones.
-  const amount = repeat && price && !price.maxAmount ? price.amount : undefined;
+  const stated = repeat ? String(occurrence) : undefined;
   return (
     <>
       <AddToStopButtons found={{ key: offence.key, day, occurrence }} />
@@ -45,7 +45,7 @@ function Actions({ quote: { offence, day, occurrence, price } }: { quote: Quote 
           kind="primary"
           grow
           label={t.addToFines}
-          onPress={() => go('FineForm', { code: offence.key, offence: day, amount })}
+          onPress={() => go('FineForm', { code: offence.key, offence: day, occurrence: stated })}
           testID="add-to-fines"
         />
       )}

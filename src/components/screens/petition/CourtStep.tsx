@@ -1,4 +1,5 @@
 import type { ReactNode } from 'react';
+import { AmountDiffers } from '@/components/domain/notice/AmountDiffers';
 import { DistrictPicker } from '@/components/domain/notice/DistrictPicker';
 import { NoticeFields } from '@/components/domain/notice/NoticeFields';
 import { NoticeWarnings } from '@/components/domain/notice/NoticeWarnings';
@@ -50,6 +51,7 @@ export function CourtStep({ form, petition }: StepProps): ReactNode {
         {...form.field('courthouse')}
       />
       {form.value && <NoticeWarnings assessment={petition.assessment} />}
+      {form.value && <AmountDiffers assessment={petition.assessment} />}
       <Section title={t.attachments}>
         <Card>
           <Text variant="small" tone="muted">

@@ -19,7 +19,8 @@ function Frame({ children }: { children: ReactNode }): ReactNode {
 
 function Opened({ route, petitions }: ScreenProps<'Petition'> & { petitions: readonly Petition[] }): ReactNode {
   const fines = useRecords('fines');
-  const [opened] = useState(() => openPetition(route.params ?? {}, petitions, fines));
+  const vehicles = useRecords('vehicles');
+  const [opened] = useState(() => openPetition(route.params ?? {}, petitions, fines, vehicles));
   if (opened) return <Wizard opened={opened} saved={petitions.find(({ id }) => id === opened.id)} />;
   return (
     <Frame>

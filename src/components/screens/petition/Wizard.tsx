@@ -45,9 +45,9 @@ export function Wizard({ opened, saved }: Props): ReactNode {
     fines.find(({ id }) => id === opened.fineId)?.id ?? matchingFine(input, fines)?.id ?? null;
   const read = (input: Petition['input']): ReturnType<typeof readPetition> => {
     const fineId = fineOf(input);
-    const otherFines = fines.filter(({ id }) => id !== fineId);
+    const fine = fines.find(({ id }) => id === fineId);
     const { grounds } = groundsPack;
-    return readPetition(input, { tables: lawTables, grounds, otherFines, day: filedOn ?? today, today });
+    return readPetition(input, { tables: lawTables, grounds, fine, fines, day: filedOn ?? today, today });
   };
 
   const recordOf = (input: Petition['input']): Petition => ({ ...opened, fineId: fineOf(input), input });

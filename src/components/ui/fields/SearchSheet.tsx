@@ -15,11 +15,21 @@ interface Props<T> {
   search: (query: string) => readonly T[];
   keyOf: (item: T) => string;
   renderRow: (item: T) => ReactNode;
+  /** Why nothing was found, where it may not be the spelling. */
+  emptyHelp?: string;
   onClose: () => void;
 }
 
 /** Picks one of many by typing. Mount it only while it is open. */
-export function SearchSheet<T>({ title, searchLabel, search, keyOf, renderRow, onClose }: Props<T>): ReactNode {
+export function SearchSheet<T>({
+  title,
+  searchLabel,
+  search,
+  keyOf,
+  renderRow,
+  emptyHelp,
+  onClose,
+}: Props<T>): ReactNode {
   const t = useStrings(commonStrings);
   const [query, setQuery] = useState('');
   const found = search(useDeferredValue(query));
@@ -32,7 +42,7 @@ export function SearchSheet<T>({ title, searchLabel, search, keyOf, renderRow, o
         data={found}
         keyOf={keyOf}
         renderRow={renderRow}
-        empty={<EmptyState icon={SearchX} title={t.noResults} text={t.noResultsHelp} />}
+        empty={<EmptyState icon={SearchX} title={t.noResults} text={emptyHelp ?? t.noResultsHelp} />}
       />
     </Sheet>
   );

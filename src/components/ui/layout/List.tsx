@@ -3,6 +3,7 @@ import { useRef, type ReactNode, type Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { space, themedStyles } from '@/components/ui/theme/theme';
 import { Stack } from './Layout';
+import { ListCell } from './ListCell';
 import { restoreReadingOrder, rowMark } from './rowOrder';
 
 interface Props<T> extends Omit<FlashListProps<T>, 'renderItem' | 'keyExtractor' | 'ListHeaderComponent'> {
@@ -37,6 +38,7 @@ export function List<T>({ keyOf, renderRow, header, empty, ...rest }: Props<T>):
             </Stack>
           ) : null
         }
+        CellRendererComponent={ListCell}
         ListEmptyComponent={empty ? <>{empty}</> : null}
         contentContainerStyle={styles.content}
         keyboardShouldPersistTaps="handled"

@@ -23,7 +23,10 @@ const BASE = {
 };
 
 const read = (input, { day = TODAY, otherFines = [] } = {}) =>
-  readPetition({ ...BASE, ...input }, { tables: lawTables, grounds: groundsPack.grounds, otherFines, day, today: day });
+  readPetition(
+    { ...BASE, ...input },
+    { tables: lawTables, grounds: groundsPack.grounds, fines: otherFines, day, today: day },
+  );
 const text = (input, day = TODAY) =>
   documentText(petitionDocument(read(input, { day }).value, NOBODY, { ...groundsPack, day }));
 const supportOf = (id, input, context) =>
@@ -127,6 +130,12 @@ test.each([
 test('service that is still ahead is not stated as past', () => {
   expect(text({ method: 'electronic' }, '2027-01-09')).toContain('09.01.2027 tarihinde tebliğ edilmiş sayılacaktır');
   expect(text({ method: 'electronic' }, '2027-01-10')).toContain('09.01.2027 tarihinde tebliğ edilmiş sayılmıştır');
+});
+
+test('a service day from the tax office is stated with no day of arrival', () => {
+  expect(text({ method: 'electronic_served' })).toMatch(
+    /gönderilmiş, 04\.01\.2027 tarihinde tebliğ edilmiş sayılmıştır.*19\.01\.2027/,
+  );
 });
 
 test('"I missed the period" is contradicted until the last day has passed', () => {

@@ -9,6 +9,8 @@ function serviceSentence({ notice, served }: NoticeDates, signedOn: Day): string
   switch (notice.method) {
     case 'electronic':
       return `Karar ${day} tarihinde elektronik adresime ulaşmış, bunu izleyen beşinci günün sonunda, ${servedOn} tarihinde tebliğ edilmiş ${deemed}.`;
+    case 'electronic_served':
+      return `Karar elektronik yolla gönderilmiş, ${servedOn} tarihinde tebliğ edilmiş ${deemed}.`;
     case 'public_list':
       return `Karar ${day} tarihinde ilan edilmiş, bunu izleyen otuzuncu gün olan ${servedOn} tarihinde tebliğ edilmiş ${deemed}.`;
     case 'muhtar':

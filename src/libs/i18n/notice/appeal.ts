@@ -1,4 +1,8 @@
 import { defineStrings } from '@/libs/i18n/strings';
+import type { Assessment } from '@/libs/law/notice/assessment';
+import { discounted } from '@/libs/law/notice/payment';
+import type { Language } from '@/types/primitives';
+import { formatMoney } from '@/utils/money';
 
 export const appealStrings = defineStrings(
   {
@@ -9,6 +13,8 @@ export const appealStrings = defineStrings(
     appealLastDay: 'Last day to appeal',
     discountLastDay: '25% off until',
     discountedAmount: 'With 25% off',
+    payLastDay: 'Last day to pay',
+    fullAmount: 'To pay, no discount',
     servedOn: 'Counts as served',
     waiting: 'Enter the notification date',
     fixFields: 'Check the marked field',
@@ -21,8 +27,10 @@ export const appealStrings = defineStrings(
     interestStarts: '5% interest a month starts',
     halfDay: (day: string, name: string) =>
       `${day} is a half day (${name}). Offices close at 13:00, so go before noon.`,
+    fileEarly: (day: string) =>
+      `A holiday moved the last day to appeal. To be safe, file before the holiday, by ${day}.`,
     unlisted:
-      'The holiday list does not cover this date, so only weekends were skipped. A holiday could make the real last day later, never earlier.',
+      'The days of the two religious feasts are not listed for this year. One of them could make the real last day later, never earlier.',
     lapsed: 'This fine has lapsed',
     lapsedIfUnserved: 'If it was never served, this fine has lapsed',
     lapsedHelp: (last: string) =>
@@ -31,17 +39,20 @@ export const appealStrings = defineStrings(
     administrativeHelp: (days: number) =>
       `With a vehicle ban or a cancelled probationary licence, the fine is challenged together with that measure in the administrative court (idare mahkemesi), within ${days} days. The rulings on this predate the 2026 changes, so act within the 15 days shown and check the court printed on your notice.`,
     probation:
-      'You were on probation on that day, and this offence cancels a probationary licence. If it was cancelled, the case goes to the administrative court.',
+      'The driver was on probation on that day, and this offence cancels a probationary licence. If it was cancelled, the case goes to the administrative court.',
     differs: 'The amount differs from the law’s',
     lawAmount: (amount: string, day: string, nth: number) =>
-      `For ${day} the tariff gives ${amount}${nth > 1 ? `, as offence no. ${nth} among your saved fines` : ''}.`,
+      `For ${day} the tariff gives ${amount}${nth > 1 ? `, as offence no. ${nth}` : ''}.`,
     looksDiscounted: 'You seem to have entered the discounted amount. Enter the full one.',
     looksLike: (nth: number) => `Your amount is the one for offence no. ${nth}: check how many you had in the period.`,
+    itWas: (nth: number) => `It was offence no. ${nth}`,
+    adopt: 'Use the law’s amount',
     tooHigh: 'A wrong amount is a ground for appeal.',
     milder: (amount: string, day: string) =>
       `On ${day} this fine was lowered to ${amount}. The milder law applies to a fine that is not yet final.`,
     notInForce: 'This code was not in use on the offence date. Check the code and the date.',
-    noDiscount: 'The police fine guide prints no discount for this fine and gives 15 days to pay. Go by your notice.',
+    collectedApart:
+      'If this fine is paid late, it is collected under Law 6183. The app adds no interest to it: ask the tax office for the total.',
     late: 'What is still possible',
     lateItems: {
       forceMajeure:
@@ -65,6 +76,8 @@ export const appealStrings = defineStrings(
     appealLastDay: 'İtiraz için son gün',
     discountLastDay: 'İndirimde son gün',
     discountedAmount: '%25 indirimli tutar',
+    payLastDay: 'Ödemede son gün',
+    fullAmount: 'Tutar (indirim yok)',
     servedOn: 'Tebliğ sayılan gün',
     waiting: 'Tebliğ tarihini girin',
     fixFields: 'İşaretli alanı kontrol edin',
@@ -76,8 +89,9 @@ export const appealStrings = defineStrings(
     noticeDay: { electronic: 'Posta kutunuza ulaştı', public_list: 'Vergi dairesinde ilan edildi' },
     interestStarts: 'Aylık %5 faiz başlar',
     halfDay: (day, name) => `${day} yarım gündür (${name}). Daireler 13.00’te kapanır; öğleden önce gidin.`,
-    unlisted:
-      'Tatil listesi bu tarihi kapsamıyor; yalnızca hafta sonları atlandı. Bir tatil gerçek son günü ileri atabilir, öne çekemez.',
+    fileEarly: (day) =>
+      `İtirazın son günü resmî tatil nedeniyle uzadı. Yine de dilekçenizi tatilden önce, en geç ${day} günü vermeniz daha güvenlidir.`,
+    unlisted: 'Bu yılın dinî bayram günleri listede yok. Bir bayram gerçek son günü ileri atabilir, öne çekemez.',
     lapsed: 'Bu ceza zamanaşımına uğramış',
     lapsedIfUnserved: 'Hiç tebliğ edilmediyse bu ceza zamanaşımına uğramış',
     lapsedHelp: (last) =>
@@ -86,18 +100,19 @@ export const appealStrings = defineStrings(
     administrativeHelp: (days) =>
       `Trafikten men ya da aday ehliyet iptali varsa ceza, o işlemle birlikte ${days} gün içinde idare mahkemesinde dava edilir. Bu konudaki kararlar 2026 değişikliklerinden öncedir; gösterilen 15 gün içinde harekete geçin ve tutanakta yazan mahkemeye bakın.`,
     probation:
-      'O tarihte aday sürücüydünüz ve bu ihlal aday ehliyetin iptalini gerektirir. Ehliyet iptal edildiyse dava idare mahkemesinde görülür.',
+      'Sürücü o tarihte aday sürücüydü ve bu ihlal aday ehliyetin iptalini gerektirir. Ehliyet iptal edildiyse dava idare mahkemesinde görülür.',
     differs: 'Tutar kanundakinden farklı',
-    lawAmount: (amount, day, nth) =>
-      `${day} için tarifedeki tutar ${amount}${nth > 1 ? ` (kayıtlı cezalarınıza göre ${nth}. ihlal)` : ''}.`,
+    lawAmount: (amount, day, nth) => `${day} için tarifedeki tutar ${amount}${nth > 1 ? ` (${nth}. ihlal)` : ''}.`,
     looksDiscounted: 'İndirimli tutarı girmiş olabilirsiniz. Tam tutarı girin.',
     looksLike: (nth) => `Girdiğiniz tutar ${nth}. ihlalin tutarıdır; bu sürede kaç ihlaliniz olduğunu kontrol edin.`,
+    itWas: (nth) => `Evet, ${nth}. ihlaldi`,
+    adopt: 'Kanundaki tutarı kullan',
     tooHigh: 'Yanlış tutar bir itiraz gerekçesidir.',
     milder: (amount, day) =>
       `Bu cezanın tutarı ${day} tarihinde ${amount} oldu. Kesinleşmemiş cezada lehe olan kanun uygulanır.`,
     notInForce: 'Bu madde kodu ihlal tarihinde kullanılmıyordu. Kodu ve tarihi kontrol edin.',
-    noDiscount:
-      'EGM ceza rehberi bu ceza için indirim göstermiyor ve ödeme için 15 gün veriyor. Tutanağınızı esas alın.',
+    collectedApart:
+      'Bu ceza gecikirse 6183 sayılı Kanuna göre tahsil edilir. Uygulama faiz eklemez; toplamı vergi dairesine sorun.',
     late: 'Hâlâ yapabilecekleriniz',
     lateItems: {
       forceMajeure:
@@ -112,3 +127,18 @@ export const appealStrings = defineStrings(
     },
   },
 );
+
+/** What is paid within the period, with the names of that amount and of its last day. */
+export function paymentFigures(
+  assessment: Assessment | undefined,
+  language: Language,
+): { dayLabel: string; amountLabel: string; amount: string | undefined } {
+  const t = appealStrings[language];
+  const inFull = assessment?.offence?.noDiscount;
+  const full = assessment?.amount ?? undefined;
+  return {
+    dayLabel: inFull ? t.payLastDay : t.discountLastDay,
+    amountLabel: inFull ? t.fullAmount : t.discountedAmount,
+    amount: full && formatMoney(inFull ? full : discounted(full), language),
+  };
+}

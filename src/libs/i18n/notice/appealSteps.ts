@@ -1,10 +1,10 @@
 import { defineStrings } from '@/libs/i18n/strings';
 import type { Assessment } from '@/libs/law/notice/assessment';
-import { APPEAL_DAYS, SERVICE } from '@/libs/law/notice/deadlines';
+import { APPEAL_DAYS, arrivalDay, FULL_PAYMENT_DAYS, SERVICE } from '@/libs/law/notice/deadlines';
 import { discounted } from '@/libs/law/notice/payment';
 import type { LastDay, NoticeDates } from '@/types/calendar';
 import type { ArticleRef, Day, Language } from '@/types/primitives';
-import { formatDay, formatWeekday } from '@/utils/day';
+import { addDays, formatDay, formatWeekday } from '@/utils/day';
 import { formatMoney } from '@/utils/money';
 
 const words = defineStrings(
@@ -13,6 +13,10 @@ const words = defineStrings(
     servedLater: (from: string, days: number, day: string) =>
       `${from} plus ${days} days: the notice counts as served on ${day}. A holiday does not move this day.`,
     appeal: (day: string) => `The day of service is not counted. ${APPEAL_DAYS} days later is ${day}.`,
+    opened: (day: string) =>
+      `The law counts from service, opened or not, but some rulings have counted from the day an e-notice was opened. Filing by ${day} is in time on either reading.`,
+    inFull: (day: string) =>
+      `This fine is paid within ${FULL_PAYMENT_DAYS} days, by ${day}. The police’s fine guide prints no discount for it.`,
     month: (day: string) => `The discount lasts one calendar month, to ${day}.`,
     clamped: ' That month has no such day number, so its last day is taken.',
     weekend: 'weekend',
@@ -26,6 +30,9 @@ const words = defineStrings(
     servedLater: (from, days, day) =>
       `${from} gününe ${days} gün eklenir: tutanak ${day} günü tebliğ edilmiş sayılır. Tatil bu günü değiştirmez.`,
     appeal: (day) => `Tebliğ günü sayılmaz. ${APPEAL_DAYS} gün sonrası: ${day}.`,
+    opened: (day) =>
+      `Kanuna göre e-tebligatın açılması süreyi etkilemez; ancak süreyi açıldığı günden başlatan kararlar da vardır. ${day} tarihine kadar verilen dilekçe iki yoruma göre de süresindedir.`,
+    inFull: (day) => `Bu ceza ${FULL_PAYMENT_DAYS} gün içinde ödenir: ${day}. EGM ceza rehberi indirim göstermiyor.`,
     month: (day) => `İndirim bir takvim ayı sürer: ${day}.`,
     clamped: ' O ayda aynı gün bulunmadığı için ayın son günü alınır.',
     weekend: 'hafta sonu',
@@ -47,14 +54,21 @@ export function appealSteps({ amount, district, court }: Assessment, dates: Noti
   };
   const { notice, served, appeal, discount } = dates;
   const { delay, articles } = SERVICE[notice.method];
+  const arrived = arrivalDay(dates);
   const steps: Step[] = [
     { text: delay ? t.servedLater(formatDay(notice.day), delay, full(served)) : t.served(full(served)), articles },
     { text: t.appeal(full(appeal.counted)), articles: ['5326/27', '5271/39'] },
     ...move(appeal),
-    { text: t.month(full(discount.counted)) + (discount.clamped ? t.clamped : ''), articles: ['2918/115', '5326/17'] },
+    ...(arrived ? [{ text: t.opened(formatDay(addDays(arrived, APPEAL_DAYS))), articles: ['7201/7-a'] }] : []),
+    dates.noDiscount
+      ? { text: t.inFull(full(discount.counted)), articles: ['2918/35'] }
+      : {
+          text: t.month(full(discount.counted)) + (discount.clamped ? t.clamped : ''),
+          articles: ['2918/115', '5326/17'],
+        },
     ...move(discount),
   ];
-  if (amount) {
+  if (amount && !dates.noDiscount) {
     const text = t.discount(formatMoney(amount, language), formatMoney(discounted(amount), language));
     steps.push({ text, articles: ['5326/17'] });
   }

@@ -11,6 +11,7 @@ export const restoreStrings = defineStrings(
     kinds: {
       settings: 'Settings',
       fines: 'Fines',
+      drivers: 'Drivers',
       deadlines: 'Deadlines',
       vehicles: 'Vehicles',
       marks: 'Bookmarks, favourites and recents',
@@ -51,6 +52,7 @@ export const restoreStrings = defineStrings(
     kinds: {
       settings: 'Ayarlar',
       fines: 'Cezalar',
+      drivers: 'Sürücüler',
       deadlines: 'Süreler',
       vehicles: 'Araçlar',
       marks: 'Yer imleri, favoriler ve son bakılanlar',

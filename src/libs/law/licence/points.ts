@@ -1,19 +1,23 @@
-import type { Fine } from '@/types/fine';
+import type { Fine, ResolvedFine } from '@/types/fine';
+import type { LicenceRules } from '@/types/licence';
 import type { Day } from '@/types/primitives';
-import { sortBy } from '@/utils/collections';
 import { addDays, yearBefore } from '@/utils/day';
+import { ruleOn } from './dated';
 
-/** KTK 118. The Regulation says "exceeds"; the law says "reaches", and prevails. */
-export const POINT_LIMIT = 100;
 const WINDOW_DAYS = 365;
 
-/** Whether a fine is on the driver's own record: it stands, and was not written to the plate. */
-export function isOnRecord({ appeal, issuedTo }: Fine): boolean {
-  return appeal !== 'won' && issuedTo === 'driver';
+/** Points against the limit that they count towards. */
+export interface Tally {
+  /** With any `unknown`, the least that it can be. */
+  total: number;
+  /** How many of its fines have unknown points. */
+  unknown: number;
+  limit: number;
 }
 
-export function sumPoints(fines: readonly Fine[]): number {
-  return fines.reduce((total, { points }) => total + (points ?? 0), 0);
+export function tallyOf(fines: readonly ResolvedFine[], limit: number): Tally {
+  const total = fines.reduce((sum, { points }) => sum + (points ?? 0), 0);
+  return { total, unknown: fines.filter(({ points }) => points === null).length, limit };
 }
 
 /** The first day on which a fine is out of the 365-day total. */
@@ -21,7 +25,7 @@ export function dropOffDay({ offenceDate }: Fine): Day {
   return addDays(offenceDate, WINDOW_DAYS + 1);
 }
 
-export interface LimitReached {
+interface LimitReached {
   day: Day;
   points: number;
   /** 1, 2 or more: which time within a year it was, and so which rung of the ladder. */
@@ -29,42 +33,41 @@ export interface LimitReached {
 }
 
 /**
- * Each day on which the year back from an offence held 100 points (KTK 118). The points that led to one, and any above
- * 100 on that day, do not count towards the next (KTY 167).
+ * Each day on which the year back from an offence held the limit (KTK 118; the Regulation says "exceeds", and the law
+ * prevails). The points that led to one, and any above it on that day, do not count towards the next (KTY 167).
  */
-function limitsReached(record: readonly Fine[]): LimitReached[] {
+function limitsReached(fines: readonly ResolvedFine[], rules: LicenceRules): LimitReached[] {
   const pointsByDay = new Map<Day, number>();
-  for (const { offenceDate, points } of record)
-    pointsByDay.set(offenceDate, (pointsByDay.get(offenceDate) ?? 0) + (points ?? 0));
+  for (const { fine, points } of fines)
+    if (points) pointsByDay.set(fine.offenceDate, (pointsByDay.get(fine.offenceDate) ?? 0) + points);
   const reached: LimitReached[] = [];
-  let window: [Day, number][] = [];
-  for (const [day, own] of sortBy(pointsByDay, ([offenceDate]) => offenceDate)) {
-    if (!own) continue;
+  let window: Day[] = [];
+  for (const day of pointsByDay.keys()) {
     const start = yearBefore(day);
-    window = [...window.filter(([earlier]) => earlier >= start), [day, own]];
-    const points = window.reduce((total, [, each]) => total + each, 0);
-    if (points < POINT_LIMIT) continue;
+    window = window.filter((earlier) => earlier >= start).concat(day);
+    const points = window.reduce((total, each) => total + (pointsByDay.get(each) ?? 0), 0);
+    if (points < ruleOn(rules.points, day).limit) continue;
     reached.push({ day, points, nth: reached.filter((earlier) => earlier.day >= start).length + 1 });
     window = [];
   }
   return reached;
 }
 
-export interface PointsSummary {
-  /** Of the last 365 days. */
-  total: number;
+/** The tally is of the last 365 days. */
+export interface PointsSummary extends Tally {
   /** The fines in the total, and those of the same days whose points are unknown. */
-  counted: Fine[];
+  counted: ResolvedFine[];
   /** Oldest first. */
   reached: LimitReached[];
   /** The limit was last reached within the year back from today. */
   recent: boolean;
 }
 
-export function summarisePoints(fines: readonly Fine[], today: Day): PointsSummary {
-  const record = fines.filter(isOnRecord);
+/** `fines` are one driver's, oldest first. */
+export function summarisePoints(fines: readonly ResolvedFine[], rules: LicenceRules, today: Day): PointsSummary {
   const start = addDays(today, -WINDOW_DAYS);
-  const counted = record.filter(({ offenceDate, points }) => offenceDate >= start && points !== 0);
-  const reached = limitsReached(record);
-  return { total: sumPoints(counted), counted, reached, recent: (reached.at(-1)?.day ?? '') >= yearBefore(today) };
+  const counted = fines.filter(({ fine, points }) => points !== 0 && fine.offenceDate >= start);
+  const reached = limitsReached(fines, rules);
+  const recent = (reached.at(-1)?.day ?? '') >= yearBefore(today);
+  return { ...tallyOf(counted, ruleOn(rules.points, today).limit), counted, reached, recent };
 }

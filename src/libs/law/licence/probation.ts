@@ -1,54 +1,86 @@
-import type { Fine } from '@/types/fine';
+import { coversCode, takesLicence } from '@/libs/law/tariff/tariff';
+import type { ResolvedFine } from '@/types/fine';
+import type { LicenceRules, ProbationRule } from '@/types/licence';
 import type { Day } from '@/types/primitives';
 import { addMonths } from '@/utils/day';
-import { isOnRecord, sumPoints } from './points';
+import { ruleOn } from './dated';
+import { tallyOf, type Tally } from './points';
+import { isOnRecord } from './repeats';
 
-/** The licence is cancelled above this, not at it (KTK Ek 17). */
-export const PROBATION_POINT_LIMIT = 75;
-export const PROBATION_BREACHES = 3;
+export const PROBATION_GROUNDS = ['withdrawal', 'points', 'alcohol', 'breaches'] as const;
 
-/** Three breaches of any one of these cancel the licence. */
-const COUNTED_RULES = ['53/2', '74', '78'] as const;
+/** A ground for cancelling the licence, with the offence that met it and the rule of that offence's day. */
+export interface GroundMet {
+  ground: (typeof PROBATION_GROUNDS)[number];
+  by: ResolvedFine;
+  rule: ProbationRule;
+  /** For `breaches`: which of the rule's codes. */
+  code?: string;
+}
 
-export type ProbationTrigger = 'withdrawal' | 'points' | 'alcohol' | 'breaches';
-
-export interface Probation {
+/** The tally is over the whole probation, since neither rule sets a one-year window. Its limit may be reached. */
+export interface Probation extends Tally {
   lastDay: Day;
   active: boolean;
-  /** Over the whole probation: the article sets no one-year window. */
-  points: number;
-  breaches: { rule: (typeof COUNTED_RULES)[number]; count: number }[];
-  triggers: ProbationTrigger[];
+  /** Today's rule, or that of the probation's last day. */
+  rule: ProbationRule;
+  breaches: { code: string; count: number }[];
+  /** The first time that each ground was met, oldest first. */
+  met: GroundMet[];
 }
 
-/** Probation runs two years from a first licence, or from a new one after cancellation (KTK Ek 17). */
-const lastDayOf = (licenceDate: Day): Day => addMonths(licenceDate, 24);
-
-export function isOnProbation(licenceDate: Day | null, day: Day): boolean {
-  return licenceDate !== null && licenceDate <= day && day <= lastDayOf(licenceDate);
+/** Probation runs from a first licence, or from a new one after cancellation. */
+function lastDayOf(licenceDate: Day, rules: LicenceRules): Day {
+  return addMonths(licenceDate, ruleOn(rules.probation, licenceDate).months);
 }
 
-/** `null` without a licence date, and once probation has ended with no trigger met. */
-export function probationOf(licenceDate: Day | null, fines: readonly Fine[], today: Day): Probation | null {
-  if (licenceDate === null) return null;
-  const lastDay = lastDayOf(licenceDate);
+const isUnder = (codes: readonly string[], { fine }: ResolvedFine): boolean =>
+  codes.some((code) => coversCode(code, fine.offenceKey ?? ''));
+
+/** Each offence is judged by the list of its own day, with everything before it in the probation counted. */
+function groundsMet(record: readonly ResolvedFine[], rules: LicenceRules): GroundMet[] {
+  const everCounted = [...new Set(rules.probation.flatMap(({ breaches }) => breaches.codes))];
+  const counts = new Map<string, number>();
+  const met = new Map<GroundMet['ground'], GroundMet>();
+  let points = 0;
+  for (const by of record) {
+    const rule = ruleOn(rules.probation, by.fine.offenceDate);
+    const meet = (ground: GroundMet['ground'], code?: string): void =>
+      void met.set(ground, met.get(ground) ?? { ground, by, rule, code });
+
+    if (isUnder(rule.alcohol, by)) meet('alcohol');
+    else if (by.charged && takesLicence(by.charged) && (!rule.withdrawals || isUnder(rule.withdrawals, by)))
+      meet('withdrawal');
+    points += by.points ?? 0;
+    if (points > rule.points) meet('points');
+    for (const code of everCounted.filter((each) => isUnder([each], by))) {
+      const count = (counts.get(code) ?? 0) + 1;
+      counts.set(code, count);
+      if (count >= rule.breaches.times && rule.breaches.codes.includes(code)) meet('breaches', code);
+    }
+  }
+  return [...met.values()];
+}
+
+/** `fines` are one driver's, oldest first. `null` without a probation, and once it has ended with no ground met. */
+export function probationOf(
+  licenceDate: Day | null,
+  fines: readonly ResolvedFine[],
+  rules: LicenceRules,
+  today: Day,
+): Probation | null {
+  if (licenceDate === null || licenceDate < rules.probation[0].from) return null;
+  const lastDay = lastDayOf(licenceDate, rules);
   const record = fines.filter(
-    (fine) => isOnRecord(fine) && licenceDate <= fine.offenceDate && fine.offenceDate <= lastDay,
+    ({ fine }) => licenceDate <= fine.offenceDate && fine.offenceDate <= lastDay && isOnRecord(fine),
   );
-  const points = sumPoints(record);
-  const breaches = COUNTED_RULES.map((rule) => ({
-    rule,
-    count: record.filter(
-      ({ offenceKey }) => offenceKey?.startsWith(rule) && /^[-/]/.test(offenceKey.slice(rule.length)),
-    ).length,
+  const active = today <= lastDay;
+  const met = groundsMet(record, rules);
+  if (!active && !met.length) return null;
+  const rule = ruleOn(rules.probation, active ? today : lastDay);
+  const breaches = rule.breaches.codes.map((code) => ({
+    code,
+    count: record.filter((each) => isUnder([code], each)).length,
   }));
-  const met: Record<ProbationTrigger, boolean> = {
-    withdrawal: record.some(({ takesLicence }) => takesLicence),
-    points: points > PROBATION_POINT_LIMIT,
-    alcohol: record.some(({ offenceKey }) => offenceKey === '48/5'),
-    breaches: breaches.some(({ count }) => count >= PROBATION_BREACHES),
-  };
-  const triggers = (Object.keys(met) as ProbationTrigger[]).filter((trigger) => met[trigger]);
-  const active = isOnProbation(licenceDate, today);
-  return active || triggers.length ? { lastDay, active, points, breaches, triggers } : null;
+  return { ...tallyOf(record, rule.points), lastDay, active, rule, breaches, met };
 }

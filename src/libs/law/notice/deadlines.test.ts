@@ -3,7 +3,7 @@ import { holidays } from '@/libs/content/holidays';
 import { SERVICE_METHODS } from '@/types/fine';
 import { addDays, daysBetween, weekdayOf } from '@/utils/day';
 import { anyDay } from '@test/arbitraries';
-import { hasLapsed, noticeDates, touchesRecess } from './deadlines';
+import { dayBeforeHoliday, hasLapsed, holidayOn, noticeDates, touchesRecess } from './deadlines';
 
 const datesOf = (day: string, method: (typeof SERVICE_METHODS)[number] = 'in_person') =>
   noticeDates({ method, day }, holidays);
@@ -40,8 +40,20 @@ test('warns once a last day is past the holiday list', () => {
   expect(datesOf('2032-12-17').appeal.unlisted).toBe(true);
 });
 
+test('fixed holidays are known past the list, and from the year in which each began', () => {
+  expect(datesOf('2033-05-04').appeal).toMatchObject({ counted: '2033-05-19', day: '2033-05-20', unlisted: true });
+  expect(datesOf('2033-10-13').appeal).toMatchObject({ day: '2033-10-28', halfDay: { kind: 'half' } });
+  expect(['2016-07-15', '2017-07-15'].map((day) => holidayOn(day, holidays)?.kind)).toEqual([undefined, 'full']);
+  expect(holidayOn('2029-04-23', holidays)?.kind).toBe('full');
+});
+
+test('a last day that a holiday moved has a whole working day before it; one that a weekend moved has none', () => {
+  const early = (served: string) => dayBeforeHoliday(datesOf(served).appeal, holidays);
+  expect(['2027-02-22', '2027-01-08', '2027-01-04'].map(early)).toEqual(['2027-03-05', null, null]);
+});
+
 test('a last day is the first open day from the counted one', () => {
-  const closed = (day: string) => [0, 6].includes(weekdayOf(day)) || holidays.days[day]?.kind === 'full';
+  const closed = (day: string) => [0, 6].includes(weekdayOf(day)) || holidayOn(day, holidays)?.kind === 'full';
   fc.assert(
     fc.property(anyDay, fc.constantFrom(...SERVICE_METHODS), (day, method) => {
       const { served, appeal, discount } = datesOf(day, method);

@@ -1,7 +1,7 @@
 import type { AgendaRow } from '@/types/agenda';
 import type { HolidayTable } from '@/types/calendar';
 import type { FineDeadlineKind } from '@/types/deadline';
-import type { Fine } from '@/types/fine';
+import type { Fine, ResolvedFine } from '@/types/fine';
 import type { Day } from '@/types/primitives';
 import { addDays } from '@/utils/day';
 import { codeOf, datesOf, isPayable } from './fines';
@@ -11,6 +11,8 @@ const LONGEST_PERIOD = 80;
 
 export interface FineRow extends AgendaRow<FineDeadlineKind> {
   code: string;
+  /** Its `discount` row is then only the last day to pay. */
+  noDiscount: boolean;
 }
 
 /** Which of a fine's deadlines still ask for something. Paying ends neither the right to appeal nor its reminder. */
@@ -19,21 +21,28 @@ export function openDeadlines(fine: Fine, appealLastDay: Day, today: Day): FineD
   return [...(appeal ? ['appeal' as const] : []), ...(isPayable(fine) ? ['discount' as const] : [])];
 }
 
+/** What a deadline is called. */
+export function stepOf(kind: FineDeadlineKind, noDiscount: boolean): FineDeadlineKind | 'payment' {
+  return kind === 'discount' && noDiscount ? 'payment' : kind;
+}
+
 /** The fines' open deadlines. Dates are not worked out for a fine whose last days are all before `since`. */
-export function fineRows(fines: readonly Fine[], holidays: HolidayTable, today: Day, since: Day): FineRow[] {
+export function fineRows(fines: readonly ResolvedFine[], holidays: HolidayTable, today: Day, since: Day): FineRow[] {
   const oldestOwed = addDays(since, -LONGEST_PERIOD);
   const oldestSettled = addDays(today, -LONGEST_PERIOD);
   return fines
-    .filter((fine) => fine.notice && fine.notice.day >= (isPayable(fine) ? oldestOwed : oldestSettled))
-    .flatMap((fine) => {
-      const dates = datesOf(fine, holidays);
+    .filter(({ fine }) => fine.notice && fine.notice.day >= (isPayable(fine) ? oldestOwed : oldestSettled))
+    .flatMap((resolved) => {
+      const { fine } = resolved;
+      const dates = datesOf(resolved, holidays);
       if (!dates) return [];
       return openDeadlines(fine, dates.appeal.day, today).map((kind) => ({
         ...fine.reminders[kind],
         key: `${fine.id}:${kind}`,
         kind,
         recordId: fine.id,
-        vehicleId: null,
+        vehicleId: fine.vehicleId,
+        noDiscount: dates.noDiscount,
         code: codeOf(fine),
         dueDate: dates[kind].day,
         halfDay: dates[kind].halfDay !== null,

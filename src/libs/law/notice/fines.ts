@@ -1,57 +1,35 @@
 import type { HolidayTable, NoticeDates } from '@/types/calendar';
-import type { Fine, FineStatus, Notice } from '@/types/fine';
-import type { Day, Money } from '@/types/primitives';
-import { groupBy } from '@/utils/collections';
-import { sumMoney } from '@/utils/money';
+import type { Fine, FineProgress, FineStatus, ResolvedFine, ServiceMethod } from '@/types/fine';
+import type { Day } from '@/types/primitives';
+import type { Vehicle } from '@/types/vehicle';
+import { remember } from '@/utils/remember';
 import { noticeDates } from './deadlines';
-import { monthsLate, owedAfter, type Owed } from './payment';
 
-const worked = new WeakMap<HolidayTable, WeakMap<Notice, NoticeDates>>();
+const worked = new WeakMap<HolidayTable, Partial<Record<ServiceMethod, Map<Day, NoticeDates>>>>();
 
-/** A saved fine's dates; `null` until it is served. They are worked out once, since every list asks for them. */
-export function datesOf({ notice }: Fine, holidays: HolidayTable): NoticeDates | null {
+/** A saved fine's dates; `null` until it is served. Notices of one day share them, since every list asks for them. */
+export function datesOf({ fine: { notice }, quote }: ResolvedFine, holidays: HolidayTable): NoticeDates | null {
   if (!notice) return null;
-  const known = worked.get(holidays) ?? new WeakMap<Notice, NoticeDates>();
-  const dates = known.get(notice) ?? noticeDates(notice, holidays);
-  worked.set(holidays, known.set(notice, dates));
-  return dates;
+  if (quote?.offence.noDiscount) return noticeDates(notice, holidays, quote.offence);
+  const byDay = (remember(worked, holidays, () => ({}))[notice.method] ??= new Map());
+  return remember(byDay, notice.day, () => noticeDates(notice, holidays));
 }
 
 /** The status chips. Payment and appeal are separate, so a fine can be paid and appealed at once. */
 export function statusesOf({ payment, appeal }: Fine): FineStatus[] {
   if (appeal === 'won') return ['cancelled'];
   const paid = payment === 'unpaid' ? [] : [payment];
-  if (appeal === 'filed') return [...paid, 'appealed'];
+  if (appeal !== 'none') return [...paid, appeal === 'filed' ? 'appealed' : 'rejected'];
   return paid.length ? paid : ['open'];
 }
 
-export function isPayable({ payment, appeal }: Fine): boolean {
+export function isPayable({ payment, appeal }: FineProgress): boolean {
   return payment === 'unpaid' && appeal !== 'won';
 }
 
-const lateness = (fine: Fine, holidays: HolidayTable, today: Day): number =>
-  monthsLate(datesOf(fine, holidays)?.discount.day ?? null, today);
-
-/** What settles the fine today; `null` where nothing is owed. An appeal stops neither the month nor the interest. */
-export function owedToday(fine: Fine, holidays: HolidayTable, today: Day): Owed | null {
-  return isPayable(fine) ? owedAfter(fine.amount, lateness(fine, holidays, today)) : null;
-}
-
-export function totalOwed(
-  fines: readonly Fine[],
-  holidays: HolidayTable,
-  today: Day,
-): { amount: Money; upTo: Money | null } {
-  // Fines of one amount and lateness owe the same, so each kind is worked out once.
-  const kinds = groupBy(fines.filter(isPayable), (fine) => `${fine.amount} ${lateness(fine, holidays, today)}`);
-  const owed = [...kinds.values()].flatMap((same) => {
-    const each = same[0] && owedToday(same[0], holidays, today);
-    return each ? same.map(() => each) : [];
-  });
-  return {
-    amount: sumMoney(owed.map(({ amount }) => amount)),
-    upTo: owed.some(({ upTo }) => upTo) ? sumMoney(owed.map(({ amount, upTo }) => upTo ?? amount)) : null,
-  };
+/** The offence came after the vehicle had passed to its buyer (KTK 20). On the day of sale, the hour would decide. */
+export function isAfterSale({ offenceDate }: Fine, vehicle: Vehicle | undefined): boolean {
+  return !!vehicle?.sold && offenceDate > vehicle.sold;
 }
 
 /** The code as printed on the notice: the key without its variant. Empty where no offence was chosen. */

@@ -6,7 +6,7 @@ import { fine } from '@test/records';
 import { choicesFor } from './choices';
 import { isRulingFinal } from './court';
 import { noticeDates } from './deadlines';
-import { statusesOf, totalOwed } from './fines';
+import { statusesOf } from './fines';
 import { discounted, instalments, lastDayToCollect, monthsLate, owedAfter } from './payment';
 
 test.each([
@@ -74,24 +74,12 @@ test('the choices narrow as the last days pass', () => {
   expect(costs('2027-02-09')).toEqual({ payNow: '1050.00', payLate: '1200.00' });
 });
 
-test('what is owed leaves out paid and cancelled fines, and an appeal stops no interest', () => {
-  const late = { amount: '1000.00', notice: { method: 'post', day: '2026-12-01' } } as const;
-  const fines = [
-    fine(late),
-    fine({ ...late, appeal: 'filed' }),
-    fine({ ...late, payment: 'paid' }),
-    fine({ ...late, appeal: 'won' }),
-    fine({ notice: null }),
-  ];
-  expect(totalOwed(fines, holidays, '2027-01-06')).toEqual({ amount: '5850.00', upTo: null });
-});
-
 test.each([
   ['unpaid', 'none', ['open']],
   ['unpaid', 'filed', ['appealed']],
-  ['unpaid', 'rejected', ['open']],
+  ['unpaid', 'rejected', ['rejected']],
   ['paidDiscounted', 'filed', ['paidDiscounted', 'appealed']],
-  ['paid', 'rejected', ['paid']],
+  ['paid', 'rejected', ['paid', 'rejected']],
   ['paid', 'won', ['cancelled']],
 ] as const)('%s and %s show as %j', (payment, appeal, chips) =>
   expect(statusesOf(fine({ payment, appeal }))).toEqual(chips),

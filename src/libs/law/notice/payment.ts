@@ -6,6 +6,9 @@ import { compareMoney, scaleMoney, toMoney } from '@/utils/money';
 
 const MONTHLY_INTEREST = '0.05';
 
+/** By then the fine has doubled, and only one reading of the cap adds more. */
+export const MONTHS_OF_INTEREST = 20;
+
 /** 25% off within the month (KK 17/6). */
 export function discounted(amount: Money): Money {
   return scaleMoney(amount, '0.75');

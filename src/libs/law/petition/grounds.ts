@@ -1,4 +1,5 @@
 import type { Assessment } from '@/libs/law/notice/assessment';
+import { coversCode } from '@/libs/law/tariff/tariff';
 import type { Fine } from '@/types/fine';
 import type { Ground } from '@/types/ground';
 import type { Day } from '@/types/primitives';
@@ -18,11 +19,6 @@ interface Circumstances {
   serviceKnown: boolean;
   /** The day that the petition bears. */
   day: Day;
-}
-
-/** `61` covers `61/1-a`, and `51/2` covers `51/2-a-3`. */
-export function coversCode(scope: string, code: string): boolean {
-  return code === scope || code.startsWith(`${scope}/`) || code.startsWith(`${scope}-`);
 }
 
 function supportOf(

@@ -3,8 +3,6 @@ import path from 'node:path';
 import Papa from 'papaparse';
 import { fillPlaceholders } from '@/libs/content/placeholders';
 import { tariff } from '@/libs/content/tariff';
-import { nextRepeats, occurrenceOf } from '@/libs/law/licence/repeats';
-import { fine } from '@test/records';
 import { findOffence, milderLaterPrice, priceHistory, quote, quoteCode } from './tariff';
 
 const amountOf = (code: string, day: string, occurrence?: number, table = tariff) =>
@@ -33,6 +31,8 @@ const SCHEDULE = path.resolve('../shared/tariff/offences.csv');
     for (const [period, day] of Object.entries(days)) {
       const quoted = quote(tariff, offence(row.id!.split('#')[0]!), day, Number(row.occurrence_from));
       const era = day < '2026-02-27' ? '_before' : '';
+      // The schedule writes 0 for a blank cell of the guide.
+      const isBlank = !era && /^(46\/2-e-|48\/8|51\/2-[ab]-|66\/(1-[adef]|5))/.test(row.id!) && row.points === '0';
       const second = row[`second_amount_${period}`];
       expect([
         row.id,
@@ -45,7 +45,7 @@ const SCHEDULE = path.resolve('../shared/tariff/offences.csv');
         row.id,
         day,
         row[`amount_${period}`],
-        row[`points${era}`],
+        isBlank ? '' : row[`points${era}`],
         row[`licence${era}`],
         row[`vehicle_ban${era}`],
       ]);
@@ -112,40 +112,13 @@ test('a fine that was lowered later is found; one that was raised is not', () =>
   expect(milder('47/1-b')).toBeNull();
 });
 
-describe('repeats', () => {
-  const nth = (key: string, day: string, ...earlier: [string, string][]) =>
-    occurrenceOf(
-      offence(key),
-      day,
-      earlier.map(([offenceKey, offenceDate]) => fine({ offenceKey, offenceDate })),
-    );
-
-  test('count within the year back, and not later fines', () => {
-    expect(
-      nth('47/1-b', '2027-06-01', ['47/1-b', '2026-06-01'], ['47/1-b', '2026-05-31'], ['47/1-b', '2027-06-02']),
-    ).toBe(2);
+test('no code has 0 points where the one that it follows had some', () => {
+  const pointsOf = (periods) => periods.flatMap(({ tiers }) => tiers.map(({ points }) => points));
+  const zeroed = tariff.offences.filter(({ key, periods }) => {
+    const replaced = tariff.offences.filter(({ replacedBy }) => replacedBy?.includes(key));
+    const earlier = pointsOf([...periods.slice(0, -1), ...replaced.flatMap((old) => old.periods)]);
+    return earlier.some(Boolean) && pointsOf(periods.slice(-1)).includes(0);
   });
-
-  test('start afresh on 27.02.2026, except for alcohol', () => {
-    expect(nth('47/1-b', '2026-06-01', ['47/1-b', '2026-02-26'])).toBe(1);
-    expect(nth('47/1-b', '2026-06-01', ['47/1-b', '2026-02-27'])).toBe(2);
-    expect(nth('48/5', '2027-01-06', ['48/5', '2022-01-06'], ['48/5', '2022-01-05'])).toBe(2);
-  });
-
-  test('count across the codes that share a ladder', () => {
-    expect(nth('46/4', '2027-01-06', ['46/2-g', '2026-06-01'], ['46/2-f', '2026-06-01'])).toBe(2);
-  });
-
-  test('the next one is priced on its rung, leaving out cancelled fines and fines to the plate', () => {
-    const fines = [
-      fine(),
-      fine(),
-      fine({ appeal: 'won' }),
-      fine({ issuedTo: 'plate' }),
-      fine({ offenceKey: '61/1-a' }),
-    ];
-    expect(nextRepeats(tariff, fines, '2027-01-06')).toMatchObject([
-      { occurrence: 3, price: { amount: '19174.00' }, licence: '30d' },
-    ]);
-  });
+  expect(zeroed.map(({ key }) => key)).toEqual([]);
+  expect(quoteCode(tariff, '51/2-b-9', '2026-06-01')?.points).toBeNull();
 });

@@ -1,8 +1,10 @@
 import Decimal from 'decimal.js';
-import type { Day } from '@/types/primitives';
+import type { Day, Money } from '@/types/primitives';
 import type { Evidence, Offence, Period, Price, Quote, Tariff, Tier } from '@/types/tariff';
+import { groupBy } from '@/utils/collections';
 import { addDays, yearOf } from '@/utils/day';
 import { compareMoney, scaleMoney, toMoney } from '@/utils/money';
+import { remember } from '@/utils/remember';
 
 export const TARIFF_START: Day = '2025-01-01';
 
@@ -10,12 +12,22 @@ export function periodOn(offence: Offence, day: Day): Period | undefined {
   return offence.periods.find(({ from, until }) => from <= day && (until === undefined || day <= until));
 }
 
+/** `61` covers `61/1-a`, and `51/2` covers `51/2-a-3`. */
+export function coversCode(scope: string, code: string): boolean {
+  return code.startsWith(scope) && /^($|[/-])/.test(code.slice(scope.length));
+}
+
+const byCode = new WeakMap<Tariff, Map<string, Offence[]>>();
+const withoutVariant = (key: string): string => key.replace(/:.*/, '');
+
 /**
  * The offence that a code or key means on a day. Codes are dated: 31/2 named another offence before 27.02.2026.
  * Falls back to one that is not in force, so that the caller can say so.
  */
 export function findOffence(tariff: Tariff, codeOrKey: string, day: Day): Offence | undefined {
-  const named = tariff.offences.filter(({ key, code }) => key === codeOrKey || code === codeOrKey);
+  const index = remember(byCode, tariff, () => groupBy(tariff.offences, ({ code }) => code));
+  const named =
+    index.get(codeOrKey) ?? index.get(withoutVariant(codeOrKey))?.filter(({ key }) => key === codeOrKey) ?? [];
   return named.find((offence) => periodOn(offence, day)) ?? named.find(({ key }) => key === codeOrKey) ?? named[0];
 }
 
@@ -30,7 +42,7 @@ function revalue(tariff: Tariff, amount: number, fromYear: number, toYear: numbe
   return current.toNumber();
 }
 
-function priceIn(tariff: Tariff, offence: Offence, period: Period, tier: Tier, year: number): Price | null {
+function workOutPrice(tariff: Tariff, offence: Offence, period: Period, tier: Tier, year: number): Price | null {
   if (tier.amount === undefined) return null;
   const times = tier.times ?? 1;
   const firstYear = yearOf(period.from);
@@ -50,6 +62,15 @@ function priceIn(tariff: Tariff, offence: Offence, period: Period, tier: Tier, y
   if (amount === undefined) return null;
   const maxAmount = tier.maxAmount && revalue(tariff, tier.maxAmount, firstYear, year);
   return { amount: toMoney(amount * times), maxAmount: maxAmount ? toMoney(maxAmount * times) : null, evidence, year };
+}
+
+const prices = new WeakMap<Tariff, Map<Tier, Map<number, Price | null>>>();
+
+/** Each is worked out once, since a long list of fines asks for the same few. */
+function priceIn(tariff: Tariff, offence: Offence, period: Period, tier: Tier, year: number): Price | null {
+  const byTier = remember(prices, tariff, () => new Map());
+  const byYear = remember(byTier, tier, () => new Map());
+  return remember(byYear, year, () => workOutPrice(tariff, offence, period, tier, year));
 }
 
 function lastKnownPrice(tariff: Tariff, offence: Offence, period: Period, tier: Tier): Price | null {
@@ -80,7 +101,7 @@ function statusOf(offence: Offence, day: Day, period?: Period, tier?: Tier, pric
 }
 
 /** The first occurrence that the offence has a rung for: 3 for 48/14, otherwise 1. */
-function firstOccurrence(period: Period | undefined): number {
+export function firstOccurrence(period: Period | undefined): number {
   return period?.tiers[0]?.from ?? 1;
 }
 
@@ -117,6 +138,11 @@ export function quoteCode(tariff: Tariff, codeOrKey: string, day: Day, occurrenc
 /** One quote for each rung of the repeat ladder on that day. */
 export function ladder(tariff: Tariff, offence: Offence, day: Day): Quote[] {
   return periodOn(offence, day)?.tiers.map((tier) => quote(tariff, offence, day, tier.from)) ?? [];
+}
+
+/** The first occurrence whose fine on that day is this amount. */
+export function occurrencePriced(tariff: Tariff, offence: Offence, day: Day, amount: Money): number | null {
+  return ladder(tariff, offence, day).find(({ price }) => price?.amount === amount)?.occurrence ?? null;
 }
 
 /** Every stretch of days with a price of its own, up to the end of `lastYear`, oldest first. */

@@ -22,7 +22,7 @@ test('the collections that format 2 leaves alone come through as they were', () 
   const { records, rejected } = upgrade(1, OLD);
   expect(rejected).toEqual([]);
   expect(records.settings).toEqual([{ ...OLD.settings[0], duty: 'police' }]);
-  for (const name of ['fines', 'marks', 'petitions', 'sketches', 'reportTemplates']) {
+  for (const name of ['marks', 'petitions', 'sketches', 'reportTemplates']) {
     expect(records[name]).toEqual(OLD[name]);
   }
 });
@@ -31,6 +31,26 @@ test('a deadline keeps all that it had, as the user’s own date with no vehicle
   expect(upgrade(1, OLD).records.deadlines).toEqual(
     OLD.deadlines.map((old) => ({ ...old, vehicleId: null, proposed: false, doneOn: null })),
   );
+});
+
+test('a fine keeps its amount and points as stated, but not a 0 that the first release assumed', () => {
+  const [first, , toPlate] = OLD.fines;
+  const { takesLicence: _takesLicence, ...facts } = first;
+  const added = { driverId: null, vehicleId: null, occurrence: null, amountWhenPaid: null };
+  expect(sample.fines[0]).toEqual({ ...facts, ...added });
+  const others = [
+    ['51/2-a-3', 0],
+    ['51/2-a-3', 15],
+    ['13', 0],
+  ].map(([offenceKey, points]) => ({ ...first, offenceKey, points }));
+  const { fines } = upgrade(1, { fines: [...others, { ...toPlate, points: 0 }] }).records;
+  expect(fines.map(({ points }) => points)).toEqual([null, 15, 0, null]);
+});
+
+test('a fine that a window of the first release saves again after the upgrade stays one fine', async () => {
+  await start(STORED);
+  await start([...disk.values, [`fines/${OLD.fines[0].id}`, oldShard({ ...OLD.fines[0], note: 'later' })]]);
+  expect((await exportBackup()).records.fines.map(({ note }) => note)).toEqual(['later', '', '']);
 });
 
 test('it is pure: the same result each time, its input untouched, and nothing more to do after it', () => {

@@ -4,6 +4,7 @@ import { FORMAT } from '../shard';
 import { giveDeadlinesVehicles } from './deadlineVehicles';
 import { addDuty } from './duty';
 import { gatherShifts } from './shifts';
+import { stateFineValues } from './statedFines';
 import type { Step, StoredRecords } from './step';
 import { writeOutClosings } from './templateClosings';
 import { separateTwinStops } from './twinStops';
@@ -12,7 +13,7 @@ import { separateTwinStops } from './twinStops';
 const EARLIER: Record<number, { names: readonly string[]; steps: readonly Step[] }> = {
   1: {
     names: ['settings', 'fines', 'deadlines', 'marks', 'petitions', 'sketches', 'stops', 'tallies', 'reportTemplates'],
-    steps: [giveDeadlinesVehicles, separateTwinStops, gatherShifts, writeOutClosings, addDuty],
+    steps: [giveDeadlinesVehicles, separateTwinStops, gatherShifts, writeOutClosings, addDuty, stateFineValues],
   },
 };
 

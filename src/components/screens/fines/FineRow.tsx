@@ -1,0 +1,47 @@
+import type { ReactNode } from 'react';
+import { DaysLeft } from '@/components/domain/deadline/DaysLeft';
+import { go } from '@/components/navigation/go';
+import { Row } from '@/components/ui/controls/Row';
+import { Inline } from '@/components/ui/layout/Layout';
+import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
+import { useToday } from '@/components/ui/locale/useToday';
+import { Text } from '@/components/ui/theme/Text';
+import { holidays } from '@/libs/content/holidays';
+import { fineStrings } from '@/libs/i18n/fine/fine';
+import { fineListStrings } from '@/libs/i18n/fines/fines';
+import { describeOwed } from '@/libs/i18n/notice/choices';
+import { owedToday } from '@/libs/law/notice/debt';
+import { nextStepOf } from '@/libs/law/notice/nextStep';
+import type { ResolvedFine } from '@/types/fine';
+import { formatDay } from '@/utils/day';
+import { FineSummary } from './FineSummary';
+import { LawDiffers } from './LawDiffers';
+
+/** A fine in the list, with its next date. */
+export function FineRow({ resolved }: { resolved: ResolvedFine }): ReactNode {
+  const t = useStrings(fineListStrings);
+  const { steps } = useStrings(fineStrings);
+  const language = useLanguage();
+  const today = useToday();
+  const step = nextStepOf(resolved, holidays, today);
+  const owed = owedToday(resolved, holidays, today);
+  return (
+    <>
+      <Row onPress={() => go('Fine', { id: resolved.fine.id })} testID="fine-row">
+        <FineSummary resolved={resolved} />
+        {!!owed?.monthsLate && (
+          <Text variant="small" strong tone="danger">
+            {t.withInterest(describeOwed(owed, language))}
+          </Text>
+        )}
+        {step && (
+          <Inline spread wrap gap="xs" testID="next-step">
+            <Text variant="small" tabular>{`${steps[step.kind]}: ${formatDay(step.day)}`}</Text>
+            <DaysLeft day={step.day} />
+          </Inline>
+        )}
+      </Row>
+      <LawDiffers resolved={resolved} />
+    </>
+  );
+}

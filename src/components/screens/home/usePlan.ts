@@ -1,0 +1,84 @@
+import { useAgenda } from '@/components/domain/deadline/useAgenda';
+import { useFineNamer } from '@/components/domain/fine/useFineNamer';
+import { useDebt, useFines } from '@/components/domain/fine/useFines';
+import { useLanguage } from '@/components/ui/locale/useStrings';
+import { useToday } from '@/components/ui/locale/useToday';
+import { agendaWords } from '@/libs/i18n/deadline/deadlines';
+import { fineStrings } from '@/libs/i18n/fine/fine';
+import { describeStake, homeStrings } from '@/libs/i18n/home/home';
+import { recentSince, upcoming } from '@/libs/law/notice/agenda';
+import type { Debt } from '@/libs/law/notice/debt';
+import { fineSource } from '@/libs/records/agenda/fineSource';
+import type { AgendaItem } from '@/types/agenda';
+import type { Day } from '@/types/primitives';
+import { formatLira } from '@/utils/money';
+
+const DEADLINES = 3;
+
+export interface PlanStep {
+  key: string;
+  title: string;
+  day: Day;
+  halfDay?: boolean;
+  about: string;
+  /** What doing it saves, or missing it costs. */
+  stake?: string;
+  link: string;
+  testID: string;
+}
+
+interface Plan {
+  /** The next three deadlines, after the day on which interest is added, where that comes sooner. */
+  steps: PlanStep[];
+  debt: Debt;
+  /** Deadlines missed lately. A fine's are left out, since they show in the debt. */
+  missed: number;
+}
+
+export function usePlan(): Plan {
+  const language = useLanguage();
+  const today = useToday();
+  const agenda = useAgenda();
+  const { all } = useFines();
+  const debt = useDebt(all);
+  const nameOf = useFineNamer();
+
+  function stepOf(item: AgendaItem): PlanStep {
+    const { key, dueDate: day, halfDay, source } = item;
+    const step = {
+      ...agendaWords(item, language),
+      key,
+      day,
+      halfDay,
+      link: source.link(item),
+      testID: 'home-deadline',
+    };
+    const resolved = source === fineSource && all.find(({ fine }) => fine.id === item.recordId);
+    if (!resolved) return step;
+    const { title, driver } = nameOf(resolved.fine);
+    return {
+      ...step,
+      about: driver ? `${title} · ${driver}` : title,
+      stake: describeStake(item.kind, resolved, language),
+    };
+  }
+
+  const steps = upcoming(agenda, today).slice(0, DEADLINES).map(stepOf);
+  const { rise } = debt;
+  if (rise && steps.every(({ day }) => rise.after < day)) {
+    steps.unshift({
+      key: 'interest',
+      title: fineStrings[language].steps.interest,
+      day: rise.after,
+      about: '',
+      stake: homeStrings[language].interest(formatLira(rise.amount, language)),
+      link: '/fines',
+      testID: 'home-interest',
+    });
+  }
+  const since = recentSince(today);
+  const missed = agenda.filter(
+    ({ done, dueDate, source }) => !done && since <= dueDate && dueDate < today && source !== fineSource,
+  );
+  return { steps, debt, missed: missed.length };
+}

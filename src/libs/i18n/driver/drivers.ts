@@ -1,0 +1,38 @@
+import { defineStrings } from '@/libs/i18n/strings';
+
+export const driverStrings = defineStrings(
+  {
+    title: 'Drivers',
+    driver: 'Driver',
+    me: 'Me',
+    removed: 'Removed driver',
+    unknown: 'The driver that was asked for is not saved. Choose one.',
+    add: 'Add a driver',
+    edit: 'Edit driver',
+    name: 'Name',
+    nameHint: 'A first name or a nickname is enough.',
+    licenceDate: 'Licence date',
+    licenceHint: 'The first licence, or a new one after cancellation. Probation lasts two years from it.',
+    atRisk: 'Licence at risk',
+    empty: 'Does anyone else drive?',
+    emptyHelp: 'Add them, and each driver’s points, repeats and probation are counted apart.',
+    deleted: 'Driver removed. Their fines stay',
+  },
+  {
+    title: 'Sürücüler',
+    driver: 'Sürücü',
+    me: 'Ben',
+    removed: 'Silinmiş sürücü',
+    unknown: 'İstenen sürücü kayıtlı değil. Birini seçin.',
+    add: 'Sürücü ekle',
+    edit: 'Sürücüyü düzenle',
+    name: 'Adı',
+    nameHint: 'Yalnızca adı ya da bir takma ad yeterli.',
+    licenceDate: 'Ehliyet tarihi',
+    licenceHint: 'İlk ehliyetin ya da iptalden sonra alınan ehliyetin tarihi. Aday sürücülük iki yıl sürer.',
+    atRisk: 'Ehliyet tehlikede',
+    empty: 'Evde başka sürücü var mı?',
+    emptyHelp: 'Ekleyin; her sürücünün puanı, tekrarları ve adaylığı ayrı hesaplansın.',
+    deleted: 'Sürücü silindi; cezaları duruyor',
+  },
+);
