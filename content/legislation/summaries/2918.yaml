@@ -633,6 +633,9 @@
   points:
     - Ceza dokuz kademelidir ve sınır yerleşim yerinde saatte en az 6, dışında en az 11 kilometre aşıldığında başlar.
     - >-
+      27 Şubat 2026'dan önce kademeler yüzdeyle belirleniyordu. Yönetmeliğin [101. maddesindeki](/legislation/kty/101)
+      yüzde 10'luk pay Kanunun bugünkü metninde yoktur.
+    - >-
       Sürücü belgesi, yerleşim yerinde 46, 56 ve 66 kilometreden, yerleşim dışında 51, 61 ve 71 kilometreden başlayan
       aşımlarda sırasıyla 30, 60 ve 90 gün geri alınır.
     - >-
@@ -642,9 +645,6 @@
     - >-
       Radarın yerini bulan veya sürücüyü uyaran cihazı üretene ya da ithal edene {{amount:51/8-a}}, aracında
       bulunduran işletene {{amount:51/8-b}} ceza verilir ve cihaza el konur.
-  notice: >-
-    27 Şubat 2026'dan önce kademeler yüzdeyle belirleniyordu. Yönetmeliğin [101. maddesindeki](/legislation/kty/101)
-    yüzde 10'luk pay Kanunun bugünkü metninde yoktur.
 
 "52":
   title: Hızı şartlara uydurma

@@ -165,8 +165,7 @@
       uzaklaşmak veya yaralanmalı kazada hastaneye gitmek gibi zorunlu hâller bunun dışındadır.
     - Sigortacı rücu nedenleri yüzünden ödemeyi geciktiremez, bunlar için zarar görenden belge isteyemez.
   notice: >-
-    (ç) bendine, aracın mevzuatça kullanılmasına izin verilmeyen bir karayolunda kullanılması eklendi. Aşağıdaki
-    metinde bu ekleme yok.
+    (ç) bendine, aracın kendisine yasak bir karayolunda kullanılması eklendi.
 
 "c-1":
   title: Primin ödenmesi

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-/** About seven lines on the narrowest phone, so that the law itself still starts on the first screen. */
+/** About seven lines on the narrowest phone. */
 const MAX_LEAD_LENGTH = 220;
 const MAX_LEAD_SENTENCES = 2;
 /** The full stops of `m. 47`, `17. madde` and `T.C.` end no sentence. */
