@@ -1,6 +1,7 @@
 import { readFileSync } from 'node:fs';
 import type { Page } from '@playwright/test';
 import { logged, longLog, stopAt, withShifts } from '@/libs/documents/shift/testing/stops';
+import { doubleTap } from './support/hurry';
 import { expect, expectAccessible, shown, test } from './support/test';
 
 const settings = { mode: 'officer' } as const;
@@ -237,6 +238,6 @@ test('a note is filled in, copied and printed without PRO', async ({ page, start
 
 test('a double tap removes one offence, not the one that moves into its place too', async ({ page, start }) => {
   await start('/log/new?code=47/1-b,73/c,78/1-a', { settings: { mode: 'officer' } });
-  await shown(page, 'remove-offence').first().dblclick({ delay: 20 });
+  await doubleTap(shown(page, 'remove-offence').first());
   await expect(shown(page, 'offence-code')).toHaveText(['73/c', '78/1-a']);
 });

@@ -82,8 +82,11 @@ test('a fourth seat belt and a passenger’s are two lines; remove, add and Undo
 
 test('an overload with several senders is logged in full', async ({ page, start }) => {
   await start('/tools/overload?permitted=40000&measured=47300', OFFICER);
-  await shown(page, 'consignor-several').click();
-  await shown(page, 'add-to-stop').click();
+  await shown(page, 'add-to-stop').waitFor();
+  // At once, before the result has followed the choice.
+  await page.evaluate(() => {
+    for (const id of ['consignor-several', 'add-to-stop']) document.querySelector(`[data-testid=${id}]`).click();
+  });
   await expect(shown(page, 'operator-amount')).toHaveText('51,132 TL');
   await shown(page, 'save').click();
   await expect(shown(page, 'overload')).toBeVisible();

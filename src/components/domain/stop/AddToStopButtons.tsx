@@ -1,5 +1,5 @@
 import Plus from 'lucide-react-native/icons/plus';
-import type { ReactNode } from 'react';
+import { useDeferredValue, useEffect, useEffectEvent, useState, type ReactNode } from 'react';
 import { useSetting } from '@/components/hooks/useRecords';
 import { go } from '@/components/navigation/go';
 import { Button } from '@/components/ui/controls/Button';
@@ -15,6 +15,15 @@ export function AddToStopButtons({ found }: { found: FoundOffence }): ReactNode 
   const stop = useOpenStop();
   const held = holdsOffence(stop, found);
   const first = !officer ? t.addToTotal : stop.lines.length ? t.add : t.logThis;
+
+  // A form's result follows a moment behind its fields. The tap is deferred likewise, so it never adds the older one.
+  const [taps, setTaps] = useState(0);
+  const settledTaps = useDeferredValue(taps);
+  const add = useEffectEvent(() => addToStop([found]));
+  useEffect(() => {
+    if (settledTaps) add();
+  }, [settledTaps]);
+
   return (
     <>
       <Button
@@ -22,7 +31,7 @@ export function AddToStopButtons({ found }: { found: FoundOffence }): ReactNode 
         kind={officer && !held ? 'primary' : 'secondary'}
         icon={held ? undefined : Plus}
         label={held ? t.addAgain : first}
-        onPress={() => addToStop([found])}
+        onPress={() => setTaps(taps + 1)}
         testID="add-to-stop"
       />
       {officer && held && (

@@ -79,7 +79,7 @@ export const stopStrings = defineStrings(
     total: 'Toplam',
     atLeast: 'Toplam, en az',
     leftOut: (codes) => `Tutarı bilinmediği için toplama katılmadı: ${codes}`,
-    withinMonth: 'Bir ayda ödenirse',
+    withinMonth: 'Bir ay içinde',
     points: 'Ceza puanı',
     pointsAtLeast: 'Puan, en az',
     licenceUnknown: 'Ehliyet: tarifede bilgi yok',
