@@ -19,7 +19,7 @@ import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { tariff } from '@/libs/content/tariff';
 import { mostLogged } from '@/libs/documents/shift/shiftTotals';
-import { emptyStop, STOP_SHAPE, stopLine, type StopFields, type StopLine } from '@/libs/forms/stopFields';
+import { STOP_SHAPE, stopLine, type StopFields, type StopLine } from '@/libs/forms/stopFields';
 import { readStop } from '@/libs/forms/stopInput';
 import { chargesIn, readStopLines } from '@/libs/forms/stopLines';
 import type { StopLink } from '@/libs/forms/stopLink';
@@ -27,7 +27,7 @@ import { openStopStrings } from '@/libs/i18n/stop/openStop';
 import { stopStrings } from '@/libs/i18n/stop/stop';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { measuresOf } from '@/libs/law/stop/charges';
-import { restoreLine, STOP_FORM } from '@/libs/records/openStop';
+import { restoreLine, STOP_FORM, stopIn } from '@/libs/records/openStop';
 import type { Day } from '@/types/primitives';
 import { MAX_OFFENCES, type Stop } from '@/types/shift';
 import { dayAt } from '@/utils/day';
@@ -85,7 +85,7 @@ export function StopForm({ kind, initial, link, saved }: Props): ReactNode {
   function add({ key }: { key: string }): void {
     const said = !!(saved ?? link?.day ?? link?.date) || values.day !== opened.day || values.time !== opened.time;
     if (!lines.length && !opened.lines.length && !said) {
-      const now = emptyStop(Date.now());
+      const now = stopIn(undefined);
       field('day').onChange(now.day);
       field('time').onChange(now.time);
     }
