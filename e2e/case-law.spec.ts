@@ -59,6 +59,13 @@ test('the full text opens under the summary', async ({ page, start }) => {
   await expectAccessible(page);
 });
 
+test('a decision read from a scan is cited, and its wording is not shown', async ({ page, start }) => {
+  await start('/case-law/decision/uyusmazlik-2026-262');
+  await expect(shown(page, 'citation')).toContainText('E. 2026/124, K. 2026/262');
+  await expect(shown(page, 'decision-read')).toContainText('its wording is not shown');
+  await expect(shown(page, 'full-text')).toHaveCount(0);
+});
+
 test('conflicting decisions lead to each other, and a reported one is unverified', async ({ page, start }) => {
   await start('/case-law/decision/yargitay-cgk-2019-504');
   await expect(shown(page, 'unverified')).toBeVisible();

@@ -22,7 +22,7 @@ export const decisionSchema = citationSchema.extend({
   facts: proseSchema,
   held: proseSchema,
   practice: proseSchema,
-  /** The main topic first. */
+  /** What the court ruled on, the main topic first. A question page may cite it only for one of these. */
   topics: z.array(idSchema).min(1),
   articles,
   /** What our summary was written from. A `scan` is the whole decision as OCR read it: a source of facts, not of wording. */
@@ -55,6 +55,26 @@ export const caseQuestionSchema = z.strictObject({
 });
 export type CaseQuestion = z.infer<typeof caseQuestionSchema>;
 
+/** What may be known of an accident, in the order in which the pages for it are listed. */
+export const CIRCUMSTANCES = [
+  'death',
+  'uninsured',
+  'alcohol',
+  'unpaid',
+  'injury',
+  'injury-in-vehicle',
+  'rear-end',
+  'priority',
+  'off-crossing',
+  'pedestrian',
+  'vehicles',
+  'any',
+] as const;
+export type Circumstance = (typeof CIRCUMSTANCES)[number];
+
+/** The ids of the question pages for each circumstance. */
+export const circumstancesSchema = z.record(z.enum(CIRCUMSTANCES), z.array(idSchema).min(1));
+
 const topicSchema = bilingualSchema.extend({ id: idSchema });
 export type Topic = z.infer<typeof topicSchema>;
 
@@ -78,6 +98,7 @@ export interface CaseLawIndex {
   /** The weightiest first. */
   decisions: DecisionEntry[];
   questions: CaseQuestionEntry[];
+  circumstances: z.infer<typeof circumstancesSchema>;
 }
 
 /** The rest of a decision's page. Links between decisions stand on both sides. */

@@ -20,5 +20,5 @@ articles: ["2918/103", "2918/85", "2918/91", "6098/49", "6098/71"]
 read: full-text
 source: https://normkararlarbilgibankasi.anayasa.gov.tr/ND/2025/256
 lawChanged: >-
-  Kararın incelediği KTK m. 103, 7574 sayılı Kanunla 1 Ocak 2027'den geçerli olmak üzere değiştirildi. Yeni
-  metin burada bulunmuyor; 27.02.2026 tarihli ve 33181 sayılı Resmî Gazete'ye bakın.
+  KTK m. 103, 1 Ocak 2027'de değişti; aynı gün motorlu bisikletler zorunlu trafik sigortasının kapsamına
+  alındı. Maddenin yeni metni burada yok; 27.02.2026 tarihli ve 33181 sayılı Resmî Gazete'ye bakın.

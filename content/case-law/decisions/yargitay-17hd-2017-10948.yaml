@@ -18,5 +18,5 @@ topics: [insurance]
 read: summary
 source: https://www.altinkan.com/yargi-kararlari/borclar-hukuku-yargi-kararlari/tazminat-hukuku-borclar-hukuku-yargi-kararlari/elektrikli-bisikletin-motor-gucunun-50-ccnin-altinda-olmasi-halinde-guvence-hesabina-basvurulamayacagi/
 lawChanged: >-
-  Motorlu bisiklet sürücülerinin sorumluluğunu düzenleyen KTK m. 103, 1 Ocak 2027'de değişti. Yeni metin
-  burada bulunmadığından bu tarihten sonraki kazalar için resmî metne bakın.
+  KTK m. 103, 1 Ocak 2027'de değişti; aynı gün motorlu bisikletler zorunlu trafik sigortasının kapsamına
+  alındı. Maddenin yeni metni burada yok; 27.02.2026 tarihli ve 33181 sayılı Resmî Gazete'ye bakın.

@@ -14,11 +14,13 @@ held: >-
   davacının tazminatı yerleşik uygulama gereği %20 indirilmelidir. Kusur raporları çelişiyorsa tercihin
   gerekçesi gösterilmeli veya üçüncü bir rapor alınmalıdır; burada yeni rapor gerekli görüldü. Karar bu
   nedenlerle ve vekâlet ücreti yönünden oy çokluğuyla bozuldu. Karşı oy, itiraza ve temyize konu edilmeyen
-  indirimin bozma nedeni yapılamayacağı görüşündedir.
+  indirimin bozma nedeni yapılamayacağı görüşündedir. Öte yandan başvuruda sunulan belgeler zararı belirlemeye
+  yeterli görüldü; geçici iş göremezlik ile bakıcı gideri de SGK'nin üstlendiği tedavi giderlerinden
+  sayılmayıp sigortacıya yüklendi.
 practice: >-
   Kemer indirimi, kazadaki kusur payından ayrı olarak uygulanır. Tutanağı düzenleyen görevlinin kemer durumuna
   ilişkin kaydı tazminatı doğrudan etkileyebilir.
-topics: [seatbelt-helmet, conflicting-reports, contributory-fault]
+topics: [seatbelt-helmet, conflicting-reports, contributory-fault, insurance]
 articles: ["6098/52", "2918/78", "kty/150", "6098/54", "2918/85", "2918/91", "2918/98"]
 read: full-text
 source: https://karararama.yargitay.gov.tr/getDokuman?id=1113727000

@@ -14,10 +14,11 @@ held: >-
   sorulmalı; tazminat 5510 sayılı Kanun m. 21 gözetilerek belirlenmelidir. Stres bozukluğu ile depresyonun
   kazayla bağı ve kalıcılığı için psikiyatrist içeren bir kuruldan rapor alınmalıdır. İşçi servisi
   niteliğindeki yolculuk hatır taşıması sayılmadı. Karar ilk iki nedenle ve vekâlet ücreti yönünden bozuldu.
+  Sigortacının, SGK'nin karşılamadığı tedavi giderinden sorumlu tutulması ise doğru bulundu.
 practice: >-
   Trafik kazası aynı zamanda iş kazasıysa, SGK'nın sorumlulardan geri isteyebileceği ödemeler tazminatı
   azaltabilir.
-topics: [social-security-offset, disability, expert-report]
+topics: [social-security-offset, disability, expert-report, courtesy-ride, care-costs]
 articles: ["6098/54", "6098/51", "2918/85", "2918/91"]
 read: full-text
 source: https://karararama.yargitay.gov.tr/getDokuman?id=1070731200

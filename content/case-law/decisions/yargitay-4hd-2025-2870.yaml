@@ -13,11 +13,11 @@ held: >-
   Daire, yaralanmanın baş bölgesinde olmasından kask takılmadığı sonucuna vardı ve yerleşik uygulamasına göre
   %20 indirim gerektiğini belirtti; bu indirim savunma olmasa da gözetilir. Stres bozukluğunun kazayla bağı ve
   kalıcılığı için psikiyatristli bir kuruldan, kusur oranları için de uzman heyetten rapor alınmalıdır. Karar
-  üç nedenle de bozuldu.
+  üç nedenle de bozuldu. Faizin, sigortacıya başvurudan sekiz iş günü sonra başlatılması ise doğru bulundu.
 practice: >-
   Kazanın oluşunda kusurunuz olmasa bile kask takmamanız tazminatınızı azaltabilir. Baş yaralanması tek başına
   kasksızlığın kanıtı sayılabildiğinden, kask takılıysa bunu tutanağa yazdırın.
-topics: [seatbelt-helmet, contributory-fault, disability, fault-share]
+topics: [seatbelt-helmet, contributory-fault, disability, fault-share, insurance]
 articles: ["6098/52", "2918/78", "kty/150", "2918/99"]
 read: full-text
 source: https://karararama.yargitay.gov.tr/getDokuman?id=1175184000

@@ -12,10 +12,11 @@ held: >-
   Daire, hatır taşıması indirimi yapılmamasını doğru buldu; geçici iş göremezliğin, bakıcı giderinin ve
   heyetçe belirlenen belgesiz tedavi giderlerinin trafik sigortası kapsamında olduğunu belirtti. Ancak izin
   keloid veya hipertrofik olup olmadığı ve vücut yüzeyinin yüzde birini aşıp aşmadığı, plastik cerrahın
-  katıldığı bir kurulca incelenmelidir. Karar yalnızca bu nedenle bozuldu.
+  katıldığı bir kurulca incelenmelidir. Karar yalnızca bu nedenle bozuldu. Faizin başvurudan sekiz iş günü
+  sonra başlatılması ve rapor ücretinin yargılama gideri sayılması da yerinde görüldü.
 practice: >-
   Her yara izi kalıcı maluliyet sayılmaz; raporda izin türü ve kapladığı alan gösterilmelidir.
-topics: [disability, courtesy-ride, care-costs, expert-report]
+topics: [disability, courtesy-ride, care-costs, expert-report, insurance]
 articles: ["2918/99"]
 read: full-text
 source: https://karararama.yargitay.gov.tr/getDokuman?id=1186692900

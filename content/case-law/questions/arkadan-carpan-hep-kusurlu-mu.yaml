@@ -14,12 +14,14 @@ points:
       ihlallerden birini yapmışsa kusur oranları ayrıca belirlenir.
     articles: ["2918/84"]
   - text: >-
-      Eski bir kararda, olay arkadan çarpmaysa öndeki kamyon kusursuz, kamyon hatalı U dönüşüyle şeridi
-      kapatmışsa taraflar eşit kusurlu olacaktı. Sonuç, kazanın nasıl olduğunun saptanmasına bağlıydı.
+      Eski bir dosyada, olay arkadan çarpmaysa öndeki kamyon kusursuz, kamyon hatalı U dönüşüyle şeridi
+      kapatmışsa taraflar eşit kusurlu olacaktı. Yargıtay, kazanın nasıl olduğunu saptamayan ceza kararının
+      hukuk hâkimini bağlamadığına karar verdi.
     decisions: [yargitay-4hd-2000-10263]
   - text: >-
-      Kontrolsüz şerit değiştirerek arkadan gelen otomobille çarpışan kamyonun sürücüsü tam kusurlu kabul
-      edildi. Çarpma noktaları ve araçlardaki hasar belirleyici oldu.
+      Kontrolsüz şerit değiştirip yan şeritte geriden gelen otomobille çarpışan kamyonun sürücüsü tam kusurlu
+      kabul edildi. Otomobil kamyonun arkasına değil yanına çarpmıştı; çarpma noktaları ve hasarlar
+      belirleyici oldu.
     decisions: [yargitay-4hd-2025-3036]
 thin: >-
   Bu konuda malzeme az: doğrudan arkadan çarpmayla ilgili tek karar 2000 tarihlidir ve yalnızca özeti okundu.

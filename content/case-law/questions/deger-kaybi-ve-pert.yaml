@@ -1,33 +1,39 @@
 question: >-
-  Aracımın değer kaybı veya pert bedeli nasıl belirlenir?
+  Aracım onarıldı ama değeri düştü, değer kaybını nasıl alırım?
 questionEn: >-
-  How is my car's loss of value or write-off value worked out?
+  My car was repaired but is worth less: how do I claim the loss of value?
 area: compensation
 topics: [value-loss, vehicle-damage, insurance]
-keywords: ["değer kaybı", "pert", "sovtaj", "hurda", "rayiç bedel", "ağır hasar", "İMM", "ikinci el değeri"]
+keywords: ["değer kaybı", "hasar kaydı", "eksper raporu", "İMM", "ikinci el değeri"]
 short: >-
-  Değer kaybı, aracın kazadan önceki ve onarımdan sonraki ikinci el değerleri arasındaki farktır. Onarım
-  ekonomik değilse kaza günündeki piyasa değeri esas alınır; hasarlı araç sizde kalırsa onun değeri düşülür.
+  Değer kaybını kusurlu aracın trafik sigortasından, onun kusuru oranında istersiniz. Ölçüsü, aracınızın
+  kazadan önceki ve onarımdan sonraki ikinci el değerleri arasındaki farktır.
 points:
   - text: >-
-      Bu iki ikinci el değerini karşılaştırmayıp başka bir yöntem kullanan değer kaybı raporuyla karar
-      verilemeyeceği belirtildi.
+      Bugünkü genel şartlara göre araç hasarı için başvuran, değer kaybını da istemiş sayılır. Tutarı eksper
+      belirler; sigortacı, kesin raporu aldığı günü izleyen iş günü içinde size bildirir.
+    articles: ["zmss/a-5"]
+  - text: >-
+      Eksper aracın yaşına, kullanılmışlığına, hasar gören yerlerine ve eski hasarlarına da bakar. Yargıtay,
+      iki ikinci el değerini karşılaştırmayıp başka bir yöntem kullanan raporla karar verilemeyeceğini
+      belirtti.
     decisions: [yargitay-17hd-2019-4760]
+    articles: ["zmss/a-5"]
   - text: >-
-      Onarım bedeli aracın değerini aşıyorsa önce onarımın ekonomik olup olmadığı saptanır. Hasarlı aracın
-      değeri (sovtaj) araç sahibinde kalıyorsa düşülür, sigortacıya bırakılıyorsa düşülmez.
-    decisions: [yargitay-4hd-2023-8600]
-  - text: >-
-      Kaskodan aracın tam bedelini alan, hurdayı üzerindeki kısıtlamaları kaldırarak sigortacıya teslim eder.
-    decisions: [yargitay-4hd-2025-10801]
-  - text: >-
-      Trafik sigortasının limitini aşan değer kaybı, karşı aracın ihtiyari mali mesuliyet poliçesi bunu kapsam
-      dışı bırakmışsa o sigortacıdan istenemez.
+      Onarım bedeli ile değer kaybı aynı limitten ödenir. Limiti aşan değer kaybı, karşı aracın ihtiyari mali
+      mesuliyet poliçesi bunu kapsam dışı bırakmışsa o sigortacıdan istenemez.
     decisions: [yargitay-4hd-2023-12724]
+    articles: ["zmss/a-5"]
   - text: >-
-      Hasar yüzünden trafikten çekilen veya hurdaya ayrılan aracın değer kaybı ile kira kaybı gibi dolaylı
-      zararlar zorunlu trafik sigortasının dışındadır.
+      Sigortaların ödemediği kısmı kusurlu sürücüden ve aracın işleteninden isteyebilirsiniz.
+    articles: ["2918/85", "6098/49"]
+  - text: >-
+      Pert olan, yani hasar yüzünden trafikten çekilen veya hurdaya ayrılan araç için trafik sigortası değer
+      kaybı ödemez. Kendi kusurunuza düşen payı da ödemez.
     articles: ["2918/92"]
+  - text: >-
+      Talep, zararı ve sorumluyu öğrenmenizden başlayarak iki yılda zamanaşımına uğrar.
+    articles: ["2918/109"]
 thin: >-
-  Değer kaybının hesabına ilişkin tek karar 2019 tarihlidir ve yalnızca özeti okundu. Sigortacıların bugün
-  kullandığı hesap kuralları burada incelenmedi.
+  Genel şartların bu metni 1 Temmuz 2026'dan sonra yapılan poliçeler içindir; değer kaybını başvurunuzda her
+  durumda açıkça isteyin. Hesaba ilişkin tek karar 2019 tarihlidir ve yalnızca özeti okundu.

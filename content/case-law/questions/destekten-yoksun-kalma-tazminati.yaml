@@ -21,9 +21,12 @@ points:
     decisions: [yargitay-hgk-2021-516, aym-bb-2022-92475, aym-bb-2021-32645]
     articles: ["2918/92"]
   - text: >-
-      Karşı sürücü kusursuzsa onun sigortacısı da ödemez. Kısmen kusurluysa tazminat kusur oranlarına göre
-      belirlenir.
-    decisions: [yargitay-4hd-2023-8946, yargitay-4hd-2024-524]
+      Karşı sürücü kusursuzsa onun sigortacısı da ödemez.
+    decisions: [yargitay-4hd-2023-8946]
+  - text: >-
+      Ölenin kusuru oranında indirim yapılmışsa, o orana zaten katılmış olan alkolü için ikinci bir indirim
+      yapılamaz.
+    decisions: [yargitay-4hd-2024-524]
   - text: >-
       Ölen şirket sahibiyse şirketin kârı değil, kendi emeğinin bu gelire katkısı esas alınır. Bekâr ölen için
       anne ve babanın payı, ileride evlenip çocuk sahibi olacağı gözetilerek bulunur.

@@ -16,12 +16,16 @@ points:
     articles: ["2918/111"]
   - text: >-
       Ödemenin yeterli olup olmadığı bugünkü değil, ödeme günündeki verilerle ölçülür. O gün için yeterliyse
-      talep reddedilir.
+      talep reddedilir; arada aşırı fark varsa kalan zarar hesaplanır.
     decisions: [yargitay-4hd-2024-2938]
   - text: >-
       İmzaladığınız belgeyi okuyun. Sigortacıyı yalnızca kısmen ibra eden belge, kalan zararın istenmesine
       engel sayılmadı.
     decisions: [yargitay-4hd-2025-782]
+  - text: >-
+      Sigortacıdan ancak poliçe limitinin kullanılmamış kısmını alabilirsiniz. Önceki ödeme, limitten faiziyle
+      büyütülerek düşülemez.
+    decisions: [yargitay-4hd-2024-6478]
   - text: >-
       Sonradan ortaya çıkan veya ağırlaşan sakatlık için yeniden dava açılabilir; artışın kazaya bağlı olduğu
       raporla belirlenir. Yalnızca yeni oranın tespiti için değil, doğrudan tazminat için dava açmak gerekir.

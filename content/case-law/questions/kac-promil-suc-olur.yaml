@@ -12,7 +12,8 @@ short: >-
 points:
   - text: >-
       Para cezası ve sürücü belgesinin geri alınması, hususi otomobilde 0,50 promilin üzerinde, diğer
-      araçlarda 0,21 promilden başlar. Bunlar ceza davasından ayrı uygulanır.
+      araçlarda 0,21 promilden başlar ve ceza davasından ayrı uygulanır. Danıştay, hususi otomobil olmayan bir
+      araçta 0,29 promili bunlar için yeterli buldu.
     decisions: [danistay-15d-2017-181]
     articles: ["2918/48"]
   - text: >-

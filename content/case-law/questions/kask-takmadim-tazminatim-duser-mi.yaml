@@ -10,8 +10,8 @@ short: >-
   kararlarda indirim yapılmadı.
 points:
   - text: >-
-      Yargıtay, baş yaralanmasını kask takılmadığının kanıtı sayabiliyor. Tutanakta kask durumu belirsiz ve
-      karşı sürücü tam kusurlu olduğu hâlde %20 indirim istedi. Kask takılıysa bunu tutanağa yazdırın.
+      Yargıtay, baş yaralanmasını kask takılmadığının kanıtı sayarak %20 indirim istedi. Dosyalardan birinde
+      kask durumu tutanaktan anlaşılmıyordu. Kask takılıysa bunu tutanağa yazdırın.
     decisions: [yargitay-4hd-2024-7753, yargitay-4hd-2025-2870]
     articles: ["6098/52"]
   - text: >-

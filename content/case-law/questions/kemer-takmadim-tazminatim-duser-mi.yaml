@@ -23,8 +23,8 @@ points:
       Elinden yaralanan sürücü için de somut delil olmadığından indirim yapılmadı.
     decisions: [yargitay-4hd-2025-4033, yargitay-4hd-2024-8492]
   - text: >-
-      Müterafik kusur indirimi poliçe limitinden değil, hesaplanan toplam zarardan yapılır. Kalan zarar limiti
-      aşıyorsa sigortacıdan limitin tamamı istenebilir.
+      Römorkta yolculuğa ilişkin bir karara göre müterafik kusur indirimi poliçe limitinden değil, hesaplanan
+      toplam zarardan yapılır. Kalan zarar limiti aşıyorsa sigortacıdan limitin tamamı istenebilir.
     decisions: [yargitay-4hd-2023-13121]
 thin: >-
   %20 oranı kanunda yazmaz, Yargıtayın uygulamasıdır. Kararlardan sonra, 27.02.2026'da değişen KTK m. 78'e

@@ -6,15 +6,19 @@ area: alcohol
 topics: [alcohol, insurance]
 keywords: ["rücu", "sigorta parayı geri istiyor", "alkollü kaza", "münhasıran alkol", "trafik sigortası", "ağır kusur"]
 short: >-
-  Trafik sigortacısı zarar görene öder, kaza alkolün etkisiyle olmuşsa ödediğini sigorta ettirenden geri
-  isteyebilir. Buradaki kararlara göre sürücünün alkollü çıkması tek başına yetmez; ancak bunlar eski
-  kurallara dayanıyor.
+  Trafik sigortacısı zarar görene öder, sonra ödediğini sigortalısından geri isteyebilir. Bugünkü genel
+  şartlar aracın yasal sınırın üzerinde alkolle kullanılmasını bunun nedenleri arasında sayıyor; eski
+  kurallara dayanan kararlar ise kazanın yalnızca alkolden kaynaklanmasını arıyordu.
 points:
   - text: >-
       Sigortacı, poliçeden doğan savunmalarını zarar görene karşı kullanamaz. Önce öder, koşulları varsa sonra
       sigorta ettirene başvurur; buna rücu denir.
     decisions: [yargitay-hgk-2014-1018]
     articles: ["2918/95"]
+  - text: >-
+      Genel şartların bugünkü metni, kazanın yalnızca alkolden kaynaklanması koşuluna yer vermiyor. Zorunlu
+      bir neden olmadan olay yerini terk etmek de rücu nedenidir.
+    articles: ["zmss/b-4"]
   - text: >-
       2010'daki bir kazada, kazanın yalnızca alkolün etkisiyle olduğunu kanıtlayamayan sigortacının davası
       reddedildi ve Yargıtay bu kararı onadı.
@@ -24,7 +28,7 @@ points:
       uzmanlarının bulunduğu bir kurul inceler.
     decisions: [yargitay-4hd-2024-1858]
   - text: >-
-      Yüzde yüz kusurlu olmak da tek başına, rücu hakkı veren kast veya ağır kusur sayılmadı.
+      Rücuya ilişkin başka bir kararda, yüzde yüz kusurlu olmak tek başına kast veya ağır kusur sayılmadı.
     decisions: [yargitay-17hd-2013-8891]
 thin: >-
   Kararlar 2015 tarihli sigorta genel şartlarından önceki kazalara ilişkindir; yalnızca biri tam metinden

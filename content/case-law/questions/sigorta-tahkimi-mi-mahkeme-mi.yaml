@@ -17,8 +17,10 @@ points:
       Mahkemeye taşınan uyuşmazlık için tahkime gidilemez. Yargıtay, takip edilmediği için açılmamış sayılan
       davayı bile oy çokluğuyla engel saydı.
     decisions: [yargitay-4hd-2024-2307]
+    articles: ["5684/30"]
   - text: >-
-      Eksik belge gibi bir usul nedeniyle reddedilen tahkim başvurusu, eksik giderilerek yenilenebilir.
+      Maluliyet raporu uygun olmadığı için usulden reddedilen tahkim başvurusunun, eksik giderilerek
+      yenilenebileceği kabul edildi.
     decisions: [yargitay-4hd-2024-1050]
   - text: >-
       Tahkim süresine sığmayacak bir Adli Tıp incelemesi gereken veya başka bir dosyayla birlikte incelenmesi
@@ -26,7 +28,7 @@ points:
     decisions: [yargitay-4hd-2025-3765, yargitay-4hd-2025-4153]
   - text: >-
       Bildiğiniz zarar kalemlerini birlikte isteyin. Bunları üç ayrı başvuruya bölmek hakkın kötüye
-      kullanılması sayıldı.
+      kullanılması sayıldı ve vekâlet ücretinin yeniden değerlendirilmesi istendi.
     decisions: [yargitay-4hd-2025-5472]
   - text: >-
       Dava, kazanın olduğu yerde ya da sigortacının şubesinin veya poliçeyi yapan acentenin bulunduğu yerde
@@ -34,5 +36,5 @@ points:
     decisions: [aym-nd-2024-80]
     articles: ["2918/110"]
 thin: >-
-  Tahkimi düzenleyen 5684 sayılı Kanun burada yer almıyor; başvuru ücretlerini ve itiraz sınırlarını ayrıca
-  öğrenin. Anayasa Mahkemesi kararı yalnızca bir derlemeden okundu.
+  Tahkimin başvuru ücretleri ve güncel itiraz sınırları burada yok; başvurmadan önce öğrenin. Anayasa
+  Mahkemesi kararı yalnızca bir derlemeden okundu.

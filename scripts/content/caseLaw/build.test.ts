@@ -18,8 +18,8 @@ function withDecision(id, change) {
   return { ...shipped, decisions };
 }
 
-function withQuestion(change) {
-  return { ...shipped, questions: new Map([[BELT, { ...shipped.questions.get(BELT), ...change }]]) };
+function withQuestion(change, id = BELT) {
+  return { ...shipped, questions: new Map(shipped.questions).set(id, { ...shipped.questions.get(id), ...change }) };
 }
 
 test('the shipped case law is sound, and every topic has a decision', () => {
@@ -55,6 +55,15 @@ for (const [name, inputs, message] of [
   ['a plate', withDecision(OLD, { facts: '34 ABC 123 plakalı araç' }), /names the plate 34 ABC 123/],
   ['a question in an unknown area', withQuestion({ area: 'radar' }), /unknown area radar/],
   ['a question with a dangling id', withQuestion({ points: [{ text: 'x', decisions: ['gone'] }] }), /decision gone/],
+  [
+    'a ruling on worsening disability cited for who pays for an uninsured vehicle',
+    withQuestion(
+      { points: [{ text: 'x', decisions: ['yargitay-4hd-2025-5342'] }] },
+      'carpan-arac-sigortasiz-veya-kacti',
+    ),
+    /cites yargitay-4hd-2025-5342, which rules on none of its topics/,
+  ],
+  ['a circumstance with a dangling page', { ...shipped, circumstances: { any: ['gone'] } }, /unknown question gone/],
   ['a topic in two areas', { ...shipped, areas: [...shipped.areas, shipped.areas[1]] }, /junction is used twice/],
 ]) {
   test(`the build refuses ${name}`, () => assert.match(caseLawFaults(inputs).join('\n'), message));

@@ -35,6 +35,14 @@ function unknown(kind: string, named: readonly string[], known: { has: (id: stri
   return named.filter((id) => !known.has(id)).map((id) => `names the unknown ${kind} ${id}`);
 }
 
+/** Like facts are no authority: a decision must have ruled on one of the page's topics. */
+function strayCitations({ topics, points }: CaseQuestion, decisions: Map<string, Decision>): string[] {
+  return points
+    .flatMap((point) => point.decisions)
+    .filter((id) => decisions.get(id)?.topics.every((topic) => !topics.includes(topic)))
+    .map((id) => `cites ${id}, which rules on none of its topics`);
+}
+
 function areaFaults(areas: Area[]): string[] {
   const ids = areas.flatMap(({ id, topics }) => {
     const own = topics.map((topic) => topic.id);
@@ -43,7 +51,7 @@ function areaFaults(areas: Area[]): string[] {
   return repeated(ids).map((id) => `content/case-law/topics.yaml: the id ${id} is used twice`);
 }
 
-export function caseLawFaults({ areas, decisions, questions }: CaseLawInputs): string[] {
+export function caseLawFaults({ areas, decisions, questions, circumstances }: CaseLawInputs): string[] {
   const topics = new Set(areas.flatMap((area) => area.topics.map(({ id }) => id)));
   const byNumber = groupBy(decisions, ([, d]) => `${fold(benchOf(d))} ${d.application ?? `K. ${d.karar}`}`);
   const duplicateOf = new Map(
@@ -64,11 +72,12 @@ export function caseLawFaults({ areas, decisions, questions }: CaseLawInputs): s
       ...plateFaults([decision.title, decision.facts, decision.held, decision.practice, decision.conflictNote]),
     ];
   };
-  const questionFaults = (_: string, { area, short, points, thin, ...question }: CaseQuestion): string[] => [
-    ...unknown('area', [area], new Set(areas.map(({ id }) => id))),
+  const questionFaults = (_: string, question: CaseQuestion): string[] => [
+    ...unknown('area', [question.area], new Set(areas.map(({ id }) => id))),
     ...unknown('topic', question.topics, topics),
-    ...points.flatMap((point) => unknown('decision', point.decisions, decisions)),
-    ...plateFaults([short, thin, ...points.map(({ text }) => text)]),
+    ...question.points.flatMap((point) => unknown('decision', point.decisions, decisions)),
+    ...strayCitations(question, decisions),
+    ...plateFaults([question.short, question.thin, ...question.points.map(({ text }) => text)]),
   ];
   const inFolder = <T>(folder: string, files: Map<string, T>, faultsOf: (id: string, page: T) => string[]): string[] =>
     [...files].flatMap(([id, page]) =>
@@ -81,5 +90,8 @@ export function caseLawFaults({ areas, decisions, questions }: CaseLawInputs): s
     ...areaFaults(areas),
     ...inFolder('decisions', decisions, decisionFaults),
     ...inFolder('questions', questions, questionFaults),
+    ...unknown('question', Object.values(circumstances).flat(), questions).map(
+      (fault) => `content/case-law/circumstances.yaml: ${fault}`,
+    ),
   ];
 }

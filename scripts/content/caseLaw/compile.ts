@@ -29,7 +29,7 @@ function cautionOf(page: DecisionPage): DecisionEntry['caution'] {
 }
 
 export function compileCaseLaw(inputs: CaseLawInputs): { index: CaseLawIndex; pages: CaseLawPages } {
-  const { areas, decisions, questions } = inputs;
+  const { areas, decisions, questions, circumstances } = inputs;
   const nearTo = nearness(inputs);
   const questionsOn = (id: string): string[] =>
     [...questions].filter(([, { points }]) => points.some((point) => point.decisions.includes(id))).map(([key]) => key);
@@ -46,7 +46,7 @@ export function compileCaseLaw(inputs: CaseLawInputs): { index: CaseLawIndex; pa
     'desc',
   ).map(({ pair }) => pair);
 
-  const index: CaseLawIndex = { areas, decisions: [], questions: [] };
+  const index: CaseLawIndex = { areas, decisions: [], questions: [], circumstances };
   const pages: CaseLawPages = { decisions: {}, questions: {} };
   for (const [id, decision] of ranked) {
     const { facts, held, practice, source, lawChanged, supersededBy, conflictsWith, conflictNote, ...entry } = decision;

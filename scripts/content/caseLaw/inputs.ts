@@ -1,14 +1,15 @@
 import { existsSync, readFileSync } from 'node:fs';
 import path from 'node:path';
 import { z } from 'zod';
-import { areaSchema, caseQuestionSchema, decisionSchema } from '@/types/caseLaw';
-import type { Area, CaseQuestion, Decision } from '@/types/caseLaw';
+import { areaSchema, caseQuestionSchema, circumstancesSchema, decisionSchema } from '@/types/caseLaw';
+import type { Area, CaseLawIndex, CaseQuestion, Decision } from '@/types/caseLaw';
 import { readYaml, readYamlFolder } from '../files';
 
 export interface CaseLawInputs {
   areas: Area[];
   decisions: Map<string, Decision>;
   questions: Map<string, CaseQuestion>;
+  circumstances: CaseLawIndex['circumstances'];
 }
 
 export function readCaseLaw(): CaseLawInputs {
@@ -16,6 +17,7 @@ export function readCaseLaw(): CaseLawInputs {
     areas: readYaml('case-law/topics.yaml', z.array(areaSchema)),
     decisions: readYamlFolder('case-law/decisions', decisionSchema),
     questions: readYamlFolder('case-law/questions', caseQuestionSchema),
+    circumstances: readYaml('case-law/circumstances.yaml', circumstancesSchema),
   };
 }
 

@@ -1,0 +1,13 @@
+# The question pages that fit an accident, by what is known of it. Within a list, the most pressing comes first.
+death: [destekten-yoksun-kalma-tazminati, manevi-tazminat-ne-kadar, olumlu-kazada-hapis-cezasi]
+uninsured: [carpan-arac-sigortasiz-veya-kacti]
+alcohol: [alkollu-surucu-bana-carpti, sigorta-alkollu-surucuye-rucu-edebilir-mi]
+unpaid: [sigorta-oyaliyor, ibraname-imzaladim-fark-isteyebilir-miyim, sigorta-tahkimi-mi-mahkeme-mi]
+injury: [hastane-ve-bakici-masraflari, calisamadigim-gunlerin-kazanci, manevi-tazminat-ne-kadar]
+injury-in-vehicle: [yolcu-tazminati-kimden-ister]
+rear-end: [arkadan-carpan-hep-kusurlu-mu]
+priority: [kavsakta-gecis-hakki-bendeydi]
+off-crossing: [yaya-gecidi-disinda-kaza]
+pedestrian: [yaralanma-tazminati-nasil-hesaplanir]
+vehicles: [deger-kaybi-ve-pert, aracim-pert-oldu]
+any: [kaza-tutanagi-kesin-mi]
