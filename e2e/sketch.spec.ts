@@ -7,6 +7,8 @@ import { pageStorage } from '../scripts/pageStorage';
 import { fillStorage } from './support/hurry';
 import { expect, expectAccessible, shown, test } from './support/test';
 
+const rearEnd = JSON.parse(readFileSync('pack/accident.json', 'utf8')).scenarios['rear-end'];
+
 type Point = [x: number, y: number];
 
 async function stored(page: Page) {
@@ -30,6 +32,11 @@ async function drag(page: Page, from: Point, to: Point) {
   await page.mouse.up();
 }
 
+async function pick(page: Page, tray: string, tile: string) {
+  await shown(page, `tray-${tray}`).click();
+  await shown(page, tile).click();
+}
+
 async function write(page: Page, opener: string, words: string) {
   await shown(page, opener).click();
   await shown(page, 'sketch-words').fill(words);
@@ -38,12 +45,13 @@ async function write(page: Page, opener: string, words: string) {
 
 test('acceptance check 11: a drawn sketch is exported as a PNG that shows it', async ({ page, start }, info) => {
   await start('/sketch');
-  await shown(page, 'road-t-junction').click();
-  await shown(page, 'stamp-car').click();
+  await pick(page, 'road', 'road-t-junction');
+  await pick(page, 'vehicles', 'stamp-car');
   await drag(page, [24, 145], [24, 90]);
+  await shown(page, 'tray-marks').click();
   await write(page, 'stamp-text', 'İnönü Cd. <b>&');
   await drag(page, [0, -140], [0, -120]);
-  await shown(page, 'stamp-lorry').click();
+  await pick(page, 'vehicles', 'stamp-lorry');
 
   const download = page.waitForEvent('download');
   await shown(page, 'sketch-export').click();
@@ -68,10 +76,10 @@ test('a sketch is stored from its first stamp, and moved, turned, deleted, undon
   start,
 }) => {
   await start('/sketch');
-  await shown(page, 'road-straight').click();
+  await pick(page, 'road', 'road-straight');
   expect(await stored(page)).toEqual([]);
 
-  await shown(page, 'stamp-car').click();
+  await pick(page, 'vehicles', 'stamp-car');
   await drag(page, [24, 130], [24, 30]);
   await expectStamps(page, [{ label: 'A', x: near(24), y: near(30), angle: 0 }]);
   await drag(page, [24, -26], [-100, 30]);
@@ -79,7 +87,7 @@ test('a sketch is stored from its first stamp, and moved, turned, deleted, undon
   await expectAccessible(page);
 
   await shown(page, 'delete-stamp').click();
-  await expectStamps(page, []);
+  await expect.poll(() => stored(page)).toEqual([]);
   await shown(page, 'sketch-undo').click();
   await shown(page, 'sketch-undo').click();
   await expectStamps(page, [{ angle: 0 }]);
@@ -88,6 +96,7 @@ test('a sketch is stored from its first stamp, and moved, turned, deleted, undon
   await expect(shown(page, 'sketch-name')).toContainText('Saved');
 
   await page.reload();
+  await shown(page, 'tray-road').click();
   await expect(shown(page, 'road-straight')).toBeChecked();
   await shown(page, 'open-sketches').click();
   await expect(shown(page, 'sketch-row')).toHaveText(/Bağdat Caddesi06\.01\.2027/);
@@ -96,6 +105,56 @@ test('a sketch is stored from its first stamp, and moved, turned, deleted, undon
   await expect(shown(page, 'empty-state')).toBeVisible();
   await shown(page, 'undo').click();
   await expectStamps(page, [{ angle: 270 }]);
+});
+
+test('in the rear-end scenario, with A selected, the impact still shows and a drag on B moves B', async ({
+  page,
+  start,
+}) => {
+  await start('/sketch?scenario=rear-end');
+  const [a, b, impact] = rearEnd.scene.stamps.filter(({ kind }) => kind !== 'arrow');
+  await page.mouse.click(...(await onScreen(page, [a.x, a.y])));
+  await expect(shown(page, 'selected-stamp')).toHaveText('Car A');
+  const [x, y] = await onScreen(page, [impact.x, impact.y + 3]);
+  const overTheBonnet = PNG.sync.read(await page.screenshot({ clip: { x, y, width: 1, height: 1 } }));
+  expect(overTheBonnet.data.toString('hex', 0, 3)).toBe('ffc933');
+
+  await drag(page, [b.x, b.y], [b.x, b.y - 60]);
+  await expect
+    .poll(async () => (await stored(page))[0]?.stamps.filter(({ label }) => label))
+    .toEqual([a, { ...b, x: near(b.x), y: near(b.y - 60) }]);
+});
+
+test('undoing the only stamp leaves no sketch, and redoing it brings one back', async ({ page, start }) => {
+  await start('/sketch');
+  await shown(page, 'stamp-car').click();
+  await shown(page, 'sketch-undo').click();
+  await shown(page, 'sketch-redo').click();
+  await expect(shown(page, 'sketch-name')).toContainText('Saved');
+  await expectStamps(page, [{ kind: 'car' }]);
+  await shown(page, 'sketch-undo').click();
+  await expect.poll(() => stored(page)).toEqual([]);
+  await page.reload();
+  await shown(page, 'open-sketches').click();
+  await expect(shown(page, 'empty-state')).toBeVisible();
+});
+
+test('a stored sketch that loses its only stamp stays open, so that Undo brings it back', async ({ page, start }) => {
+  const sketch = { ...crowdedSketch(1), title: '' };
+  await start(`/sketch?id=${sketch.id}`, { sketches: [sketch] });
+  await shown(page, 'select-next').click();
+  await shown(page, 'delete-stamp').click();
+  await expect.poll(() => stored(page)).toEqual([]);
+  await shown(page, 'sketch-undo').click();
+  await expect.poll(() => stored(page)).toMatchObject([{ id: sketch.id, stamps: sketch.stamps }]);
+});
+
+test('on a small phone the signs, the name and the saved state need no scrolling', async ({ page, start }) => {
+  await page.setViewportSize({ width: 320, height: 640 });
+  await start('/sketch');
+  for (const id of ['tray-signs', 'sketch-name']) await expect(shown(page, id)).toBeInViewport({ ratio: 0.99 });
+  await shown(page, 'tray-signs').click();
+  await expect(shown(page, 'stamp-stop')).toBeInViewport({ ratio: 0.99 });
 });
 
 test('the keyboard alone selects, moves and turns a stamp', async ({ page, start }) => {
@@ -153,7 +212,7 @@ test.describe('on a touch screen', () => {
 test('the last stamp fits, and one more is refused with the reason', async ({ page, start }) => {
   const sketch = crowdedSketch(MAX_STAMPS - 1);
   await start(`/sketch?id=${sketch.id}`, { sketches: [sketch] });
-  await shown(page, 'stamp-stop').click();
+  await pick(page, 'signs', 'stamp-stop');
   await shown(page, 'stamp-stop').click();
   await expect(shown(page, 'toast-error')).toContainText('at most 500 stamps');
   await expectStamps(page, [...sketch.stamps, { kind: 'stop' }]);

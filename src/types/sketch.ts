@@ -22,24 +22,19 @@ export type Road = (typeof ROADS)[number];
 
 /** Those who take part in an accident. Each carries a letter. */
 export const ROAD_USERS = ['car', 'lorry', 'bus', 'motorcycle', 'bicycle', 'pedestrian'] as const;
-export const STAMP_KINDS = [
-  ...ROAD_USERS,
-  'impact',
-  'skid',
-  'text',
-  'arrow',
-  'arrow-left',
-  'arrow-right',
-  'crossing',
+export const MARKS = ['impact', 'skid', 'text', 'arrow', 'arrow-left', 'arrow-right'] as const;
+export const SIGNS = [
   'stop',
   'give-way',
+  'red-light',
+  'green-light',
+  'crossing',
   'no-entry',
   'no-overtaking',
   'steep-hill',
-  'red-light',
-  'green-light',
   'officer',
 ] as const;
+export const STAMP_KINDS = [...ROAD_USERS, ...MARKS, ...SIGNS] as const;
 export type StampKind = (typeof STAMP_KINDS)[number];
 
 const coordinateSchema = z.number().min(-EDGE).max(EDGE);
@@ -57,7 +52,7 @@ const stampSchema = z.strictObject({
 export type Stamp = z.infer<typeof stampSchema>;
 export type Pose = Pick<Stamp, 'x' | 'y' | 'angle'>;
 
-/** What sketches and animations both show. Later stamps lie on top. */
+/** What sketches and animations both show. Of stamps on one level, the later lies on top. */
 export const sceneSchema = z.strictObject({
   road: z.enum(ROADS),
   stamps: z

@@ -89,16 +89,13 @@ export function stage(name: string, script: Script): Scenario {
   const contact = touching(end);
   const mean = (axis: 'x' | 'y'): number => contact.reduce((sum, point) => sum + point[axis], 0) / contact.length;
   const impact: Body = { kind: 'impact', x: mean('x'), y: mean('y'), angle: 0 };
-  const onFoot = ({ kind }: Shape): boolean => kind === 'pedestrian';
   const bodies = actors.map((actor) => bodyAt(actor, end));
-  // The impact mark is as large as a pedestrian, and would hide one.
-  const stamps = [
-    ...props,
-    ...actors.flatMap((actor) => tracesOf(actor, end)),
-    ...bodies.filter((body) => !onFoot(body)),
-    impact,
-    ...bodies.filter(onFoot),
-  ].map((body, index) => ({ ...body, ...settle(body), id: index + 1 }));
+  const traces = actors.flatMap((actor) => tracesOf(actor, end));
+  const stamps = [...props, ...traces, ...bodies, impact].map((body, index) => ({
+    ...body,
+    ...settle(body),
+    id: index + 1,
+  }));
 
   const tenth = (value: number): number => Math.round(value * 10) / 10;
   const tracks = stamps.flatMap(({ id, label }) => {

@@ -18,10 +18,6 @@ test.each(ROADS.filter((road) => road !== 'narrow'))('new vehicles keep to the r
   }
 });
 
-test('skid marks go under a car that was drawn before them', () => {
-  expect(draw(['car', 'skid', 'impact']).stamps.map(({ kind }) => kind)).toEqual(['skid', 'car', 'impact']);
-});
-
 test('a stamp stops at the edge, and a move that changes nothing is no step', () => {
   const scene = changeStamp(draw(['car']), 1, { x: 201, angle: -15 });
   expect(scene.stamps[0]).toMatchObject({ x: 200, angle: 345 });

@@ -1,7 +1,6 @@
 import { EDGE, ROAD_USERS, type Pose, type Road, type Scene, type Stamp, type StampKind } from '@/types/sketch';
 
 const LETTERS = [...'ABCDEFGHJKLMNPRSTUVYZ'];
-const ON_THE_GROUND: readonly StampKind[] = ['crossing', 'skid', 'arrow', 'arrow-left', 'arrow-right'];
 
 type Spot = readonly [x: number, y: number, angle: number];
 
@@ -71,9 +70,8 @@ export function newStamp({ road, stamps }: Scene, kind: StampKind, text?: string
   return { id, kind, ...settle({ x, y, angle }), ...(label && { label }) };
 }
 
-/** Marks on the road go under everything else. */
 export function addStamp<T extends Scene>(scene: T, stamp: Stamp): T {
-  return { ...scene, stamps: ON_THE_GROUND.includes(stamp.kind) ? [stamp, ...scene.stamps] : [...scene.stamps, stamp] };
+  return { ...scene, stamps: [...scene.stamps, stamp] };
 }
 
 /** The other stamps stay the same objects, so none of them is drawn again. No change gives the same scene. */

@@ -10,6 +10,7 @@ import {
   type SharedValue,
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
+import { stacked } from '@/libs/sketch/stacking';
 import type { Pose, Scenario, Stamp } from '@/types/sketch';
 import { MovingStamp } from './MovingStamp';
 import { ScenePicture } from './ScenePicture';
@@ -61,7 +62,7 @@ export function ScenarioPicture({ scenario: { scene, tracks }, size, onEnd }: Pr
   return (
     <>
       <ScenePicture road={scene.road} stamps={scene.stamps.filter((stamp) => !changes(stamp))} size={size} />
-      {scene.stamps.filter(changes).map((stamp) => (
+      {stacked(scene.stamps.filter(changes)).map((stamp) => (
         <Actor key={stamp.id} stamp={stamp} track={tracks[stamp.id]} time={time} size={size} />
       ))}
     </>

@@ -2,6 +2,7 @@ import { memo, type ReactNode } from 'react';
 import { View } from 'react-native';
 import Svg, { Rect } from 'react-native-svg';
 import { sizeOf, type Shape } from '@/libs/sketch/geometry';
+import { stacked } from '@/libs/sketch/stacking';
 import { EDGE, type Scene } from '@/types/sketch';
 import { ink } from './ink';
 import { RoadArt } from './RoadArt';
@@ -28,12 +29,17 @@ export function Square({ size, reach, children }: SquareProps): ReactNode {
   );
 }
 
-/** The one renderer: of the editor, the animations, the list and the shared picture. */
-export function ScenePicture({ road, stamps, size }: Scene & { size: number }): ReactNode {
+interface Props extends Pick<Scene, 'stamps'> {
+  road?: Scene['road'];
+  size: number;
+}
+
+/** The one renderer: of the editor, the animations, the list and the shared picture. With no road it is see-through. */
+export function ScenePicture({ road, stamps, size }: Props): ReactNode {
   return (
     <Square size={size} reach={EDGE}>
-      <RoadArt road={road} />
-      {stamps.map((stamp) => (
+      {road && <RoadArt road={road} />}
+      {stacked(stamps).map((stamp) => (
         <KeptStamp key={stamp.id} stamp={stamp} />
       ))}
     </Square>

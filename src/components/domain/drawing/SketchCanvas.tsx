@@ -2,9 +2,10 @@ import { useEffect, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector, GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useDerivedValue, useSharedValue, type SharedValue } from 'react-native-reanimated';
-import { Circle, Path, Rect } from 'react-native-svg';
-import { createDragTracker, handleDistance, type Move } from '@/libs/sketch/dragging';
+import { Circle, G, Path, Rect } from 'react-native-svg';
+import { createDragTracker, HANDLE_RADIUS, handleOf, type Handle, type Move } from '@/libs/sketch/dragging';
 import { sizeOf, type Point } from '@/libs/sketch/geometry';
+import { stacked } from '@/libs/sketch/stacking';
 import { EDGE, type Pose, type Scene, type Stamp } from '@/types/sketch';
 import { ink } from './ink';
 import { MovingStamp } from './MovingStamp';
@@ -12,26 +13,29 @@ import { ScenePicture } from './ScenePicture';
 
 type Dragged = SharedValue<Move | undefined>;
 
-function Selected({ stamp, dragged, size }: { stamp: Stamp; dragged: Dragged; size: number }): ReactNode {
+interface SelectedProps {
+  stamp: Stamp;
+  handle: Handle;
+  dragged: Dragged;
+  size: number;
+}
+
+function Selected({ stamp, handle, dragged, size }: SelectedProps): ReactNode {
   const pose = useDerivedValue((): Pose => {
     const live = dragged.get();
     return live?.id === stamp.id ? live.pose : stamp;
   });
   const [width, length] = sizeOf(stamp);
-  const handle = -handleDistance(stamp);
   const frame = { x: -width / 2 - 4, y: -length / 2 - 4, width: width + 8, height: length + 8, rx: 6, fill: 'none' };
   return (
     <MovingStamp stamp={stamp} pose={pose} size={size}>
       <Rect {...frame} stroke={ink.black} strokeWidth={3.5} />
       <Rect {...frame} stroke={ink.selection} strokeWidth={2} />
-      <Path d={`M0 ${frame.y}V${handle}`} stroke={ink.selection} strokeWidth={2} />
-      <Circle cy={handle} r={11} fill={ink.selection} stroke={ink.black} />
-      <Path
-        d={`M5 ${handle + 2}a5.4 5.4 0 1 1 -0.6 -5m0.6 -3.5v4h-4`}
-        fill="none"
-        stroke={ink.black}
-        strokeWidth={1.6}
-      />
+      <G transform={`rotate(${handle.side}) translate(0 ${-handle.to})`}>
+        <Path d={`M0 0V${handle.to - handle.from - 4}`} stroke={ink.selection} strokeWidth={2} />
+        <Circle r={HANDLE_RADIUS} fill={ink.selection} stroke={ink.black} />
+        <Path d="M5 2a5.4 5.4 0 1 1 -0.6 -5m0.6 -3.5v4h-4" fill="none" stroke={ink.black} strokeWidth={1.6} />
+      </G>
     </MovingStamp>
   );
 }
@@ -74,16 +78,32 @@ export function SketchCanvas({ road, stamps, size, selected, onSelect, onMove }:
     .onStart(drag)
     .onUpdate(drag)
     .onFinalize(drop);
+  const stack = stacked(stamps, selected);
+  const level = selected ? stack.indexOf(selected) : stack.length;
   return (
     <GestureHandlerRootView style={{ width: size, height: size }}>
       <GestureDetector gesture={pan}>
         <View collapsable={false} style={styles.canvas} testID="sketch-canvas">
-          <ScenePicture road={road} stamps={stamps.filter((stamp) => stamp !== selected)} size={size} />
-          {selected && <Selected key={selected.id} stamp={selected} dragged={dragged} size={size} />}
+          <ScenePicture road={road} stamps={stack.slice(0, level)} size={size} />
+          {selected && (
+            <Selected
+              key={selected.id}
+              stamp={selected}
+              handle={handleOf(stamps, selected)}
+              dragged={dragged}
+              size={size}
+            />
+          )}
+          <View style={styles.above}>
+            <ScenePicture stamps={stack.slice(level + 1)} size={size} />
+          </View>
         </View>
       </GestureDetector>
     </GestureHandlerRootView>
   );
 }
 
-const styles = StyleSheet.create({ canvas: { overflow: 'hidden' } });
+const styles = StyleSheet.create({
+  canvas: { overflow: 'hidden' },
+  above: { position: 'absolute', left: 0, top: 0, pointerEvents: 'none' },
+});

@@ -8,31 +8,20 @@ import type { Drawing } from '@/components/domain/drawing/chunk';
 import { goBackTo } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
-import { Row } from '@/components/ui/controls/Row';
 import { showError, showFailure } from '@/components/ui/feedback/toast';
-import { Chips, optionsOf } from '@/components/ui/fields/Choice';
-import { RowGroup } from '@/components/ui/layout/Card';
-import { Stack } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
-import { COLUMN_WIDTH, space, useColors } from '@/components/ui/theme/theme';
+import { COLUMN_WIDTH, useColors } from '@/components/ui/theme/theme';
 import { shareFile } from '@/libs/device/files';
 import { sketchStrings } from '@/libs/i18n/sketch/sketch';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { addStamp, changeStamp, newStamp, removeStamp } from '@/libs/sketch/editing';
 import { advance, redo, undo } from '@/libs/sketch/history';
-import {
-  MAX_LABEL_LENGTH,
-  MAX_STAMPS,
-  MAX_TITLE_LENGTH,
-  ROADS,
-  type Pose,
-  type Stamp,
-  type StampKind,
-} from '@/types/sketch';
+import { MAX_LABEL_LENGTH, MAX_STAMPS, MAX_TITLE_LENGTH, type Pose, type Stamp, type StampKind } from '@/types/sketch';
 import { today } from '@/utils/day';
 import { upperTurkish } from '@/utils/text';
+import { Palette } from './Palette';
 import { SelectionBar } from './SelectionBar';
-import { StampPalette } from './StampPalette';
+import { SketchName } from './SketchName';
 import { useSketch, type SketchContent } from './useSketch';
 import { WordsSheet, type WordsRequest } from './WordsSheet';
 
@@ -137,15 +126,17 @@ export function SketchEditor({ initial, drawing }: { initial: SketchContent; dra
         </>
       }
       footer={
-        <Button
-          grow
-          kind="primary"
-          icon={Share}
-          label={t.share}
-          disabled={capturing}
-          onPress={() => setCapturing(true)}
-          testID="sketch-export"
-        />
+        <>
+          <SketchName name={title || t.rename} status={t.status[status]} onPress={rename} />
+          <Button
+            kind="primary"
+            icon={Share}
+            label={t.share}
+            disabled={capturing}
+            onPress={() => setCapturing(true)}
+            testID="sketch-export"
+          />
+        </>
       }
     >
       {capturing && <drawing.SceneCapture road={road} stamps={stamps} onCapture={share} />}
@@ -166,22 +157,14 @@ export function SketchEditor({ initial, drawing }: { initial: SketchContent; dra
       </View>
       {roomy && bar}
       <ScrollView>
+        {notice}
         {!roomy && bar}
-        <Stack style={styles.tools}>
-          {notice}
-          <Chips
-            scroll
-            label={t.road}
-            options={optionsOf(ROADS, t.roads)}
-            value={road}
-            onChange={(next) => next !== road && edit({ ...content, road: next })}
-            testID="road"
-          />
-          <StampPalette drawing={drawing} onAdd={add} />
-          <RowGroup>
-            <Row title={title || t.rename} subtitle={t.status[status]} onPress={rename} testID="sketch-name" />
-          </RowGroup>
-        </Stack>
+        <Palette
+          drawing={drawing}
+          road={road}
+          onRoad={(next) => next !== road && edit({ ...content, road: next })}
+          onAdd={add}
+        />
       </ScrollView>
       {asking && (
         <WordsSheet
@@ -196,7 +179,4 @@ export function SketchEditor({ initial, drawing }: { initial: SketchContent; dra
   );
 }
 
-const styles = StyleSheet.create({
-  stage: { alignItems: 'center' },
-  tools: { padding: space.lg, paddingTop: space.md },
-});
+const styles = StyleSheet.create({ stage: { alignItems: 'center' } });

@@ -24,7 +24,9 @@ export function SketchScreen({ route }: ScreenProps<'Sketch'>): ReactNode {
   const t = useStrings(sketchStrings);
   const language = useLanguage();
   // The first save puts the sketch's id into the link, which must not open it anew.
-  const [{ id, scenario }] = useState(route.params ?? {});
+  const [{ id, scenario }, setOpened] = useState(route.params ?? {});
+  // An emptied sketch leaves the store and the link. It goes on as a new one, and Undo still works.
+  if (id && !route.params?.id) setOpened({});
   const drawing = useDrawing();
   const stored = useLoadedRecords('sketches', id ? [id] : []);
   const pack = useLazy(scenario ? accidentPack : undefined);

@@ -20,7 +20,9 @@ interface OpenSketch {
   notice: ReactNode;
 }
 
-/** A sketch that is saved as it changes. A new one is not stored until something is drawn or named. */
+const isBlank = ({ stamps, title }: SketchContent): boolean => !stamps.length && !title;
+
+/** A sketch that is saved as it changes. It is in the store only while it has a stamp or a name. */
 export function useSketch(initial: SketchContent & Partial<Sketch>): OpenSketch {
   const [id] = useState(() => initial.id ?? newId());
   const [history, setHistory] = useState(() => startHistory<SketchContent>(initial));
@@ -38,18 +40,22 @@ export function useSketch(initial: SketchContent & Partial<Sketch>): OpenSketch 
     return { id, title, road, stamps, updatedAt };
   }
 
+  const before = version && !isBlank(history.present) ? recordOf(history.present, version) : undefined;
+
   function save(content: SketchContent): void {
-    if (!version && !content.stamps.length && !content.title) return;
-    if (!version) setParams({ id, scenario: undefined });
+    const removed = isBlank(content);
+    if (removed && !before) return;
+    if (removed || !before) setParams({ id: removed ? undefined : id, scenario: undefined });
     const after = recordOf(content, instantAfter(version));
     setVersion(after.updatedAt);
-    void autosave({ name: 'sketches', before: version ? recordOf(history.present, version) : undefined, after });
+    // A removal names no `before`, so that a stamp which is joined to it writes the sketch whole.
+    void autosave({ name: 'sketches', after, ...(removed ? { removed } : { before }) });
   }
 
   return {
     history,
     notice,
-    status: !version ? 'new' : stored?.updatedAt === version ? 'saved' : 'saving',
+    status: !before ? 'new' : stored?.updatedAt === version ? 'saved' : 'saving',
     step(next) {
       if (next === history) return;
       setHistory(next);

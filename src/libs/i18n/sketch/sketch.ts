@@ -10,8 +10,7 @@ export const sketchStrings = defineStrings(
     share: 'Share PNG',
     fileName: 'sketch',
     redo: 'Redo',
-    road: 'Road',
-    addStamp: 'Add to the sketch',
+    trays: { road: 'Road', vehicles: 'Vehicles', marks: 'Marks', signs: 'Signs' },
     emptyHint: 'Pick a road, then add vehicles below.',
     selectHint: 'Drag a stamp to move it. Turn it by its round handle.',
     selectNext: 'Select the next stamp',
@@ -31,9 +30,9 @@ export const sketchStrings = defineStrings(
     full: (limit: number) => `A sketch holds at most ${limit} stamps. Delete one to add another.`,
     picture: (road: string, stamps: number) => `${road} with ${plural(stamps, 'stamp')}`,
     status: {
-      new: 'It is saved once you draw.',
+      new: 'Saves as you draw',
       saving: 'Saving',
-      saved: 'Saved on this device',
+      saved: 'Saved',
     },
     roads: {
       crossroads: 'Crossroads',
@@ -79,8 +78,7 @@ export const sketchStrings = defineStrings(
     share: 'PNG paylaş',
     fileName: 'kroki',
     redo: 'Yinele',
-    road: 'Yol',
-    addStamp: 'Krokiye ekle',
+    trays: { road: 'Yol', vehicles: 'Araçlar', marks: 'İz ve yazı', signs: 'İşaretler' },
     emptyHint: 'Yolu seçin, sonra aşağıdan araç ekleyin.',
     selectHint: 'Şekli sürükleyerek taşıyın, yuvarlak tutamağından döndürün.',
     selectNext: 'Sonraki şekli seç',
@@ -100,9 +98,9 @@ export const sketchStrings = defineStrings(
     full: (limit) => `Bir krokide en çok ${limit} şekil olabilir. Yenisini eklemek için birini silin.`,
     picture: (road, stamps) => `${road}, ${stamps} şekil`,
     status: {
-      new: 'Çizmeye başlayınca kaydedilir.',
+      new: 'Çizince kaydedilir',
       saving: 'Kaydediliyor',
-      saved: 'Bu cihaza kaydedildi',
+      saved: 'Kaydedildi',
     },
     roads: {
       crossroads: 'Dört yol',
