@@ -1,6 +1,7 @@
 # Where the questions end. Each outcome has a scene of the same name in scenes.yaml.
 # A and B name a breach of breaches.yaml; a party that is left out broke no rule.
 # `cause: true` marks a breach outside KTK 84 that brought the accident about. `forced: true` is the exception of KTY 157.
+# `circumstances` choose the question pages, through content/case-law/circumstances.yaml.
 red-light:
   title:
     tr: "Kırmızı ışıkta geçme"
@@ -23,12 +24,14 @@ give-way:
   title:
     tr: "Levhaya rağmen yol vermeme"
     en: "Ignoring a stop or give-way sign"
+  circumstances: [priority]
   A: { breach: give-way-sign }
   decisions: [yargitay-4hd-2024-11997]
 give-way-fast:
   title:
     tr: "Biri yol vermedi, diğeri yavaşlamadı"
     en: "One did not give way, the other did not slow"
+  circumstances: [priority]
   A: { breach: give-way-sign }
   B: { breach: not-slowing }
   decisions: [yargitay-4hd-2024-11997, yargitay-4hd-2025-730, yargitay-cgk-2019-75]
@@ -36,6 +39,7 @@ side-road:
   title:
     tr: "Tali yoldan çıkarken yol vermeme"
     en: "Leaving a side road without giving way"
+  circumstances: [priority]
   A: { breach: side-road }
   note:
     tr: "Geçiş hakkı olan sürücü de kavşağa yaklaşırken yavaşlamak zorundadır; yavaşlamadıysa tali kusurlu sayılabilir."
@@ -45,12 +49,14 @@ from-right:
   title:
     tr: "Sağdan gelene yol vermeme"
     en: "Not giving way to the right"
+  circumstances: [priority]
   A: { breach: from-right }
   decisions: [yargitay-4hd-2024-11997]
 from-right-fast:
   title:
     tr: "Sağdan gelene yol verilmedi, o da yavaşlamadı"
     en: "No way given to the right, and no slowing"
+  circumstances: [priority]
   A: { breach: from-right }
   B: { breach: not-slowing }
   decisions: [yargitay-4hd-2024-11997, yargitay-4hd-2025-730, yargitay-cgk-2019-75]
@@ -58,6 +64,7 @@ roundabout-entry:
   title:
     tr: "Dönel kavşağa yol vermeden girme"
     en: "Entering a roundabout without giving way"
+  circumstances: [priority]
   A: { breach: roundabout-entry }
   note:
     tr: "Geçiş hakkı olan sürücü de kavşağa yaklaşırken yavaşlamak zorundadır; yavaşlamadıysa tali kusurlu sayılabilir."
@@ -66,6 +73,7 @@ roundabout-sign:
   title:
     tr: "Dönel kavşağın içindeki levhaya uymama"
     en: "Ignoring a sign inside a roundabout"
+  circumstances: [priority]
   A: { breach: give-way-sign }
   note:
     tr: "Geçiş hakkı olan sürücü de kavşağa yaklaşırken yavaşlamak zorundadır; yavaşlamadıysa tali kusurlu sayılabilir."
@@ -79,11 +87,13 @@ left-turn:
   title:
     tr: "Karşıdan gelenin önünden sola dönme"
     en: "Turning left across oncoming traffic"
+  circumstances: [priority]
   A: { breach: left-turn }
 left-turn-fast:
   title:
     tr: "Hatalı sola dönüş; karşıdan gelen yavaşlamadı"
     en: "A wrong left turn, and the other did not slow"
+  circumstances: [priority]
   A: { breach: left-turn }
   B: { breach: not-slowing }
   decisions: [yargitay-4hd-2025-730, yargitay-cgk-2019-75]
@@ -96,18 +106,21 @@ rear-end:
   title:
     tr: "Arkadan çarpma"
     en: "Hitting from behind"
+  circumstances: [rear-end]
   A: { breach: from-behind }
   decisions: [yargitay-4hd-2000-10263]
 rear-end-braking:
   title:
     tr: "Sebepsiz fren yapana arkadan çarpma"
     en: "Hitting a driver who braked for no reason"
+  circumstances: [rear-end]
   A: { breach: from-behind }
   B: { breach: needless-braking }
 rear-end-u-turn:
   title:
     tr: "U dönüşü yapana arkadan çarpma"
     en: "Running into a driver making a U-turn"
+  circumstances: [rear-end]
   A: { breach: from-behind }
   B: { breach: u-turn }
   decisions: [yargitay-4hd-2000-10263, yargitay-4hd-2024-8492]
@@ -256,17 +269,20 @@ crossing:
   title:
     tr: "Geçitte yayaya çarpma"
     en: "Hitting a pedestrian on a crossing"
+  circumstances: [pedestrian]
   A: { breach: crossing, cause: true }
 red-at-crossing:
   title:
     tr: "Kırmızıda geçip yayaya çarpma"
     en: "Running a red light at a crossing"
+  circumstances: [pedestrian]
   A: { breach: red-light }
   decisions: [yargitay-cgk-2020-225]
 pedestrian-red:
   title:
     tr: "Yaya kırmızıda geçti"
     en: "The pedestrian crossed on red"
+  circumstances: [pedestrian]
   B: { breach: pedestrian-red, cause: true }
   note:
     tr: "Sürücü geçide yaklaşırken yavaşlamadıysa veya hızını koşullara uydurmadıysa ona da kusur verilebilir."
@@ -275,18 +291,21 @@ turning-pedestrian:
   title:
     tr: "Dönerken yayaya çarpma"
     en: "Hitting a pedestrian while turning"
+  circumstances: [pedestrian]
   A: { breach: turning-at-pedestrian }
   decisions: [yargitay-17hd-2019-4244]
 jaywalking:
   title:
     tr: "Yaya, geçidi kullanmadı"
     en: "The pedestrian did not use the crossing"
+  circumstances: [pedestrian, off-crossing]
   B: { breach: jaywalking, cause: true }
   decisions: [yargitay-4hd-2024-12001, yargitay-4hd-2025-9372]
 jaywalking-fast:
   title:
     tr: "Yaya, geçidi kullanmadı, sürücü hızlıydı"
     en: "The pedestrian did not use the crossing, and the driver was too fast"
+  circumstances: [pedestrian, off-crossing]
   A: { breach: unsuited-speed }
   B: { breach: jaywalking, cause: true }
   note:
@@ -297,6 +316,7 @@ stepping-out:
   title:
     tr: "Yaya aniden yola çıktı"
     en: "The pedestrian stepped out suddenly"
+  circumstances: [pedestrian, off-crossing]
   B: { breach: stepping-out, cause: true }
   note:
     tr: "Sürücü geçide yaklaşırken yavaşlamadıysa veya hızını koşullara uydurmadıysa ona da kusur verilebilir."

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import type { Circumstance } from './caseLaw';
 import { articleRefSchema, bilingualSchema } from './primitives';
 import type { Scenario } from './sketch';
 
@@ -33,12 +34,29 @@ const conductSchema = z.strictObject({
 
 export const outcomeSchema = z.strictObject({
   title: bilingualSchema,
+  circumstances: z
+    .array(z.enum(['rear-end', 'priority', 'pedestrian', 'off-crossing'] satisfies Circumstance[]))
+    .default([]),
   A: conductSchema.optional(),
   B: conductSchema.optional(),
   note: bilingualSchema.optional(),
   decisions: z.array(z.string()).default([]),
 });
 export type Outcome = z.infer<typeof outcomeSchema>;
+
+const shareSchema = z.literal([0, 50, 100]);
+
+/** One of the insurers' numbered scenarios. */
+export const splitSchema = z.strictObject({
+  scenario: z.string().regex(/^\d+[A-C]?$/),
+  secondHand: z.boolean().default(false),
+  /** Percentages. C is a third road user. */
+  shares: z
+    .strictObject({ A: shareSchema, B: shareSchema, C: shareSchema.optional() })
+    .refine(({ A, B, C = 0 }) => A + B + C === 100, 'The shares must add up to 100'),
+  text: bilingualSchema,
+});
+export type Split = z.infer<typeof splitSchema>;
 
 export interface FaultTree {
   questions: Record<string, FaultQuestion>;
@@ -49,4 +67,6 @@ export interface FaultTree {
 export interface AccidentPack extends FaultTree {
   /** By outcome. */
   scenarios: Record<string, Scenario>;
+  /** By outcome. Kept out of the tree, so that no finding can carry a percentage. */
+  splits: Record<string, Split>;
 }

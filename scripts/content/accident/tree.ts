@@ -1,6 +1,13 @@
 import { z } from 'zod';
 import { FIRST_QUESTION } from '@/libs/law/accident/fault';
-import { breachSchema, faultQuestionSchema, outcomeSchema, PARTIES, type AccidentPack } from '@/types/accident';
+import {
+  breachSchema,
+  faultQuestionSchema,
+  outcomeSchema,
+  PARTIES,
+  splitSchema,
+  type AccidentPack,
+} from '@/types/accident';
 import { readYaml } from '../files';
 import { scriptSchema, stage } from './scenario';
 
@@ -13,6 +20,7 @@ export function readAccidents(): AccidentPack {
     questions: readTable('questions', faultQuestionSchema),
     breaches: readTable('breaches', breachSchema),
     outcomes: readTable('outcomes', outcomeSchema),
+    splits: readTable('splits', splitSchema),
     scenarios: Object.fromEntries(scripts.map(([id, script]) => [id, stage(id, script)])),
   };
 }
@@ -40,6 +48,7 @@ export function accidentFaults(pack: AccidentPack, known: { offences: Set<string
     names.filter((name) => !exists(name)).map((name) => `${id} names the ${what} ${name}, which does not exist`);
   return [
     ...pathFaults(pack),
+    ...unknown('splits.yaml', Object.keys(pack.splits), (name) => name in pack.outcomes, 'outcome'),
     ...Object.entries(pack.breaches).flatMap(([id, { articles, offences }]) => [
       ...unknown(id, articles, (ref) => known.links.has(`/legislation/${ref}`), 'article'),
       ...unknown(id, offences, (key) => known.offences.has(key), 'offence'),

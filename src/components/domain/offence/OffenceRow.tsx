@@ -40,6 +40,11 @@ export function OffenceRow(props: Props): ReactNode {
       <Inline spread wrap>
         <CodePlate code={offence.code} testID="offence-code" />
         <Text strong tabular tone={price ? undefined : 'muted'}>
+          {price?.evidence === 'calculated' && (
+            <Text variant="caption" tone="muted">
+              {t.calculated}{' '}
+            </Text>
+          )}
           {describeAmount(quoted, language)}
         </Text>
       </Inline>

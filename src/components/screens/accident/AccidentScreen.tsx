@@ -89,7 +89,7 @@ export function AccidentScreen(): ReactNode {
         </>
       ) : (
         <>
-          <FaultResult verdict={analysis} scenario={pack.scenarios[analysis.id]} />
+          <FaultResult verdict={analysis} pack={pack} />
           <Steps
             steps={analysis.answered.map(({ question, answer }) => ({
               text: `${question[language]}\n${answer[language]}`,

@@ -1,6 +1,8 @@
 import type { ReactNode } from 'react';
 import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
 import { DecisionRows } from '@/components/domain/decision/DecisionRows';
+import { FittingQuestions } from '@/components/domain/decision/FittingQuestions';
+import { useSetting } from '@/components/hooks/useRecords';
 import { Banner } from '@/components/ui/feedback/Banner';
 import { Inline } from '@/components/ui/layout/Layout';
 import { Figure, Sign } from '@/components/ui/layout/Sign';
@@ -8,15 +10,19 @@ import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { accidentStrings } from '@/libs/i18n/accident/accident';
 import type { Verdict } from '@/libs/law/accident/fault';
-import type { Party } from '@/types/accident';
-import type { Scenario } from '@/types/sketch';
+import type { AccidentPack, Party } from '@/types/accident';
 import { FindingSection } from './FindingSection';
+import { InsurersSplit } from './InsurersSplit';
 import { ScenarioPlayer } from './ScenarioPlayer';
 
-export function FaultResult({ verdict, scenario }: { verdict: Verdict; scenario: Scenario | undefined }): ReactNode {
+export function FaultResult({ verdict, pack }: { verdict: Verdict; pack: AccidentPack }): ReactNode {
   const t = useStrings(accidentStrings);
   const language = useLanguage();
+  const mode = useSetting('mode');
   const { id, outcome, findings } = verdict;
+  const scenario = pack.scenarios[id];
+  // An officer's report names the rule broken and gives no percentage (KTY 156).
+  const split = mode === 'officer' ? undefined : pack.splits[id];
   const nameOf = (party: Party): string =>
     scenario?.scene.stamps.some(({ label, kind }) => label === party && kind === 'pedestrian')
       ? t.pedestrian(party)
@@ -44,6 +50,8 @@ export function FaultResult({ verdict, scenario }: { verdict: Verdict; scenario:
       {findings.map((finding) => (
         <FindingSection key={finding.party} name={nameOf(finding.party)} finding={finding} />
       ))}
+      {split && <InsurersSplit split={split} />}
+      <FittingQuestions outcome={outcome} />
       <DecisionRows ids={outcome.decisions} title={t.decisions} testID="related-decisions" />
       <Banner title={t.caution} text={t.cautionHelp}>
         <ArticleLinks articles={['kty/156', 'kty/157']} />

@@ -4,7 +4,7 @@ export const accidentStrings = defineStrings(
   {
     analysis: 'Accident analysis',
     introduction:
-      'A few questions show who is likely at primary or secondary fault. The two parties are called A and B. Nothing is stored.',
+      'A few questions show who is likely at primary or secondary fault. The two parties are called A and B.',
     noneFits:
       'If no answer fits, try another kind of accident. Pile-ups, single-vehicle accidents and road defects need an expert.',
     questionNumber: (number: number) => `Question ${number}`,
@@ -23,6 +23,14 @@ export const accidentStrings = defineStrings(
         'A driver forced into a breach to avoid a danger that someone else created is not at primary fault. The fault of that person (C) is weighed instead, so keep witnesses and recordings. If the danger is not accepted, the breach is a primary fault and these fines may follow.',
     },
     notAll: 'Which of these are issued depends on the facts.',
+    split: {
+      title: 'The insurers’ example',
+      share: (percent: number) => `${percent}%`,
+      notRuling: 'An example for damage-only accidents, not a ruling on yours.',
+      fromAnnex: (scenario: string) => `Scenario ${scenario} of the insurers’ 2007 list; today’s list may differ.`,
+      fromCopy: (scenario: string) => `Scenario ${scenario}, from an unofficial copy of the insurers’ list.`,
+      unconfirmed: 'Unconfirmed',
+    },
     decisions: 'Related decisions',
     caution: 'A likely result, not a finding',
     cautionHelp:
@@ -33,8 +41,7 @@ export const accidentStrings = defineStrings(
   },
   {
     analysis: 'Kaza analizi',
-    introduction:
-      'Birkaç soruyla kimin asli, kimin tali kusurlu sayılabileceğini görün. Taraflara A ve B denir. Hiçbir şey kaydedilmez.',
+    introduction: 'Birkaç soruyla kimin asli, kimin tali kusurlu sayılabileceğini görün. Taraflara A ve B denir.',
     noneFits:
       'Hiçbiri uymuyorsa başka bir kaza türünü deneyin. Zincirleme ve tek taraflı kazalar ile yol kusurları bilirkişi gerektirir.',
     questionNumber: (number) => `${number}. soru`,
@@ -51,6 +58,15 @@ export const accidentStrings = defineStrings(
         'Başkasının yarattığı tehlikeden kaçmak için kuralı çiğnemek zorunda kalan sürücü asli kusurlu sayılmaz. Tehlikeyi yaratanın (C) kusuru değerlendirilir; tanıkları ve kayıtları saklayın. Zorunluluk kabul edilmezse ihlal asli kusurdur ve aşağıdaki cezalar yazılabilir.',
     },
     notAll: 'Olayın oluşuna göre yazılabilecek cezalardır; her zaman hepsi birden yazılmaz.',
+    split: {
+      title: 'Sigortacıların örneği',
+      share: (percent) => `%${percent}`,
+      notRuling: 'Maddi hasarlı kazalar için bir örnektir; sizin kusur oranınızı belirlemez.',
+      fromAnnex: (scenario) =>
+        `Sigortacıların 2007 tarihli listesindeki ${scenario} numaralı durum; güncel liste farklı olabilir.`,
+      fromCopy: (scenario) => `Sigortacıların listesinin resmî olmayan bir kopyasındaki ${scenario} numaralı durum.`,
+      unconfirmed: 'Doğrulanmadı',
+    },
     decisions: 'İlgili kararlar',
     caution: 'Olası sonuçtur, kusur tespiti değildir',
     cautionHelp:

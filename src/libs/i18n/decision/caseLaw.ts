@@ -50,6 +50,14 @@ export const caseLawStrings = defineStrings(
     thin: 'Limits of this answer',
     reasons: 'What it rests on',
     moreOn: 'More decisions',
+    alsoApplies: 'What else applies to this accident',
+    told: {
+      injury: 'Injury',
+      death: 'Death',
+      alcohol: 'Alcohol',
+      uninsured: 'Uninsured or fled',
+      unpaid: 'Claim unpaid',
+    },
   },
   {
     title: 'İçtihat',
@@ -101,5 +109,13 @@ export const caseLawStrings = defineStrings(
     thin: 'Bu cevabın sınırları',
     reasons: 'Dayanakları',
     moreOn: 'Diğer kararlar',
+    alsoApplies: 'Bu kazada başka neler var?',
+    told: {
+      injury: 'Yaralanma',
+      death: 'Ölüm',
+      alcohol: 'Alkol',
+      uninsured: 'Sigortasız veya kaçtı',
+      unpaid: 'Ödenmedi',
+    },
   },
 );
