@@ -62,7 +62,7 @@ export function newStamp({ road, stamps }: Scene, kind: StampKind, text?: string
     ([x, y]: Spot): boolean =>
       stamps.every((stamp) => Math.hypot(stamp.x - x, stamp.y - y) > room);
   const preferred = drives ? LANE_SPOTS[road].find(freeBy(80)) : kind === 'text' && TEXT_SPOTS.find(freeBy(24));
-  const [x, y, angle] = preferred || (OPEN_SPOTS.find(freeBy(24)) ?? [0, 0, 0]);
+  const [x, y, angle] = preferred || (OPEN_SPOTS.find(freeBy(44)) ?? [0, 0, 0]);
   const label = isRoadUser(kind)
     ? LETTERS.find((letter) => !stamps.some((stamp) => stamp.label === letter && isRoadUser(stamp.kind)))
     : text;

@@ -88,7 +88,7 @@ export function SketchEditor({ initial, drawing }: { initial: SketchContent; dra
   }
 
   const roomy = height >= ROOMY_HEIGHT;
-  const size = Math.floor(Math.min(width, COLUMN_WIDTH, height * (roomy ? 0.47 : 0.44)));
+  const size = Math.floor(Math.min(width, COLUMN_WIDTH, height * (roomy ? 0.47 : 0.4)));
   const bar = (
     <SelectionBar
       stamps={stamps}
