@@ -94,9 +94,9 @@
 
 /questions/insurer-payment-time: >-
   sigorta parayı ne zaman yatırır, hasar ödemesi kaç gün sürer, evrakları verdim sigorta hâlâ ödemedi, sigortanın
-  yasal ödeme süresi, hasar dosyası ne kadar zamanda sonuçlanır, karşı tarafın sigortası kaç
-  günde öder, tamir parası ne zaman hesaba geçer, ödeme gecikti, sigorta kaç iş gününde ödemek zorunda, eksper geldi
-  para ne zaman çıkar, hasar parası kaç günde yatar, sekiz iş günü doldu ödeme yok, sigortadan paramı ne zaman alırım
+  yasal ödeme süresi, hasar dosyası ne kadar zamanda sonuçlanır, karşı tarafın sigortası kaç günde öder, tamir parası
+  ne zaman hesaba geçer, ödeme gecikti, sigorta kaç iş gününde ödemek zorunda, eksper geldi para ne zaman çıkar, hasar
+  parası kaç günde yatar, sekiz iş günü doldu ödeme yok, sigortadan paramı ne zaman alırım
 
 /questions/own-damage-cover: >-
   kendi arabamın hasarını kim öder, kusurlu benim sigortam benim aracı yaptırır mı, kaskom yok masrafımı trafik
@@ -127,13 +127,13 @@
   diye icra geldi, arkadaşım benim aracımla ölümlü kaza yaptı
 
 /guides/accident-insurance: >-
-  kazadan sonra sigortaya nasıl başvurulur, hasar dosyası nasıl açılır, tutanağı tuttuk şimdi nereye vereceğiz, karşı tarafın sigortasından paramı nasıl alırım, sigorta hangi evrakları
-  istiyor, eksper ne zaman gelir, arabamı kimin sigortası yaptıracak, hasar ihbarı süreci, kusur oranımı nereden
-  öğrenirim, alkollü sürücü bana çarptı, sarhoş biri arabama vurdu zararımı kim öder, bana çarpan ehliyetsiz çıktı
-  hasarımı alabilir miyim, kazada mağdurum suç karşı tarafta, kaza sonrası sigorta işlemleri, arabayı servise bıraktım
-  hasar süreci nasıl ilerler, hasarımı karşı tarafın sigortasına nasıl yaptırırım, sigortaya başvuru için gereken
-  belgeler, içkili şoför aracıma çarptı ne yapmalıyım, karşı taraf alkollüydü sigortası bana öder mi, kırmızıda geçen
-  araç bana vurdu hasarım ne olacak
+  kazadan sonra sigortaya nasıl başvurulur, hasar dosyası nasıl açılır, tutanağı tuttuk şimdi nereye vereceğiz, karşı
+  tarafın sigortasından paramı nasıl alırım, sigorta hangi evrakları istiyor, eksper ne zaman gelir, arabamı kimin
+  sigortası yaptıracak, hasar ihbarı süreci, kusur oranımı nereden öğrenirim, alkollü sürücü bana çarptı, sarhoş biri
+  arabama vurdu zararımı kim öder, bana çarpan ehliyetsiz çıktı hasarımı alabilir miyim, kazada mağdurum suç karşı
+  tarafta, kaza sonrası sigorta işlemleri, arabayı servise bıraktım hasar süreci nasıl ilerler, hasarımı karşı tarafın
+  sigortasına nasıl yaptırırım, sigortaya başvuru için gereken belgeler, içkili şoför aracıma çarptı ne yapmalıyım,
+  karşı taraf alkollüydü sigortası bana öder mi, kırmızıda geçen araç bana vurdu hasarım ne olacak
 
 /guides/accident-report: >-
   kaza tutanağı nasıl tutulur, anlaşmalı tutanak doldururken nelere dikkat edilir, tutanak formu nereden bulunur, kaza
@@ -338,30 +338,35 @@
   sigorta sürekli yeni evrak istiyor, sigorta şirketi dosyamı oyalıyor, sigorta eksik ödedi nedenini söylemiyor,
   eksper raporunu bana vermiyorlar, düşük teklifi kabul etmem için baskı yapıyorlar, hasar dosyasında haklarım,
   kesintinin gerekçesini isteyebilir miyim, dosya aylardır incelemede, sigorta süründürüyor, hasar dosyamı açmıyorlar,
-  alakasız belge isteyip ödemeyi geciktiriyorlar, ret sebebini açıklamadılar
+  alakasız belge isteyip ödemeyi geciktiriyorlar, ret sebebini açıklamadılar, sigorta her seferinde başka belge
+  istiyor, sigorta bugün yarın diye bekletiyor, sigorta hasarın yarısını yatırdı
 
 /questions/insurance-limits: >-
   trafik sigortası en fazla ne kadar öder, 2027 teminat limitleri, araç başına maddi hasar limiti, sigortanın üst
   sınırı kaç lira, lüks arabaya çarptım sigorta yeter mi, hasar limiti aşarsa kalanı kim öder, ölüm ve sakatlık
   teminatı kaç milyon, poliçe kaç liraya kadar karşılıyor, zorunlu sigorta tavan tutarı, karşı tarafın hasarı çok
-  yüksek
+  yüksek, karşı arabada çok masraf çıktı sigorta tamamını öder mi, pahalı araca vurdum üstünü cepten mi veririm, 600
+  bin 1 milyon hasarı sigorta karşılar mı, sigorta hepsini ödemezse
 
 /questions/no-claims-step: >-
   kaza yapınca hasarsızlık bozulur mu, sigortada kaç basamak düşerim, kazadan sonra sigorta primim artar mı,
   kusursuzum indirimim gider mi, hasarsızlık kademesi, seneye poliçe pahalanır mı, 7. basamaktaydım kaza yaptım,
-  tutanak tutarsak sigortam yükselir mi, küçük hasar indirimi yakar mı, sigorta basamağı nasıl değişir
+  tutanak tutarsak sigortam yükselir mi, küçük hasar indirimi yakar mı, sigorta basamağı nasıl değişir, kazadan sonra
+  poliçe fiyatı yükseldi, bir kazada kaç kademe inerim
 
 /questions/replacement-car: >-
   arabam tamirdeyken yedek araç verilir mi, ikame araç hakkı, araç mahrumiyet bedeli nasıl alınır, serviste yattığı
   günlerin parası, kiraladığım arabanın ücretini karşı taraf öder mi, kaza yüzünden arabasız kaldım, taksim çalışamadı
   kazanç kaybı, yatma parası kimden istenir, onarım süresince yol masrafı, trafik sigortası geçici araba verir mi,
-  araç bir aydır sanayide
+  araç bir aydır sanayide, araba haftalardır serviste taksi parası veriyorum, tamir bitene kadar araç kiralasam kim
+  karşılar, aracımı kullanamadığım günler için para, parça beklerken işe gidemiyorum
 
 /questions/cover-without-inspection: >-
   muayenesiz araçla kaza yaptım sigorta öder mi, vizesi geçmiş arabayla kazada hasar karşılanır mı, eski ehliyetle
   kaza yaparsam sigorta, ehliyetimin süresi dolmuştu kaza oldu, muayene yok diye sigorta reddeder mi, ehliyetsiz
   kazada sigorta rücu eder mi, muayenem bitmişti bana çarptılar, yenilenmemiş ehliyet poliçeyi geçersiz kılar mı,
-  muayenesiz araçta kasko
+  muayenesiz araçta kasko, kaza günü muayenem yoktu suçlu ben mi olurum, eski tip ehliyetimi değiştirmemiştim kaza
+  yaptım, süresi geçmiş ehliyetle kazada sigorta
 
 /questions/pothole-damage: >-
   çukura düştüm lastik patladı kim öder, yoldaki çukur yüzünden hasar belediyeye dava, jant yamuldu belediyeden

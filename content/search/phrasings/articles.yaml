@@ -53,3 +53,21 @@
 /legislation/5237/89: >-
   yaralamalı kazanın cezası, kazada birini yaraladım hapis var mı, çarptığım kişi şikâyetçi olursa ne olur, yaralı
   şikâyetten vazgeçerse dava düşer mi
+
+/legislation/2918/68: >-
+  yayalara trafik cezası var mı, yaya kırmızı ışıkta geçerse ceza yer mi, yayaların uyması gereken kurallar
+
+/legislation/2918/53: >-
+  dönüş kuralları, sola dönerken kim yol verir
+
+/legislation/2918/67: >-
+  geri geri gitmek yasak mı, U dönüşü nerede yapılır
+
+/legislation/2918/69: >-
+  yola çıkan hayvana çarptım sahibi sorumlu mu
+
+/legislation/2918/75: >-
+  okul servisi dururken geçilir mi
+
+/legislation/2918/100: >-
+  İMM sigortası nedir, limiti aşan zarar için ek sigorta

@@ -99,7 +99,8 @@
   taksiti aksatırsam ne olur, cezayı ödeyecek gücüm yok, cezayı böldürmek istiyorum, pay in instalments, dört taksit
   hakkı, asgari ücretliyim bu cezayı ödeyemem, cezayı birkaç aya yaymak, peşin ödeyecek durumum yok, öğrenciyim
   işsizim ceza çok ağır, yüklü cezayı taksite bağlatmak, kredi kartına taksit olur mu, hepsini birden veremiyorum,
-  taksit dilekçesi, azar azar ödesem
+  taksit dilekçesi, azar azar ödesem, bölerek ödeme imkânı var mı, emekli maaşıyla bu cezayı ödeyemiyorum, cezayı
+  ikiye üçe bölsem, tek kalemde ödemek zor
 
 /questions/pay-the-officer: >-
   cezayı polise ödeyebilir miyim, polis elden para alabilir mi, cezayı olay yerinde nakit ödemek, memur yolda para
@@ -239,10 +240,10 @@
 /questions/which-years-amount: >-
   aralıkta yediğim ceza ocakta geldi zamlı mı öderim, ceza hangi yılın tarifesinden hesaplanır, ihlal tarihi mi tebliğ
   tarihi mi tutarı belirler, geçen yılın cezasına yeni yıl zammı gelir mi, yılbaşından önceki ceza eski fiyattan mı,
-  eski tutar mı yeni tutar mı geçerli, 31 aralıkta
-  radara girdim, yeniden değerleme oranı eski cezaya uygulanır mı, 2026'da işlenen ihlal 2027'de tebliğ edilirse, ceza
-  geçen sene yazıldı bu sene ödersem zamlanır mı, eski yılın ihlaline yeni tarifeden yazmışlar, hangi tarihteki ceza
-  miktarı esas, yıl dönünce ödenmemiş ceza artar mı, kasımdaki radar ocakta geldi hangi fiyat
+  eski tutar mı yeni tutar mı geçerli, 31 aralıkta radara girdim, yeniden değerleme oranı eski cezaya uygulanır mı,
+  2026'da işlenen ihlal 2027'de tebliğ edilirse, ceza geçen sene yazıldı bu sene ödersem zamlanır mı, eski yılın
+  ihlaline yeni tarifeden yazmışlar, hangi tarihteki ceza miktarı esas, yıl dönünce ödenmemiş ceza artar mı, kasımdaki
+  radar ocakta geldi hangi fiyat
 
 /questions/child-offender: >-
   14 yaşındaki çocuğa ceza yazılır mı, 13 yaşında motor süren çocuğa işlem, küçük çocuk araba kullanırken yakalandı
@@ -333,14 +334,17 @@
   itiraz ne kadar sürede sonuçlanır, mahkeme kararı ne zaman çıkar, dilekçeyi vereli aylar oldu ses yok, sulh ceza kaç
   günde karar verir, itirazın sonucu ne zaman belli olur, ceza iptal davası ne kadar sürer, itiraz ettim hâlâ cevap
   gelmedi, dosyam dört aydır bekliyor normal mi, itiraz süreci uzun sürer mi, itirazdan sonra ne kadar beklenir, hâkim
-  ne zaman bakar, başvurumdan haber çıkmadı, ortalama kaç ayda biter, itiraz neticesi kaç haftada gelir
+  ne zaman bakar, başvurumdan haber çıkmadı, ortalama kaç ayda biter, itiraz neticesi kaç haftada gelir, mahkemeden
+  karar gelmesi ne kadar zaman alıyor, itiraz dosyası hâlâ açık görünüyor, altı aydır sonuç bekliyorum, hâkimin karar
+  vermesi için süre sınırı var mı
 
 /questions/instalment-scheme-2026: >-
   trafik cezası yapılandırması, yapılandırma son başvuru tarihi, eski ceza borçlarına 60 taksit, yapılandırmaya nasıl
   başvurulur, birikmiş cezalarımı yapılandırabilir miyim, yeni taksit düzenlemesi hangi cezaları kapsıyor,
   yapılandırmada faiz siliniyor mu, tecil faizi yüzde kaç, borç yapılandırma çıkacak mı, 5 şubata kadar başvuru,
   geçmiş yılların cezalarına uzun vadeli ödeme, devlet cezalara ödeme kolaylığı getirmiş, taksit kampanyası, 2027
-  yapılandırma var mı
+  yapılandırma var mı, yıllardır biriken cezalarım var yapılandırmaya girer mi, aralıkta çıkan tebliğ ile taksit, 2025
+  2026 cezalarını taksitlendirmek, e-Devlet'ten yapılandırma başvurusu, altmış ay vade
 
 /questions/amnesty: >-
   ehliyet affı var mı, trafik cezalarına af gelecek mi, 2027 ehliyet affı ne zaman, alkolden alınan ehliyetlere af,
@@ -358,13 +362,17 @@
   ceza e-Devlet'e ne zaman düşer, radar cezası kaç günde sisteme yansır, flaş patladı ama ceza görünmüyor, ceza yiyip
   yemediğimi nasıl öğrenirim, EDS cezası kaç gün sonra gelir, bir hafta oldu sistemde ceza yok, plakama ceza var mı
   sorgulama, radara girdim mi nereden bakarım, kamera cezası ne zaman belli olur, park cezası sorguda çıkmıyor, on
-  gündür gözükmüyor kurtuldum mu, trafik cezası sorgulama, mobese cezası kaç günde işlenir
+  gündür gözükmüyor kurtuldum mu, trafik cezası sorgulama, mobese cezası kaç günde işlenir, dün radara girdim sanırım
+  ne zaman belli olur, e-Devlet'e baktım bir şey çıkmadı, ceza mesajı kaç günde gelir, kırmızıda geçtim ceza ne zaman
+  sisteme düşer
 
 /questions/paying-before-service: >-
   e-Devlet'te ceza var ama eve kâğıt gelmedi, tebligat gelmeden ödesem olur mu, sistemde gördüğüm cezada itiraz süresi
   başladı mı, tebliğ edilmemiş cezayı ödemeli miyim, tebligatı beklesem indirim kaçar mı, internette görünce tebliğ
   sayılır mı, tebliğ tarihi boş görünüyor, elime ulaşmayan cezaya şimdi itiraz edebilir miyim, posta gelmeden
-  yatırırsam süre işler mi, cezayı tesadüfen sorgularken gördüm bildirim yok, zarf gelmedi borç gözüküyor
+  yatırırsam süre işler mi, cezayı tesadüfen sorgularken gördüm bildirim yok, zarf gelmedi borç gözüküyor, ceza
+  sistemde var posta hâlâ gelmedi ne yapayım, tebligatsız cezada süre ne zaman başlar, kâğıdı beklemeden ödeyip itiraz
+  etmek
 
 /questions/ten-working-day-rule: >-
   10 iş günü kuralı, ceza on iş gününde tebliğ edilmezse iptal mi, 10 gün içinde gelmeyen ceza geçersiz mi, plakaya

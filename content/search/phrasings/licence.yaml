@@ -155,7 +155,8 @@
   sonradan hastalanan kişinin ehliyeti, sara nöbeti geçiren sürücü, eli ayağı titreyen şoför, sağlık şartını kaybeden
   sürücü, bedensel engeli ortaya çıkan sürücünün belgesi, sürücüde felç bunama belirtisi var, araç süremeyecek kadar
   rahatsız şoför, sağlığı bozulan sürücünün ehliyetine el konur mu, polis hastalık şüphesiyle doktora gönderebilir mi,
-  yaşlı babamın ehliyeti sağlıktan alınır mı, akli dengesi yerinde olmayan sürücü
+  yaşlı babamın ehliyeti sağlıktan alınır mı, akli dengesi yerinde olmayan sürücü, ileri yaştaki sürücünün belgesini
+  alabilir miyiz, zor yürüyen zor gören sürücü
 
 /guides/licence-classes: >-
   hangi ehliyetle hangi araç kullanılır, B sınıfı ehliyet neleri kullanır, A1 A2 A farkı nedir, kamyonet için hangi
@@ -218,4 +219,5 @@
 /questions/licence-fees: >-
   ehliyet harcı ne kadar, ehliyet yenileme ücreti kaç para, 2027 B sınıfı ehliyet fiyatı, eski ehliyeti değiştirmek
   kaça mal olur, değerli kâğıt bedeli ve vakıf payı, ehliyet çıkarma masrafı, yeni ehliyet için ne kadar yatırılır,
-  motor ehliyeti harcı, kayıp ehliyet kart ücreti, eski tip ehliyeti geç yenileyen ne öder, sürücü belgesi parası
+  motor ehliyeti harcı, kayıp ehliyet kart ücreti, eski tip ehliyeti geç yenileyen ne öder, sürücü belgesi parası,
+  ehliyet yenilemek ne kadar tutuyor, bu sene ehliyet kaç lira oldu, ehliyet değişimi kaç TL

@@ -319,7 +319,8 @@
   radarın hata payı kaç, radar yanlış ölçmüş olabilir mi, ölçülen hızdan pay düşülür mü, 1 km ile ceza yedim itiraz
   etsem, radarın yanılma sapma oranı, göstergem daha düşüktü radar fazla göstermiş, iki kilometre farkla üst kademeye
   girdim, kıl payı aşımda ceza iptal kararı, radar ölçümü kesin mi, cihaz hatası nedeniyle hız cezası iptali, hız
-  sabitleyici açıktı radar yüksek yazmış
+  sabitleyici açıktı radar yüksek yazmış, sınırı çok az geçmişim radar şaşmış olamaz mı, radar yüzde kaç yanılır,
+  birkaç km hata payından itiraz
 
 /questions/radar-calibration: >-
   radar kalibrasyon belgesi istenir mi, kalibrasyonsuz radar cezası iptal olur mu, radar cihazının muayenesi
@@ -330,7 +331,8 @@
   ortalama hız nasıl hesaplanıyor, hız koridoru nedir, iki kamera arası hız tespiti, aynı gün aynı yolda iki radar
   cezası, beş dakika arayla iki kez radara girdim, peş peşe hız cezası yazılır mı, kameranın önünde yavaşlasam yeter
   mi, gişeler arası süreden ceza, koridorda mola verirsem, TEDES ortalama hız cezası, arka arkaya üç radar hepsini
-  öder miyim, otoyol giriş çıkış saatinden hız
+  öder miyim, otoyol giriş çıkış saatinden hız, on dakika içinde iki hız cezası gelmiş, ortalama hız kameraları nasıl
+  çalışıyor, aynı yolculukta birden fazla radar cezası
 
 /questions/amber-light: >-
   sarıda geçmek ceza mı, sarı yanarken geçtim kamera çeker mi, tam geçerken sarıya döndü, sarı ışıkta durmak zorunlu
@@ -341,13 +343,15 @@
   bir bira kaç promil, içtikten kaç saat sonra araba sürebilirim, iki duble rakı promil çıkar mı, alkol vücuttan ne
   zaman atılır, bir kadeh şarapla araç kullanılır mı, akşam içtim sabah çevirmede çıkar mı, ne kadar içersem sınırı
   geçmem, promil kaç saatte sıfırlanır, ayılmak için ne kadar beklemeli, kahve sakız promili düşürür mü, üç bira içtim
-  yola çıksam, 35'lik rakı viski votka kanda ne kadar kalır, 80 kiloyum kaç bira içebilirim
+  yola çıksam, 35'lik rakı viski votka kanda ne kadar kalır, 80 kiloyum kaç bira içebilirim, yemekte bir kadeh içtim
+  sürebilir miyim, dün geceki alkol bugün üfleyince çıkar mı, tek birayla ehliyet gider mi, uyuyunca alkol geçer mi
 
 /questions/drink-driving-record: >-
   alkol cezası sicile işler mi, alkollü yakalanmak memuriyete engel mi, sabıka kaydında çıkar mı, güvenlik
   soruşturmasında alkol cezası, alkolden ehliyet kaptıran polis asker olabilir mi, memurum alkollü yakalandım işten
   atılır mıyım, adli sicilde trafik cezası görünür mü, alkol cezası atamayı etkiler mi, işe girerken alkol kaydı sorun
-  olur mu, HAGB sicilde gözükür mü, öğretmenlik KPSS alkollü araç
+  olur mu, HAGB sicilde gözükür mü, öğretmenlik KPSS alkollü araç, alkolden ceza aldım memur olabilir miyim, sicilim
+  bozulur mu, özel güvenlik bekçilik polislik başvurusunda alkol cezası
 
 /questions/towing-fee: >-
   çekici ücreti ne kadar, yediemin otoparkı günlük kaç para, İstanbul'da araç çekme parası, bağlanan aracın otopark

@@ -24,7 +24,7 @@
 
 /deadlines: >-
   hatırlatıcı kur, muayene tarihini hatırlat, sigorta bitişi için bildirim, MTV ödeme zamanı, kasko yenileme alarmı,
-  yaklaşan son günler, takvime ekle
+  yaklaşan son günler, takvime ekle, süre dolmadan haber versin, muayene sigorta hatırlatması
 
 /penalties: >-
   ceza listesi, güncel trafik cezaları, 2027 ceza tutarları tablosu, bütün ceza maddeleri, ceza tarifesi
@@ -123,7 +123,7 @@
 
 /settings: >-
   karanlık mod, koyu tema, dili değiştir, verilerimi sil, yedek al, yeni telefona aktar, sürücü veya görevli moduna
-  geç, hesabımı sil, gece modu
+  geç, hesabımı sil, gece modu, ekranı karanlık yapmak, yazı dili İngilizce Türkçe
 
 /legislation/2918: >-
   trafik kanunu, 2918 sayılı kanunun tam metni, KTK

@@ -85,7 +85,8 @@
   arabanın rengini değiştirdim bildirmem gerekir mi, motor değişikliğini tescil ettirmek, kaplama yaptırdım ruhsata
   yazdırmalı mıyım, tadilat projesi süresi, koltuk ilavesini kayda geçirmek, gaz sistemi taktırınca ne yapılır,
   modifiyeyi ruhsata işletme, LPG'yi işletmeden gezersem, araçta değişiklik yaptım kaç gün sürem var, çeki demiri
-  taktırdım ruhsatta yok, kasa değişikliği tescili, sonradan takılan tüpü bildirmemek
+  taktırdım ruhsatta yok, kasa değişikliği tescili, sonradan takılan tüpü bildirmemek, modifiyeli araç cezası, arabayı
+  alçaltmak yay kestirmek, jant spoiler body kit yasal mı
 
 /questions/sound-system: >-
   arabaya subwoofer takmak yasak mı, bagajda bas ve amfi cezası, yüksek sesle müzik dinlemenin cezası, sonradan
@@ -118,7 +119,8 @@
   arabayı sattım sigorta ne olacak, satıştan sonra sigortaya kaç günde bildirilir, sattığım aracın poliçesini iptal
   ettirmek, noter devrinden sonra sigortacıyı aramalı mıyım, sigorta yeni sahibine geçer mi, satışı sigortaya
   bildirmezsem ceza, araç el değiştirince trafik sigortası, aracı devrettikten sonra sigortaya haber vermek, sattığım
-  arabanın sigortası hâlâ üstümde, satış sonrası acenteye bilgi, arabayı elden çıkardım poliçe için ne yapmalıyım
+  arabanın sigortası hâlâ üstümde, satış sonrası acenteye bilgi, arabayı elden çıkardım poliçe için ne yapmalıyım,
+  devirden sonra sigortacıya söylemek gerekir mi
 
 /questions/temporary-permit: >-
   bağlanan araca geçici izin verilir mi, men edilen aracı tamire götürmek için izin, Ek-33 belgesi ne zaman
@@ -215,7 +217,7 @@
   TAG yaparken yakalandım, izinsiz servis çekmek, uygulamadan yolcu alırsam araç bağlanır mı, belgesiz öğrenci
   personel taşımak, özel araçla taksicilik, ücretli yolculuk paylaşımı yasal mı, korsan taşımacılıkta araç kaç gün
   bağlanır, korsan taksideki müşteri ceza öder mi, BlaBlaCar korsan sayılır mı, plakasız ruhsatsız taksi dolmuşçuluk,
-  havalimanına ücretle transfer yapmak, korsan servis
+  havalimanına ücretle transfer yapmak, korsan servis, TAG sürücüsüne ceza, arabamla uygulamadan taksicilik yapıyorum
 
 /guides/certificates: >-
   SRC türleri nelerdir, SRC 1 2 3 4 farkı, hangi SRC'yi almalıyım, ODY ÜDY nedir, psikoteknik belgesi kaç yılda bir
@@ -232,7 +234,8 @@
   cam filmi muayeneden geçer mi, ön cam çatlak muayeneden kalır mıyım, LED xenon far ağır kusur mu, ağır kusur hafif
   kusur farkı, muayeneden kaldım tekrarı ücretli mi, muayenede nelerden kalınır, muayene tekrar süresi kaç gün, filmli
   camla vizeye girmek, ağır kusur listesi, cam filmi yasak mı, araç muayeneden geçemedi ne yapmalıyım, taş izi kırık
-  stop TÜVTÜRK'te sorun olur mu
+  stop TÜVTÜRK'te sorun olur mu, camda çatlak var vizeden geçer mi, LED ampul taktım muayenede kalır mı, muayenede
+  filmi söktürüyorlar mı
 
 /questions/emission-test: >-
   egzoz muayenesi geçmiş cezası ne kadar, emisyon ölçümü yaptırmadım, egzoz pulu yok, egzoz gazı ölçümü kaç yılda bir,
@@ -258,7 +261,9 @@
   yabancı plakalı arabayı kimler sürebilir, gurbetçi akrabamın arabasını kullanabilir miyim, yurt dışı plakalı araç
   Türkiye'de kaç gün kalabilir, Alman plakalı aracı Türkiye'de yaşayan kardeşim sürerse, 730 gün kuralı, 185 gün yurt
   dışında kalma şartı, yabancı plakalı aracı bırakıp çıkmak, Avrupa'dan getirdiğim arabanın kalış süresi, Bulgar
-  plakalı araca binmek yasak mı, triptik süresi, sahibi yanımdayken yabancı plaka sürmek
+  plakalı araca binmek yasak mı, triptik süresi, sahibi yanımdayken yabancı plaka sürmek, dayım yurt dışından
+  arabasıyla geldi ben kullanabilir miyim, izne gelen akrabanın aracını sürmek, yabancı plakalı arabayı burada iki yıl
+  tutabilir miyim, gümrüğün verdiği süre dolarsa
 
 /questions/damage-record: >-
   TRAMER kaydı nasıl sorgulanır, arabanın hasar kaydına nereden bakılır, 5664 hasar sorgulama, yanlış hasar kaydını

@@ -19,6 +19,10 @@ export interface Ranking {
   matches: Match[];
   /** The indexed words that matched, to be highlighted. */
   matched: string[];
+  /** How many of the query's words were read. */
+  length: number;
+  /** The share of its telling words that no page has. */
+  unknown: number;
 }
 
 /**
@@ -56,6 +60,8 @@ interface Found {
   weight: number;
   /** It counts towards a unit's length. */
   fills: boolean;
+  /** It can name a subject. */
+  telling: boolean;
   units: Map<number, number>;
   documents: Map<number, Held>;
   matched: string[];
@@ -121,6 +127,7 @@ function find(source: PageIndex, unitWorth: Float32Array, term: Term): Found {
   return {
     weight: rarity * emphasisOf(term) * (units.size ? (1 + mostUses) ** REPETITION : EMPHASIS.unknown),
     fills: !term.weak || isAsking(term.word),
+    telling: emphasisOf(term) === 1 && term.word.length > 1,
     units,
     documents,
     matched: term.weak || isNarrative(term.word) ? [] : wordsToMark(source, readings),
@@ -191,5 +198,11 @@ export function rankPages(source: PageIndex, query: string): Ranking {
     const held = valueAt(coverage, document);
     matches.push({ document, score, coverage: held, official: held > valueAt(ownCoverage, document) * OWN_PREFERENCE });
   });
-  return { matches: matches.sort((a, b) => b.score - a.score), matched: found.flatMap(({ matched }) => matched) };
+  const telling = found.filter((word) => word.telling);
+  return {
+    matches: matches.sort((a, b) => b.score - a.score),
+    matched: found.flatMap(({ matched }) => matched),
+    length: found.length,
+    unknown: telling.filter(({ units }) => !units.size).length / Math.max(telling.length, 1),
+  };
 }

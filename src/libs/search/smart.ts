@@ -40,8 +40,8 @@ const GROUPS: Record<PageKind, GroupKind> = {
 };
 
 const BEST = 3;
-/** The best score from which it is the answer, from which it fits, and below which nothing is shown. */
-const SCORE = { sure: 0.42, fair: 0.32, loose: 0.2 };
+/** The confidence from which the best result is the answer, from which it fits, and below which nothing is shown. */
+const CONFIDENCE = { sure: 1, fair: 0.86, loose: 0.35 };
 /** A page that holds this much of the query fits, however seldom it uses the words. */
 const WHOLE_QUERY = 0.75;
 /** Shares of the best result's score and coverage, below which another is noise. */
@@ -105,19 +105,23 @@ function distinct(hits: readonly Hit[]): Hit[] {
 }
 
 function byWords(source: PageIndex, query: string, day: Day, offences: readonly Offence[]): Results {
-  const { matches, matched } = rankPages(source, query);
+  const { matches, matched, length, unknown } = rankPages(source, query);
   const near = matches.filter(({ score }) => score >= (matches[0]?.score ?? 0) * CUT_OFF.score);
   const all = sortBy(scored(source, near, offences), ({ order }) => order, 'desc');
   const { score = 0, coverage = 0, hit: first } = all[0] ?? {};
   const offence = offences.length ? offenceNamedBy(query, day, first) : undefined;
-  const fits = !!offence || score >= SCORE.fair || coverage >= WHOLE_QUERY;
-  if (!fits && score < SCORE.loose) return NOTHING;
-
   const leading = all.slice(0, BEST).filter(({ order }) => order >= score * CUT_OFF.best);
+  // No page holds the whole of a long story, so the same score says more there.
+  const confidence = score * Math.sqrt(length);
+  const fits = !!offence || confidence >= CONFIDENCE.fair || leading.some((each) => each.coverage >= WHOLE_QUERY);
+  // Where half the words are unknown, a word in common is chance.
+  const isChance = unknown === 1 ? !offence : !fits && (unknown >= 0.5 || confidence < CONFIDENCE.loose);
+  if (isChance) return NOTHING;
+
   const best = distinct([...(offence ? [{ offence }] : []), ...leading.map(({ hit }) => hit)]).slice(0, BEST);
   if (!fits) return { ...NOTHING, best, matched: new Set(matched) };
 
-  const sure = score >= SCORE.sure;
+  const sure = confidence >= CONFIDENCE.sure;
   const others = all.filter((other) => other.coverage >= Math.max(coverage, WHOLE_QUERY) * CUT_OFF.coverage);
   const hits = distinct([...best, ...(sure ? basisOf(source, best[0]) : []), ...others.map(({ hit }) => hit)]);
   const groups = groupBy(hits, (hit) => ('page' in hit ? GROUPS[hit.page.kind] : 'offence'));

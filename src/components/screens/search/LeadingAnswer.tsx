@@ -42,7 +42,7 @@ export function LeadingAnswer({ page, onOpen }: { page: IndexedPage; onOpen: (li
           </Inline>
         </Sign>
       </Tap>
-      <ModelWritten />
+      {!!lead && <ModelWritten />}
     </Stack>
   );
 }

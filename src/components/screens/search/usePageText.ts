@@ -10,7 +10,7 @@ import { searchStrings } from '@/libs/i18n/search/search';
 import type { IndexedPage } from '@/types/search';
 
 interface PageText {
-  /** What it is: `Soru · Cezalar`, or a citation. */
+  /** What it is: `Rehber`, or a citation. */
   label: string;
   title: string;
   lead: string;
@@ -22,8 +22,9 @@ export function usePageText({ kind, label, title, lead, en }: IndexedPage): Page
   const t = useStrings(searchStrings);
   const day = useToday();
   const english = useLanguage() === 'en' ? en : undefined;
+  const code = kind === 'licence-code' ? ` ${label}` : '';
   return {
-    label: kind === 'article' || kind === 'decision' ? label : [t.kinds[kind], label].filter(Boolean).join(' · '),
+    label: kind === 'article' || kind === 'decision' ? label : `${t.kinds[kind]}${code}`,
     title: english?.title ?? title,
     lead: english?.lead ?? fillPlaceholders(lead, tariff, day),
     lang: english ? 'en' : 'tr',

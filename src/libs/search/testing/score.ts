@@ -23,7 +23,7 @@ interface Outcome {
 
 function textOf(hit: Hit, day: Day): string {
   if ('offence' in hit) return `${hit.offence.code}\n${wordingOf(hit.offence.key).title.tr}`;
-  return `${hit.page.label}\n${hit.page.title}\n${fillPlaceholders(hit.page.lead, tariff, day)}`;
+  return `${/article|decision|code/.test(hit.page.kind) ? hit.page.label : ''}\n${hit.page.title}\n${fillPlaceholders(hit.page.lead, tariff, day)}`;
 }
 
 function isRight(question: Labelled, hit: Hit, day: Day): boolean {
