@@ -16,7 +16,8 @@
   yasal hız, otoyolda maksimum sürat, gidiş gelişli yolda limit, hız limitleri tablosu, otobanda 130 mu 140 mı, köy
   yolunda mahalle arasında kaçla gidilir, çevre yolunda kaç basabilirim, binek araç hız sınırı, speed limits, otomobil
   için yasal hız limitleri, şehir dışında sınır kaç, meskûn mahalde azami sürat, çift şeritli yolda kaç km, tek gidiş
-  tek geliş yolda hız, ücretli otoyolda en yüksek hız, şehirde kaçla gitmeliyim, römorklu otomobilin hızı
+  tek geliş yolda hız, ücretli otoyolda en yüksek hız, şehirde kaçla gitmeliyim, römorklu otomobilin hızı, otobanda
+  kaçla gidilir, otoyolda en fazla kaçla gidebilirim, bölünmüş yolda kaçla gidilir
 
 /questions/van-speed-limits: >-
   kamyonet hız sınırı kaç, Doblo otobanda kaçla gidebilir, hafif ticari aracın hız limiti, panelvan bölünmüş yolda

@@ -145,3 +145,7 @@
 
 /forms/road-closure-note: >-
   yol kapandı bilgi notu, trafiğe kapanan yol için not
+
+/vehicles: >-
+  araç ekle, plakamı kaydet, kayıtlı arabalarım, aracımın vergi muayene sigorta tarihleri, MTV ne zaman ödenir, taşıt
+  vergisi taksit tarihleri
