@@ -12,3 +12,6 @@ export type Block =
 export interface PrintDocument {
   blocks: readonly Block[];
 }
+
+/** Goes into a document and is never stored. */
+export type Signer = Record<'name' | 'idNumber' | 'address' | 'plate', string>;

@@ -46,6 +46,3 @@ export const petitionSchema = z.strictObject({
   createdAt: instantSchema,
 });
 export type Petition = z.infer<typeof petitionSchema>;
-
-/** Goes into the document and is never stored. */
-export type Petitioner = Record<'name' | 'idNumber' | 'address' | 'plate', string>;

@@ -1,6 +1,8 @@
 import { useDeferredValue, useRef, useState, type ReactNode } from 'react';
 import type { ScrollView } from 'react-native';
 import { DocumentPreview } from '@/components/domain/document/DocumentPreview';
+import { ExportButtons } from '@/components/domain/document/ExportButtons';
+import { useSigner } from '@/components/domain/document/useSigner';
 import { useAutosaveGuard } from '@/components/hooks/useAutosaveGuard';
 import { useFormFrom } from '@/components/hooks/useLiveForm';
 import { useRecords } from '@/components/hooks/useRecords';
@@ -15,19 +17,15 @@ import { matchingFine } from '@/libs/forms/matchingFine';
 import { readPetition } from '@/libs/forms/petitionInput';
 import { petitionStrings } from '@/libs/i18n/petition/petition';
 import { storableInput } from '@/libs/records/petitions';
-import type { Petition, Petitioner } from '@/types/petition';
+import type { Petition } from '@/types/petition';
 import { ArticleStep } from './ArticleStep';
 import { BeforeSigning } from './BeforeSigning';
 import { CourtStep } from './CourtStep';
-import { ExportButtons } from './ExportButtons';
 import { Filing } from './Filing';
 import { GroundsStep } from './GroundsStep';
-import { PetitionerFields } from './PetitionerFields';
 import { StepBar } from './StepBar';
 import { furthestStep, STEPS } from './steps';
 import { usePetitionSaving } from './usePetitionSaving';
-
-const NOBODY: Petitioner = { name: '', idNumber: '', address: '', plate: '' };
 
 interface Props {
   opened: Petition;
@@ -69,13 +67,10 @@ export function Wizard({ opened, saved }: Props): ReactNode {
     if (furthest !== at) show(Math.min(at + 1, furthest));
   };
 
-  const [petitioner, setPetitioner] = useState(NOBODY);
-  const [exported, setExported] = useState(NOBODY);
+  const { signer, fields, unsaved, onExported } = useSigner();
   const tooLong = storableInput(form.values, opened.input) !== form.values && t.tooLongLost;
-  const unexported = petitioner !== exported && Object.values(petitioner).some(Boolean) && t.petitionerLost;
-  const { notice } = useAutosaveGuard(opened.id, tooLong || unexported || undefined);
-  const document =
-    step === 'preview' && petitionDocument(petition, petitioner, { ...groundsPack, day: filedOn ?? today });
+  const { notice } = useAutosaveGuard(opened.id, tooLong || unsaved);
+  const document = step === 'preview' && petitionDocument(petition, signer, { ...groundsPack, day: filedOn ?? today });
   const previewed = useDeferredValue(document);
 
   const previous = at > 0 && <Button kind="plain" label={t.previous} onPress={() => show(at - 1)} testID="previous" />;
@@ -91,7 +86,7 @@ export function Wizard({ opened, saved }: Props): ReactNode {
       actions={document && previous}
       footer={
         document ? (
-          <ExportButtons document={document} onExported={() => setExported(petitioner)} />
+          <ExportButtons document={document} fileName="itiraz-dilekcesi.pdf" onExported={onExported} />
         ) : (
           <>
             {previous}
@@ -108,7 +103,7 @@ export function Wizard({ opened, saved }: Props): ReactNode {
       {document && (
         <>
           {!filedOn && <BeforeSigning petition={petition} />}
-          <PetitionerFields value={petitioner} onChange={setPetitioner} />
+          {fields}
           <DocumentPreview document={previewed || document} />
           <Filing
             petition={{ ...record, filedOn }}

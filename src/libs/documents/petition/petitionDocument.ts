@@ -2,13 +2,13 @@ import { BLANK } from '@/libs/documents/print/documentText';
 import { citeArticle } from '@/libs/i18n/citation/citation';
 import { lastDayToServe } from '@/libs/law/notice/deadlines';
 import type { PetitionCase } from '@/libs/law/petition/petitionCase';
-import type { Block, PrintDocument } from '@/types/document';
+import type { Block, PrintDocument, Signer } from '@/types/document';
 import type { Ground, GroundsPack, GroundValue } from '@/types/ground';
-import type { Petitioner } from '@/types/petition';
 import type { Day, Money } from '@/types/primitives';
 import type { Offence } from '@/types/tariff';
 import { formatDay } from '@/utils/day';
 import { formatMoney } from '@/utils/money';
+import { formatPlate } from '@/utils/plate';
 import { upperTurkish } from '@/utils/text';
 import { disputesService, timingText } from './petitionTiming';
 
@@ -69,12 +69,12 @@ function provision({ code }: Offence): string {
   return `2918 sayılı Karayolları Trafik Kanunu ${code.startsWith('Ek-') ? `ek m. ${code.slice(3)}` : `m. ${code}`}`;
 }
 
-function particulars(petition: PetitionCase, petitioner: Petitioner): Block[] {
+function particulars(petition: PetitionCase, petitioner: Signer): Block[] {
   const { offence, offenceDate, district, amount, dates } = petition.assessment;
   const disputed = disputesService(petition);
   return [
     field('Tutanak seri ve sıra no', petition.serial),
-    field('Plaka', upperTurkish(petitioner.plate)),
+    field('Plaka', formatPlate(petitioner.plate)),
     field('Uygulanan madde', offence ? provision(offence) : ''),
     field('Tutanaktaki ihlal tarihi', dayOrNothing(offenceDate)),
     field('Tutanaktaki ihlal yeri', district ? `${district.district} / ${district.province}` : ''),
@@ -100,7 +100,7 @@ function explanations(petition: PetitionCase, day: Day): Block {
 /** The petition in the order that courts expect. It states only what the driver entered or chose. */
 export function petitionDocument(
   petition: PetitionCase,
-  petitioner: Petitioner,
+  petitioner: Signer,
   { evidence, day }: Pick<GroundsPack, 'evidence'> & { day: Day },
 ): PrintDocument {
   const forum = FORUMS[petition.assessment.administrative ? 'administrative' : 'magistrate'];

@@ -1,14 +1,18 @@
 import fontkit from '@pdf-lib/fontkit';
 import { PDFDocument, type PDFFont } from 'pdf-lib/dist/pdf-lib.min.js';
 import type { PrintDocument } from '@/types/document';
+import { documentText } from './documentText';
 import { PAGE } from './page';
 import { layOut, type Measure, type Style } from './pdfLayout';
+import { UnprintableError } from './UnprintableError';
 
 /** A subset loses most of Inter's glyphs, and pdf-lib knows no width or text for a substituted glyph. */
 const EMBEDDING = { subset: false, features: { calt: false, ccmp: false, liga: false, locl: false } };
 const PAGE_NUMBER: Style = { bold: false, size: 8 };
+/** Marks that come with pasted text and that no screen shows. */
+const INVISIBLE = /[\p{Default_Ignorable_Code_Point}\p{Cc}]/gu;
 
-/** Draws a document on A4 pages. A character that the font lacks, such as an emoji, prints as `?`. */
+/** Draws a document on A4 pages. One with a letter that the font lacks is refused. */
 export async function documentPdf(
   document: PrintDocument,
   fonts: Record<'regular' | 'bold', ArrayBuffer | Uint8Array>,
@@ -21,8 +25,11 @@ export async function documentPdf(
   const fontOf = (style: Style): PDFFont => (style.bold ? bold : regular);
 
   const known = new Set(regular.getCharacterSet());
-  const printable = (text: string): string[] =>
-    [...text.normalize()].map((letter) => (known.has(letter.codePointAt(0) ?? 0) ? letter : '?'));
+  const printable = (text: string): string[] => [...text.replace(INVISIBLE, '').replace(/\s/g, ' ').normalize()];
+  const lacking = [...new Set(printable(documentText(document)))].filter(
+    (letter) => !known.has(letter.codePointAt(0) ?? 0),
+  );
+  if (lacking.length) throw new UnprintableError(lacking);
   // pdf-lib does not kern, so a text is as wide as its letters, and each is measured once.
   const widths = new Map<string, number>();
   const letterWidth = (letter: string, style: Style): number => {

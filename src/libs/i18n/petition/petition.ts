@@ -7,7 +7,6 @@ export const petitionStrings = defineStrings(
     stepOf: (step: number, steps: number) => `Step ${step} of ${steps}`,
     next: 'Next',
     tooLongLost: 'A field is over its length limit, so its latest text cannot be saved and will be lost.',
-    petitionerLost: 'Your name, ID number and address are never stored, and will be lost. The rest is saved.',
     previous: 'Previous',
     articleHelp: 'Copy these from the notice. What you leave empty prints as a line to fill in by hand.',
     serial: 'Serial number of the notice',
@@ -45,11 +44,6 @@ export const petitionStrings = defineStrings(
       'The petition does not claim to be in time, and the court may refuse it as late. If service was defective or force majeure kept you, add that ground.',
     notServed: 'With no day of service, no last day can be given. If the notice arrives, enter its day here.',
 
-    personal: 'Add name, ID number and address',
-    personalHelp: 'These go into the document only and are never stored. Left empty, they print as blank lines.',
-    petitioner: { name: 'Full name', idNumber: 'ID number', address: 'Address', plate: 'Plate' },
-    exportPdf: 'Export PDF',
-    exportPro: 'Export PDF · PRO',
     filing: 'How to file it',
     magistrateSteps: [
       'Print two copies, fill in any blank lines and sign both. Add the attachments.',
@@ -84,7 +78,6 @@ export const petitionStrings = defineStrings(
     stepOf: (step, steps) => `Adım ${step}/${steps}`,
     next: 'İleri',
     tooLongLost: 'Bir alan uzunluk sınırını aşıyor; son hâli kaydedilemediği için kaybolur.',
-    petitionerLost: 'Adınız, kimlik numaranız ve adresiniz hiç saklanmaz ve kaybolur. Gerisi kayıtlıdır.',
     previous: 'Önceki',
     articleHelp: 'Bunları tutanaktan aktarın. Boş bıraktıklarınız, elle doldurulacak bir çizgi olarak basılır.',
     serial: 'Tutanağın seri ve sıra numarası',
@@ -121,11 +114,6 @@ export const petitionStrings = defineStrings(
       'Dilekçede süresinde olduğu ileri sürülmez; mahkeme başvuruyu süreden reddedebilir. Tebligat usulsüzse ya da mücbir sebep varsa o gerekçeyi ekleyin.',
     notServed: 'Tebliğ tarihi olmadığından son gün hesaplanamıyor. Tutanak gelirse tarihini buraya girin.',
 
-    personal: 'Ad, kimlik numarası ve adres ekle',
-    personalHelp: 'Bunlar yalnızca belgeye yazılır, hiçbir yerde saklanmaz. Boş bırakırsanız çizgi olarak basılır.',
-    petitioner: { name: 'Ad soyad', idNumber: 'T.C. kimlik no', address: 'Adres', plate: 'Plaka' },
-    exportPdf: 'PDF al',
-    exportPro: 'PDF al · PRO',
     filing: 'Nasıl verilir?',
     magistrateSteps: [
       'İki nüsha yazdırın, boş çizgileri doldurun ve ikisini de imzalayın. Ekleri iliştirin.',

@@ -6,34 +6,43 @@ import { useIsPro } from '@/components/domain/pro/useIsPro';
 import { useAction } from '@/components/hooks/useAction';
 import { Button } from '@/components/ui/controls/Button';
 import { copyText } from '@/components/ui/feedback/copyText';
+import { showError } from '@/components/ui/feedback/toast';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { documentText } from '@/libs/documents/print/documentText';
 import { sharePdf } from '@/libs/documents/print/sharePdf';
-import { petitionStrings } from '@/libs/i18n/petition/petition';
+import { UnprintableError } from '@/libs/documents/print/UnprintableError';
+import { documentStrings } from '@/libs/i18n/document/document';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import type { PrintDocument } from '@/types/document';
 
-/** Copying is free; the PDF needs PRO. */
-export function ExportButtons({
-  document,
-  onExported,
-}: {
+const MAX_NAMED = 20;
+
+interface Props {
   document: PrintDocument;
-  onExported: () => void;
-}): ReactNode {
-  const t = useStrings(petitionStrings);
+  /** With its ending. */
+  fileName: string;
+  onExported?: () => void;
+}
+
+/** For a screen's footer. Copying is free; the PDF needs PRO. */
+export function ExportButtons({ document, fileName, onExported }: Props): ReactNode {
+  const t = useStrings(documentStrings);
   const common = useStrings(commonStrings);
   const isPro = useIsPro();
   const [paywall, setPaywall] = useState(false);
   const [working, setWorking] = useState(false);
   const copy = (): void => {
     copyText(documentText(document));
-    onExported();
+    onExported?.();
   };
   const exportPdf = useAction(() => {
     setWorking(true);
-    return sharePdf('itiraz-dilekcesi.pdf', document)
+    return sharePdf(fileName, document)
       .then(onExported)
+      .catch((error: unknown) => {
+        if (!(error instanceof UnprintableError)) throw error;
+        showError(t.unprintable(error.letters.slice(0, MAX_NAMED).join(' ')));
+      })
       .finally(() => setWorking(false));
   });
   return (
