@@ -38,6 +38,11 @@ export type StackParams = {
   Brake: Query<'distance' | 'friction' | 'slope'>;
   Alcohol: Query<'value' | 'unit' | 'vehicle' | 'date'>;
   Age: Query<'born' | 'date'>;
+  Procedures: undefined;
+  Procedure: { id: string };
+  /** `missing` lists papers, separated by commas. */
+  Haulage: Query<'carriage' | 'size' | 'route' | 'dangerous' | 'missing'>;
+  DangerousGoods: Query<'q'>;
 
   Instrument: { instrument: string; q?: string };
   Article: { instrument: string; article: string; offence?: string; q?: string; date?: string };

@@ -5,6 +5,7 @@ import { AnnouncementsScreen } from '@/components/screens/announcements/Announce
 import { CaseLawScreen } from '@/components/screens/case-law/CaseLawScreen';
 import { CaseQuestionScreen } from '@/components/screens/case-law/CaseQuestionScreen';
 import { DecisionScreen } from '@/components/screens/case-law/DecisionScreen';
+import { DangerousGoodsScreen } from '@/components/screens/dangerous-goods/DangerousGoodsScreen';
 import { DeadlineFormScreen } from '@/components/screens/deadlines/DeadlineFormScreen';
 import { DeadlinesScreen } from '@/components/screens/deadlines/DeadlinesScreen';
 import { DriverFormScreen } from '@/components/screens/drivers/DriverFormScreen';
@@ -17,6 +18,7 @@ import { GuideScreen } from '@/components/screens/guides/GuideScreen';
 import { GuidesScreen, QuestionsScreen } from '@/components/screens/guides/HelpScreen';
 import { LicenceCodesScreen } from '@/components/screens/guides/LicenceCodesScreen';
 import { QuestionScreen } from '@/components/screens/guides/QuestionScreen';
+import { HaulageScreen } from '@/components/screens/haulage/HaulageScreen';
 import { MoreScreen } from '@/components/screens/home/MoreScreen';
 import { ToolsScreen } from '@/components/screens/home/ToolsScreen';
 import { ArticleScreen } from '@/components/screens/legislation/ArticleScreen';
@@ -31,6 +33,8 @@ import { PenaltiesScreen } from '@/components/screens/penalties/PenaltiesScreen'
 import { PetitionScreen } from '@/components/screens/petition/PetitionScreen';
 import { PetitionsScreen } from '@/components/screens/petition/PetitionsScreen';
 import { ProScreen } from '@/components/screens/pro/ProScreen';
+import { ProcedureScreen } from '@/components/screens/procedures/ProcedureScreen';
+import { ProceduresScreen } from '@/components/screens/procedures/ProceduresScreen';
 import { ScanScreen } from '@/components/screens/scan/ScanScreen';
 import { SearchScreen } from '@/components/screens/search/SearchScreen';
 import { LegalNoticeScreen } from '@/components/screens/settings/LegalNoticeScreen';
@@ -91,6 +95,10 @@ export const screens: { [Name in Exclude<keyof ScreenParams, 'Home'>]: () => Com
   Brake: () => BrakeScreen,
   Alcohol: () => AlcoholScreen,
   Age: () => AgeScreen,
+  Procedures: () => ProceduresScreen,
+  Procedure: () => ProcedureScreen,
+  Haulage: () => HaulageScreen,
+  DangerousGoods: () => DangerousGoodsScreen,
   Search: () => SearchScreen,
   CaseLaw: () => CaseLawScreen,
   Decision: () => DecisionScreen,

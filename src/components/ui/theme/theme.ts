@@ -18,6 +18,8 @@ const light = {
   warningTint: '#FFF1CC',
   /** For bars and markers, never for text. */
   amber: '#C77F00',
+  /** The ground of a dangerous-goods plate, the same in both themes. */
+  orangePlate: '#FF9A1F',
   danger: '#B01E28',
   dangerTint: '#FCE8E8',
   success: '#17643A',
