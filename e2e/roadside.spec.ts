@@ -19,7 +19,7 @@ test('a card tells an officer what to do, and each step opens its article', asyn
 test('smart search finds a card, and a driver reads it as what will happen', async ({ page, start }) => {
   await start('/search?q=alkollü sürücünün aracı kime teslim edilir');
   await shown(page, 'search-result')
-    .filter({ hasText: /İşlem kartı.*Alkollü sürücü/ })
+    .filter({ hasText: /İşlem kartı.*Drink-driving/ })
     .first()
     .click();
   await expect(shown(page, 'procedure').getByRole('heading', { name: 'What will happen' })).toBeVisible();
@@ -44,6 +44,21 @@ test('missing papers are totalled by party, outlast a reload and go to the stop'
   await expect(shown(page, 'haulage-total')).toHaveText('59,329 TL');
   await shown(page, 'add-to-stop').click();
   await expect(shown(page, 'total-amount')).toHaveText('59,329 TL');
+
+  await shown(page, 'back').click();
+  await expect(shown(page, 'haulage-total')).toHaveText('0 TL');
+  await shown(page, 'missing-tachograph').click();
+  await shown(page, 'add-to-stop').click();
+  // 95,872 for the driver and twice that for the operator
+  await expect(shown(page, 'total-amount')).toHaveText('346,945 TL');
+});
+
+test('ticks stay where the stop has no room for their offences', async ({ page, start }) => {
+  const missing = 'licence,src,tachograph,src5,adr-approval,tmfb,transport-document,instructions,orange-plates';
+  await start(`/haulage?dangerous=tank&missing=${missing}`, officer);
+  await shown(page, 'add-to-stop').click();
+  await expect(page.getByTestId('toast')).toContainText('20');
+  await expect(shown(page, 'missing-src5')).toBeChecked();
 });
 
 test('a permit’s name finds its offence, with the amount that is written', async ({ page, start }) => {

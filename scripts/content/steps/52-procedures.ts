@@ -20,8 +20,7 @@ export function build(): void {
   const t = procedureStrings.tr;
   for (const card of cards) {
     const lines = [
-      `${t.vehicle}: ${card.vehicle.text}`,
-      `${t.prosecutor}: ${card.prosecutor.text}`,
+      `${t.vehicle}: ${card.vehicle.text} ${t.prosecutor}: ${card.prosecutor.text}`,
       ...card.steps.flatMap(({ officer, driver }) => [officer, driver]),
       ...card.papers.map(({ name }) => name),
     ];
@@ -30,7 +29,8 @@ export function build(): void {
       link: `/procedures/${card.id}`,
       title: card.title.tr,
       label: t.card,
-      ownText: [...new Set(lines)].join('\n'),
+      ownText: [...new Set(lines)].join('\n\n'),
+      en: { title: card.title.en },
       keywords: [...card.keywords, card.title.en],
       articles: [...new Set(provisionsOf(card).map(({ article }) => article))],
     });

@@ -1,5 +1,3 @@
-import { dangerousGoodsStrings } from '@/libs/i18n/dangerous-goods/dangerousGoods';
-import { commonStrings } from '@/libs/i18n/ui/common';
 import {
   BY_CONTENTS,
   dangerousGoodSchema,
@@ -10,7 +8,6 @@ import {
 } from '@/types/dangerousGoods';
 import type { Language } from '@/types/primitives';
 import { readCsv, readYaml, refuse, writePack } from '../files';
-import { publish } from '../pages';
 
 function unexplained(goods: DangerousGood[], meanings: Meanings): string[] {
   const used = {
@@ -42,14 +39,4 @@ export function build(): void {
   );
   const table: DangerousGoodsTable = { ...rest, goods, hazards: Object.fromEntries(described) };
   writePack('dangerous-goods.json', table);
-
-  const { tr, en } = dangerousGoodsStrings;
-  publish({
-    kind: 'guide',
-    link: '/dangerous-goods',
-    title: tr.title,
-    label: commonStrings.tr.tabs.Tools,
-    ownText: tr.startHelp,
-    keywords: ['UN numarası', 'turuncu plaka', 'ADR sınıfı', 'tünel kodu', 'Kemler kodu', en.title],
-  });
 }

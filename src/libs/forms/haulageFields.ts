@@ -1,5 +1,9 @@
 import { z } from 'zod';
+import { liableParties } from '@/libs/law/stop/charges';
+import type { CheckedPaper } from '@/libs/law/stop/haulage';
 import { haulSchema, type Haul, type HaulageFacts } from '@/types/haulage';
+import { groupBy } from '@/utils/collections';
+import type { FoundOffence } from './stopFields';
 
 export const HAULAGE_SHAPE = { ...haulSchema.shape, missing: z.array(z.string()) };
 
@@ -14,4 +18,15 @@ export function haulageFields(link: Partial<Record<keyof Haul | 'missing', strin
     missing: link.missing?.split(',') ?? [],
     driverIsOperator: false,
   };
+}
+
+/** The missing papers' offences, for a stop. The list counts an owner's fine as the operator's; a stop, as the plate's. */
+export function foundOffences(checked: readonly CheckedPaper[]): FoundOffence[] {
+  return checked.flatMap(({ fines }) =>
+    [...groupBy(fines, ({ quote }) => quote)].map(([quote, own]) => ({
+      key: quote.offence.key,
+      day: quote.day,
+      payers: liableParties(quote)[0] === 'plate' ? undefined : own.map(({ party, share }) => ({ party, share })),
+    })),
+  );
 }

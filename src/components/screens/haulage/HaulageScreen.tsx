@@ -2,8 +2,8 @@ import Plus from 'lucide-react-native/icons/plus';
 import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import type { ReactNode } from 'react';
 import { ProcedureLinks } from '@/components/domain/procedure/ProcedureLinks';
+import { addToStop } from '@/components/domain/stop/addToStop';
 import { useDraftState } from '@/components/hooks/useDraftState';
-import { go } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
 import { TextLink } from '@/components/navigation/TextLink';
 import { Button, IconButton } from '@/components/ui/controls/Button';
@@ -14,9 +14,10 @@ import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
 import { haulage } from '@/libs/content/haulage';
 import { tariff } from '@/libs/content/tariff';
-import { HAULAGE_SHAPE, haulageFields } from '@/libs/forms/haulageFields';
+import { foundOffences, HAULAGE_SHAPE, haulageFields } from '@/libs/forms/haulageFields';
 import { haulageStrings } from '@/libs/i18n/haulage/haulage';
 import { checkHaulage, haulageTotal, permitsFor } from '@/libs/law/stop/haulage';
+import { openStopDraft } from '@/libs/records/openStop';
 import type { ScreenProps } from '@/types/navigation';
 import { groupBy } from '@/utils/collections';
 import { formatLira } from '@/utils/money';
@@ -34,16 +35,23 @@ export function HaulageScreen({ route }: ScreenProps<'Haulage'>): ReactNode {
     haulageFields(route.params),
   );
   const checked = checkHaulage(haulage, tariff, facts, today);
-  const keys = checked.flatMap(({ fines }) => fines.flatMap(({ offence, share }) => (share ? [] : offence.key)));
+  const found = foundOffences(checked);
   const total = haulageTotal(checked);
   const tick = (id: string, missing: boolean): void =>
     change({ missing: facts.missing.filter((other) => other !== id).concat(missing ? id : []) });
+
+  /** Once the stop has taken the offences, their ticks go, so that none is added twice or left for the next vehicle. */
+  function moveToStop(): void {
+    const before = openStopDraft();
+    addToStop(found);
+    if (openStopDraft() !== before) change({ missing: [] });
+  }
 
   return (
     <Screen
       title={t.title}
       actions={
-        keys.length > 0 && (
+        found.length > 0 && (
           <IconButton icon={RotateCcw} label={t.startAgain} onPress={draft.discard} testID="start-again" />
         )
       }
@@ -52,9 +60,9 @@ export function HaulageScreen({ route }: ScreenProps<'Haulage'>): ReactNode {
           kind="primary"
           grow
           icon={Plus}
-          label={keys.length && total ? `${t.addToStop} · ${formatLira(total, language)}` : t.addToStop}
-          disabled={!keys.length}
-          onPress={() => go('StopTotal', { codes: keys.join(',') })}
+          label={found.length && total ? `${t.addToStop} · ${formatLira(total, language)}` : t.addToStop}
+          disabled={!found.length}
+          onPress={moveToStop}
           testID="add-to-stop"
         />
       }
@@ -90,7 +98,7 @@ export function HaulageScreen({ route }: ScreenProps<'Haulage'>): ReactNode {
           </Stack>
         ))}
       </Section>
-      <ProcedureLinks offences={keys} />
+      <ProcedureLinks offences={found.map(({ key }) => key)} />
       <HaulageBasis papers={checked.map(({ paper }) => paper)} />
     </Screen>
   );

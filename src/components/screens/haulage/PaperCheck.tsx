@@ -9,6 +9,7 @@ import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { space, TARGET } from '@/components/ui/theme/theme';
 import { haulageStrings } from '@/libs/i18n/haulage/haulage';
+import { partyStrings } from '@/libs/i18n/shift/parties';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import type { CheckedPaper } from '@/libs/law/stop/haulage';
 import { formatLira } from '@/utils/money';
@@ -23,6 +24,7 @@ interface Props {
 /** A paper to tick. A missing one shows who is fined, under which code and how much. */
 export function PaperCheck({ checked: { paper, missing, fines }, permits, onChange }: Props): ReactNode {
   const t = useStrings(haulageStrings);
+  const parties = useStrings(partyStrings);
   const { unknown } = useStrings(commonStrings);
   const language = useLanguage();
   return (
@@ -34,13 +36,13 @@ export function PaperCheck({ checked: { paper, missing, fines }, permits, onChan
         onChange={onChange}
         testID={`missing-${paper.id}`}
       />
-      {fines.map(({ offence, party, amount }) => (
+      {fines.map(({ quote: { offence }, party, amount }) => (
         <Tap key={party} onPress={() => go('Offence', { code: offence.key })} style={styles.fine} testID="haulage-fine">
           <Stack>
             <CodePlate code={offence.code} />
           </Stack>
           <Text variant="small" tone="muted" style={styles.party}>
-            {t.parties[party]}
+            {parties[party]}
           </Text>
           <Text variant="small" strong tabular>
             {amount ? formatLira(amount, language) : unknown}

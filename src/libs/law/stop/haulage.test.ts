@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { haulage } from '@/libs/content/haulage';
 import { tariff } from '@/libs/content/tariff';
-import { haulageFields } from '@/libs/forms/haulageFields';
+import { foundOffences, haulageFields } from '@/libs/forms/haulageFields';
 import { HAULAGE_PARTIES, haulSchema } from '@/types/haulage';
 import { sumMoney } from '@/utils/money';
 import { checkHaulage, haulageTotal, permitsFor } from './haulage';
@@ -46,6 +46,20 @@ test.each([
 
 test('in a year without a rate, a fined party’s total is unknown', () => {
   expect(totals({ missing: ['permit'] }, '2031-01-01')).toEqual(['0.00', null, '0.00']);
+});
+
+test('a stop gets one breach with both its payers, and leaves an owner’s fine to the plate', () => {
+  expect(foundOffences(check({ missing: ['inspection', 'tachograph'] }))).toEqual([
+    { key: '34/a', day: '2026-11-01' },
+    {
+      key: '31/1-b',
+      day: '2026-11-01',
+      payers: [
+        { party: 'driver', share: null },
+        { party: 'operator', share: 'second' },
+      ],
+    },
+  ]);
 });
 
 test('a link’s unreadable values fall back', () => {

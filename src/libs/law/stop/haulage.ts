@@ -9,14 +9,15 @@ import {
   type HaulageTable,
 } from '@/types/haulage';
 import type { Day, Money } from '@/types/primitives';
-import type { Offence, Tariff } from '@/types/tariff';
+import type { Share } from '@/types/shift';
+import type { Quote, Tariff } from '@/types/tariff';
 import { sumMoney } from '@/utils/money';
+import { priceOfShare } from './charges';
 
-export interface HaulageFine {
-  offence: Offence;
+interface HaulageFine {
+  quote: Quote;
   party: HaulageParty;
-  /** The operator's further fine for the driver's offence. */
-  share?: 'second';
+  share: Share | null;
   amount: Money | null;
 }
 
@@ -40,12 +41,14 @@ function finesFor({ fines }: HaulagePaper, driverIsOperator: boolean, tariff: Ta
   return HAULAGE_PARTIES.flatMap((party): HaulageFine[] => {
     const quote = fines[party] && quoteCode(tariff, fines[party], day);
     if (!quote) return [];
-    const { offence, price, second } = quote;
-    const own = { offence, party, amount: price?.amount ?? null };
+    const fine = (payer: HaulageParty, share: Share | null): HaulageFine => ({
+      quote,
+      party: payer,
+      share,
+      amount: priceOfShare(quote, share)?.amount ?? null,
+    });
     // The further fines of KTK 31 and 36 are for an operator who is someone else.
-    return second && !driverIsOperator
-      ? [own, { offence, party: 'operator', share: 'second', amount: second.amount }]
-      : [own];
+    return [fine(party, null)].concat(quote.second && !driverIsOperator ? fine('operator', 'second') : []);
   });
 }
 
