@@ -14,7 +14,9 @@ const first = (query) => searchAmong(source, query, questions, ({ id }) => `/que
 test('every guide, question and case-law question stands under one topic', () => {
   const listed = GUIDE_TOPICS.flatMap((topic) => topicRows(entries, topic)).flatMap(({ link }) => link ?? []);
   const pages = source.pages.filter(({ kind }) => /guide|question/.test(kind)).map(({ link }) => link);
-  expect(listed.sort()).toEqual([...pages, '/licence-codes'].sort());
+  // The procedure cards have a list of their own.
+  const own = pages.filter((link) => !link.startsWith('/procedures/'));
+  expect(listed.sort()).toEqual([...own, '/licence-codes'].sort());
 });
 
 test('the overview has every guide, and counts every question', () => {
