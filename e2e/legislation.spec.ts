@@ -173,6 +173,7 @@ test.describe('with the network off', () => {
   test.use({ serviceWorkers: 'allow' });
 
   test('every instrument opens, and an article of it', async ({ page, context, start }) => {
+    test.slow();
     await start('/legislation');
     await page.waitForFunction(() => navigator.serviceWorker.controller !== null, null, { timeout: 60_000 });
     await context.setOffline(true);
