@@ -133,7 +133,7 @@ test('Contents opens the article’s own law, without the last search, and Back 
 }) => {
   await start('/legislation/2918');
   await shown(page, 'find-box').fill('48');
-  await shown(page, 'article-row').click();
+  await shown(page, 'article-row').filter({ hasText: /^48/ }).click();
   await shown(page, 'summary-more').click();
   await shown(page, 'summary-points').getByRole('link', { name: 'Türk Ceza Kanunu' }).click();
   await expect(page).toHaveURL(/\/5237\/179$/);
