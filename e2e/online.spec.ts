@@ -149,6 +149,19 @@ test('Settings dates the law, and warns from the 91st day after it', async ({ pa
   await expect(shown(page, 'law-date')).toContainText('91 days ago');
 });
 
+for (const [link, ready] of [
+  ['/penalties', 'search-box'],
+  ['/appeal', 'appeal'],
+]) {
+  test(`${link} says from the 91st day that the law may have changed`, async ({ page, start }) => {
+    await start(link, { now: `${addDays(lawCheckedTo, 90)}T23:00:00+03:00` });
+    await expect(shown(page, ready)).toBeVisible();
+    await expect(shown(page, 'law-stale')).toHaveCount(0);
+    await page.clock.fastForward('01:01:00');
+    await expect(shown(page, 'law-stale')).toContainText(formatDay(lawCheckedTo));
+  });
+}
+
 /** With a copy of the build, on a server of its own. */
 const withOwnBuild = test.extend<{ build: string }>({
   serviceWorkers: 'allow',

@@ -3,6 +3,7 @@ import { useState, type ReactNode } from 'react';
 import { askPermission } from '@/components/domain/deadline/reminderPermission';
 import { FineForm } from '@/components/domain/fine/FineForm';
 import { useFineContext } from '@/components/domain/fine/useFineContext';
+import { StaleLaw } from '@/components/domain/update/StaleLaw';
 import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { go, goBack, goBackTo } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
@@ -79,6 +80,7 @@ export function FineFormScreen({ route: { params = {} }, calculator }: Props): R
       }
       lead={
         <>
+          <StaleLaw />
           {form.draft.notice}
           {twin && (
             <Banner tone="warning" title={t.twin} text={t.twinHelp} testID="already-saved">

@@ -3,6 +3,7 @@ import SearchX from 'lucide-react-native/icons/search-x';
 import { useEffect, useRef, type ReactNode } from 'react';
 import { Platform, View } from 'react-native';
 import { useMarked } from '@/components/domain/mark/MarkButton';
+import { StaleLaw } from '@/components/domain/update/StaleLaw';
 import { go } from '@/components/navigation/go';
 import { Button } from '@/components/ui/controls/Button';
 import { Row } from '@/components/ui/controls/Row';
@@ -132,6 +133,7 @@ export function PenaltyList({ query, filters, day, onFilter }: Props): ReactNode
               unknown={found.unknown}
             />
           )}
+          <StaleLaw />
           <YearNote year={yearOf(day)} />
           {!found && <ReadingLinks />}
         </Stack>
