@@ -6,7 +6,7 @@ readOn: "2027-01-09"
 
 outcomes:
   handed-over:
-    text: Sahibine, işletenine ya da onların uygun gördüğü ehliyetli bir sürücüye verilir. Alan çıkmazsa muhafaza altına alınır.
+    text: Sahibine, işletenine ya da onların uygun gördüğü, ehliyeti o araca yeten bir sürücüye verilir. Alan çıkmazsa muhafaza altına alınır.
     basis: ["kty/125 1-g"]
 
 steps:
@@ -22,8 +22,8 @@ steps:
     basis: ["kty/167 6", "kty/167 7"]
   probationer:
     title: Aday sürücü
-    officer: Sürücü belgenin ilk iki yılındaysa, geri alma gerektiren bu ihlalde aday belgeyi iptal edin.
-    driver: Ehliyetinizin ilk iki yılındaysanız belgeniz geri alınmakla kalmaz, iptal edilir.
+    officer: Sürücü ilk belgesinin ya da iptalden sonra aldığı belgenin ilk iki yılındaysa adaydır; belgesini iptal edin.
+    driver: İlk ehliyetinizin ya da iptalden sonra aldığınız ehliyetin ilk iki yılındaysanız belgeniz geri alınmakla kalmaz, iptal edilir.
     basis: ["2918/ek-17 2-a"]
   licence-back:
     title: Belgenin iadesi
@@ -32,8 +32,8 @@ steps:
     basis: ["2918/48 13", "kty/97 6"]
   permitting-operator:
     title: İşleten
-    officer: Aracın sürülmesine izin veren işletene de plaka üzerinden ayrı ceza yazın.
-    driver: Aracı sürmenize izin veren işletene de plaka üzerinden ayrı ceza yazılır.
+    officer: 36/3’ten işlem yaptıysanız, aracın sürülmesine izin veren işletene de plaka üzerinden ayrı ceza yazın.
+    driver: Ehliyetiniz hiç yoksa, geri alınmışsa ya da iptal edilmişse aracı sürmenize izin veren işletene de plaka üzerinden ayrı ceza yazılır.
     basis: ["2918/36 3"]
   scene-safety:
     title: Güvenlik

@@ -58,6 +58,14 @@ test('where the Regulation lags, both voices follow the law', () => {
   }
 });
 
+test('a ban for a set time is ruled out before a vehicle is handed back', () => {
+  const [timed, handedBack] = cards.find(({ id }) => id === 'ban-and-towing').steps;
+  for (const voice of ['officer', 'driver']) {
+    assert.match(timed[voice], /süre dolmadan/);
+    assert.match(handedBack[voice], /^Men süreli değilse/);
+  }
+});
+
 test(
   'every paragraph that a card or the checklist cites is in its article',
   { skip: !textFolders('legislation').length },

@@ -5,8 +5,8 @@ keywords: [alkol işlemi, alkollü sürücüye yapılacak işlem, alkollü sür�
 offences: ["48/5", "48/14"]
 vehicle: handed-over
 prosecutor:
-  text: 1,00 promil aşılmışsa, sürücü güvenle süremeyecek hâldeyse ya da sınırın üstünde alkolle kazaya yol açmışsa derhâl bildirilir.
-  basis: ["kty/97", "5271/161 2"]
+  text: 1,00 promil aşılmışsa, sürücü güvenle süremeyecek hâldeyse ya da sınırın üstünde alkolle kazaya yol açmışsa derhâl bildirilir. Kazaya karışan sürücü sonuca itiraz ederse de bildirilir.
+  basis: ["kty/97 3-d", "kty/97 3-e", "kty/97 5", "5271/161 2"]
 steps:
   - title: Ölçüm
     officer: Kalibrasyonu yapılmış cihazla ölçün. Çıktıda tarih, saat, sonuç ve cihazın seri numarası görünmelidir.
@@ -17,9 +17,9 @@ steps:
     driver: Hususi otomobilde 0,50’nin, diğer araçlarda 0,20 promilin üstü ihlaldir.
     basis: ["2918/48 5"]
   - title: Sonuca itiraz
-    officer: İtiraz üzerine yeniden ölçmeyin; itirazın yeri mahkemedir. Kazaya karışan sürücü itiraz ederse sağlık kuruluşunda örnek aldırılır.
-    driver: İtiraz etseniz de ikinci ölçüm yapılmaz; mahkemeye başvurabilirsiniz. Kazaya karıştıysanız itirazınız üzerine sağlık kuruluşunda örnek alınır.
-    basis: ["kty/97 3-f", "2918/48 3"]
+    officer: İtiraz üzerine yeniden ölçmeyin; itirazın yeri mahkemedir. Kazaya karışan sürücü itiraz ederse savcıya bilgi verilip sağlık kuruluşunda örnek aldırılır; iki tespit arasındaki her saat için o sonuca 0,15 promil ekleyin.
+    driver: İtiraz etseniz de ikinci ölçüm yapılmaz; mahkemeye başvurabilirsiniz. Kazaya karıştıysanız itirazınız üzerine sağlık kuruluşunda örnek alınır ve sonucuna, aradan geçen her saat için 0,15 promil eklenir.
+    basis: ["kty/97 3-f", "kty/97 5-b", "2918/48 3"]
   - title: Ceza ve süre
     officer: Son beş yılı sorgulayıp cezayı yazın ve sürücüyü araç kullanmaktan men edin. Belge ilkinde 6 ay, ikincisinde 2 yıl, sonrakilerde 5 yıl geri alınır.
     driver: Ceza yazılır, aracı sürmeye devam edemezsiniz. Ehliyet, beş yıl içindeki ilk ihlalde 6 ay, ikincisinde 2 yıl, sonrakilerde 5 yıl alınır.
@@ -34,6 +34,10 @@ steps:
     officer: 1,00 promili aşanı mahallî kolluğa teslim edin. Bunun altında, güvenle süremeyeceğini tutanağa bağladığınız sürücü ile sınırı aşıp kazaya yol açan sürücü de teslim edilir.
     driver: 1,00 promili aştıysanız, güvenle süremeyeceğiniz tutanağa geçtiyse ya da sınırı aşıp kazaya yol açtıysanız ceza soruşturması için mahallî kolluğa teslim edilirsiniz.
     basis: ["kty/97 3-d", "kty/97 3-e", "kty/97 5-ç", "5237/179 3"]
+  - title: Tekrarda ek şart
+    officer: Belgesi alkolden beş yıl içinde ikinci kez alınan, sürücü davranışlarını geliştirme eğitimine gönderilir. Üçüncü ve sonrakilerde psikoteknik değerlendirme ve psikiyatri muayenesi gerekir.
+    driver: Ehliyetiniz alkolden beş yıl içinde ikinci kez alındıysa sürücü davranışlarını geliştirme eğitimine katılmanız gerekir. Üçüncü ve sonrakilerde psikoteknikten ve psikiyatri muayenesinden geçersiniz.
+    basis: ["2918/48 11"]
   - licence-back
 papers:
   - { paper: fine }

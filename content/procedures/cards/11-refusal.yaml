@@ -2,7 +2,7 @@ id: refusal
 title: { tr: Ölçümü reddeden sürücü, en: Refusing a test }
 group: driver
 keywords: [üflemeyen sürücüye yapılacak işlem, ölçüm reddi işlemi]
-offences: ["48/9"]
+offences: ["48/9", "48/14"]
 vehicle: handed-over
 prosecutor:
   text: Kaza ya da uyuşturucu şüphesi varsa bildirilir. Kazasız alkol reddinde bildirim öngörülmemiştir.

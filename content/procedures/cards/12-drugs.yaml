@@ -17,9 +17,9 @@ steps:
     driver: Sonuç pozitifse ya da şüphe varken ekipte cihaz yoksa aracı süremezsiniz; mahallî kolluğa teslim edilirsiniz.
     basis: ["kty/97 4-b", "kty/97 4-ç", "kty/97 4-d"]
   - title: Örnek alınması
-    officer: Sürücü, savcının talimatıyla adli tıbba veya Sağlık Bakanlığına bağlı bir kuruluşa götürülür. Kanı yalnız hekim ya da sağlık personeli alabilir.
-    driver: Adli tıpta veya bir kamu sağlık kuruluşunda kan, tükürük ya da idrar örneğiniz alınır. Kanı yalnız hekim ya da sağlık personeli alabilir.
-    basis: ["kty/97 4-b", "5271/75 3"]
+    officer: Sürücü, savcının talimatıyla adli tıbba veya Sağlık Bakanlığına bağlı bir kuruluşa götürülür. Kanı yalnız hekim ya da sağlık personeli alabilir. Savcının kararı 24 saat içinde hâkim onayına sunulur.
+    driver: Adli tıpta veya bir kamu sağlık kuruluşunda kan, tükürük ya da idrar örneğiniz alınır. Kanı yalnız hekim ya da sağlık personeli alabilir. Savcının kararını hâkim onaylamazsa örnek delil olarak kullanılamaz.
+    basis: ["kty/97 4-b", "5271/75 1", "5271/75 3"]
   - title: Sonuç gelince
     officer: Mahallî kolluk maddenin saptandığını bildirince cezayı yazın ve sürücü belgesini iptal edin.
     driver: Örnekte madde çıkarsa ceza yazılır ve ehliyetiniz iptal edilir.
@@ -30,8 +30,8 @@ steps:
     driver: Para cezasından ayrı olarak hakkınızda ceza soruşturması yürütülür.
     basis: ["kty/97 4-b", "5237/179 3"]
   - title: Yeniden belge
-    officer: Sürücü iptalden en az 5 yıl sonra kursa başlayabilir. Cezaların ödenmesi, psikoteknik değerlendirme ve sağlık kurulu raporu aranır.
-    driver: İptalden en az 5 yıl sonra yeniden kursa gidebilirsiniz. Bütün trafik cezalarını ödemeniz, psikoteknikten geçmeniz ve sağlık kurulu raporu almanız gerekir.
+    officer: Sürücü iptalden en az 5 yıl sonra kursa başlayabilir. Önce bütün trafik cezalarının ödenmesi, psikoteknik değerlendirme ve sağlık kurulu raporu aranır; sınavlara yeniden girilir.
+    driver: İptalden en az 5 yıl sonra yeniden kursa gidebilirsiniz. Önce bütün trafik cezalarını ödemeniz, psikoteknikten geçmeniz ve sağlık kurulu raporu almanız gerekir; sınavlara yeniden girersiniz.
     basis: ["2918/48 8"]
 papers:
   - { paper: fine, when: Örnekte madde çıkarsa }

@@ -20,7 +20,7 @@ steps:
   - title: Alkollüyse
     officer: Alkolden ayrıca işlem yapın. Yeni geri alma süresi, süren geri alma bitince başlar.
     driver: Alkol cezası ayrıca yazılır. Yeni geri alma süresi, süren geri alma bitince başlar.
-    basis: ["2918/48 5", "2918/114"]
+    basis: ["2918/48 5", "2918/114 3"]
   - notice
 papers:
   - { paper: fine }

@@ -21,8 +21,8 @@ steps:
     driver: Ehliyetsiz çocuğun motorlu aracı sürmesine izin veren işletene plaka üzerinden ceza yazılır.
     basis: ["2918/36 3"]
   - title: Bisiklet ve skuter
-    officer: Bisiklette 11, elektrikli bisiklet ve skuterde 15 yaş bitmiş olmalıdır. Yaş tutmuyorsa cezayı aracı kullandırana yazın.
-    driver: Bisiklette 11, elektrikli bisiklet ve skuterde 15 yaş bitmiş olmalıdır. Yaş tutmuyorsa ceza aracı kullandırana yazılır.
+    officer: Bisiklette 11, diğer motorsuz taşıtlarda ve hayvan sürmede 13, elektrikli bisiklet ve skuterde 15 yaş bitmiş olmalıdır. Yaş tutmuyorsa cezayı aracı kullandırana yazın.
+    driver: Bisiklette 11, diğer motorsuz taşıtlarda ve hayvan sürmede 13, elektrikli bisiklet ve skuterde 15 yaş bitmiş olmalıdır. Yaş tutmuyorsa ceza aracı kullandırana yazılır.
     basis: ["2918/37"]
   - title: Suç da varsa
     officer: 12 yaşını doldurmamış çocuğun ceza sorumluluğu yoktur. Şüpheli çocuğun avukatı yoksa, istemese de müdafi görevlendirilir.

@@ -29,7 +29,8 @@ steps:
     driver: Sigorta kayıtta görününce ya da poliçeyi gösterince aracınızı alabilirsiniz.
     basis: ["kty/125 1-f-4"]
 papers:
-  - { paper: fine }
+  - { paper: fine, when: Aracı işleteni sürüyorsa }
+  - { paper: plate-fine, when: Aracı başkası sürüyorsa }
   - { paper: ban }
   - { paper: release, when: Araç geri verilirken }
 related: [ban-and-towing, no-inspection]

@@ -20,6 +20,7 @@ steps:
     driver: Ehliyetiniz 30 gün, bir yıl içindeki tekrarda 60 gün alınır.
     basis: ["2918/23 5"]
   - probationer
+  - taking-licence
   - notice
   - title: Araç sorgusu
     officer: Otoparka teslimde tescil kaydını sorgulayın; çalıntı veya yakalama şerhi varsa gereğini yapın.

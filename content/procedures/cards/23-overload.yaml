@@ -13,8 +13,8 @@ steps:
     driver: Tartıya girmek zorundasınız. Girmeden geçmenin ve denetimi engellemenin ayrı cezası vardır.
     basis: ["2918/65 4"]
   - title: Tolerans
-    officer: Azami ağırlığa %3,75’ini ve 500 kg ekleyin. Aşım oranını bu toplam üzerinden hesaplayın.
-    driver: Azami ağırlığa %3,75’i ve 500 kg tolerans eklenir. Aşım oranı bu toplam üzerinden hesaplanır.
+    officer: Azami ağırlığa %3,75’ini ve 500 kg ekleyin; ceza dilimini bu toplam üzerinden bulun. Sahada tartılamayan ocak malzemesi ile tarım ürünü stok yerine taşınırken, yolda 1 km ve 60 km/s aşılmıyorsa %15 fazlası serbesttir.
+    driver: Azami ağırlığa %3,75’i ve 500 kg tolerans eklenir; ceza dilimi bu toplam üzerinden bulunur. Sahada tartılamayan ocak malzemesi ile tarım ürününü stok yerine taşırken, yolda 1 km’yi ve 60 km/s’yi aşmıyorsanız %15 fazlası serbesttir.
     basis: ["yukleme/7"]
   - title: Ceza
     officer: Aşım diliminin cezasını işletene ve gönderene ayrı ayrı yazın.
@@ -31,11 +31,13 @@ steps:
     note: Yönetmelik, yük düzeltilene kadar men öngörür; Kanun, yola devamı engellenenler arasında bu bendi saymaz.
     basis: ["2918/65 2", "kty/125 1-f-3"]
   - title: Yabancı plaka
-    officer: Uluslararası taşımada, işleten ve gönderenin cezaları ödenmeden araç ülkeden çıkamaz.
-    driver: Uluslararası taşımada, işleten ve gönderenin cezaları ödenmeden aracınızla ülkeden çıkamazsınız.
-    basis: ["2918/65 6"]
+    officer: Uluslararası taşımada, işleten ve gönderenin cezaları ödenmeden yabancı plakalı araç ülkeden çıkamaz.
+    driver: Uluslararası taşımada, işleten ve gönderenin cezaları ödenmeden yabancı plakalı aracınızla ülkeden çıkamazsınız.
+    note: Yükleme Yönetmeliği bu araçların işletenini gönderen de sayar ve ödemeden yola devam ettirmez; Kanunun bugünkü metni yalnız ülkeden çıkışı engeller.
+    basis: ["2918/65 6", "yukleme/6 9"]
 papers:
   - { paper: plate-fine, when: İşleten ve gönderen için ayrı ayrı }
+  - { paper: fine, when: Denetimi engelleyen sürücü için }
   - { paper: ban, when: "Aşım %20’den fazlaysa" }
 related: [ban-and-towing]
 tools: [Overload, Haulage]
