@@ -18,10 +18,13 @@ papers:
     group: carriage
     name: { tr: Yetki belgesi, en: Operator’s certificate }
     namesPermits: true
+    note:
+      tr: Ticari olmayan eşya taşıyan kamyonete (N1), traktöre ve ticari iş yapmayan resmî taşıta yazılmaz.
+      en: Not for a van (N1) with non-commercial goods, a farm tractor, or an official vehicle on non-commercial work.
     when: { route: [domestic, international] }
     fines: { operator: "4925/26-a" }
     basis: ["4925/5 1"]
-    regulation: 6, 40/17-18
+    regulation: 2/3, 6, 40/17-18
   - id: listed
     group: carriage
     name: { tr: Taşıtın yetki belgesine kaydı, en: Vehicle listed on the certificate }
@@ -42,10 +45,11 @@ papers:
   - id: consignment-note
     group: carriage
     name: { tr: Taşıma senedi, en: Consignment note }
-    when: { carriage: [hire, removals], route: [domestic, international] }
+    hint: { tr: Elektronik olarak erişilebiliyorsa taşıtta aranmaz., en: Need not be on board if it can be seen electronically. }
+    when: { carriage: [hire, removals], route: [domestic] }
     fines: { operator: "4925/26-d" }
     basis: ["4925/6 1"]
-    regulation: 40/8
+    regulation: 39, 40/8
   - id: tickets
     group: carriage
     name: { tr: Yolcu biletleri, en: Passengers’ tickets }
@@ -56,17 +60,19 @@ papers:
   - id: contract
     group: carriage
     name: { tr: Taşıma sözleşmesi, en: Contract of carriage }
+    hint: { tr: Seferin U-ETDS bildirimi doğrulanırsa istenmez., en: Not asked for if the trip’s U-ETDS entry is confirmed. }
     when: { carriage: [unscheduled], route: [domestic, international] }
     fines: { operator: "4925/26-d" }
     basis: ["4925/6 1"]
-    regulation: 37/1
+    regulation: 37/1, 40/3
   - id: seat-insurance
     group: carriage
     name: { tr: Koltuk ferdî kaza sigortası, en: Passenger accident insurance }
+    note: { tr: Sigortasız taşıtın trafiğe çıkmasına izin verilmez., en: The vehicle may not go on without it. }
     when: { carriage: [scheduled, unscheduled], route: [domestic, international] }
     fines: { operator: "4925/26-e:2" }
     basis: ["4925/7 2"]
-    regulation: 49/1
+    regulation: 49/1-2
   - id: transit-permit
     group: carriage
     name: { tr: Geçiş belgesi, en: Transit permit }
@@ -81,16 +87,17 @@ papers:
     group: driver
     name: { tr: Sürücü belgesi, en: Driving licence }
     note:
-      tr: Belgesi hiç olmayan içindir. Yanında değilse 44/1-b, sınıfı yetmiyorsa 39/2 yazılır.
-      en: For a driver with no licence at all. Not carrying it is 44/1-b, and the wrong class 39/2.
+      tr: Belgesi hiç olmayan içindir. Yanında değilse 44/1-b, sınıfı yetmiyorsa 39/2, süresi dolmuşsa 39/3, geri alınmış veya iptal edilmişse 36/3-b ya da c yazılır.
+      en: For a driver with no licence at all. Not carrying it is 44/1-b, the wrong class 39/2, an expired one 39/3, and a withdrawn or cancelled one 36/3-b or c.
     fines: { driver: "36/3-a" }
     basis: ["2918/36 3"]
   - id: src
     group: driver
     name: { tr: SRC belgesi, en: SRC certificate }
     hint:
-      tr: K2 veya C1 belgesindeki tek kamyonetini kendi süren kişiden aranmaz.
-      en: Not for a person who drives the only van on their own K2 or C1.
+      tr: K2 veya C1 belgesindeki tek kamyonetini kendi süren kişiden ve ticari olmayan kamu taşıtını süren kamu personelinden aranmaz.
+      en: Not for a person who drives the only van on their own K2 or C1, or for public staff on non-commercial work.
+    note: { tr: "Belgesi hiç olmayan içindir, yanında taşımayan için değil.", en: "For a driver who holds none, not for one who left it behind." }
     when: { route: [domestic, international] }
     fines: { driver: "4925/26-l:driver", operator: "4925/26-l:operator" }
     basis: ["4925/26 1-l"]
@@ -131,7 +138,7 @@ papers:
   - id: tachograph
     group: vehicle
     name: { tr: Çalışır takograf, en: A working tachograph }
-    hint: { tr: Yönetmeliğin muaf tuttuğu taşıttan aranmaz., en: Not for a vehicle that the Regulation exempts. }
+    hint: { tr: Kanunun yürürlüğünden önceki yıllarda üretilen ya da Yönetmeliğin muaf tuttuğu taşıttan aranmaz., en: Not for a vehicle built before the year the law took effect or exempted by the Regulation. }
     when: { size: [heavy] }
     fines: { driver: "31/1-b" }
     basis: ["2918/31 1-b"]
@@ -146,10 +153,13 @@ papers:
   - id: adr-approval
     group: dangerous
     name: { tr: ADR veya taşıt uygunluk belgesi, en: ADR or vehicle approval certificate }
-    note: { tr: Belge var ama taşıtta değilse gönderene yazılmaz., en: "If it exists but is not on board, the sender is not fined." }
+    hint:
+      tr: 1 m³’ü aşan sabit veya sökülebilir tankta, 3 m³’ü aşan tank-konteyner ve benzerinde ve patlayıcıda aranır.
+      en: For a fixed or demountable tank over 1 m³, a tank-container or the like over 3 m³, and explosives.
+    note: { tr: Belge var ama taşıtta değilse ya da taşıma transitse gönderene yazılmaz., en: "If it exists but is not on board, or the load is in transit through Türkiye, the sender is not fined." }
     when: { dangerous: [tank] }
     fines: { driver: "TMY-23/1-j", operator: "TMY-22/1-a", sender: "TMY-18/1-c" }
-    basis: ["tehlikeli-madde/6 1"]
+    basis: ["tehlikeli-madde/6 1", "tehlikeli-madde/32 11"]
   - id: tmfb
     group: dangerous
     name: { tr: Taşımacının faaliyet belgesi (TMFB), en: Carrier’s activity certificate (TMFB) }
@@ -159,10 +169,10 @@ papers:
   - id: transport-document
     group: dangerous
     name: { tr: Taşıma evrakı, en: Transport document }
-    note: { tr: Gönderen hazırlayıp vermişse ona yazılmaz., en: A sender who drew it up and handed it over is not fined. }
+    note: { tr: Hazırlayıp vermişse ya da taşıma transitse gönderene yazılmaz., en: "The sender is not fined if they drew it up and handed it over, or the load is in transit through Türkiye." }
     when: { dangerous: [packaged, tank] }
     fines: { driver: "TMY-23/1-n", operator: "TMY-22/1-m", sender: "TMY-18/1-b" }
-    basis: ["tehlikeli-madde/22 1-m"]
+    basis: ["tehlikeli-madde/22 1-m", "tehlikeli-madde/32 11"]
   - id: instructions
     group: dangerous
     name: { tr: Yazılı talimat, en: Instructions in writing }
@@ -172,9 +182,10 @@ papers:
   - id: orange-plates
     group: dangerous
     name: { tr: Turuncu plaka ve tehlike etiketleri, en: Orange plates and hazard labels }
+    note: { tr: Transit taşımada gönderene yazılmaz., en: The sender is not fined for a load in transit through Türkiye. }
     when: { dangerous: [packaged, tank] }
     fines: { driver: "TMY-23/1-f", operator: "TMY-22/1-ç", sender: "TMY-18/1-d" }
-    basis: ["tehlikeli-madde/22 1-ç"]
+    basis: ["tehlikeli-madde/22 1-ç", "tehlikeli-madde/32 11"]
   - id: extinguishers
     group: dangerous
     name: { tr: Yangın söndürücüler, en: Fire extinguishers }

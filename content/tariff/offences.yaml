@@ -4407,7 +4407,7 @@
   periods:
     - from: "2025-10-01"
       tiers:
-        - { from: 1, amount: 5000, times: 15, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, amount: 5000, times: 15, evidence: { "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-ı:cabotage"
   code: "4925/26-ı"
@@ -4420,7 +4420,7 @@
       until: "2026-05-15"
       repeat: { window: calendar-year }
       tiers:
-        - { from: 1, to: 1, amount: 5000, times: 50, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, to: 1, amount: 5000, times: 50, evidence: { "2026": official-table }, points: 0, licence: none }
         - { from: 2, points: 0, licence: none }
     - from: "2026-05-16"
       repeat: { window: calendar-year }
@@ -4438,7 +4438,7 @@
   periods:
     - from: "2025-10-01"
       tiers:
-        - { from: 1, amount: 5000, times: 20, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, amount: 5000, times: 20, evidence: { "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-ı:papers"
   code: "4925/26-ı"
@@ -4449,7 +4449,7 @@
   periods:
     - from: "2025-10-01"
       tiers:
-        - { from: 1, amount: 5000, times: 10, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, amount: 5000, times: 10, evidence: { "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-ı:blank"
   code: "4925/26-ı"
@@ -4460,7 +4460,7 @@
   periods:
     - from: "2025-10-01"
       tiers:
-        - { from: 1, amount: 5000, times: 5, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, amount: 5000, times: 5, evidence: { "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-ı:other-firm"
   code: "4925/26-ı"
@@ -4471,7 +4471,7 @@
   periods:
     - from: "2025-10-01"
       tiers:
-        - { from: 1, amount: 5000, times: 5, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, amount: 5000, times: 5, evidence: { "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-ı:coach-line"
   code: "4925/26-ı"
@@ -4482,7 +4482,7 @@
   periods:
     - from: "2025-10-01"
       tiers:
-        - { from: 1, amount: 5000, times: 5, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, amount: 5000, times: 5, evidence: { "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-i"
   code: "4925/26-i"
@@ -4516,8 +4516,8 @@
     - from: "2025-10-01"
       repeat: { window: calendar-year }
       tiers:
-        - { from: 1, to: 2, amount: 8500, times: 3, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
-        - { from: 3, amount: 8500, times: 6, evidence: { "2025": statute, "2026": official-table }, points: 0, licence: none }
+        - { from: 1, to: 2, amount: 8500, times: 3, evidence: { "2026": official-table }, points: 0, licence: none }
+        - { from: 3, amount: 8500, times: 6, evidence: { "2026": official-table }, points: 0, licence: none }
 
 - key: "4925/26-l:driver"
   code: "4925/26-l"

@@ -8,7 +8,7 @@ law-4925:
   name: 4925 sayılı Karayolu Taşıma Kanunu
   url: https://www.mevzuat.gov.tr/mevzuat?MevzuatNo=4925&MevzuatTur=1&MevzuatTertip=5
 transport-regulation:
-  name: Karayolu Taşıma Yönetmeliği m. 60 ve 67/A, Mayıs 2026 metni (ysnbilici06/trafik_saha aktarımı)
+  name: Karayolu Taşıma Yönetmeliği m. 40, 55, 60 ve 67/A, Mayıs 2026 metni (ysnbilici06/trafik_saha aktarımı)
   url: https://github.com/ysnbilici06/trafik_saha/blob/cd67c1684423275eb6772c841d7c36e6d7a98fa6/assets/veri/mevzuat_ktasy.json
 ministry-2026:
   name: Ulaştırma ve Altyapı Bakanlığının 2026 ceza tablosu (ysnbilici06/trafik_saha aktarımı)

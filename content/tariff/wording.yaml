@@ -2158,8 +2158,8 @@
     en: "Transport business without, or outside, an authorisation certificate"
   subjects: [transport]
   note:
-    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez. Yolcu taşıtını belge kapsamı dışında kullandırmanın ve belgesiz terminal işletmenin tekrarında ceza katlanır; o tutarlar burada yoktur."
+    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours. Repeats cost more for lending a passenger vehicle outside its certificate and for running a terminal without one; those amounts are not shown here."
 
 "4925/26-a:vehicle":
   title:
@@ -2176,8 +2176,8 @@
     en: "No separate permit for a dangerous load (carrier)"
   subjects: [dangerous-goods, transport]
   note:
-    tr: "Kanun fiili adıyla anmaz; Taşıma Yönetmeliği’nin 12. maddesi bu bende bağlar (2023 tarihli metin; sonradan değişmiş olabilir). Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The law does not name the act; article 12 of the transport regulation ties it to this item (its text of 2023, which may have changed). The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
+    tr: "Kanun fiili adıyla anmaz; Taşıma Yönetmeliği’nin 12. maddesi bu bende bağlar (2023 tarihli metin; sonradan değişmiş olabilir). Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez. Tekrarda yalnız o takvim yılında tebliğ edilmiş cezalar sayılır."
+    en: "The law does not name the act; article 12 of the transport regulation ties it to this item (its text of 2023, which may have changed). The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours. Only fines served in the same calendar year count towards a repeat."
 
 "4925/26-c":
   title:
@@ -2185,8 +2185,8 @@
     en: "Carrier refusing to carry"
   subjects: [transport]
   note:
-    tr: "Kanundaki aralığın alt sınırı yazılır."
-    en: "The bottom of the law's range is what is written."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Tekrarda yalnız o takvim yılında tebliğ edilmiş cezalar sayılır."
+    en: "The bottom of the law's range is what is written. Only fines served in the same calendar year count towards a repeat."
 
 "4925/26-ç":
   title:
@@ -2194,8 +2194,8 @@
     en: "Obstructing another carrier"
   subjects: [transport]
   note:
-    tr: "Kanundaki aralığın alt sınırı yazılır."
-    en: "The bottom of the law's range is what is written."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Tekrarda yalnız o takvim yılında tebliğ edilmiş cezalar sayılır."
+    en: "The bottom of the law's range is what is written. Only fines served in the same calendar year count towards a repeat."
 
 "4925/26-d":
   title:
@@ -2248,8 +2248,8 @@
     en: "Agent or forwarder carrying without a carrier's certificate"
   subjects: [transport]
   note:
-    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez. Tekrarda yalnız o takvim yılında tebliğ edilmiş cezalar sayılır."
+    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours. Only fines served in the same calendar year count towards a repeat."
 
 "4925/26-g":
   title:
@@ -2257,8 +2257,8 @@
     en: "Not setting or not keeping to fares and timetables"
   subjects: [transport]
   note:
-    tr: "Kanundaki aralığın alt sınırı yazılır."
-    en: "The bottom of the law's range is what is written."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Tekrarda yalnız o takvim yılında tebliğ edilmiş cezalar sayılır."
+    en: "The bottom of the law's range is what is written. Only fines served in the same calendar year count towards a repeat."
 
 "4925/26-ğ":
   title:
@@ -2275,8 +2275,8 @@
     en: "Not displaying fares and timetables"
   subjects: [transport]
   note:
-    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez."
-    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours."
+    tr: "Kanundaki aralığın alt sınırı yazılır. Aynı kabahat için 48 saat geçmeden ikinci ceza verilmez. Tekrarda yalnız o takvim yılında tebliğ edilmiş cezalar sayılır."
+    en: "The bottom of the law's range is what is written. No second fine is given for the same offence within 48 hours. Only fines served in the same calendar year count towards a repeat."
 
 "4925/26-ı":
   title:
@@ -2293,8 +2293,8 @@
     en: "Foreign-plated vehicle carrying between two points in Türkiye (cabotage)"
   subjects: [transport]
   note:
-    tr: "Kanundaki alt sınırın 50 katı yazılır. Ceza ödenmeden taşıt yurt dışına çıkamaz."
-    en: "50 times the bottom of the law's range. The vehicle cannot leave the country until it is paid."
+    tr: "Kanundaki alt sınırın 50 katı yazılır. 16.05.2026’dan beri aynı taşıtın takvim yılındaki ikinci ihlalinde 75, sonrakilerde 100 katı yazılır; yalnız tebliğ edilmiş cezalar sayılır. Bu artışlar Taşıma Yönetmeliği m. 67/A’nın üçüncü bir kişiye ait kopyasından okundu, Resmî Gazete’yle karşılaştırılmadı. Ceza ödenmeden taşıt yurt dışına çıkamaz."
+    en: "50 times the bottom of the law's range. Since 16.05.2026 it is 75 times for the same vehicle's second offence in a calendar year, and 100 times after that; only fines already served count. These rises were read in a third party's copy of the transport regulation's article 67/A, not compared with the Resmî Gazete. The vehicle cannot leave the country until it is paid."
 
 "4925/26-ı:onward":
   title:
@@ -2338,8 +2338,8 @@
     en: "Foreign coach firm leaving its route, stops or timetable"
   subjects: [transport]
   note:
-    tr: "Kanundaki alt sınırın 5 katı yazılır. Ceza ödenmeden taşıt yurt dışına çıkamaz."
-    en: "5 times the bottom of the law's range. The vehicle cannot leave the country until it is paid."
+    tr: "Kanundaki alt sınırın 5 katı yazılır. Ceza ödenmeden taşıt yurt dışına çıkamaz. Aynı fiile Türkiye içinde iki nokta arasında taşıma cezası yazılmışsa bu ceza yazılmaz."
+    en: "5 times the bottom of the law's range. The vehicle cannot leave the country until it is paid. Not written where the same act is fined as carriage between two points in Türkiye."
 
 "4925/26-i":
   title:
@@ -2365,8 +2365,8 @@
     en: "Operating without a professional competence certificate (ODY, ÜDY)"
   subjects: [transport]
   note:
-    tr: "Kanundaki alt sınırın 3 katı yazılır. Aynı kabahat için 3 ay geçmeden ikinci ceza verilmez."
-    en: "3 times the bottom of the law's range. No second fine is given for the same offence within 3 months."
+    tr: "Kanundaki alt sınırın 3 katı yazılır. Aynı kabahat için 3 ay geçmeden ikinci ceza verilmez. Tekrarda yalnız o takvim yılında tebliğ edilmiş cezalar sayılır."
+    en: "3 times the bottom of the law's range. No second fine is given for the same offence within 3 months. Only fines served in the same calendar year count towards a repeat."
 
 "4925/26-l:driver":
   title:

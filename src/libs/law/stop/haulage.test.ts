@@ -13,6 +13,7 @@ const totals = (facts, day?) => HAULAGE_PARTIES.map((party) => haulageTotal(chec
 test.each([
   ['tachograph', { size: 'heavy' }, { size: 'light' }],
   ['consignment-note', { carriage: 'hire' }, { carriage: 'own' }],
+  ['consignment-note', { route: 'domestic' }, { route: 'international' }],
   ['tickets', { carriage: 'scheduled' }, { carriage: 'unscheduled' }],
   ['contract', { carriage: 'unscheduled' }, { carriage: 'staff' }],
   ['transit-permit', { route: 'foreign' }, { route: 'international' }],

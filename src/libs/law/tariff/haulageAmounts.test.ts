@@ -26,6 +26,11 @@ test.each([
   expect(lira(key, day, occurrence)).toBe(amount),
 );
 
+test.each(['4925/26-ı', '4925/26-ı:cabotage', '4925/26-k'])(
+  '%s is a multiple set by the regulation, so it is not called the statute’s figure',
+  (key) => expect(quoteCode(tariff, key, '2025-10-01')?.price?.evidence).toBe('calculated'),
+);
+
 const TABLE = path.resolve('../shared/tariff/law-4925.csv');
 (existsSync(TABLE) ? test : test.skip)('Law 4925 has the ministry’s applied amounts (needs ../shared)', () => {
   const rows = Papa.parse<Record<string, string>>(readFileSync(TABLE, 'utf8'), {
