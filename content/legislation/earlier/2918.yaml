@@ -198,8 +198,9 @@
   points:
     - Aşım yüzde 20'den fazlaysa yük azaltılmadan yola devam edilemezdi.
     - >-
-      İşleten aynı zamanda gönderense, gönderen birden fazlaysa veya belirlenemiyorsa iki cezanın toplamını işleten
-      öderdi.
+      Gönderen birden fazlaysa iki cezanın toplamını işleten öderdi. Metin, işleten aynı zamanda gönderense veya
+      gönderen belirlenemiyorsa da böyle diyordu; ancak Anayasa Mahkemesi azami yüklü ağırlığın aşılması bakımından
+      ilkini 2017'de, ikincisini 2022'de iptal etmişti.
     - >-
       Fazla yolcunun cezası {{amount:65/1-a}}, güvensiz yüklemenin ve kurala aykırı araç çekmenin cezası
       {{amount:65/1-d}} idi.
@@ -223,8 +224,8 @@
 "66":
   title: Bisiklet, skuter, motorlu bisiklet ve motosiklet kuralları
   summary: >-
-    Bu araçları yayalara ayrılmış yerde, fazla yolcu veya yükle ya da diğer sürüş kurallarına aykırı kullanana
-    {{amount:66}} ceza verilirdi.
+    Bisiklet, skuter, motorlu bisiklet veya motosikleti yayalara ayrılmış yerde, fazla yolcu veya yükle ya da diğer
+    sürüş kurallarına aykırı kullanana {{amount:66}} ceza verilirdi.
   points:
     - Maddede akrobasi için ayrı bir ceza yoktu; belge ve araç alıkonmazdı.
 
@@ -342,8 +343,8 @@
 "ek-17":
   title: Aday sürücülük
   summary: >-
-    İlk kez sürücü belgesi alan, en az bir yıl aday sürücü sayılırdı. Süreyi ve iptal nedenlerini Kanun değil,
-    [yönetmelik](/legislation/kty/ek-3) belirlerdi.
+    İlk kez sürücü belgesi alan iki yıl aday sürücü sayılırdı. Kanun yalnızca bir yıllık alt sınırı koyar, süreyi ve
+    iptal nedenlerini [yönetmelik](/legislation/kty/ek-3) belirlerdi.
   points:
     - >-
       Anayasa Mahkemesi, iptal şartlarını yönetmeliğe bırakan sözleri 2025'te iptal etti. Karar 2 Eylül 2026'da

@@ -174,7 +174,7 @@
 "61":
   title: Adli tatil
   summary: >-
-    İdare, vergi ve bölge idare mahkemeleri her yıl 20 Temmuz ile 31 Ağustos arasında adli tatildedir.
+    İdare, vergi ve bölge idare mahkemeleri kural olarak her yıl 20 Temmuz ile 31 Ağustos arasında adli tatildedir.
   points:
     - >-
       Bölge idare mahkemesinin bulunduğu il merkezi dışında olup tek bir idare veya vergi mahkemesi bulunan yerlerde

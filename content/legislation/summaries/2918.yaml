@@ -188,8 +188,8 @@
 "17":
   title: Belediye sınırları dışında yol kenarı tesisleri
   summary: >-
-    Yol kenarına trafiği etkileyen bir tesis kuracak olan, bağlantı yolu için yoldan sorumlu kuruluştan izin
-    almalıdır. Uymayana {{amount:17}} ceza verilir.
+    Yolun sınırından en çok elli metre uzağa trafiği etkileyen bir tesis kuracak olan, bağlantı yolu için yoldan
+    sorumlu kuruluştan izin almalıdır. Uymayana {{amount:17}} ceza verilir.
   points:
     - >-
       Kural, yolun sınır çizgisinden itibaren elli metre içindeki akaryakıt istasyonu, otopark, fabrika, çarşı,
@@ -224,8 +224,8 @@
 "20":
   title: Araçların satışı, devri ve tescili
   summary: >-
-    Tescilli araç yalnızca noterde satılabilir; noter dışındaki satış geçersizdir. Aracın motorlu taşıtlar vergisi ve
-    trafik cezası borcu ile satışa engel bir kaydı olmamalıdır.
+    İcra satışı gibi resmî satışlar dışında, tescilli aracın noterde yapılmayan satışı geçersizdir. Aracın motorlu
+    taşıtlar vergisi ve trafik cezası borcu ile satışa engel bir kaydı olmamalıdır.
   points:
     - >-
       İlk tescil için satın alma veya gümrükten çekme gününden itibaren üç ay, hurda aracın kaydını sildirmek için bir
@@ -270,7 +270,7 @@
   title: Ruhsat ve plakanın araçta bulunması
   summary: >-
     Ruhsat araçta bulunmalı, plaka doğru yerde ve okunur olmalıdır. Plakasız veya sahte plakayla sürenin sürücü
-    belgesi ve aracı otuz gün alıkonur.
+    belgesi ve aracı ilk seferde otuz gün alıkonur.
   points:
     - >-
       Ruhsatı araçta bulundurmayan veya plakayı yanlış yere takan sürücüye {{amount:23/2-a}}, standart dışı ya da
@@ -306,8 +306,8 @@
 "26":
   title: Ayırım işaretleri, çakar ve siren
   summary: >-
-    İzni olmayan araca çakar veya siren takıp kullanmanın cezası {{amount:26/2}} olup sürücü belgesi ve araç otuz gün
-    alıkonur, cihaza el konur.
+    İzni olmayan araca çakar veya siren takmanın ya da bunları kullanmanın cezası ilk seferde {{amount:26/2}} olup
+    sürücü belgesi ve araç otuz gün alıkonur, cihaza el konur.
   points:
     - >-
       Bir yıl içindeki tekrarda ceza {{amount:26/2#2}}, süreler altmış gün olur ve belge ancak psikoteknik
@@ -413,8 +413,8 @@
 "34":
   title: Araç muayenesi
   summary: >-
-    Motorlu araçlar yönetmelikteki sürelerde muayene ettirilmelidir. Muayenesiz araçla yola çıkılırsa araç sahibine
-    {{amount:34/a}} ceza verilir ve muayene için süre tanınır.
+    Motorlu araçlar yönetmelikteki sürelerde muayene ettirilmelidir. Muayenesiz araçla yola çıkılırsa ilk seferde araç
+    sahibine {{amount:34/a}} ceza verilir ve muayene için süre tanınır.
   points:
     - >-
       Bu süre dolduğu hâlde muayenesiz olan veya emniyetsiz raporu alan araç yola çıkarsa ceza {{amount:34/b}} olur;
@@ -553,8 +553,8 @@
 "47":
   title: Trafik işaret ve kurallarına uyma
   summary: >-
-    Kırmızı ışıkta geçmenin cezası {{amount:47/1-b}} olup geriye doğru bir yıl içindeki her tekrarda artar. Üçüncü
-    ihlalden başlayarak sürücü belgesi de alınır.
+    Kırmızı ışıkta geçmenin cezası {{amount:47/1-b}} olup geriye doğru bir yıl içindeki her tekrarda artar. Sürücü
+    belgesi üçüncü ihlalden başlayarak, kazaya yol açılırsa ilk ihlalde de alınır.
   points:
     - >-
       Sürücü belgesi üçüncü ihlalde otuz, dördüncüde altmış, beşincide doksan gün; kırmızıda geçip kazaya yol açınca
@@ -576,8 +576,8 @@
 "48":
   title: Alkol veya uyuşturucu etkisinde araç sürme yasağı
   summary: >-
-    Hususi otomobilde 0,50, diğer araçlarda 0,20 promilin üzerinde alkollü sürene {{amount:48/5}} ceza verilir ve
-    belgesi altı ay geri alınır.
+    Hususi otomobilde 0,50, diğer araçlarda 0,20 promilin üzerinde alkollü sürene ilk seferde {{amount:48/5}} ceza
+    verilir ve belgesi altı ay geri alınır. Aday sürücüde sınır her araçta 0,20'dir; aşanın belgesi iptal edilir.
   points:
     - Beş yıl içinde ikincisinde {{amount:48/5#2}} ve iki yıl, sonrakilerde {{amount:48/5#3}} ve beşer yıl uygulanır.
     - >-
@@ -617,8 +617,8 @@
 "50":
   title: Hız sınırları
   summary: >-
-    Araç cinslerine göre hız sınırlarını yönetmelik belirler; bunlar şehirler arası çift yönlü yolda saatte 90,
-    bölünmüş yolda 110, otoyolda 120 kilometreyi geçemez.
+    Yönetmeliğin belirlediği genel hız sınırları şehirler arası çift yönlü yolda en çok 90, bölünmüş yolda 110,
+    otoyolda 120 km/s olabilir. Yetkili makamlar bunları bazı yollarda yükseltebilir veya düşürebilir.
   points:
     - İçişleri Bakanlığı bu sınırları otomobiller için saatte 20 kilometre artırabilir.
     - >-
@@ -777,8 +777,8 @@
 "62":
   title: Yerleşim yerinde park edemeyen araçlar
   summary: >-
-    Kamyon, otobüs, bunların katarları, traktör ve iş makineleri, işaretle izin verilmedikçe yerleşim yerindeki
-    yollara park edilemez. Uymayana {{amount:62}} ceza verilir.
+    Kamyon, otobüs, bunların katarları, traktör ve iş makineleri, işaretle izin verilmedikçe veya zorunlu bir neden
+    olmadıkça yerleşim yerindeki yollara park edilemez. Uymayana {{amount:62}} ceza verilir.
   points:
     - Yükleme, boşaltma, yolcu indirip bindirme ve arıza gibi zorunlu durumlar bunun dışındadır.
 
@@ -808,8 +808,8 @@
 "65":
   title: Yükleme kuralları, fazla yük ve fazla yolcu
   summary: >-
-    Azami yüklü ağırlık aşılırsa işletene ve gönderene ayrı ayrı, aşım oranına göre {{amount:65/1-b(a)}} ile
-    {{amount:65/1-b(e)}} arasında ceza verilir ([hesaplayın](/tools/overload)).
+    Azami yüklü ağırlık tartı toleransından fazla aşılırsa işletene ve gönderene ayrı ayrı, aşım oranına göre
+    {{amount:65/1-b(a)}} ile {{amount:65/1-b(e)}} arasında ceza verilir ([hesaplayın](/tools/overload)).
   points:
     - Ceza beş kademelidir. Aşım yüzde 20'den fazlaysa yük azaltılmadan yola devam edilemez.
     - Aşım hesabında [tartı toleransı](/legislation/yukleme/7) gözetilir.
@@ -851,7 +851,7 @@
   title: Bisiklet, skuter, motorlu bisiklet ve motosiklet kuralları
   summary: >-
     Bisiklet, skuter, motorlu bisiklet ve motosikleti yayalara ayrılmış yerde ya da diğer sürüş kurallarına aykırı
-    kullanana {{amount:66/1-b}} ceza verilir.
+    kullanana {{amount:66/1-b}} ceza verilir. Motosiklet ve motorlu bisiklette akrobasinin cezası daha ağırdır.
   points:
     - >-
       Bu araçlar bir şeritte ikiden fazlası yan yana, gidon gerektiği gibi tutulmadan ya da fazla yolcu veya yükle
@@ -885,8 +885,8 @@
 "68":
   title: Yayaların uyacağı kurallar
   summary: >-
-    Yaya, varsa kaldırımdan veya banketten yürür ve karşıya geçitten geçer. Kurallara uymayan veya trafiği tehlikeye
-    atan yayaya {{amount:68/1-a}} ceza verilir.
+    Yaya kural olarak kaldırımdan veya banketten yürür; yakında geçit veya kavşak varsa karşıya oradan geçer.
+    Kurallara uymayan veya trafiği tehlikeye atan yayaya {{amount:68/1-a}} ceza verilir.
   points:
     - >-
       Kaldırım ve banket yoksa bisikletleri engellemeden bisiklet yolunu, o da yoksa taşıt yolunun kenarını, iki yönlü
@@ -944,7 +944,8 @@
 "73":
   title: Saygısız sürüş ve telefon kullanma
   summary: >-
-    Seyir hâlinde cep telefonu veya benzeri haberleşme cihazı kullanan sürücüye {{amount:73/c}} ceza verilir.
+    Seyir hâlinde cep telefonu veya benzeri haberleşme cihazı kullanan sürücüye ilk ihlalde {{amount:73/c}} ceza
+    verilir.
   points:
     - >-
       Geriye doğru bir yıl içindeki ikinci ihlalde ceza {{amount:73/c#2}} olur; üçüncü ve sonrakilerde
@@ -957,8 +958,8 @@
 "74":
   title: Yayalara ilk geçiş hakkı
   summary: >-
-    Sürücü, geçitten geçen veya geçmek üzere olan yayaya durup yol vermek zorundadır. Uymayana {{amount:74/b}} ceza
-    verilir.
+    Sürücü, ışık veya görevli bulunmayan işaretli bir geçitten geçen veya geçmek üzere olan yayaya durup yol vermek
+    zorundadır. Uymayana {{amount:74/b}} ceza verilir.
   points:
     - >-
       Kural; görevli veya ışık bulunmayan, ancak işaret ya da levhayla belirtilmiş kavşak giriş ve çıkışlarında, yaya
@@ -996,8 +997,8 @@
 "78":
   title: Emniyet kemeri, kask ve çocuk koltuğu
   summary: >-
-    Kemer takmayana {{amount:78/1-a}}, kask veya gözlük takmayana {{amount:78/1-b}} ceza verilir. Bu, sürücü için de
-    yolcu için de geçerlidir.
+    Kemer takmayana {{amount:78/1-a}}, kask veya gözlük takmayana ilk ihlalde {{amount:78/1-b}} ceza verilir. Yolcu da
+    ceza alır; on beş yaşını doldurmamış çocuğun ihlali ise sürücüye, daha yüksek tutarla yazılır.
   points:
     - >-
       Kemer, kask ve gözlük, çocuk bağlama sistemi ve diğer koruyucular usulüne uygun kullanılmalıdır; yanlış kullanan
@@ -1035,8 +1036,9 @@
 "81":
   title: Kazaya karışanların yükümlülükleri
   summary: >-
-    Kazaya karışan hemen durup önlem almalı ve kazayı yetkililere bildirmelidir. Yalnız maddi hasar varsa ve herkes
-    anlaşıyorsa taraflar durumu yazıya döküp ayrılabilir ([kaza rehberi](/accident)).
+    Kazaya karışan hemen durup önlem almalı, kazayı yetkililere bildirmeli ve izinsiz ayrılmamalıdır. Yalnız maddi
+    hasar varsa ve herkes anlaşıyorsa taraflar kural olarak durumu yazıya döküp ayrılabilir ([kaza
+    rehberi](/accident)).
   points:
     - İstenirse kimlik, belge ve sigorta bilgilerini vermelidir.
     - >-
@@ -1108,12 +1110,12 @@
 "86":
   title: İşletenin sorumluluktan kurtulması veya tazminatın azaltılması
   summary: >-
-    İşleten veya firma sahibi, kazanın mücbir sebepten ya da zarar görenin veya üçüncü kişinin ağır kusurundan
-    doğduğunu kanıtlarsa sorumluluktan kurtulur.
+    Kendi tarafında kusur ve kazayı etkileyen bir araç bozukluğu olmayan işleten veya firma sahibi, kazanın mücbir
+    sebepten ya da başkasının ağır kusurundan doğduğunu kanıtlarsa sorumluluktan kurtulur.
   points:
     - >-
-      Bunun için kendisinin ve sorumlu olduğu kişilerin kusursuz olması, araçtaki bir bozukluğun da kazayı etkilememiş
-      olması gerekir.
+      Kendisi de, sürücü gibi eylemlerinden sorumlu olduğu kişiler de kusursuz olmalıdır. Ağır kusur, zarar görenin
+      veya üçüncü bir kişinin olabilir.
     - Kurtulamasa bile zarar görenin de kusurlu olduğunu kanıtlarsa hâkim tazminatı indirebilir.
 
 "87":
@@ -1227,8 +1229,8 @@
 "97":
   title: Davadan önce sigortacıya başvuru
   summary: >-
-    Zarar gören, dava açmadan önce sigorta şirketine yazılı başvurmak zorundadır. 15 gün içinde yazılı cevap gelmez
-    veya cevap talebi karşılamazsa dava açabilir ya da sigorta tahkimine gidebilir.
+    Zarar gören, trafik sigortacısına dava açmadan önce ona yazılı başvurmak zorundadır. 15 gün içinde yazılı cevap
+    gelmez veya cevap talebi karşılamazsa dava açabilir ya da sigorta tahkimine gidebilir.
   points:
     - Başvuru şartı, trafik sigortası limitleri içindeki talepler içindir.
 
@@ -1343,10 +1345,11 @@
 "109":
   title: Tazminatta zamanaşımı
   summary: >-
-    Kazadan doğan maddi tazminat talebi, zarar ve sorumlusu öğrenildikten iki yıl, her durumda kazadan on yıl sonra
-    zamanaşımına uğrar.
+    Kazadan doğan maddi tazminat talebi, zarar ve sorumlusu öğrenildikten iki yıl, en geç kazadan on yıl sonra
+    zamanaşımına uğrar. Olay aynı zamanda suçsa süre daha uzun olabilir.
   points:
-    - Olay aynı zamanda suçsa ve ceza zamanaşımı daha uzunsa o süre uygulanır.
+    - >-
+      O suçun ceza zamanaşımı daha uzunsa tazminata da aynı süre uygulanır.
     - Sorumluya karşı kesilen zamanaşımı sigortacıya karşı da kesilir; tersi de geçerlidir.
     - >-
       Sorumluların birbirine rücu süresi, borcun tamamen ödenip rücu edilecek kişinin öğrenilmesinden itibaren iki
@@ -1411,7 +1414,7 @@
   title: Plakaya ceza yazılması
   summary: >-
     Hatalı park eden, kural ihlali saptanan veya kantara girmeyen aracın sürücüsü belirlenemezse tutanak plakaya
-    düzenlenir. Ceza, kayıttaki araç sahibine postayla tebliğ edilir.
+    düzenlenir. Ceza kural olarak kayıttaki araç sahibine postayla tebliğ edilir.
   points:
     - Tebliğ edilemezse tahsil dairesinde listeyle ilan edilir ve ilanı izleyen otuzuncu gün tebliğ edilmiş sayılır.
     - >-
@@ -1422,8 +1425,8 @@
 "118":
   title: Ceza puanı ve sürücü belgesinin geri alınması
   summary: >-
-    İhlal gününden geriye doğru bir yıl içinde 100 puanı dolduranın belgesi iki ay geri alınır ve sürücü eğitime
-    gönderilir.
+    İhlal gününden geriye doğru bir yıl içinde 100 puanı dolduranın belgesi ilk seferde iki ay geri alınır ve sürücü
+    eğitime gönderilir. [Aday sürücünün](/legislation/2918/ek-17) belgesi 75 puanı aşınca iptal edilir.
   points:
     - Ceza alan sürücüye her ihlal için yönetmelikte belirlenen puan yazılır.
     - >-

@@ -156,8 +156,8 @@
 "20":
   title: Soruşturma zamanaşımı
   summary: >-
-    Trafik cezası, ihlali izleyen takvim yılının sonuna kadar verilip tebliğ edilmelidir. Bu süre geçerse ceza
-    verilemez, verilmiş olan da düşer.
+    Trafik cezası, kural olarak ihlali izleyen takvim yılının sonuna kadar verilip tebliğ edilmelidir. Bu süre geçerse
+    ceza verilemez, verilmiş olan da düşer.
   points:
     - Örneğin 2025'teki bir ihlalin cezası en geç 31 Aralık 2026'da tebliğ edilmiş olmalıdır.
     - >-
@@ -171,12 +171,14 @@
 "21":
   title: Yerine getirme (tahsil) zamanaşımı
   summary: >-
-    Kesinleşen ceza, tutarına göre üç ile yedi yıl arasında değişen sürede tahsil edilmezse artık istenemez.
+    Kesinleşen ceza, tutarına göre üç ile yedi yıl arasında değişen sürede tahsil edilmezse artık istenemez. Kanun
+    gereği tahsilat yapılamayan dönemler bu süreye katılmaz.
   points:
     - >-
       Süre, on bin liranın altındaki cezalarda üç, on bin liradan itibaren dört, yirmi bin liradan itibaren beş, elli
       bin liradan itibaren yedi yıldır; mülkiyetin kamuya geçirilmesinde on yıldır.
-    - Süre, cezanın kesinleştiği yılı izleyen 1 Ocak'ta başlar ve kanun gereği tahsilat yapılamayan dönemde işlemez.
+    - >-
+      Süre, cezanın kesinleştiği yılı izleyen 1 Ocak'ta başlar.
 
 "22":
   title: Ceza vermeye yetkili olanlar
@@ -227,8 +229,8 @@
 "27":
   title: Cezaya itiraz (başvuru yolu)
   summary: >-
-    Cezaya karşı, tebliğden veya yüze karşı bildirimden itibaren on beş gün içinde sulh ceza hâkimliğine başvurulur.
-    Başvurulmazsa karar kesinleşir ([itiraz süresi ve dilekçe](/appeal)).
+    Cezaya karşı, tebliğden veya yüze karşı bildirimden itibaren on beş gün içinde, kural olarak sulh ceza hâkimliğine
+    başvurulur. Başvurulmazsa karar kesinleşir ([itiraz süresi ve dilekçe](/appeal)).
   points:
     - Bu yol, idari para cezası için de mülkiyetin kamuya geçirilmesi için de geçerlidir.
     - Kişinin kendisi, yasal temsilcisi veya avukatı, cezanın bilgilerini ve delilleri gösteren iki nüsha dilekçe verir.

@@ -23,8 +23,8 @@
 "5":
   title: Müfettiş olma şartları
   summary: >-
-    Müfettiş olmak için Türk vatandaşı, en az kırk yaşında ve en az yüksekokul mezunu olmak, en az on yıllık sürücü
-    belgesi taşımak gerekir.
+    Müfettişin Türk vatandaşı ve en az on yıldır sürücü belgesi sahibi olması gerekir. [Muaf
+    tutulanlar](/legislation/fahri/7) dışında en az kırk yaş ve yüksekokul mezuniyeti de aranır.
   points:
     - >-
       Adayın sürücü belgesi hiç geri alınmamış ve iptal edilmemiş olmalı; hakkında [alkol veya

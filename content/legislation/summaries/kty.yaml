@@ -1716,8 +1716,8 @@
 "gecici-12":
   title: Kamera ve takip sistemi için geçiş takvimi
   summary: >-
-    Araç takip sistemi, kamera, kayıt cihazı ve acil durum butonu zorunluluğu Aralık 2026'da ertelendi. Model yılına
-    göre 2028 ile 2032 arasında başlayacak.
+    Araç takip sistemi, kamera, kayıt cihazı ve acil durum butonu zorunluluğu Aralık 2026'da ertelendi. Taranmış
+    metinden okunan yeni takvim, model yılına göre 2028 ile 2032 arasına yayılıyor.
   points:
     - Kapsamdaki taşıtlardan 1 Ocak 2028'den sonra ilk kez tescil edilenlerde ilk tescilde aranır.
     - 2025-2027 modellerde 1 Ocak 2028'den sonraki ilk muayeneye kadar aranmaz.

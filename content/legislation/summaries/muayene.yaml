@@ -31,8 +31,7 @@
 "5":
   title: Araçların muayeneleri
   summary: >-
-    Muayene yalnızca Ulaştırma ve Altyapı Bakanlığının veya yetkili işletici ve alt işleticilerin istasyonlarında
-    yapılır.
+    Muayene, Ulaştırma ve Altyapı Bakanlığının veya yetkili işletici ve alt işleticilerin istasyonlarında yapılır.
 
 "6":
   title: İşletme şartları
@@ -185,7 +184,9 @@
     kâğıt nüshası da verilir.
   points:
     - Yanlış girilen kilometre, araç sahibi istasyona başvurursa incelenip düzeltilebilir.
-    - Hatalı bir bulguyu aynı gün istasyon amiri veya Bakanlık düzeltebilir. Bunların dışında kayıt değiştirilemez.
+    - >-
+      Hatalı bir bulguyu istasyon amiri yalnız raporun düzenlendiği gün, Bakanlık ise sonradan da düzeltebilir.
+      Bunların dışında kayıt değiştirilemez.
     - Kilometre dışındaki bilgilerin doğruluğundan işletici sorumludur.
     - >-
       Muayene kameraya alınır ve görüntüler en az altı ay saklanır. Veriler elektronik ortamda 20 yıl, kâğıt belgeler
@@ -219,8 +220,8 @@
       Kayıt, bildirim ve gizlilik gibi idari şartların ihlaline, 655 sayılı Kararnameye göre üç kademeli ayrı cezalar
       verilir. Metindeki tutarlar her yıl yeniden değerlemeyle artar.
   notice: >-
-    Madde, Trafik Kanununa göre verilen cezalar için on beş günlük ödeme süresi yazar. Kanundaki süre bir aydır ([KTK
-    m. 115](/legislation/2918/115)).
+    İstasyona [KTK m. 35](/legislation/2918/35) uyarınca verilen ceza, diğer trafik cezalarından farklı olarak
+    tebliğden sonra on beş gün içinde ödenir. Kararnameye göre verilen cezada süre bir aydır.
 
 "20":
   title: Yetki belgesinin iptali

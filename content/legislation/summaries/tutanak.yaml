@@ -112,8 +112,8 @@
 "13":
   title: Geri alınan sürücü belgesinin tutanağı
   summary: >-
-    Sürücü belgesi tutanakla geri alınır ve bir nüshası sürücüye verilir. Belge, süre bitince imza karşılığında iade
-    edilir.
+    Sürücü belgesi tutanakla geri alınır ve bir nüshası sürücüye verilir. Süre bitince, [varsa diğer iade
+    şartları](/questions/getting-licence-back) da sağlanmışsa belge imza karşılığında geri verilir.
   points:
     - >-
       Kâğıt tutanak dört nüshadır; diğerleri veri girişi yapan birim, belgenin saklandığı dosya ve dip koçan içindir.
@@ -143,8 +143,8 @@
 "16":
   title: Başvuru yolu
   summary: >-
-    Cezaya, tebliğden başlayarak 15 gün içinde sulh ceza hâkimliğinde itiraz edilir. Edilmezse ceza kesinleşir ([son
-    günü hesaplayın](/appeal)).
+    Cezaya, tebliğden başlayarak 15 gün içinde, kural olarak sulh ceza hâkimliğinde itiraz edilir. Edilmezse ceza
+    kesinleşir ([son günü hesaplayın](/appeal)).
   points:
     - >-
       Aynı işlemde aynı kişi hakkında idari yargının baktığı bir karar da verilmişse ceza, o kararın iptali istemiyle

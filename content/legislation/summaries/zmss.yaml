@@ -114,8 +114,9 @@
   points:
     - Sigortacı yalnızca tazminatı etkileyen bilgi ve belgeleri isteyebilir.
     - >-
-      Onarılamayan orijinal parçanın yerine orijinali takılır. Eşdeğer veya çıkma parça, ancak hak sahibi onaylarsa ya
-      da orijinali sağlanamıyorsa kullanılır; bunu sigortacı ispatlar.
+      Onarılamayan orijinal parçanın yerine orijinali takılır. Eşdeğer veya [yeniden
+      kullanılabilir](/legislation/zmss/a-2) (kodlu ve izlenebilir çıkma) parça, ancak hak sahibi onaylarsa ya da
+      orijinali sağlanamıyorsa kullanılır; bunu sigortacı ispatlar.
     - >-
       Orijinal olmayan parça, eşdeğer veya çıkma parçayla; bunlar yoksa orijinaliyle değişir. Araçtaki değer artışı
       tazminattan düşülmez.
@@ -134,7 +135,8 @@
       Sigortacı, kendisine bildirilen davaya katılır; karşı tarafın dava ve avukatlık giderini öder. Tazminat limiti
       aşarsa bu giderleri oranlayarak öder.
   notice: >-
-    İstenecek belgeleri sayan Ek-6 burada yok; resmî sayfadan indirilebilir.
+    Parça değişimi ve ağır hasar kuralları 01.07.2026'da değişti; [C.11](/legislation/zmss/c-11)'e göre daha önce
+    yapılmış poliçeler eski metne bağlıdır. İstenecek belgeleri sayan Ek-6 burada yok; resmî sayfadan indirilebilir.
 
 "b-3":
   title: Sigortacının hak sahibinin yerine geçmesi
@@ -165,7 +167,8 @@
       uzaklaşmak veya yaralanmalı kazada hastaneye gitmek gibi zorunlu hâller bunun dışındadır.
     - Sigortacı rücu nedenleri yüzünden ödemeyi geciktiremez, bunlar için zarar görenden belge isteyemez.
   notice: >-
-    (ç) bendine, aracın kendisine yasak bir karayolunda kullanılması eklendi.
+    Taranmış Gazete metnine göre (ç) bendine, aracın girmesi yasak bir karayolunda kullanılması eklendi.
+    [C.11](/legislation/zmss/c-11)'e göre bu yeni neden, 01.01.2027'den önce yapılmış poliçelere uygulanmaz.
 
 "c-1":
   title: Primin ödenmesi
@@ -193,7 +196,9 @@
     ve dava da on gün içinde bildirilir.
   points:
     - Sigortacının izni olmadan riski ağırlaştırmak yasaktır.
-    - Sigortacı prim farkını öğrendikten sonra sekiz gün içinde ister; fark, tebliği izleyen sekiz günde ödenir.
+    - >-
+      Sigortacı, durumu öğrendikten sonra sekiz gün içinde prim farkını ister; fark, tebliği izleyen sekiz günde
+      ödenir.
     - >-
       Bildirmemek ihmalse tazminatı etkileyen tutar ihmalin derecesine göre geri istenir. Kasıtsa ve kazayla
       bağlantılıysa tümü geri istenir.
@@ -239,9 +244,10 @@
   title: Zamanaşımı
   summary: >-
     Tazminat, zararın ve sorumlunun öğrenilmesinden başlayarak iki yıl, kazadan başlayarak en çok on yıl içinde
-    istenmelidir.
+    istenmelidir. Kaza aynı zamanda suçsa süre daha uzun olabilir.
   points:
-    - Kaza aynı zamanda suçsa ve ceza zamanaşımı daha uzunsa o süre uygulanır.
+    - >-
+      O suçun ceza zamanaşımı daha uzunsa tazminata da aynı süre uygulanır.
     - Sorumluya karşı kesilen zamanaşımı sigortacıya karşı da kesilir; tersi de geçerlidir.
     - >-
       Sorumluların birbirine rücu süresi, ödemeyi tamamlayıp kime başvuracaklarını öğrendikleri günden başlayarak iki
