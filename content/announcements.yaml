@@ -63,8 +63,9 @@
   date: '2026-12-15'
   title: Mopedlerin verdiği zararlar trafik sigortası kapsamına alındı
   summary: >-
-    Taranmış metne göre motorlu bisikletleri teminat dışında tutan bent 1 Ocak 2027’de kalktı. Aracın, girmesi yasak
-    olan bir yolda kullanılması da sigortacının ödediğini sigortalıdan geri isteyebileceği durumlara eklendi.
+    Taranmış metne göre motorlu bisikletleri teminat dışında tutan bent 1 Ocak 2027’de kalktı. O günden başlayarak
+    yapılan poliçelerde sigortacı, aracın girmesi yasak bir yolda kullanılmasından doğan kaza için ödediğini
+    sigortalıdan geri isteyebilir.
   sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/12/20261215-9.htm
   covers: Mali Sorumluluk Sigortası Genel Şartlarında
 
@@ -121,8 +122,8 @@
   date: '2026-10-17'
   title: Tehlikeli madde taşımacılığında para cezaları yeniden yazıldı
   summary: >-
-    Gönderenden sürücüye kadar her tarafın cezasını gösteren 36. madde değişti. SRC5 belgesi taşıma boyunca şoförde,
-    uygunluk belgesi ile taşıma evrakı araçta bulunmalı. Tutarlar için resmî kaynağa bakın.
+    Gönderenden sürücüye kadar her tarafın cezasını gösteren 36. madde değişti. Taşıma boyunca SRC5 belgesi şoförde,
+    yükten şüphelenildiğinde bakılan Güvenlik Bilgi Formu araçta bulunmalı. Tutarlar için resmî kaynağa bakın.
   sourceRef: https://www.resmigazete.gov.tr/eskiler/2026/10/20261017.pdf
   covers: Tehlikeli Maddelerin Karayoluyla
 

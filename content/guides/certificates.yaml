@@ -67,7 +67,7 @@ body: |-
 
   ## Belgesiz çalışmanın sonucu
 
-  Yetki belgesi olmadan ya da belgenin kapsamı dışında taşıma yapana idari para cezası verilir. SRC'siz sürüşte şoför ve işletmeci ayrı ayrı cezalandırılır. Kanun bu cezaları alt ve üst sınırla belirler ([Taşıma K. m. 26](/legislation/4925/26)); uygulanan tutarlar [ceza rehberindedir](/penalties?subject=transport). Aynı ihlal için 48 saat geçmeden ikinci ceza yazılmaz.
+  Yetki belgesi olmadan ya da belgenin kapsamı dışında taşıma yapana idari para cezası verilir. SRC'siz sürüşte şoför ve işletmeci ayrı ayrı cezalandırılır. Kanun bu cezaları alt ve üst sınırla belirler ([Taşıma K. m. 26](/legislation/4925/26)); uygulanan tutarlar [ceza rehberindedir](/penalties?subject=transport). Bu ihlallerden biri için ceza alana, 48 saat geçmeden aynı nedenle ikinci ceza yazılmaz.
 
   Belediye sınırları içinde izinsiz yolcu taşımak ayrı bir ihlaldir; ilkinde {{amount:Ek-2/3-a}} ceza verilir, ehliyet 30 gün geri alınır ve araç 60 gün men edilir ([KTK ek m. 2](/legislation/2918/ek-2)).
 articles: ["4925/5", "4925/26", "2918/ek-2"]

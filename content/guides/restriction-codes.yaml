@@ -35,7 +35,7 @@ body: |-
 
   Görmeniz gözlük veya lensle düzeltilerek rapor aldıysanız direksiyonda bunları takmak zorundasınız ([Sağlık Şartları Yön. m. 5](/legislation/saglik/5)). Ceza tarifesinde kısıt koduna uymamaya özel bir satır yoktur; işlem yapılırsa tutanakta hangi maddenin yazdığına bakın.
 
-  Tek gözle gören sürücü ticari veya resmî araç ve ambulans süremez. Aracında üç ayna bulundurur, her yıl göz raporu alır ve şehir dışında sınırın 10 km/s altında kalır. Gece körlüğü olan, gün doğumundan bir saat sonrası ile gün batımından bir saat öncesi arasında sürebilir.
+  Tek gözle gören sürücü ticari veya resmî araç ve ambulans süremez. Aracında üç ayna bulundurur, her yıl göz raporu alır; şehir içinde 50 km/s'yi geçemez, şehir dışında genel sınırın 10 km/s altında kalır. Gece körlüğü olan, gün doğumundan bir saat sonrası ile gün batımından bir saat öncesi arasında sürebilir.
 
   Her kod bir yasak değildir; 96 ve 106 ek yetki verir. B ehliyetiyle A1 motosiklet yetkisini gösteren kod kural olarak karta basılmaz, sistemde tutulur ([Trafik Yön. m. 85](/legislation/kty/85)).
 

@@ -152,8 +152,9 @@
     Kazayı, öğrendikten sonra trafik sigortacınıza 10 gün, kasko şirketinize 5 iş günü içinde bildirmelisiniz.
   answer: |-
     On günlük süre trafik sigortası genel şartlarının B.1 maddesindedir; size gelen tazminat istemini veya dava
-    evrakını ise hemen iletmelisiniz. Gecikme zararı artırırsa sigortacı artan kısmı sizden isteyebilir. [Kasko
-    süresi](https://www.tamoniki.com/bilgi-bankasi/kasko-sigortasi/kasko-genel-sartlari) için poliçenize de bakın.
+    evrakını ise hemen iletmelisiniz. Gecikme zararı artırırsa sigortacı artan kısmı kusurunuz oranında sizden
+    isteyebilir. [Kasko süresi](https://www.tamoniki.com/bilgi-bankasi/kasko-sigortasi/kasko-genel-sartlari) için
+    poliçenize de bakın.
 
     Bu süreler kendi sigortanız içindir. Karşı tarafın sigortasından tazminat istemenin [süresi daha
     uzundur](/questions/claim-time-limit).
@@ -278,8 +279,9 @@
   question: "Muayenesiz araçla veya eski tip ehliyetle kaza yaparsam sigorta öder mi?"
   audience: driver
   short: >-
-    Muayeneniz geçmiş veya ehliyetiniz geçersiz olsa da geçerli trafik sigortanız karşı tarafın zararını öder. Ancak
-    ehliyetiniz geçersizse sigortacı ödediğini sizden geri isteyebilir.
+    Muayeneniz geçmiş veya ehliyetiniz geçersiz olsa da geçerli trafik sigortanız karşı tarafın zararını
+    sorumluluğunuz oranında ve limite kadar öder. Ancak ehliyetiniz geçersizse sigortacı ödediğini sizden geri
+    isteyebilir.
   answer: |-
     Genel şartlar (B.4) gereken ehliyete sahip olmadan sürmeyi, alkolü ve ağır kusuru geri isteme (rücu) nedenleri
     arasında sayar. Süresinde değiştirilmeyen eski tip ehliyet geçersiz olduğundan sigortacı buna dayanabilir; bu
@@ -332,7 +334,8 @@
     karşılar.
   answer: >-
     Kural, kamu ve özel sağlık kuruluşlarını kapsar. Bakıcı gideri ile geçici iş göremezlik ve sakatlık zararı ise
-    genel şartlara göre (A.5) sorumlu aracın trafik sigortasından istenir.
+    genel şartlara göre (A.5) sorumlu aracın trafik sigortasından istenir. A.5'in bugünkü metni 1 Temmuz 2026'dan beri
+    yapılan poliçeler içindir; daha eski poliçede o günün şartlarına bakılır.
   articles: ["2918/98", "zmss/a-5"]
   keywords: ["tedavi gideri", "hastane masrafı", "SGK"]
 

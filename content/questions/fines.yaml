@@ -19,8 +19,9 @@
     Para cezasına itiraz, ihlalin olduğu yerdeki sulh ceza hâkimliğine yapılır. Kendi aracınızın menine veya aday
     ehliyetinizin iptaline de karşı çıkıyorsanız idare mahkemesine gidilir.
   answer: >-
-    Bu ayrım Uyuşmazlık Mahkemesinin kararlarına dayanır. Ehliyetiniz geçici olarak geri alınmışsa ya da men edilen
-    araç başkasınınsa yine sulh ceza hâkimliği görevlidir. Ayrıntılar [itiraz rehberinde](/guides/appeal).
+    Bu ayrım Uyuşmazlık Mahkemesinin 2026 değişikliklerinden önceki olaylar için verdiği kararlara dayanır.
+    Ehliyetiniz geçici olarak geri alınmışsa ya da men edilen araç başkasınınsa yine sulh ceza hâkimliği görevlidir.
+    Ayrıntılar [itiraz rehberinde](/guides/appeal).
   articles: ["5326/27", "5326/22"]
   keywords: ["itiraz nereye", "sulh ceza", "idare mahkemesi", "dilekçe"]
 
@@ -145,7 +146,8 @@
     - On milyon liraya kadar teminat istenmez.
     - Bir takvim yılında en çok iki taksit gecikebilir; geciken, sonraki taksidin süresi içinde ödenmelidir. Aksi
       hâlde plan bozulur.
-    - Plan sürerken araç muayeneye girebilir, ancak borç bitmeden satılamaz.
+    - Aracın vergi, ceza ve geçiş borçları takside bağlanmışsa plan bozulmadıkça araç muayeneye girebilir, ancak
+      borç bitmeden satılamaz.
 
     Son günden sonra yapılan başvurular ile vadesi daha yeni olan cezalar [olağan taksit ve tecil
     kurallarına](/questions/instalments) tabidir.
@@ -160,7 +162,8 @@
     çıkmayacağı bilinemez.
   answer: |-
     Trafik Kanunu'ndaki son af niteliğinde düzenleme Mart 2023 tarihlidir. O güne kadarki ceza puanlarını hesaptan
-    çıkarmış; kırmızı ışık, hız ve 100 puan nedeniyle alınan ehliyetleri geri vermişti. Alkolü kapsamıyordu.
+    çıkarmış; kırmızı ışık, hız ve 100 puan nedeniyle geçici olarak alınan ehliyetleri geri vermişti. Alkolü
+    kapsamıyordu.
 
     Aralık 2026'daki [taksit düzenlemesi](/questions/instalment-scheme-2026) af değildir. Af beklerken faiz işler ve
     itiraz süresi geçer. Değişiklikleri [mevzuat radarından](/announcements) izleyebilirsiniz.

@@ -113,13 +113,15 @@
   question: "Tehlikeli madde (ADR) taşımacılığında Ekim 2026'da ne değişti?"
   audience: both
   short: >-
-    Tehlikeli madde yönetmeliğinin para cezaları 17 Ekim 2026'da yeniden yazıldı. Yeni metin SRC5 belgesinin taşıma
-    boyunca şoförde, uygunluk belgesi ile taşıma evrakının araçta bulunmasını ister.
+    Tehlikeli madde yönetmeliğinin para cezaları 17 Ekim 2026'da yeniden yazıldı. Yeni metin, SRC5 belgesinin taşıma
+    boyunca şoförün yanında bulunmasını da ister.
   answer: >-
-    Cezalar gönderen, paketleyen, yükleyen, dolduran, taşımacı, sürücü, alıcı ve boşaltan için ayrı ayrı belirlenir;
-    çoğu, çiğnenen her bent için ayrıca yazılır. [Ceza rehberindeki](/penalties?subject=dangerous-goods) yeni
-    tutarlar [Resmî Gazete'nin](https://www.resmigazete.gov.tr/eskiler/2026/10/20261017.pdf) taranmış sayfalarından
-    okundu; ikinci bir kaynakla doğrulanmadı.
+    Uygunluk belgesi ile taşıma evrakı eskisi gibi araçta bulunur. Yükün içeriğinden şüphelenildiğinde bakılan
+    Güvenlik Bilgi Formu da artık taşıma boyunca araçta tutulur. Cezalar gönderen, paketleyen, yükleyen, dolduran,
+    taşımacı, sürücü, alıcı ve boşaltan için ayrı ayrı belirlenir; çoğu, çiğnenen her bent için ayrıca yazılır. [Ceza
+    rehberindeki](/penalties?subject=dangerous-goods) yeni tutarlar [Resmî
+    Gazete'nin](https://www.resmigazete.gov.tr/eskiler/2026/10/20261017.pdf) taranmış sayfalarından okundu; ikinci bir
+    kaynakla doğrulanmadı.
   articles: ["tehlikeli-madde/36", "tehlikeli-madde/23", "tehlikeli-madde/32"]
   keywords: ["ADR cezası", "tehlikeli madde", "SRC5", "taşıma evrakı"]
 

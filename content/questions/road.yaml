@@ -121,7 +121,8 @@
     Bir yıl içindeki her tekrarda tutar artar; ikincisinde {{amount:47/1-b#2}} olur. Ehliyet üçüncüde 30, dördüncüde
     60, beşincide 90 gün geri alınır; altıncıda iptal edilir. Kazaya yol açılırsa ilk ihlalde de 60 gün geri alınır.
     Ehliyetin geri verilmesi için bütün trafik cezalarını ödemek ve psikoteknik değerlendirmeden geçmek gerekir.
-    İptalden sonra kursa yeniden başlamak için en az bir yıl beklenir.
+    İptalden sonra kursa yeniden başlamak için en az bir yıl beklenir. Aday sürücünün ehliyeti, geri alma gerektiren
+    ilk ihlalde iptal edilir.
   articles: ["2918/47"]
   keywords: ["kırmızı ışık", "ışık ihlali", "EDS"]
 

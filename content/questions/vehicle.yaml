@@ -116,13 +116,14 @@
   short: >-
     Motorlu bisikletler (50 cc ve altı mopedler) de 1 Ocak 2027'den beri zorunlu trafik sigortası kapsamındadır.
   answer: |-
-    Motorlu bisiklet, hızı 45 km/s'yi ve motoru 50 cm³'ü (elektrikliyse 4 kW'ı) geçmeyen taşıttır. Sigortasız araç
-    trafikten men edilir ve {{amount:91}} ceza yazılır.
+    Motorlu bisiklet, hızı 45 km/s'yi ve motoru 50 cm³'ü (elektrikliyse 4 kW'ı) geçmeyen taşıttır. Gücü 0,25 kW'ı
+    geçmeyen ve desteği 25 km/s'de kesilen pedal destekli bisiklet ise bisiklet sayılır. Sigortasız moped trafikten
+    men edilir ve {{amount:91}} ceza yazılır.
 
     Aralık 2026'da [sigorta tarifesine](https://www.resmigazete.gov.tr/eskiler/2026/12/20261215-2.htm) mopedler için
     teminat ve motosikletinkinden düşük bir prim tavanı kondu; onları kapsam dışı tutan bent de [genel
-    şartlardan](https://www.resmigazete.gov.tr/eskiler/2026/12/20261215-9.htm) çıkarıldı. Sigortacı, aracın girmesi
-    yasak olan bir yolda, örneğin mopedin otoyolda kullanılmasından doğan zararı sigortalıdan geri isteyebilir.
+    şartlardan](https://www.resmigazete.gov.tr/eskiler/2026/12/20261215-9.htm) çıkarıldı. Kaza, mopedin otoyol gibi
+    girmesi yasak bir yolda kullanılmasından doğmuşsa sigortacı ödediğini sigortalıdan geri isteyebilir.
 
     Bu bilgiler Resmî Gazete'nin taranmış sayfalarına dayanır; Trafik Kanunu'nun 1 Ocak 2027'de değişen 103.
     maddesinin yeni metni görülmedi.
@@ -158,9 +159,9 @@
     30 gün men edilir.
   answer: >-
     Ayrıca sahtecilikten işlem yapılır. Bir yıl içinde tekrarında ceza {{amount:23/5-c#2}} olur, süreler 60 güne
-    çıkar. Plaka düzeltilmeden araç, bütün trafik cezaları ödenmeden de ehliyet geri verilmez. Plakanın yalnızca ölçü
-    veya nitelik bakımından aykırı olması ise {{amount:23/3-a}} ceza gerektirir ve araç düzelene kadar men edilir.
-    [Plakanızı kontrol edin](/guides/plate-check).
+    çıkar. Plaka düzeltilmeden araç, bütün trafik cezaları ödenmeden de ehliyet geri verilmez. Aday sürücünün ehliyeti
+    ilk seferde iptal edilir. Plakanın yalnızca ölçü veya nitelik bakımından aykırı olması ise {{amount:23/3-a}} ceza
+    gerektirir ve araç düzelene kadar men edilir. [Plakanızı kontrol edin](/guides/plate-check).
   articles: ["2918/23"]
   keywords: ["APP plaka", "sahte plaka", "mühürsüz plaka"]
 
@@ -189,10 +190,10 @@
     göre (m. 34, 37, 38 ve 40) plaka numarası sırayla verilir ve her istendiğinde değiştirilemez. Noter şu durumlarda
     değiştirir:
 
-    - Başka il plakalı bir aracı satın alırken
+    - Yerleşim yeriniz dışındaki bir ilin plakasını taşıyan aracı satın alırken
     - Yerleşim yeriniz değiştikten sonraki 30 gün içinde
     - Güvenlik gibi özel durumlarda, valiliğin isteği ve Bakanlığın onayıyla
-    - Plaka çalındığında veya ikisi birden kaybolduğunda
+    - Plaka çalındığında, aracın bütün plakaları kaybolduğunda ya da aynı plaka ikinci kez kaybolduğunda
 
     Aracın muayenesi ve sigortası geçerli olmalıdır. İlk iki durumda vergi, ceza ve geçiş borcu ya da araç üzerinde
     bir tedbir de bulunmamalıdır. Plakayı [yetkisiz bir yerde bastırmayın](/questions/app-plate).
