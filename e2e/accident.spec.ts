@@ -6,9 +6,12 @@ async function answer(page: Page, ...answers: string[]) {
   for (const next of answers) await shown(page, `answer-${next}`).click();
 }
 
-test('the guide puts 112 first and says who writes the report only once asked', async ({ page, start }) => {
+test('the flow puts 112 first and says who writes the report only once asked', async ({ page, start }) => {
   await start('/after-accident');
   await expect(shown(page, 'call-112')).toBeInViewport();
+  await shown(page, 'next').click();
+  await expect(page.getByTestId(/^applies-/)).toHaveCount(9);
+  await expect(shown(page, 'after-accident')).not.toContainText(/under age|mentally/);
   const route = shown(page, 'report-route');
   await expect(route).toHaveCount(0);
 
@@ -22,6 +25,15 @@ test('the guide puts 112 first and says who writes the report only once asked', 
   await expect(route).toBeInViewport();
   await expectAccessible(page);
 
+  await shown(page, 'step-form').click();
+  await expect(shown(page, 'after-accident')).toContainText('The officers write the report');
+  await expect(shown(page, 'form-field')).toHaveCount(0);
+
+  await shown(page, 'step-dates').click();
+  await shown(page, 'date-input').fill('04.01.2027');
+  await expect(shown(page, 'claim-notice')).toContainText(/10 days.*14\.01\.2027/);
+  await expect(shown(page, 'claim-kaskoNotice')).toContainText(/11\.01\.2027.*5 working days/);
+  await expect(shown(page, 'claim-objection')).toHaveCount(0);
   await shown(page, 'insurance-guide').click();
   await expect(page).toHaveURL(/guides\/accident-insurance/);
 });

@@ -1,3 +1,4 @@
+import type { Accident } from '@/types/claim';
 import type { Deadline } from '@/types/deadline';
 import type { Driver } from '@/types/driver';
 import { BLANK_FINE, type Fine } from '@/types/fine';
@@ -54,6 +55,25 @@ export function vehicle(overrides: Partial<Vehicle> = {}): Vehicle {
     registered: '2024-03-15',
     sold: null,
     added: '2027-01-05',
+    ...overrides,
+  };
+}
+
+/** The user was hit from behind, and the drivers wrote the report. */
+export function accident(overrides: Partial<Accident> = {}): Accident {
+  return {
+    id: nextId(),
+    date: '2027-01-04',
+    vehicleId: null,
+    bars: [],
+    kasko: false,
+    fault: { answers: ['same-way', 'in-front', 'rear-end'], party: 'B' },
+    sketchId: null,
+    note: '',
+    rateTold: null,
+    applied: null,
+    completed: null,
+    done: [],
     ...overrides,
   };
 }

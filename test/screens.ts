@@ -1,12 +1,13 @@
 import type { ScreenParams } from '@/types/navigation';
-import { vehicle } from './records';
+import { accident, vehicle } from './records';
 import { sample } from './sample';
 
 const { settings, ...records } = sample;
 const car = vehicle({ id: '00000000-0000-4000-a000-000000000001' });
+const crash = accident({ id: '00000000-0000-4000-a000-000000000002', sketchId: sample.sketches[0]?.id });
 
 /** Records for every list, to pass to `start` or `renderApp`. */
-export const sampleSeed = { ...records, vehicles: [car], settings: settings[0] };
+export const sampleSeed = { ...records, vehicles: [car], accidents: [crash], settings: settings[0] };
 
 /** A link to each screen with something to show. A new route does not compile until it is here. */
 export const SCREEN_LINKS: Record<keyof ScreenParams, string> = {
@@ -56,6 +57,9 @@ export const SCREEN_LINKS: Record<keyof ScreenParams, string> = {
   LicenceCodes: '/licence-codes',
   AfterAccident: '/after-accident',
   Accident: '/accident',
+  Accidents: '/accidents',
+  SavedAccident: `/accidents/${crash.id}`,
+  Letter: `/accidents/${crash.id}/claim`,
   Sketch: `/sketch?id=${sample.sketches[0]?.id}`,
   Sketches: '/sketches',
   Log: '/log',

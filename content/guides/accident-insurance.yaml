@@ -20,6 +20,8 @@ body: |-
 
   Bildirim süreleri kazayı öğrendiğinizde başlar. On gün, trafik sigortası genel şartlarının B.1 maddesindedir; kasko için poliçenize de bakın. Size gelen tazminat istemini veya dava evrakını sigortacınıza hemen iletin.
 
+  Kazanızı [kaydederseniz](/after-accident?step=dates) bu günler hesaplanır ve hatırlatılır; başvuru ve itiraz dilekçeleri de hazırlanır.
+
   ## 1. Hasarı bildirin
 
   Tutanağı, fotoğrafları, ehliyet ve ruhsat örneklerini gönderip dosya numarasını alın. Şirket en geç izleyen iş günü dosyayı açmak ve gereken belgeleri bildirmek zorundadır. Onarıma başlamadan önce eksper incelemesini sorun.
@@ -65,5 +67,5 @@ sources:
     url: https://github.com/ersancetin/turkish-insurance-law/blob/3cfb27d/belgeler/05-genel-sartlar/sorumluluk/gs-zmss-trafik.md
   - title: "Resmî Gazete: hasar ve tazminat işlemleri yönetmeliği (11 Aralık 2026)"
     url: https://www.resmigazete.gov.tr/eskiler/2026/12/20261211-10.htm
-  - title: "Tamoniki: kasko genel şartlarında bildirim süresi"
-    url: https://www.tamoniki.com/bilgi-bankasi/kasko-sigortasi/kasko-genel-sartlari
+  - title: "Kasko genel şartları, B.1 (resmî metnin açık kopyası)"
+    url: https://github.com/ersancetin/turkish-insurance-law/blob/6683144/belgeler/05-genel-sartlar/kara-araclari/gs-kasko.md

@@ -57,9 +57,14 @@ export type StackParams = {
   Questions: Query<'q' | 'topic'>;
   Question: { id: string };
   LicenceCodes: Query<'q'>;
-  AfterAccident: undefined;
-  Accident: undefined;
-  Sketch: Query<'id' | 'scenario'>;
+  AfterAccident: Query<'id' | 'step' | 'date' | 'applied'>;
+  /** The fault analysis. `id` is the accident, saved or a draft, that takes its result. */
+  Accident: Query<'id'>;
+  Accidents: undefined;
+  SavedAccident: { id: string };
+  Letter: { id: string; letter: string };
+  /** With `blank`, an `id` that no sketch has yet is that of a new one. */
+  Sketch: Query<'id' | 'scenario' | 'blank'>;
   Sketches: undefined;
 
   Log: undefined;

@@ -72,7 +72,10 @@
   yaş hesapla, doğum tarihine göre yaş, sürücü 18'ini doldurmuş mu, olay günü kaç yaşındaydı
 
 /after-accident: >-
-  kaza sonrası adımlar, kaza kontrol listesi, kaza yaptım adım adım yönlendir, kaza rehberi
+  kaza sonrası adımlar, kaza kontrol listesi, kaza yaptım adım adım yönlendir, kaza rehberi, kazayı kaydet
+
+/accidents: >-
+  kayıtlı kazalarım, değer kaybı dilekçesi yaz, sigortaya başvuru dilekçesi örneği, kusur oranına itiraz dilekçesi hazırla
 
 /accident: >-
   kazada kim kusurlu, kusur analizi yap, kim haklı kim haksız bul, kusur tespiti, kaza senaryoları, kusur hesaplama,

@@ -1,6 +1,9 @@
 import type { ComponentType } from 'react';
 import { AccidentScreen } from '@/components/screens/accident/AccidentScreen';
+import { AccidentsScreen } from '@/components/screens/accident/AccidentsScreen';
 import { AfterAccidentScreen } from '@/components/screens/accident/AfterAccidentScreen';
+import { LetterScreen } from '@/components/screens/accident/LetterScreen';
+import { SavedAccidentScreen } from '@/components/screens/accident/SavedAccidentScreen';
 import { AnnouncementsScreen } from '@/components/screens/announcements/AnnouncementsScreen';
 import { CaseLawScreen } from '@/components/screens/case-law/CaseLawScreen';
 import { CaseQuestionScreen } from '@/components/screens/case-law/CaseQuestionScreen';
@@ -110,6 +113,9 @@ export const screens: { [Name in Exclude<keyof ScreenParams, 'Home'>]: () => Com
   LicenceCodes: () => LicenceCodesScreen,
   AfterAccident: () => AfterAccidentScreen,
   Accident: () => AccidentScreen,
+  Accidents: () => AccidentsScreen,
+  SavedAccident: () => SavedAccidentScreen,
+  Letter: () => LetterScreen,
   Sketch: () => SketchScreen,
   Sketches: () => SketchesScreen,
   Log: () => LogScreen,

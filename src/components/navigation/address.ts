@@ -17,7 +17,8 @@ const SHOWN: { [Name in keyof ScreenParams]?: (keyof NonNullable<ScreenParams[Na
   CaseLaw: ['topic', 'court', 'year', 'article'],
   Guides: ['topic'],
   Questions: ['topic'],
-  Sketch: ['scenario'],
+  AfterAccident: ['step'],
+  Sketch: ['scenario', 'blank'],
   ReportTemplate: ['from'],
 };
 

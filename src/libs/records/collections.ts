@@ -1,4 +1,5 @@
 import type { z } from 'zod';
+import { accidentSchema } from '@/types/claim';
 import { deadlineSchema } from '@/types/deadline';
 import { draftSchema } from '@/types/draft';
 import { driverSchema } from '@/types/driver';
@@ -39,6 +40,7 @@ const definitions = {
   drivers: collection(() => driverSchema, byId),
   deadlines: collection(() => deadlineSchema, byId),
   vehicles: collection(() => vehicleSchema, byId),
+  accidents: collection(() => accidentSchema, byId),
   marks: collection(
     () => markSchema,
     ({ kind }) => kind,
@@ -68,5 +70,14 @@ export const COLLECTION_NAMES = Object.keys(collections) as CollectionName[];
 export const RECORD_NAMES = COLLECTION_NAMES.filter((name) => !['settings', 'marks', 'drafts'].includes(name));
 
 /** Read at start-up. The others are read when a screen asks for them. */
-export const EAGER_COLLECTIONS = ['settings', 'fines', 'drivers', 'deadlines', 'vehicles', 'marks', 'drafts'] as const;
+export const EAGER_COLLECTIONS = [
+  'settings',
+  'fines',
+  'drivers',
+  'deadlines',
+  'vehicles',
+  'accidents',
+  'marks',
+  'drafts',
+] as const;
 export type EagerName = (typeof EAGER_COLLECTIONS)[number];

@@ -1,6 +1,7 @@
 import fc from 'fast-check';
-import { deadline, driver, fine, vehicle } from '@test/records';
+import { accident, deadline, driver, fine, vehicle } from '@test/records';
 import { sample } from '@test/sample';
+import { attachFault, tickClaim } from './accidents';
 import { autosave, giveUp } from './autosave';
 import { bringBack, exportBackup, restoreBackup, setAsideMoments } from './backup/backup';
 import { addSuccessor, setDone } from './deadlines';
@@ -23,6 +24,7 @@ const [saved, stop, petition, sketch] = [sample.fines[0], sample.stops[0], sampl
 const [template] = sample.reportTemplates;
 const [newFine, newDeadline] = [fine({ offenceDate: '2026-11-11' }), deadline()];
 const [newVehicle, newDriver] = [vehicle(), driver()];
+const [crash, newCrash] = [accident(), accident()];
 const loosePetition = openPetition({ code: '47/1-b', offence: '2026-11-11' }, [], []);
 const SET_ASIDE_AT = '2027-01-01T00:00:00.000Z';
 const drafts = [null, saved.id].map((recordId) => ({
@@ -32,7 +34,12 @@ const drafts = [null, saved.id].map((recordId) => ({
   values: { note: 'yarım' },
   savedAt: SET_ASIDE_AT,
 }));
-const START = { ...sample, petitions: [...sample.petitions, loosePetition], drafts: drafts.reverse() };
+const START = {
+  ...sample,
+  accidents: [crash],
+  petitions: [...sample.petitions, loosePetition],
+  drafts: drafts.reverse(),
+};
 const STORED = [
   ...storedShards(START),
   ...storedShards({ fines: [newFine] }).map(([key, value]) => [`set-aside/${SET_ASIDE_AT}/${key}`, value]),
@@ -66,6 +73,10 @@ const ACTIONS = {
   finishDeadline: () => setDone(sample.deadlines[0].id, true, '2027-01-05'),
   nextDeadline: () => addSuccessor(sample.deadlines[2].id, '2027-10-01'),
   addVehicle: () => putRecord('vehicles', newVehicle),
+  addAccident: () => endDraft('new', (transaction) => editRecord(transaction, 'accidents', undefined, newCrash)),
+  attachFault: () =>
+    endDraft('new', (transaction) => attachFault(transaction, crash.id, { ...crash.fault, party: 'A' })),
+  tickClaim: () => tickClaim(crash.id, ['notice'], true),
   finishFineDeadline: () => updateFineReminder(saved.id, 'discount', { done: true }),
   settings: () => updateSettings({ mode: 'officer' }),
   favourite: () => setMark('favourite', '73/c', true),

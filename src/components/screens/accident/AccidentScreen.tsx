@@ -1,10 +1,11 @@
 import ListRestart from 'lucide-react-native/icons/list-restart';
-import { useRef, type ReactNode } from 'react';
+import { useRef, useState, type ReactNode } from 'react';
 import { AccessibilityInfo, type ScrollView } from 'react-native';
 import { z } from 'zod';
 import { Steps } from '@/components/domain/citation/Steps';
 import { useDraftState } from '@/components/hooks/useDraftState';
 import { useLazy } from '@/components/hooks/useLazy';
+import { goBackTo } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
 import { Row } from '@/components/ui/controls/Row';
@@ -17,16 +18,26 @@ import { accidentPack } from '@/libs/content/accident';
 import { accidentStrings } from '@/libs/i18n/accident/accident';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { analyse, answersStillAsked } from '@/libs/law/accident/fault';
+import { accidentById, attachFault, faultOf } from '@/libs/records/accidents';
+import type { Party } from '@/types/accident';
+import type { ScreenProps } from '@/types/navigation';
+import { AttachButton } from './AttachButton';
 import { FaultResult } from './FaultResult';
 
 const SHAPE = { answers: z.array(z.string()) };
 
-export function AccidentScreen(): ReactNode {
+/** The fault analysis. With the `id` of an accident, it opens on that accident's result and can give it a new one. */
+export function AccidentScreen({ route }: ScreenProps<'Accident'>): ReactNode {
   const common = useStrings(commonStrings);
   const t = useStrings(accidentStrings);
   const language = useLanguage();
   const pack = useLazy(accidentPack);
-  const [kept, keep, draft] = useDraftState({ form: 'accident', shape: SHAPE }, { answers: [] as string[] });
+  const id = route.params?.id;
+  const [attached] = useState(() => (id ? faultOf(id) : null));
+  const [kept, keep, draft] = useDraftState(
+    { form: 'accident', shape: SHAPE, recordId: attached ? id : undefined },
+    { answers: attached?.answers ?? [] },
+  );
   const answers = pack ? answersStillAsked(pack, kept.answers) : [];
   const scroller = useRef<ScrollView>(null);
   const analysis = pack && analyse(pack, answers);
@@ -41,6 +52,13 @@ export function AccidentScreen(): ReactNode {
       );
   }
 
+  function attach(to: string, party: Party | null): void {
+    draft.save(
+      (transaction) => attachFault(transaction, to, { answers, party }),
+      () => (accidentById(to) ? goBackTo('SavedAccident', { id: to }) : goBackTo('AfterAccident')),
+    );
+  }
+
   return (
     <Screen
       title={t.analysis}
@@ -53,7 +71,12 @@ export function AccidentScreen(): ReactNode {
       }
       footer={
         answers.length > 0 && (
-          <Button grow label={t.previous} onPress={() => show(answers.slice(0, -1))} testID="previous-question" />
+          <>
+            <Button grow label={t.previous} onPress={() => show(answers.slice(0, -1))} testID="previous-question" />
+            {id && analysis && 'findings' in analysis && (
+              <AttachButton findings={analysis.findings} onAttach={(party) => attach(id, party)} />
+            )}
+          </>
         )
       }
     >
@@ -89,7 +112,7 @@ export function AccidentScreen(): ReactNode {
         </>
       ) : (
         <>
-          <FaultResult verdict={analysis} pack={pack} />
+          <FaultResult verdict={analysis} pack={pack} offersSketch={!id} />
           <Steps
             steps={analysis.answered.map(({ question, answer }) => ({
               text: `${question[language]}\n${answer[language]}`,

@@ -1,70 +1,132 @@
-import type { ReactNode } from 'react';
-import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
+import { useRef, useState, type ReactNode } from 'react';
+import type { ScrollView } from 'react-native';
+import { askPermission } from '@/components/domain/deadline/reminderPermission';
+import { useDraftForm } from '@/components/hooks/useDraftForm';
+import { useRecords } from '@/components/hooks/useRecords';
+import { goBack, goBackTo, setParams } from '@/components/navigation/go';
+import { MissingScreen } from '@/components/navigation/MissingScreen';
 import { Screen } from '@/components/navigation/Screen';
-import { TextLink } from '@/components/navigation/TextLink';
-import { Card, Section } from '@/components/ui/layout/Card';
-import { Inline, Stack } from '@/components/ui/layout/Layout';
-import { Sign } from '@/components/ui/layout/Sign';
+import { Button } from '@/components/ui/controls/Button';
+import { showToast } from '@/components/ui/feedback/toast';
+import { Stack } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
+import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
+import {
+  ACCIDENT_SHAPE,
+  ACCIDENT_STEPS,
+  accidentInput,
+  readAccident,
+  type AccidentStep,
+} from '@/libs/forms/accidentInput';
 import { afterAccidentStrings } from '@/libs/i18n/accident/afterAccident';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { CallButton } from './CallButton';
+import { officersWrite } from '@/libs/law/accident/ownReport';
+import { ACCIDENT_FORM, accidentById, isOldDraft } from '@/libs/records/accidents';
+import { editRecord } from '@/libs/records/edits';
+import type { ScreenProps } from '@/types/navigation';
+import { DatesStep } from './DatesStep';
 import { OwnReportCheck } from './OwnReportCheck';
+import { RecordStep } from './RecordStep';
+import { FormStep, PhotosStep, SafetyStep } from './SceneSteps';
+import { StepTabs } from './StepTabs';
 
-/** A step of the guide, with links under its points. */
-function Advice({ title, points, children }: { title: string; points: string[]; children?: ReactNode }): ReactNode {
-  return (
-    <Section title={title}>
-      <Card>
-        {points.map((point) => (
-          <Inline key={point} top>
-            <Text aria-hidden tone="primary">
-              •
-            </Text>
-            <Text grow>{point}</Text>
-          </Inline>
-        ))}
-        {children && <Stack gap="none">{children}</Stack>}
-      </Card>
-    </Section>
-  );
-}
+/** The steps that hold something of a saved accident. */
+const EDITED_STEPS = ['report', 'record', 'dates'] as const;
 
-export function AfterAccidentScreen(): ReactNode {
-  const common = useStrings(commonStrings);
+/** From the scene to a saved accident. With an `id` it edits one. */
+export function AfterAccidentScreen({ route: { params = {} } }: ScreenProps<'AfterAccident'>): ReactNode {
   const t = useStrings(afterAccidentStrings);
+  const common = useStrings(commonStrings);
+  const today = useToday();
+  const scroller = useRef<ScrollView>(null);
+  const { id: savedId, step: linkedStep, ...link } = params;
+  const { date, applied } = link;
+  // Read once: a change from another window must not wipe what is being typed here.
+  const [saved] = useState(() => accidentById(savedId));
+  const [only, ...others] = useRecords('vehicles').filter(({ sold }) => !sold);
+  const start = saved ?? { date, applied, vehicleId: others.length ? null : only?.id };
+  const form = useDraftForm(
+    { form: ACCIDENT_FORM, shape: ACCIDENT_SHAPE, saves: true, recordId: savedId, link, omit: saved ? ['step'] : [] },
+    accidentInput(start, start.date || start.applied ? 'dates' : 'safety'),
+    (input) => readAccident(input, today),
+  );
+  const id = saved?.id ?? form.draft.id;
+
+  // 112 comes first again for someone who left the flow long ago.
+  const [fromTheTop, setFromTheTop] = useState(() => isOldDraft(id));
+  const steps: readonly AccidentStep[] = saved ? EDITED_STEPS : ACCIDENT_STEPS;
+  const step = steps.find((name) => name === linkedStep) ?? (fromTheTop ? 'safety' : form.values.step);
+  const at = steps.indexOf(step);
+  const [previous, next] = [steps[at - 1], steps[at + 1]];
+  const officers = officersWrite(form.values.bars);
+
+  function show(name: AccidentStep): void {
+    form.field('step').onChange(name);
+    setFromTheTop(false);
+    if (linkedStep) setParams({ step: undefined });
+    if (name !== step) scroller.current?.scrollTo({ y: 0, animated: false });
+  }
+
+  function save(): void {
+    const facts = form.check();
+    if (!facts) return show(readAccident(form.values, today).problems.note ? 'record' : 'dates');
+    form.draft.save(
+      (transaction) => editRecord(transaction, 'accidents', saved, { ...facts, id, done: saved?.done ?? [] }),
+      () => {
+        showToast(common.saved);
+        askPermission();
+        if (saved) goBack();
+        else goBackTo('SavedAccident', { id });
+      },
+    );
+  }
+
+  if (savedId && !saved) return <MissingScreen title={t.edit} />;
   return (
-    <Screen title={t.title} testID="after-accident">
-      <Sign>
-        <Text variant="title" level={2}>
-          {t.hurt}
+    <Screen
+      title={saved ? t.edit : t.title}
+      pinned={<StepTabs steps={steps} step={step} onChange={show} />}
+      footer={
+        <>
+          {previous && !saved && (
+            <Button kind="plain" label={t.previous} onPress={() => show(previous)} testID="previous" />
+          )}
+          {next && !saved ? (
+            <Button
+              kind={previous ? 'primary' : 'secondary'}
+              grow
+              label={t.next}
+              onPress={() => show(next)}
+              testID="next"
+            />
+          ) : (
+            <Button kind="primary" grow label={saved ? common.save : t.save} onPress={save} testID="save" />
+          )}
+        </>
+      }
+      scrollRef={scroller}
+      testID="after-accident"
+    >
+      {form.draft.notice}
+      <Stack gap="none" aria-live="polite">
+        <Text variant="heading" level={2} testID="accident-step">
+          {saved ? t.steps[step] : `${at + 1}. ${t.steps[step]}`}
         </Text>
-        <CallButton testID="call-112" />
-        <Text>{t.hurtHelp}</Text>
-        <Text variant="small" tone="muted">
-          {t.stay}
+      </Stack>
+      {step === 'safety' && <SafetyStep />}
+      {step === 'report' && <OwnReportCheck {...form.field('bars')} />}
+      {step === 'photos' && <PhotosStep officers={officers} />}
+      {step === 'form' && <FormStep officers={officers} />}
+      {step === 'record' && (
+        <RecordStep form={form} draftId={saved ? undefined : id} keepDraft={() => show('record')} />
+      )}
+      {step === 'dates' && <DatesStep form={form} bare={!!saved} />}
+      {step !== 'record' && (
+        <Text variant="caption" tone="muted">
+          {common.modelWritten}
         </Text>
-      </Sign>
-      <Advice {...t.safety}>
-        <ArticleLinks articles={['2918/81', 'kty/135']} />
-      </Advice>
-      <Section title={t.ownReport}>
-        <OwnReportCheck />
-      </Section>
-      <Advice {...t.photos} />
-      <Advice {...t.report}>
-        <TextLink label={t.drawSketch} to="/sketch" testID="open-sketch" />
-        <TextLink label={t.reportGuide} to="/guides/accident-report" testID="report-guide" />
-      </Advice>
-      <Advice {...t.insurance}>
-        <ArticleLinks articles={['2918/97', '2918/99', '2918/109']} />
-        <TextLink label={t.whoseFault} to="/accident" testID="open-analysis" />
-        <TextLink label={t.insuranceGuide} to="/guides/accident-insurance" testID="insurance-guide" />
-      </Advice>
-      <Text variant="caption" tone="muted">
-        {common.modelWritten}
-      </Text>
+      )}
     </Screen>
   );
 }

@@ -15,7 +15,14 @@ import { FindingSection } from './FindingSection';
 import { InsurersSplit } from './InsurersSplit';
 import { ScenarioPlayer } from './ScenarioPlayer';
 
-export function FaultResult({ verdict, pack }: { verdict: Verdict; pack: AccidentPack }): ReactNode {
+interface Props {
+  verdict: Verdict;
+  pack: AccidentPack;
+  /** False for an accident's result, since the accident makes its own sketch from the scene. */
+  offersSketch: boolean;
+}
+
+export function FaultResult({ verdict, pack, offersSketch }: Props): ReactNode {
   const t = useStrings(accidentStrings);
   const language = useLanguage();
   const mode = useSetting('mode');
@@ -45,7 +52,15 @@ export function FaultResult({ verdict, pack }: { verdict: Verdict; pack: Acciden
           ))}
         </Inline>
       </Sign>
-      {scenario && <ScenarioPlayer key={id} id={id} title={outcome.title[language]} scenario={scenario} />}
+      {scenario && (
+        <ScenarioPlayer
+          key={id}
+          id={id}
+          title={outcome.title[language]}
+          scenario={scenario}
+          offersSketch={offersSketch}
+        />
+      )}
       {outcome.note && <Banner tone="warning" text={outcome.note[language]} />}
       {findings.map((finding) => (
         <FindingSection key={finding.party} name={nameOf(finding.party)} finding={finding} />

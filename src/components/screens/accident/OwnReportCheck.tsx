@@ -1,8 +1,7 @@
 import { Fragment, type ReactNode } from 'react';
 import { View } from 'react-native';
-import { z } from 'zod';
 import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
-import { useDraftState } from '@/components/hooks/useDraftState';
+import type { FieldProps } from '@/components/hooks/useLiveForm';
 import { Banner } from '@/components/ui/feedback/Banner';
 import { Checkbox } from '@/components/ui/fields/Choice';
 import { Card, Divider } from '@/components/ui/layout/Card';
@@ -10,30 +9,25 @@ import { Stack } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { afterAccidentStrings } from '@/libs/i18n/accident/afterAccident';
-import { CIRCUMSTANCES, reportRoute, type Circumstance } from '@/libs/law/accident/ownReport';
+import { reportRoute } from '@/libs/law/accident/ownReport';
+import { REPORT_BARS, type ReportBar } from '@/types/claim';
 import { CallButton } from './CallButton';
 
-const TONES = { emergency: 'danger', officers: 'warning', officersAdvised: 'warning', own: 'success' } as const;
-
-const SHAPE = { ticked: z.array(z.enum(CIRCUMSTANCES)).nullable() };
+const TONES = { emergency: 'danger', officers: 'warning', own: 'success' } as const;
 
 /** Gives no answer until the user has ticked something, or said that nothing applies. */
-export function OwnReportCheck(): ReactNode {
+export function OwnReportCheck({ value: ticked, onChange }: FieldProps<ReportBar[] | null>): ReactNode {
   const t = useStrings(afterAccidentStrings);
-  const [{ ticked }, keep, draft] = useDraftState(
-    { form: 'own-report', shape: SHAPE },
-    { ticked: null as Circumstance[] | null },
-  );
   const route = ticked && reportRoute(ticked);
 
-  function tick(circumstance: Circumstance, applies: boolean): void {
-    const others = ticked?.filter((other) => other !== circumstance) ?? [];
-    const next = applies ? [...others, circumstance] : others;
-    keep({ ticked: next.length ? next : null });
+  function tick(bar: ReportBar, applies: boolean): void {
+    const others = ticked?.filter((other) => other !== bar) ?? [];
+    const next = applies ? [...others, bar] : others;
+    onChange(next.length ? next : null);
   }
 
   // The answer sits under the tick that decides it; at the end of the list it would be out of sight.
-  const deciding = CIRCUMSTANCES.find((circumstance) => ticked?.includes(circumstance));
+  const deciding = REPORT_BARS.find((bar) => ticked?.includes(bar));
   const answer = route && (
     <View role="alert">
       <Banner tone={TONES[route]} {...t.routes[route]} testID="report-route">
@@ -43,26 +37,25 @@ export function OwnReportCheck(): ReactNode {
   );
   return (
     <Card>
-      {draft.notice}
       <Text tone="muted">{t.tickAll}</Text>
       <Stack gap="sm">
-        {CIRCUMSTANCES.map((circumstance) => (
-          <Fragment key={circumstance}>
+        {REPORT_BARS.map((bar) => (
+          <Fragment key={bar}>
             <Checkbox
-              label={t.circumstances[circumstance]}
-              hint={circumstance === 'publicVehicle' ? t.ambulancesAside : undefined}
-              value={!!ticked?.includes(circumstance)}
-              onChange={(applies) => tick(circumstance, applies)}
-              testID={`applies-${circumstance}`}
+              label={t.bars[bar]}
+              hint={bar === 'publicVehicle' ? t.ambulancesAside : undefined}
+              value={!!ticked?.includes(bar)}
+              onChange={(applies) => tick(bar, applies)}
+              testID={`applies-${bar}`}
             />
-            {circumstance === deciding && answer}
+            {bar === deciding && answer}
           </Fragment>
         ))}
         <Divider />
         <Checkbox
           label={t.noneApplies}
           value={ticked?.length === 0}
-          onChange={(none) => keep({ ticked: none ? [] : null })}
+          onChange={(none) => onChange(none ? [] : null)}
           testID="applies-none"
         />
         {!deciding && answer}

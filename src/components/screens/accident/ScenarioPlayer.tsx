@@ -15,8 +15,15 @@ import type { Scenario } from '@/types/sketch';
 
 const ICONS = { still: Play, playing: Square, played: RotateCcw };
 
+interface Props {
+  id: string;
+  title: string;
+  scenario: Scenario;
+  offersSketch: boolean;
+}
+
 /** Plays once by itself. Under reduced motion it stays a still picture of the impact until Play is pressed. */
-export function ScenarioPlayer({ id, title, scenario }: { id: string; title: string; scenario: Scenario }): ReactNode {
+export function ScenarioPlayer({ id, title, scenario, offersSketch }: Props): ReactNode {
   const t = useStrings(accidentStrings);
   const drawing = useDrawing();
   const [size, setSize] = useState(0);
@@ -51,13 +58,15 @@ export function ScenarioPlayer({ id, title, scenario }: { id: string; title: str
           onPress={() => setState(state === 'playing' ? 'played' : 'playing')}
           testID="play"
         />
-        <Button
-          grow
-          icon={PencilRuler}
-          label={t.openAsSketch}
-          onPress={() => go('Sketch', { scenario: id })}
-          testID="open-as-sketch"
-        />
+        {offersSketch && (
+          <Button
+            grow
+            icon={PencilRuler}
+            label={t.openAsSketch}
+            onPress={() => go('Sketch', { scenario: id })}
+            testID="open-as-sketch"
+          />
+        )}
       </Inline>
     </Stack>
   );

@@ -1,3 +1,4 @@
+import Ambulance from 'lucide-react-native/icons/ambulance';
 import BadgeCheck from 'lucide-react-native/icons/badge-check';
 import Bookmark from 'lucide-react-native/icons/bookmark';
 import CalendarClock from 'lucide-react-native/icons/calendar-clock';
@@ -14,7 +15,7 @@ import Radar from 'lucide-react-native/icons/radar';
 import ReceiptText from 'lucide-react-native/icons/receipt-text';
 import Settings from 'lucide-react-native/icons/settings';
 import type { ReactNode } from 'react';
-import { useSetting } from '@/components/hooks/useRecords';
+import { useRecords, useSetting } from '@/components/hooks/useRecords';
 import { Screen } from '@/components/navigation/Screen';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { commonStrings } from '@/libs/i18n/ui/common';
@@ -23,6 +24,7 @@ import { Menu } from './Menu';
 export function MoreScreen(): ReactNode {
   const t = useStrings(commonStrings);
   const officer = useSetting('mode') === 'officer';
+  const accidents = useRecords('accidents');
   return (
     <Screen title={t.tabs.More} testID="more">
       {officer && (
@@ -38,6 +40,7 @@ export function MoreScreen(): ReactNode {
           Points: IdCard,
           Deadlines: CalendarClock,
           Vehicles: CarFront,
+          ...(accidents.length > 0 && { Accidents: Ambulance }),
           Petitions: FilePenLine,
         }}
       />

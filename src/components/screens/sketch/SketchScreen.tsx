@@ -24,14 +24,15 @@ export function SketchScreen({ route }: ScreenProps<'Sketch'>): ReactNode {
   const t = useStrings(sketchStrings);
   const language = useLanguage();
   // The first save puts the sketch's id into the link, which must not open it anew.
-  const [{ id, scenario }, setOpened] = useState(route.params ?? {});
+  const [{ id, scenario, blank }, setOpened] = useState(route.params ?? {});
   // An emptied sketch leaves the store and the link. It goes on as a new one, and Undo still works.
   if (id && !route.params?.id) setOpened({});
   const drawing = useDrawing();
   const stored = useLoadedRecords('sketches', id ? [id] : []);
   const pack = useLazy(scenario ? accidentPack : undefined);
 
-  const initial = id ? stored?.[0] : scenario ? pack && contentOf(pack, scenario, language) : BLANK;
+  const named = stored && (stored[0] ?? (blank ? { ...BLANK, id } : undefined));
+  const initial = id ? named : scenario ? pack && contentOf(pack, scenario, language) : BLANK;
   if (drawing && initial) return <SketchEditor initial={initial} drawing={drawing} />;
   return (
     <Screen title={t.sketch} testID="sketch">

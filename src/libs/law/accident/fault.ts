@@ -65,3 +65,14 @@ export function analyse(tree: FaultTree, answers: readonly string[]): Analysis {
   if (!outcome) return { answered, question: entry(tree.questions, id) };
   return { answered, id, outcome, findings: PARTIES.map((party) => judge(tree, party, outcome[party])) };
 }
+
+/** The result that saved answers lead to, unless the tree has since lost their way. */
+export function verdictOf(tree: FaultTree, answers: readonly string[]): Verdict | undefined {
+  const analysis = analyse(tree, answersStillAsked(tree, answers));
+  return 'outcome' in analysis ? analysis : undefined;
+}
+
+/** The breach that a party can hold against the other one. */
+export function breachAgainst({ findings }: Verdict, own: Party): Breach | undefined {
+  return findings.find(({ party, degree }) => party !== own && degree !== 'excused')?.breach;
+}

@@ -1,23 +1,27 @@
 import fc from 'fast-check';
-import { CIRCUMSTANCES, reportRoute } from './ownReport';
+import { REPORT_BARS } from '@/types/claim';
+import { officersWrite, reportRoute } from './ownReport';
+
+const BARS = [...REPORT_BARS];
 
 test('drivers write their own report only where nothing applies', () => {
   expect(reportRoute([])).toBe('own');
-  fc.assert(fc.property(fc.subarray(CIRCUMSTANCES, { minLength: 1 }), (some) => reportRoute(some) !== 'own'));
+  expect([officersWrite([]), officersWrite(null)]).toEqual([false, false]);
+  fc.assert(fc.property(fc.subarray(BARS, { minLength: 1 }), officersWrite));
 });
 
 test('an injury comes before everything else', () => {
-  fc.assert(fc.property(fc.subarray(CIRCUMSTANCES), (some) => reportRoute([...some, 'injury']) === 'emergency'));
+  fc.assert(fc.property(fc.subarray(BARS), (some) => reportRoute([...some, 'injury']) === 'emergency'));
 });
 
-test.each(['disagreement', 'oneVehicle', 'licence', 'insurance', 'alcohol', 'publicVehicle', 'otherProperty'] as const)(
-  'the law leaves the report to officers on %s',
-  (bar) => {
-    expect(reportRoute([bar])).toBe('officers');
-    expect(reportRoute(['underAge', bar])).toBe('officers');
-  },
-);
-
-test("the insurers' own conditions are advice, not law", () => {
-  expect(reportRoute(['underAge', 'mentalIllness'])).toBe('officersAdvised');
+test('the other bars are those of KTK 81 and KTY 152, without the repealed ones on age and mental illness', () => {
+  expect(BARS.filter((bar) => reportRoute([bar]) === 'officers')).toEqual([
+    'disagreement',
+    'oneVehicle',
+    'licence',
+    'insurance',
+    'alcohol',
+    'publicVehicle',
+    'otherProperty',
+  ]);
 });

@@ -1,26 +1,12 @@
-/** What rules out the drivers' own report: the first two by KTK 81, the rest by KTY 152. */
-const LEGAL_BARS = [
-  'injury',
-  'disagreement',
-  'oneVehicle',
-  'licence',
-  'insurance',
-  'alcohol',
-  'publicVehicle',
-  'otherProperty',
-] as const;
+import type { ReportBar } from '@/types/claim';
 
-/** The law does not name these; insurers ask for an officer's report all the same. */
-const INSURERS_BARS = ['underAge', 'mentalIllness'] as const;
+/** Who writes the accident report, given everything that applies (KTK 81, KTY 152). */
+export function reportRoute(bars: readonly ReportBar[]): 'emergency' | 'officers' | 'own' {
+  if (bars.includes('injury')) return 'emergency';
+  return bars.length ? 'officers' : 'own';
+}
 
-export const CIRCUMSTANCES = [...LEGAL_BARS, ...INSURERS_BARS];
-export type Circumstance = (typeof CIRCUMSTANCES)[number];
-
-type ReportRoute = 'emergency' | 'officers' | 'officersAdvised' | 'own';
-
-/** Who writes the accident report, given everything that applies. */
-export function reportRoute(circumstances: readonly Circumstance[]): ReportRoute {
-  if (circumstances.includes('injury')) return 'emergency';
-  if (LEGAL_BARS.some((bar) => circumstances.includes(bar))) return 'officers';
-  return circumstances.length ? 'officersAdvised' : 'own';
+/** False also while the user has not said what applies. */
+export function officersWrite(bars: readonly ReportBar[] | null): boolean {
+  return !!bars && reportRoute(bars) !== 'own';
 }

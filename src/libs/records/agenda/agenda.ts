@@ -6,6 +6,7 @@ import { rememberLast } from '@/utils/remember';
 import type { EagerName } from '../collections';
 import { store } from '../store';
 import { vehicleById } from '../vehicles';
+import { claimSource } from './claimSource';
 import { enteredSource } from './enteredSource';
 import { fineSource } from './fineSource';
 import { vehicleSource } from './vehicleSource';
@@ -13,6 +14,7 @@ import { vehicleSource } from './vehicleSource';
 /** Every source of deadlines, with the collections that its rows follow from. On one day, rows keep this order. */
 const SOURCES: [AgendaSource, EagerName[]][] = [
   [fineSource, ['fines']],
+  [claimSource, ['accidents']],
   [enteredSource, ['deadlines']],
   [vehicleSource, ['deadlines']],
 ];
