@@ -1,5 +1,6 @@
 # The rules that a party can break. `ground` is the letter of KTK 84 that makes the breach a primary fault.
 # `offences` are the tariff rows that may be written for it.
+# The first sentence of `text` says what was done, and a letter to an insurer quotes it.
 red-light:
   text:
     tr: "Kırmızı ışıkta geçti."

@@ -34,8 +34,7 @@ import { StepTabs } from './StepTabs';
 /** The steps that hold something of a saved accident. */
 const EDITED_STEPS = ['report', 'record', 'dates'] as const;
 
-/** From the scene to a saved accident. With an `id` it edits one. */
-export function AfterAccidentScreen({ route: { params = {} } }: ScreenProps<'AfterAccident'>): ReactNode {
+function Flow({ route: { params = {} } }: ScreenProps<'AfterAccident'>): ReactNode {
   const t = useStrings(afterAccidentStrings);
   const common = useStrings(commonStrings);
   const today = useToday();
@@ -54,16 +53,16 @@ export function AfterAccidentScreen({ route: { params = {} } }: ScreenProps<'Aft
   const id = saved?.id ?? form.draft.id;
 
   // 112 comes first again for someone who left the flow long ago.
-  const [fromTheTop, setFromTheTop] = useState(() => isOldDraft(id));
+  const [oldDraft, setOldDraft] = useState(() => (isOldDraft(id) ? id : undefined));
   const steps: readonly AccidentStep[] = saved ? EDITED_STEPS : ACCIDENT_STEPS;
-  const step = steps.find((name) => name === linkedStep) ?? (fromTheTop ? 'safety' : form.values.step);
+  const step = steps.find((name) => name === linkedStep) ?? (oldDraft === id ? 'safety' : form.values.step);
   const at = steps.indexOf(step);
   const [previous, next] = [steps[at - 1], steps[at + 1]];
   const officers = officersWrite(form.values.bars);
 
   function show(name: AccidentStep): void {
     form.field('step').onChange(name);
-    setFromTheTop(false);
+    setOldDraft(undefined);
     if (linkedStep) setParams({ step: undefined });
     if (name !== step) scroller.current?.scrollTo({ y: 0, animated: false });
   }
@@ -129,4 +128,9 @@ export function AfterAccidentScreen({ route: { params = {} } }: ScreenProps<'Aft
       )}
     </Screen>
   );
+}
+
+/** From the scene to a saved accident. With an `id` it edits one. */
+export function AfterAccidentScreen({ route }: ScreenProps<'AfterAccident'>): ReactNode {
+  return <Flow key={route.params?.id} route={route} />;
 }

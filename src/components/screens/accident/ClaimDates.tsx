@@ -36,7 +36,7 @@ interface Props {
   onAddDay?: () => void;
 }
 
-/** The next date as the answer, then the other open ones, the periods that have not begun, and what is done. */
+/** The next date, then the other open ones, the periods that have not begun, the time bar, and what is done. */
 export function ClaimDates({ claim: { dates, waiting }, done = [], onTick, onAddDay }: Props): ReactNode {
   const t = useStrings(claimStrings);
   const { kinds } = useStrings(claimDeadlineStrings);
@@ -46,7 +46,7 @@ export function ClaimDates({ claim: { dates, waiting }, done = [], onTick, onAdd
   const next = dates.find((date) => !isDone(date) && date.day >= today);
   const rest = sortBy<ClaimDate | Period>(
     [...dates.filter((date) => date !== next), ...waiting.filter((period) => !isDone(period))],
-    (period) => Number(isDone(period)),
+    (period) => (isDone(period) ? 2 : Number(period.kind === 'timeBar')),
   );
   const basis = ({ kind, rule }: Period): string =>
     `${t.runsFrom[kind]?.(t.length(rule)) ?? t.length(rule)} · ${rule.source}`;

@@ -20,13 +20,17 @@ export function DatesStep({ form, bare }: Props): ReactNode {
   const t = useStrings(afterAccidentStrings);
   const { soFar } = readAccident(useDeferredValue(form.values), useToday());
   const claim = soFar && !bare && claimDates(soFar, claimTables);
-  const { applied, completed } = form.values;
+  const { date, rateTold, applied, completed } = form.values;
   return (
     <>
       <DayField past label={t.date} testID="date-input" {...form.field('date')} />
       {claim && <ClaimDates claim={claim} />}
-      <DayField past optional {...t.rateTold} testID="rate-told-input" {...form.field('rateTold')} />
-      <DayField past optional {...t.applied} testID="applied-input" {...form.field('applied')} />
+      {!!(date || rateTold || applied) && (
+        <>
+          <DayField past optional {...t.rateTold} testID="rate-told-input" {...form.field('rateTold')} />
+          <DayField past optional {...t.applied} testID="applied-input" {...form.field('applied')} />
+        </>
+      )}
       {!!(applied || completed) && (
         <DayField past optional {...t.completed} testID="completed-input" {...form.field('completed')} />
       )}

@@ -78,6 +78,7 @@ function SavedAccident({ accident }: { accident: Accident }): ReactNode {
       </Text>
       {delay && <Banner tone="warning" {...t.delay[delay]} testID="insurer-late" />}
       <ClaimDates claim={claim} done={done} onTick={tickKind} onAddDay={() => go('AfterAccident', { id })} />
+      <ClaimSteps claim={claim} />
       <Section title={t.letters}>
         <RowGroup>
           {LETTERS.map((letter) => (
@@ -101,7 +102,6 @@ function SavedAccident({ accident }: { accident: Accident }): ReactNode {
         )}
       </Section>
       <FittingQuestions outcome={verdict?.outcome} told={toldBy(accident, claim, today)} />
-      <ClaimSteps claim={claim} />
       <Text variant="caption" tone="muted">
         {common.modelWritten}
       </Text>

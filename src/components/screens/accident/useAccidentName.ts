@@ -8,8 +8,10 @@ export function usePlate({ vehicleId }: Accident): string | undefined {
   return useRecords('vehicles').find(({ id }) => id === vehicleId)?.plate;
 }
 
-/** Its day, and its vehicle's plate. */
+/** Its day, and its vehicle's plate kept on one line. */
 export function useAccidentName(accident: Accident): string {
   const { accidentOf } = useStrings(claimDeadlineStrings);
-  return [accidentOf(formatDay(accident.date)), usePlate(accident)].filter(Boolean).join(' · ');
+  return [accidentOf(formatDay(accident.date)), usePlate(accident)?.replace(/ /g, '\u00a0')]
+    .filter(Boolean)
+    .join(' · ');
 }

@@ -29,7 +29,7 @@ export function claimLetter(given: LetterCase): PrintDocument {
     subject: `2918 sayılı Karayolları Trafik Kanunu (KTK) m. 97 uyarınca tazminat başvurusudur (${names.join(', ')}).`,
     particulars: [['Başvuranın IBAN numarası', readIban(letter.iban) ?? letter.iban]],
     explanations: [
-      `Zorunlu mali sorumluluk sigortası şirketinizce yapılan aracın ${formatDay(accident.date)} tarihinde karıştığı trafik kazasında zarara uğradım. Şirketiniz, KTK m. 85 ve 91 uyarınca bu zarardan kaza tarihindeki teminat limitleri içinde sorumludur.`,
+      `Zorunlu mali sorumluluk sigortası şirketinizce yapılan aracın ${formatDay(accident.date)} tarihinde karıştığı trafik kazasında zarara uğradım. Şirketiniz, KTK m. 85 ve 91 ile bu sigortanın Genel Şartları uyarınca bu zarardan kaza tarihindeki teminat limitleri içinde sorumludur.`,
       ...accountOf(given),
       claims('lossOfValue') &&
         'Aracım onarılsa da kaza nedeniyle ikinci el değeri düşmektedir. Değer kaybı, Genel Şartların A.5 maddesine göre maddi zararlar teminatının içindedir.',
@@ -37,7 +37,7 @@ export function claimLetter(given: LetterCase): PrintDocument {
         'Kazada yaralandım. Bundan doğan zararlarım da Genel Şartların A.5 maddesindeki teminatların içindedir.',
     ],
     requests: [
-      claims('repair') && `Aracımın hasarı için KDV dâhil ${sum(letter.repair)} tazminatın ödenmesini,`,
+      claims('repair') && `Aracımın hasarı için ${sum(letter.repair)} tazminatın (KDV dâhil) ödenmesini,`,
       claims('lossOfValue') && `Aracımdaki değer kaybı için ${sum(letter.lossOfValue)} tazminatın ödenmesini,`,
       claims('injury') &&
         'Geçici ve varsa sürekli iş göremezlik zararım ile bakıcı giderlerimin ve SGK’nin sorumluluğu dışında kalan tedavi giderlerimin hesaplanarak ödenmesini,',

@@ -45,9 +45,10 @@ function section(text: string, all: Items): Block[] {
 export function accountOf({ letter, breach }: LetterCase): Items {
   const own = letter.account.replace(/\n\s*\n\s*/g, '\n\n');
   if (!breach || !letter.citeBreach) return [own];
+  const [deed] = breach.text.tr.split('.');
   const articles = breach.articles.map(citeArticle).join(', ');
   const weight = breach.ground ? ` Bu ihlal, KTK m. 84/${breach.ground} uyarınca asli kusur sayılır.` : '';
-  return [own, `Karşı tarafın kazada payı olan kural ihlali şudur: ${breach.text.tr} (${articles}).${weight}`];
+  return [own, `Karşı tarafın kazada payı olan kural ihlali şudur: ${deed} (${articles}).${weight}`];
 }
 
 /** A letter to an insurer. What is not known prints as a line to fill in by hand. */

@@ -52,6 +52,21 @@ test.each([claimLetter, objectionLetter])('%p names the other party’s breach, 
   expect(textOf(write, {}, { fault: { ...accident().fault, party: 'A' } })).not.toContain('ihlal');
 });
 
+test('every breach is quoted as a deed, without the remarks on its fine', () => {
+  const given = {
+    accident: accident(),
+    letter: readLetter(BLANK_LETTER).value,
+    signer,
+    tables: claimTables,
+    day: '2027-01-08',
+  };
+  for (const breach of Object.values(tree.breaches)) {
+    const text = documentText(claimLetter({ ...given, breach }));
+    expect(text).toMatch(/ihlali şudur: [^.]{15,} \(KT/);
+    expect(text).not.toMatch(/ceza/i);
+  }
+});
+
 describe('the objection', () => {
   const told = { rateTold: '2027-01-08' };
 

@@ -55,7 +55,7 @@ export const claimStrings = defineStrings(
     you: (degree: string) => `You: ${degree}`,
     otherParty: (degree: string) => `The other party: ${degree}`,
     likely: 'Likely fault',
-    attach: 'Add to my accident',
+    attach: 'Use this result',
     whichParty: 'Which were you?',
     neither: 'Neither',
     neitherHelp: 'A passenger, for example',
@@ -77,7 +77,7 @@ export const claimStrings = defineStrings(
       answer: (length) => `Yazılı başvurunuzdan sonra ${length}`,
     },
     addDay: 'Tarihi ekle',
-    markDone: 'Tamamlandı',
+    markDone: 'Tamamlandı işaretle',
     counted: (title, start, length, day) => `${title}: ${start} + ${length} = ${day}.`,
     reasons: {
       notice:
