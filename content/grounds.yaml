@@ -1,19 +1,27 @@
 # The ready grounds of a petition. Model-written from the articles that each names; no lawyer has checked them.
 #
 # offences   The codes it is offered for; "61" also covers 61/1-a. Without it, the ground is offered for every article.
+# from       The first offence day that it is offered for.
+# court      The one court that hears it: "magistrate" or "administrative". Without it, both do.
+# excludes   Grounds that cannot be true together with it. Ticking both brings a warning.
 # stance     "absent" says that the driver was not there, "present" that they were. Mixing the two brings a warning.
 # check      A rule that tests the ground against the fine's own dates and amount.
 # weak       Why it seldom succeeds. Without it, the ground is not marked weak.
+# note       What to check before ticking it.
 # evidence   Names from the list below. The petition lists only those that the driver ticks.
 # decisions  Files of case-law/decisions, shown as links.
 # text       Goes into the petition, so it must say no more than the title does. It may hold {{decision:FILE}} for a
-#            citation, and {{offenceDate}}, {{lastDayToServe}}, {{amount}}, {{lawAmount}}, {{milderAmount}},
+#            citation, and {{offenceDate}}, {{lastDayToServe}}, {{amount}}, {{lawAmount}}, {{milderFine}},
 #            {{milderFrom}}, {{learned}} or {{obstacleEnded}}. A value that is not known prints as a blank.
 
 evidence:
   notice: { tr: Ceza tutanağının örneği, en: Copy of the notice }
   receipt: { tr: Ödeme belgesi, en: Receipt of payment }
   measure: { tr: Men veya iptal işlemine ilişkin belge, en: Record of the ban or cancellation }
+  withdrawal: { tr: Sürücü belgesi geri alma tutanağı, en: Record of the licence's withdrawal }
+  printout: { tr: Alkolmetre çıktısı, en: Printout of the breath device }
+  blood-test: { tr: Kan tahlili raporu, en: Report of a blood test }
+  complaint: { tr: Aracın izinsiz alındığına ilişkin başvuru veya tutanak, en: Report that the vehicle was taken without permission }
   envelope: { tr: Tebliğ zarfı veya tebligat kaydı, en: Envelope or record of service }
   registration: { tr: Araç tescil belgesinin örneği, en: Copy of the registration document }
   vehicle-photos: { tr: Aracın ve plakasının fotoğrafları, en: Photos of the vehicle and its plate }
@@ -44,6 +52,7 @@ grounds:
   # Phone
 
   - id: phone-not-used
+    excludes: [phone-parked, phone-hands-free]
     offences: ["73/c"]
     stance: present
     title: { tr: Telefon kullanmıyordum, en: I was not using a phone }
@@ -78,6 +87,7 @@ grounds:
   # Seat belt and helmet
 
   - id: belt-worn
+    excludes: [belt-medical]
     offences: ["78/1-a"]
     stance: present
     title: { tr: Kemerim takılıydı, en: I was wearing my belt }
@@ -143,8 +153,9 @@ grounds:
       yerleştirmek ve işler durumda tutmak, Karayolları Trafik Kanunu'nun 15. maddesi gereğince yoldan sorumlu kuruluşun
       görevidir. İşaretle konulan bir yasak, işaret görülemiyorsa sürücüye kusur olarak yüklenemez.
 
+  # Not for 61/1-a, -e or -k: article 60 bans even stopping there, so it would be a confession.
   - id: parking-brief-stop
-    offences: ["61/1-b", "61/1-c", "61/1-d", "61/1-e", "61/1-f", "61/1-g", "61/1-h", "61/1-ı", "61/1-j", "61/1-k", "61/1-l", "61/1-m", "61/1-o"]
+    offences: ["61/1-b", "61/1-c", "61/1-d", "61/1-f", "61/1-g", "61/1-h", "61/1-ı", "61/1-j", "61/1-l", "61/1-m", "61/1-o"]
     stance: present
     title: { tr: Park etmedim; en çok beş dakika durakladım, en: "I did not park, but stopped for five minutes at most" }
     articles: [2918/3, 2918/61, kty/112]
@@ -166,6 +177,7 @@ grounds:
       görülürse yerinde inceleme yapılmasını talep ederim.
 
   - id: parking-breakdown
+    excludes: [parking-no-chance]
     offences: ["59", "60", "61"]
     stance: present
     title: { tr: Araç arızalandı ve yerinden kaldırılamadı, en: The vehicle broke down and could not be moved }
@@ -229,6 +241,38 @@ grounds:
       tespite dayanmalıdır. Ölçümün aracıma ait ve güvenilir olup olmadığının denetlenebilmesi için ölçüm kaydının,
       görüntülerin ve cihazın olay tarihindeki muayene belgelerinin getirtilmesini talep ederim.
 
+  - id: speed-small-settlement
+    offences: ["51/2-a"]
+    from: "2026-02-27"
+    title:
+      tr: Radar, nüfusu 5.000'in altındaki bir yerleşim yerindeydi
+      en: The radar stood in a settlement of under 5,000 people
+    note:
+      tr: Böyle bir yerde denetim yasak değildir; denetim yerini vali ya da kaymakam belirlemiş olmalıdır.
+      en: Checks there are not banned. The governor or district governor must have chosen the site.
+    articles: [2918/51]
+    evidence: [place-photos]
+    text: >-
+      Ölçüm, nüfusu 5.000'in altında olan bir yerleşim yerinde yapılmıştır. Karayolları Trafik Kanunu'nun 51. maddesi,
+      böyle yerlerde hız denetiminin nerede yapılacağını belirleme yetkisini mülki idare amirine verir. Ölçüm noktasına
+      ilişkin kararın getirtilmesini talep ederim; böyle bir karar yoksa tespit cezaya dayanak olamaz.
+
+  - id: speed-error-margin
+    offences: ["51/2"]
+    stance: present
+    title:
+      tr: Hızım ceza eşiğinin hemen üstünde; radarın hata payı gözetilmemiş
+      en: I was just over a threshold, and the radar's error margin was ignored
+    weak:
+      tr: Kanun hata payı düşülmesini öngörmez. Basına göre bunu kabul eden hâkimlikler vardır; kararları başkasını bağlamaz.
+      en: The law deducts no margin. The press reports magistrates who accepted this, and their rulings bind no other.
+    articles: [2918/51, 5326/25]
+    evidence: [whereabouts]
+    text: >-
+      Ölçülen hız, uygulanan ceza kademesinin alt sınırının hemen üzerindedir. Her ölçüm cihazının bir hata payı vardır;
+      bu pay gözetilmeden sınırın aşıldığı kesin olarak söylenemez. Cihazın hata payını gösteren muayene belgesinin
+      getirtilmesini ve kuşkunun lehime değerlendirilmesini talep ederim.
+
   - id: speed-overtaking
     offences: ["51/2"]
     stance: present
@@ -275,6 +319,7 @@ grounds:
   # Red light
 
   - id: red-not-red
+    excludes: [red-officer, red-emergency-vehicle, red-faulty]
     offences: ["47/1-b", "47/5"]
     stance: present
     title: { tr: Çizgiyi geçtiğimde ışık kırmızı değildi, en: The light was not red when I crossed the line }
@@ -317,6 +362,49 @@ grounds:
       Karayolları Trafik Kanunu'nun 15. maddesi gereğince yoldan sorumlu kuruluşun görevidir. O güne ait arıza ve bakım
       kayıtlarının getirtilmesini talep ederim.
 
+  # Alcohol and drugs
+
+  - id: breath-device
+    offences: ["48/5", "48/14"]
+    stance: present
+    title:
+      tr: Ölçümü kabul etmiyorum; cihazın kalibrasyonu ve çıktısı incelensin
+      en: "I dispute the reading: the device's calibration and printout should be examined"
+    articles: [2918/48, kty/97]
+    evidence: [printout, blood-test]
+    text: >-
+      Tutanakta yazılı alkol oranını kabul etmiyorum. Karayolları Trafik Yönetmeliği'nin 97. maddesine göre ölçümde
+      kullanılan cihazın kalibrasyonu yapılmış olmalı, çıktısında da tarih, saat, sonuç ve cihazın seri numarası
+      bulunmalıdır. Çıktının ve olay tarihinde geçerli kalibrasyon belgesinin getirtilmesini talep ederim; bu şartları
+      taşımayan bir ölçüm yaptırıma dayanak olamaz.
+
+  - id: never-moved
+    offences: ["48"]
+    stance: present
+    excludes: [necessity]
+    title: { tr: Araç hiç hareket etmedi; onu sürmedim, en: "The vehicle never moved: I did not drive it" }
+    articles: [2918/48, 2918/3]
+    evidence: [video, whereabouts, witness]
+    text: >-
+      Denetim sırasında araç park hâlindeydi; öncesinde de aracı sürmedim. Karayolları Trafik Kanunu'nun 48. maddesindeki
+      yaptırımlar, karayolunda araç süren kişiye uygulanır. Duran bir araçta bulunmak sürücü sayılmaya yetmez. Aracı
+      sürdüğümü gösteren bir tespit olup olmadığının idareden sorulmasını talep ederim.
+
+  # Unlicensed driving
+
+  - id: not-permitted
+    offences: ["36/3", "39/2"]
+    stance: absent
+    title:
+      tr: İşleten olarak ceza aldım ama aracın sürülmesine izin vermedim
+      en: I was fined as the operator, but did not permit the driving
+    articles: [2918/36, 2918/39, 5326/9]
+    evidence: [complaint, witness]
+    text: >-
+      Araç bilgim ve iznim dışında kullanılmıştır. Karayolları Trafik Kanunu, gerekli sürücü belgesi olmayan birinin
+      araç kullanmasından işleteni veya sahibini ancak buna izin vermişse sorumlu tutar. Kabahatler Kanunu'nun 9.
+      maddesi de kast veya taksir arar. Yalnızca tescil kaydına dayanılarak ceza verilemez.
+
   # Any article
 
   - id: wrong-plate
@@ -330,6 +418,7 @@ grounds:
       edilen aracın cinsi, markası ve rengi ile varsa görüntülerinin tescil kaydımla karşılaştırılmasını talep ederim.
 
   - id: sold
+    excludes: [rented, wrong-plate, not-permitted]
     stance: absent
     title: { tr: Aracı ihlalden önce noterde satmıştım, en: I had sold the vehicle at a notary before the offence }
     articles: [2918/20, 2918/116]
@@ -373,6 +462,9 @@ grounds:
   - id: wrong-amount
     check: overcharged
     title: { tr: Tutar kanundakinden yüksek, en: The amount is higher than the law's }
+    note:
+      tr: Tekrarın, işletenin cezasının ya da tek tutanaktaki birkaç ihlalin tutarı daha yüksek olabilir. Önce bunları kontrol edin.
+      en: A repeat, an operator's fine or several offences on one notice lawfully cost more. Rule those out first.
     articles: [5326/17, 5326/5]
     evidence: [fine-history]
     text: >-
@@ -386,17 +478,44 @@ grounds:
     articles: [5326/5]
     evidence: []
     text: >-
-      Fiilden sonra, {{milderFrom}} tarihinde yürürlüğe giren düzenleme bu kabahat için {{milderAmount}} ceza
-      öngörmektedir. Kabahatler Kanunu'nun 5. maddesi gereğince lehe olan hükmün uygulanması gerekir.
+      Fiilden sonra, {{milderFrom}} tarihinde yürürlüğe giren düzenleme bu kabahat için {{milderFine}}.
+      Kabahatler Kanunu'nun 5. maddesi gereğince lehe olan hükmün uygulanması gerekir.
 
   - id: fined-twice
-    check: twice
     title: { tr: Aynı fiil için iki kez ceza yazıldı, en: I was fined twice for one act }
+    note:
+      tr: Aynı gün işlenen ikinci ihlal ayrı cezalandırılır ve tekrar sayılabilir. Yalnızca iki tutanakta yer ve saat aynıysa işaretleyin; masrafları kaybeden öder.
+      en: A second offence on one day is lawfully fined, and may count as a repeat. Tick this only if both notices give the same place and time. The loser pays the costs.
     articles: [5326/15]
     evidence: [other-notice]
     text: >-
       Tek bir fiil nedeniyle hakkımda aynı kabahatten birden fazla ceza verilmiştir. Kabahatler Kanunu'nun 15. maddesine
       göre ayrı ceza, ancak kabahat yeniden işlenmişse verilebilir. Başvuru konusu ceza mükerrerdir.
+
+  - id: heaviest-only
+    title: { tr: Tek fiil için birkaç maddeden ceza yazıldı, en: One act was fined under several articles }
+    note:
+      tr: Hız yapmak ve kemer takmamak gibi ayrı fiiller ayrı cezalandırılır. Bunu daha hafif olan cezaya karşı ileri sürün; ehliyet ve araç yaptırımlarını kaldırmaz.
+      en: Separate acts, such as speeding and wearing no belt, are each fined. Plead this against the lighter fine. It lifts no measure on the licence or vehicle.
+    articles: [2918/ek-3, 5326/15]
+    evidence: [other-notice]
+    text: >-
+      Tek bir fiil nedeniyle hakkımda birden çok maddeden para cezası verilmiştir. Karayolları Trafik Kanunu'nun ek 3.
+      maddesi ile Kabahatler Kanunu'nun 15. maddesine göre bu durumda yalnızca en ağır para cezası uygulanır. Bu ceza,
+      aynı fiil için verilen daha ağır cezanın yanında ayrıca uygulanamaz.
+
+  - id: early-repeat
+    offences: ["23", "25", "31", "46", "47", "48/14", "73", "78", "Ek-2/3"]
+    check: repeat
+    title:
+      tr: 27.02.2026'dan önceki bir ihlal tekrar hesabına katılmış
+      en: An offence before 27.02.2026 was counted as a repeat
+    articles: [2918/gecici-27]
+    evidence: [fine-history]
+    text: >-
+      Yaptırım belirlenirken 27.02.2026 tarihinden önceki bir ihlal tekerrüre esas alınmıştır. Karayolları Trafik
+      Kanunu'nun geçici 27. maddesi, bu tarihten önceki işlemleri tekerrür hesabının dışında tutar. Hangi ihlallerin
+      sayıldığının idareden sorulmasını talep ederim.
 
   - id: necessity
     stance: present
@@ -422,6 +541,20 @@ grounds:
       İhlali gösteren bir fotoğraf veya kayıt tarafıma sunulmamıştır. Kabahatler Kanunu'nun 25. maddesi, fiili
       kanıtlayan delillerin tutanakta açıkça gösterilmesini gerektirir.
 
+  - id: no-remedy
+    title:
+      tr: Tutanakta nereye ve kaç günde başvurulacağı yazmıyor
+      en: The notice does not say where or by when to appeal
+    weak:
+      tr: Tek başına cezayı kaldırması beklenmez; gecikmenin aleyhinize sayılmamasına yarar. Yine de son günü kaçırmayın.
+      en: Alone it is unlikely to lift the fine. It argues that a delay should not count against you. Keep to the last day all the same.
+    articles: [5326/26]
+    evidence: [envelope]
+    text: >-
+      Bana yapılan bildirimde hangi mercie, hangi süre içinde başvurabileceğim gösterilmemiştir. Kabahatler Kanunu'nun
+      26. maddesi bunların açıkça belirtilmesini zorunlu kılar. İdarenin bu eksikliği, süre yönünden aleyhime sonuç
+      doğuramaz.
+
   - id: defective-service
     title: { tr: Tebligat usulsüz; cezayı sonradan öğrendim, en: "Service was defective, and I learned of the fine later" }
     weak:
@@ -435,6 +568,7 @@ grounds:
       talep ederim.
 
   - id: prevented
+    court: magistrate
     check: missed
     title: { tr: Mücbir sebep yüzünden süresinde başvuramadım, en: Force majeure kept me from appealing in time }
     weak:

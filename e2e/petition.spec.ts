@@ -1,5 +1,6 @@
 import { readFileSync, writeFileSync } from 'node:fs';
 import { PDFDocument } from 'pdf-lib';
+import { extractText } from 'unpdf';
 import { pageStorage } from '../scripts/pageStorage';
 import { fine } from '../test/records';
 import { canRenderPdf, renderedWords } from './support/renderedPdf';
@@ -82,7 +83,7 @@ test('a car’s owner pays a helmet fine, appeals on the wrong plate and asks fo
     expect(words.filter(({ inked }) => !inked)).toEqual([]);
   }
 
-  await tap(page, 'mark-filed');
+  await tap(page, 'mark-filed', 'confirm');
   await expect(shown(page, 'filed')).toContainText('06.01.2027');
   const stored = JSON.stringify(await pageStorage(page));
   expect(stored).toContain('helmet-car');
@@ -99,7 +100,8 @@ test('a link saves nothing; a draft survives a reload, and its deletion can be u
   await shown(page, 'free-text').fill('Işık yeşildi.');
   await expect(page).toHaveURL(/id=/);
   await page.reload();
-  await expect(shown(page, 'document-preview')).toContainText('Işık yeşildi.');
+  await expect(shown(page, 'petition-step')).toHaveText('Grounds');
+  await expect(shown(page, 'free-text')).toHaveValue('Işık yeşildi.');
 
   await page.goto('/petitions');
   await tap(page, 'delete');
@@ -114,8 +116,6 @@ test('leaving in the middle of typing keeps the draft', async ({ page, start }) 
   await tap(page, 'new-petition');
   await shown(page, 'serial-input').fill('MB 12345678');
   await tap(page, 'back', 'petition-row');
-  await expect(shown(page, 'petition-step')).toHaveText('Grounds');
-  await tap(page, 'previous');
   await expect(shown(page, 'serial-input')).toHaveValue('MB 12345678');
 });
 
@@ -127,7 +127,7 @@ test('an offence that carries a vehicle ban goes nowhere until the driver says w
   await tap(page, 'next', 'ground-wrong-plate', 'next', 'next');
   await expect(shown(page, 'form-error')).toContainText('vehicle ban');
   await tap(page, 'ban-yes');
-  await expect(shown(page, 'administrative')).toBeVisible();
+  await expect(shown(page, 'court')).toHaveText('İdare Mahkemesi');
   await tap(page, 'next');
   await expect(shown(page, 'document-preview')).toContainText('İDARE MAHKEMESİ BAŞKANLIĞINA');
   await expect(shown(page, 'document-preview')).not.toContainText('SULH CEZA');
@@ -138,9 +138,9 @@ test('a petition filed from the calculator reaches My fines as appealed, and is 
   start,
 }) => {
   await start(`/appeal?code=73/c&${NOTICE}`);
-  await tap(page, 'write-petition', 'next', 'ground-phone-parked', 'next', 'next', 'mark-filed');
+  await tap(page, 'write-petition', 'next', 'ground-phone-parked', 'next', 'next', 'mark-filed', 'confirm');
   await expect(shown(page, 'filed')).toBeVisible();
-  await tap(page, 'add-to-fines', 'save');
+  await tap(page, 'open-fine');
   await expect(shown(page, 'fine-status')).toHaveText(['Appealed']);
   await page.goto(`/fines/new?code=73/c&${NOTICE}`);
   await expect(shown(page, 'already-saved')).toBeVisible();
@@ -150,4 +150,68 @@ test('the preview warns when the last day is a half day', async ({ page, start }
   await start('/petition?code=73/c&notified=2027-02-21', { now: '2027-03-01T10:00:00+03:00' });
   await tap(page, 'next', 'ground-phone-parked', 'next', 'next');
   await expect(shown(page, 'filing-half-day')).toContainText('08.03.2027');
+});
+
+test('the calculator and its petition are one fine, through Back, a correction and saving', async ({ page, start }) => {
+  await start(`/appeal?code=47/1-b&occurrence=2&${NOTICE}`);
+  await tap(page, 'write-petition');
+  await expect(shown(page, 'amount-input')).toHaveValue('10,000.00');
+  await tap(page, 'next', 'ground-red-officer', 'next');
+  await shown(page, 'notified-input').fill('05.01.2027');
+  await page.goBack();
+  await expect(shown(page, 'appeal-last-day')).toHaveText('20.01.2027');
+  await tap(page, 'write-petition');
+  await expect(shown(page, 'petition-step')).toHaveText('Court and dates');
+  await tap(page, 'back', 'save', 'fine-row', 'write-petition');
+  await shown(page, 'notified-input').fill('06.01.2027');
+  await tap(page, 'previous');
+  await expect(shown(page, 'ground-red-officer')).toBeChecked();
+  await tap(page, 'back');
+  await expect(shown(page, 'next-day')).toHaveText('21.01.2027');
+  await page.goto('/petitions');
+  await expect(shown(page, 'petition-row')).toHaveCount(1);
+
+  await page.goto(`/petition?code=47/1-b&${NOTICE.replace('1231', '1757')}&step=preview`);
+  await expect(shown(page, 'document-preview')).toContainText('ALADAĞ NÖBETÇİ');
+  await expect(shown(page, 'document-preview')).not.toContainText('görevlinin işareti');
+  await tap(page, 'add-to-fines', 'save');
+  await expect(shown(page, 'fine-row')).toHaveCount(2);
+});
+
+test('marking it filed after the last day asks the day, and what was filed no longer changes', async ({
+  page,
+  start,
+}) => {
+  const saved = fine();
+  await start(`/petition?fine=${saved.id}&step=preview`, { fines: [saved], now: '2027-01-25T10:00:00+03:00' });
+  await tap(page, 'mark-filed');
+  await expect(shown(page, 'filed-input')).toHaveValue('');
+  await shown(page, 'filed-input').fill('18.01.2027');
+  await tap(page, 'confirm', 'open-fine', 'edit');
+  await shown(page, 'amount-input').fill('7000');
+  await tap(page, 'save', 'open-petition');
+  await expect(shown(page, 'document-preview')).toContainText(
+    /5\.000,00 TL[^]*süresi içinde sunulmaktadır[^]*18\.01\.2027/,
+  );
+});
+
+test('a link previews the withdrawal by name; a wrong ID is questioned, and letters that cannot print are named', async ({
+  page,
+  start,
+}) => {
+  await start(`/petition?code=48/5&challenge=licence&step=preview&${NOTICE}`);
+  await expect(shown(page, 'document-preview')).toContainText(/6 ay süreyle geri alınmasına[^]*KTK m\. 112/);
+  await tap(page, 'petitioner');
+  for (const [name, text] of Object.entries({ idNumber: '123', plate: '34 ilk 512', name: 'علي' }))
+    await shown(page, `petitioner-${name}`).fill(text);
+  await expect(shown(page, 'form-error')).toContainText('11-digit');
+  await expect(shown(page, 'document-preview')).toContainText('34 ILK 512');
+  await tap(page, 'export-pdf', 'paywall-buy');
+  await expect(shown(page, 'paywall')).toBeHidden();
+  await tap(page, 'export-pdf');
+  await expect(shown(page, 'toast')).toContainText('ع ل ي', { timeout: 20_000 });
+  await shown(page, 'petitioner-name').fill('Ör\u200Bnek\u202A Sü\u00ADrücü');
+  const [download] = await Promise.all([page.waitForEvent('download'), tap(page, 'export-pdf')]);
+  const { text } = await extractText(new Uint8Array(readFileSync(await download.path())), { mergePages: true });
+  expect(text).toContain('Örnek Sürücü');
 });

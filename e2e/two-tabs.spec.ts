@@ -57,12 +57,15 @@ test('one tab writes a petition and the other marks it filed', async ({ page, st
   await shown(page, 'free-text').fill('İlk');
   await expect.poll(() => recordsIn(page, 'petitions')).toHaveLength(1);
   const other = await secondTab(page);
+  await shown(other, 'next').click();
+  await shown(other, 'notified-input').click();
+  await shown(other, 'next').click();
   await shown(other, 'mark-filed').waitFor();
   await shown(page, 'free-text').fill('İlk ve son');
-  await shown(other, 'mark-filed').click();
+  for (const id of ['mark-filed', 'confirm']) await shown(other, id).click();
   await expect
     .poll(() => recordsIn(page, 'petitions'))
-    .toMatchObject([{ filedOn: '2027-01-06', input: { freeText: 'İlk ve son' } }]);
+    .toMatchObject([{ filed: { on: '2027-01-06' }, input: { freeText: 'İlk ve son' } }]);
 });
 
 test('two tabs add to one tachograph draft, and every entry is kept', async ({ page, start }) => {

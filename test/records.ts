@@ -17,7 +17,6 @@ export function fine(overrides: Partial<Fine> = {}): Fine {
     notice: { method: 'post', day: '2027-01-04' },
     amount: '5000.00',
     points: 20,
-    withBan: false,
     createdAt: '2027-01-05T00:00:00.000Z',
     ...overrides,
   };
@@ -25,7 +24,7 @@ export function fine(overrides: Partial<Fine> = {}): Fine {
 
 /** A fine that leaves everything to the law. */
 export function derivedFine(offenceKey: string, offenceDate: string, overrides: Partial<Fine> = {}): Fine {
-  return fine({ offenceKey, offenceDate, amount: null, points: null, withBan: null, ...overrides });
+  return fine({ offenceKey, offenceDate, amount: null, points: null, ...overrides });
 }
 
 export function driver(overrides: Partial<Driver> = {}): Driver {

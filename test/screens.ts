@@ -22,6 +22,7 @@ export const SCREEN_LINKS: Record<keyof ScreenParams, string> = {
   Fines: '/fines',
   FineForm: '/fines/new?code=47/1-b&offence=2027-01-03',
   Fine: `/fines/${sample.fines[0]?.id}`,
+  FineLetter: `/fines/${sample.fines[0]?.id}/instalments`,
   Points: '/points',
   Deadlines: '/deadlines',
   DeadlineForm: '/deadlines/new',

@@ -1,6 +1,8 @@
 import { z } from 'zod';
 import { reminderStateSchema } from './deadline';
+import { contestsSchema, papersSchema } from './measure';
 import { daySchema, instantSchema, LAST_DAY, moneySchema, type Money } from './primitives';
+import { sequelSchema } from './sequel';
 import type { Quote } from './tariff';
 
 export const MAX_NOTE = 1000;
@@ -31,12 +33,14 @@ export const fineSchema = z.strictObject({
   offenceDate: daySchema,
   /** `null` while it is not served. */
   notice: noticeSchema.nullable(),
-  /** These four are `null` unless they were stated: typed, scanned or ticked. */
+  /** These three are `null` unless they were stated: typed, scanned or ticked. */
   amount: moneySchema.nullable(),
   points: z.int().min(0).max(MAX_POINTS).nullable(),
   occurrence: z.int().positive().nullable(),
-  /** A vehicle ban or a cancelled probationary licence came with it. */
-  withBan: z.boolean().nullable(),
+  /** Each of these is `null` until something in it is said, which keeps most fines small. */
+  contests: contestsSchema.nullable(),
+  papers: papersSchema.nullable(),
+  sequel: sequelSchema.nullable(),
   /** A fine written to the plate gives the owner no points and is no repeat. */
   issuedTo: z.enum(['driver', 'plate']),
   districtId: z.string().max(10).nullable(),
@@ -63,7 +67,9 @@ export const BLANK_FINE: Omit<Fine, 'offenceDate'> = {
   amount: null,
   points: null,
   occurrence: null,
-  withBan: null,
+  contests: null,
+  papers: null,
+  sequel: null,
   issuedTo: 'driver',
   districtId: null,
   payment: 'unpaid',
@@ -75,7 +81,7 @@ export const BLANK_FINE: Omit<Fine, 'offenceDate'> = {
 };
 
 /** What the fine form edits. The rest of a fine changes by its own actions. */
-export type FineDetails = Omit<Fine, 'id' | 'appeal' | 'reminders' | 'createdAt'>;
+export type FineDetails = Omit<Fine, 'id' | 'appeal' | 'sequel' | 'reminders' | 'createdAt'>;
 
 /** How far its payment and its appeal have come. */
 export type FineProgress = Pick<Fine, 'payment' | 'appeal'>;

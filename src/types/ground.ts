@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { articleRefSchema, bilingualSchema } from './primitives';
+import { articleRefSchema, bilingualSchema, daySchema } from './primitives';
 
 /** What a ground's text may name as `{{…}}`. */
 export const GROUND_VALUES = [
@@ -7,7 +7,7 @@ export const GROUND_VALUES = [
   'lastDayToServe',
   'amount',
   'lawAmount',
-  'milderAmount',
+  'milderFine',
   'milderFrom',
   'learned',
   'obstacleEnded',
@@ -17,10 +17,14 @@ export type GroundValue = (typeof GROUND_VALUES)[number];
 const groundSchema = z.strictObject({
   id: z.string().regex(/^[a-z-]{1,40}$/),
   offences: z.array(z.string()).min(1).optional(),
+  from: daySchema.optional(),
+  court: z.enum(['magistrate', 'administrative']).optional(),
+  excludes: z.array(z.string()).optional(),
   stance: z.enum(['absent', 'present']).optional(),
-  check: z.enum(['lapsed', 'overcharged', 'milder', 'twice', 'missed']).optional(),
+  check: z.enum(['lapsed', 'overcharged', 'milder', 'repeat', 'missed']).optional(),
   title: bilingualSchema,
   weak: bilingualSchema.optional(),
+  note: bilingualSchema.optional(),
   articles: z.array(articleRefSchema).min(1),
   decisions: z.array(z.string()).optional(),
   evidence: z.array(z.string()),

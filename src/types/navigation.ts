@@ -19,6 +19,7 @@ export type StackParams = {
   Fines: Query<'driver'>;
   FineForm: Query<FineQuery | 'id'>;
   Fine: { id: string };
+  FineLetter: { id: string; letter: string };
   Points: Query<'driver'>;
   Deadlines: undefined;
   /** `vehicle` is the id of the vehicle whose page opened the form. */
@@ -27,7 +28,7 @@ export type StackParams = {
   VehicleForm: Query<'id' | 'plate' | 'kind' | 'registered' | 'sold'>;
   Vehicle: { id: string };
   Scan: undefined;
-  Petition: Query<NoticeQuery | 'id' | 'fine'>;
+  Petition: Query<FineQuery | 'id' | 'fine' | 'step'>;
   Petitions: undefined;
 
   Offence: Query<'code' | 'date' | 'occurrence'>;

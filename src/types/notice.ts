@@ -11,8 +11,6 @@ export interface NoticeFacts {
   offence: Offence | null;
   amount: Money | null;
   district: District | null;
-  /** The user's own answer on a vehicle ban or cancelled probationary licence; `null` leaves it to the tariff. */
-  withBan: boolean | null;
 }
 
 export interface NoticeTables {

@@ -14,6 +14,7 @@ import { DeadlinesScreen } from '@/components/screens/deadlines/DeadlinesScreen'
 import { DriverFormScreen } from '@/components/screens/drivers/DriverFormScreen';
 import { DriversScreen } from '@/components/screens/drivers/DriversScreen';
 import { AppealScreen, FineFormScreen } from '@/components/screens/fines/FineFormScreen';
+import { FineLetterScreen } from '@/components/screens/fines/FineLetterScreen';
 import { FineScreen } from '@/components/screens/fines/FineScreen';
 import { FinesScreen } from '@/components/screens/fines/FinesScreen';
 import { PointsScreen } from '@/components/screens/fines/PointsScreen';
@@ -83,6 +84,7 @@ export const screens: { [Name in Exclude<keyof ScreenParams, 'Home'>]: () => Com
   Fines: () => FinesScreen,
   FineForm: () => FineFormScreen,
   Fine: () => FineScreen,
+  FineLetter: () => FineLetterScreen,
   Points: () => PointsScreen,
   Deadlines: () => DeadlinesScreen,
   DeadlineForm: () => DeadlineFormScreen,

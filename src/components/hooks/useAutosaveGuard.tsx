@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { useEffect, useSyncExternalStore, type ReactNode } from 'react';
+import { useEffect, useMemo, useSyncExternalStore, type ReactNode } from 'react';
 import { Button } from '@/components/ui/controls/Button';
 import { Banner } from '@/components/ui/feedback/Banner';
 import { describeFailure } from '@/components/ui/feedback/toast';
@@ -12,28 +12,35 @@ import { useLeaveGuard } from './useLeaveGuard';
 const HISTORY_SETTLES_MS = 150;
 
 /**
- * For a screen that autosaves the record `id`: leaving waits for the write, and where that fails, the screen says so
+ * For a screen that autosaves the records with these ids: leaving waits for the write, and where that fails, the screen says so
  * and leaving asks first. `alsoUnsaved` describes anything else on it that is stored nowhere. Draw `notice` at the top.
  */
-export function useAutosaveGuard(id: string, alsoUnsaved?: string): { notice: ReactNode; release: () => void } {
+export function useAutosaveGuard(
+  ids: string | string[],
+  alsoUnsaved?: string,
+): { notice: ReactNode; release: () => void } {
   const t = useStrings(commonStrings);
   const navigation = useNavigation();
-  const failure = useSyncExternalStore(subscribeToUnsaved, () => failureOf(id));
+  const joined = [ids].flat().join('\n');
+  const all = useMemo(() => joined.split('\n'), [joined]);
+  const failure = useSyncExternalStore(subscribeToUnsaved, () => all.map(failureOf).find(Boolean));
   const { question, release } = useLeaveGuard(!!failure || !!alsoUnsaved, failure ? undefined : alsoUnsaved);
 
   useEffect(
     () =>
       navigation.addListener('beforeRemove', (event) => {
-        if (failure || !isUnsaved(id)) return;
+        if (failure || !all.some(isUnsaved)) return;
         event.preventDefault();
         // A copy of the action, since the navigator marks the original as already asked about.
         const { type, payload, source, target } = event.data.action;
         const settled = new Promise((resolve) => setTimeout(resolve, HISTORY_SETTLES_MS));
-        void Promise.all([flush(id), settled]).then(() => navigation.dispatch({ type, payload, source, target }));
+        void Promise.all([...all.map(flush), settled]).then(() =>
+          navigation.dispatch({ type, payload, source, target }),
+        );
       }),
-    [navigation, id, failure],
+    [navigation, all, failure],
   );
-  useEffect(() => () => failureOf(id) && giveUp(id), [id]);
+  useEffect(() => () => all.filter(failureOf).forEach(giveUp), [all]);
 
   return {
     release,
@@ -46,7 +53,13 @@ export function useAutosaveGuard(id: string, alsoUnsaved?: string): { notice: Re
             text={describeFailure(failure.error, t, 'noRoom')}
             testID="not-saved"
           >
-            <Button kind="plain" start label={t.retry} onPress={() => void flush(id)} testID="retry-save" />
+            <Button
+              kind="plain"
+              start
+              label={t.retry}
+              onPress={() => all.forEach((id) => void flush(id))}
+              testID="retry-save"
+            />
           </Banner>
         )}
         {question}

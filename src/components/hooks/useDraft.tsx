@@ -19,6 +19,8 @@ export type DraftOptions<Fields> = DraftPlace & {
   saves?: boolean;
   /** Other screens add to the draft and may end it. The form then starts again, and resuming needs no notice. */
   shared?: boolean;
+  /** Another record may stand on the draft, and end it. This keeps what that record needs when the draft is discarded. */
+  handOver?: (transaction: Transaction, draft: Draft) => Promise<void>;
   /** Fields that are never stored, such as names. */
   omit?: readonly (keyof Fields)[];
 } & (keyof DraftShape<Fields> extends never ? { shape?: undefined } : { shape: DraftShape<Fields> });
@@ -31,6 +33,8 @@ export interface DraftControls {
   resumed: boolean;
   /** Commits the action and ends the draft with it, once; then calls `done`, which may leave the screen. */
   save: (action: (transaction: Transaction) => Promise<unknown>, done: () => void) => void;
+  /** Keeps these fields as the draft even where none was changed, for another screen to work on. */
+  hold: (fields: object) => void;
   /** Empties the form. It can be undone. */
   discard: () => void;
 }
@@ -50,7 +54,7 @@ export function useDraft<Fields extends object>(
   options: DraftOptions<Fields>,
   initial: Fields,
 ): { controls: DraftControls; start: Fields; keep: (fields: Fields) => void } {
-  const { form, recordId, shape, saves, shared, omit = [] } = options;
+  const { form, recordId, shape, saves, shared, handOver, omit = [] } = options;
   const { draft: linkedId, ...link } = options.link ?? {};
   const linked = Object.values(link).some(Boolean);
   const place = { form, recordId };
@@ -91,7 +95,7 @@ export function useDraft<Fields extends object>(
   const follow = useEffectEvent(() => {
     const shown = typed.current?.start === sitting.start ? typed.current : { fields: sitting.start, draft: resumed };
     const draft = ownDraft();
-    if (shared && shown.draft && !draft && !saving.current) setSitting(sitAt(undefined));
+    if ((shared || handOver) && shown.draft && !draft && !saving.current) setSitting(sitAt(undefined));
     if (!draft || draft.savedAt === shown.draft?.savedAt) return;
     const next = sitAt(draft);
     setSitting({ ...next, start: { ...next.start, ...omittedOf(shown.fields) } });
@@ -121,7 +125,7 @@ export function useDraft<Fields extends object>(
 
   const discard = useAction(async () => {
     const draft = ownDraft();
-    await endDraft(id);
+    await endDraft(id, async (transaction) => draft && handOver?.(transaction, draft));
     setSitting(sitAt(undefined));
     if (!draft) return;
     showUndo(
@@ -129,6 +133,19 @@ export function useDraft<Fields extends object>(
       () => putRecord('drafts', draft).then(() => navigation.isFocused() && resume(draft)),
     );
   });
+
+  const held = useRef<string>(undefined);
+  function write(fields: Fields): void {
+    void keepDraft<object>(id, place, held.current === id ? {} : sitting.initial, {
+      ...fields,
+      ...omittedOf(sitting.initial),
+    });
+    typed.current = { start: sitting.start, fields, draft: ownDraft() };
+  }
+  function hold(fields: object): void {
+    held.current = id;
+    if (!saved.current) write(fields as Fields);
+  }
 
   const notice = (
     <>
@@ -138,12 +155,11 @@ export function useDraft<Fields extends object>(
     </>
   );
   return {
-    controls: { id, notice, resumed: !!resumed, save, discard },
+    controls: { id, notice, resumed: !!resumed, save, hold, discard },
     start: sitting.start,
     keep(fields) {
       if (saved.current) return;
-      void keepDraft(id, place, sitting.initial, { ...fields, ...omittedOf(sitting.initial) });
-      typed.current = { start: sitting.start, fields, draft: ownDraft() };
+      write(fields);
       if (linkedId !== id) nameInLink(id);
     },
   };

@@ -19,6 +19,7 @@ export const STACK_PATHS: Record<keyof StackParams, string> = {
   Fines: 'fines',
   FineForm: 'fines/new',
   Fine: 'fines/:id',
+  FineLetter: 'fines/:id/:letter',
   Points: 'points',
   Deadlines: 'deadlines',
   DeadlineForm: 'deadlines/new',

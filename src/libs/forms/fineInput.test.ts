@@ -1,4 +1,5 @@
 import { lawTables } from '@/libs/content/lawTables';
+import { NO_PAPERS } from '@/types/measure';
 import { derivedFine, driver, fine, vehicle } from '@test/records';
 import { readDriver } from './driverInput';
 import { fineQuery, newFineInput, readFine, savedFineInput } from './fineInput';
@@ -12,7 +13,15 @@ const edited = (saved, changes = {}) => readFine({ ...savedFineInput(saved), ...
 test('shows the driver’s own repeat, and stores only what was said', () => {
   expect(read({}).value).toMatchObject({
     assessment: { amount: '12783.00', resolved: { points: 20 } },
-    details: { amount: null, points: null, occurrence: null, withBan: null, notice: null, amountWhenPaid: null },
+    details: {
+      amount: null,
+      points: null,
+      occurrence: null,
+      contests: null,
+      papers: null,
+      notice: null,
+      amountWhenPaid: null,
+    },
   });
   expect(read({ amount: '6.391', points: '15', occurrence: '1' }).value.details).toMatchObject({
     amount: '6391.00',
@@ -52,19 +61,19 @@ test('"already paid" fixes the amount, until the offence is corrected or the pay
   expect(edited(paid, { payment: 'unpaid' }).details.amountWhenPaid).toBeNull();
 });
 
-test('a corrected offence changes the court, unless the driver had answered', () => {
-  const goesToAdministrative = (saved, code) => edited(saved, { code }).assessment.administrative;
-  expect(goesToAdministrative(derivedFine('46/2-g', '2026-12-20'), '47/1-b')).toBe(false);
-  expect(goesToAdministrative(derivedFine('47/1-b', '2026-12-20'), '46/2-g')).toBe(true);
-  expect(goesToAdministrative(fine({ withBan: true }), '73/c')).toBe(true);
-  expect(goesToAdministrative(fine({ withBan: false }), '46/2-g')).toBe(false);
+test('a link’s unknown challenge is a problem, and another district is no twin', () => {
+  expect(read({ challenge: 'x' }).problems.ban).toEqual({ kind: 'unknownChoice' });
+  const here = { ...context, fines: [fine({ offenceDate: RED.offence, districtId: '1231' })] };
+  const twin = (district) => !!readFine(newFineInput({ ...RED, district }, here), here).value.twin;
+  expect(['1231', '1757'].map(twin)).toEqual([true, false]);
 });
 
 test('saving an untouched edit changes nothing, whatever the tariff says and whoever has been removed', () => {
   for (const saved of [
     fine({ amount: '1234.56', points: null }),
     fine({ amount: '10000.00', points: 0, occurrence: 4, notice: { method: 'electronic', day: '2027-01-04' } }),
-    fine({ offenceKey: null, notice: null, withBan: true }),
+    fine({ offenceKey: null, notice: null, contests: { licence: false, ban: 'other', probation: true } }),
+    fine({ papers: { ...NO_PAPERS, rulingCourt: 'Of', ban: { record: '7', from: '2026-12-21', term: '15d' } } }),
     derivedFine('73/c', '2026-12-20', { driverId: fine().id, vehicleId: fine().id }),
   ]) {
     expect(saved).toMatchObject(edited(saved).details);

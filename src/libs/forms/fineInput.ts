@@ -9,12 +9,13 @@ import { parseNumber } from '@/utils/number';
 import { findByPlate } from '@/utils/plate';
 import { findDriver } from './driverInput';
 import { optional, parseText, readFields } from './fields';
-import { matchingFine } from './matchingFine';
+import { measureInput, readMeasures, savedMeasureInput, type MeasureInput } from './measureInput';
 import { NOT_SERVED, noticeInput, noticeQuery, readNotice, type NoticeInput, type NoticeQuery } from './noticeInput';
 import { readOccurrence } from './offenceFields';
 
 /** The one form of a fine, as typed. `amount` and `points` are `null` until the user types over the law's. */
-export interface FineInput extends Omit<NoticeInput, 'amount'>, Pick<Fine, 'issuedTo' | 'payment' | 'note'> {
+export interface FineInput
+  extends Omit<NoticeInput, 'amount'>, MeasureInput, Pick<Fine, 'issuedTo' | 'payment' | 'note'> {
   amount: string | null;
   points: string | null;
   /** Empty where it is left to be counted. */
@@ -38,7 +39,7 @@ export interface FineContext extends NoticeContext {
   vehicles: readonly Vehicle[];
 }
 
-type FineQuery = NoticeQuery & Partial<Record<keyof FineInput | 'plate', string>>;
+type FineQuery = NoticeQuery & Partial<Record<keyof FineInput | 'plate' | 'challenge', string>>;
 
 export function newFineInput(
   query: FineQuery,
@@ -47,6 +48,7 @@ export function newFineInput(
   const { driver = '', plate = '', occurrence = '', note = '' } = query;
   return {
     ...noticeInput(query),
+    ...measureInput(query),
     amount: query.amount || null,
     points: query.points || null,
     occurrence,
@@ -67,6 +69,7 @@ export function savedFineInput(fine: Fine): FineInput {
   const { amount, issuedTo, payment, note } = fine;
   return {
     ...noticeInput(noticeQuery(fine)),
+    ...savedMeasureInput(fine),
     amount,
     points: fine.points?.toString() ?? null,
     occurrence: fine.occurrence?.toString() ?? '',
@@ -105,8 +108,28 @@ function keepsPaidAmount(input: FineInput, saved: Fine): boolean {
 
 function detailsOf({ resolved }: Assessment): FineDetails | null {
   if (!resolved?.amount) return null;
-  const { id: _id, appeal: _appeal, reminders: _reminders, createdAt: _createdAt, ...details } = resolved.fine;
+  const {
+    id: _id,
+    appeal: _appeal,
+    sequel: _sequel,
+    reminders: _reminders,
+    createdAt: _createdAt,
+    ...details
+  } = resolved.fine;
   return { ...details, amountWhenPaid: details.payment === 'unpaid' || details.amount ? null : resolved.amount };
+}
+
+const differ = (a: string | null | undefined, b: string | null | undefined): boolean => !!a && !!b && a !== b;
+
+/** One driver and day, the same code or amount, and nothing that differs. It brings a warning, and ties nothing. */
+function looksLike(a: Fine, b: Fine): boolean {
+  return (
+    a.offenceDate === b.offenceDate &&
+    a.driverId === b.driverId &&
+    (['offenceKey', 'amount'] as const).some((name) => a[name] && a[name] === b[name]) &&
+    !(['offenceKey', 'amount', 'districtId', 'vehicleId'] as const).some((name) => differ(a[name], b[name])) &&
+    !differ(a.notice?.day, b.notice?.day)
+  );
 }
 
 /** It always has a value. Without a notification date the fine is not served yet. `saved` is the fine being edited. */
@@ -124,11 +147,23 @@ export function readFine(
     occurrence: readOccurrence(input.occurrence),
     note: parseText(input.note, MAX_NOTE),
   };
-  const problems: FormReading<FineInput, never>['problems'] = { ...notice.problems, ...readFields(own).problems };
+  const { contests, papers, ...measures } = readMeasures(
+    input,
+    saved?.papers ?? null,
+    notice.soFar.offenceDate,
+    context.today,
+  );
+  const problems: FormReading<FineInput, never>['problems'] = {
+    ...notice.problems,
+    ...measures.problems,
+    ...readFields(own).problems,
+  };
   const sound = !Object.keys(problems).length;
 
   const rest: Partial<Fine> = {
     ...saved,
+    contests,
+    papers,
     driverId: own.driver.value ?? null,
     vehicleId: readId(input.vehicle, context.vehicles, saved?.vehicleId).value ?? null,
     points: own.points.value ?? null,
@@ -142,7 +177,7 @@ export function readFine(
   if (!assessment.offenceDate) problems.offence ??= { kind: 'required' };
   if (!assessment.amount) problems.amount ??= { kind: 'required' };
 
-  const sameDriver = context.fines.filter(({ driverId }) => driverId === rest.driverId);
-  const twin = saved ? undefined : matchingFine(typed, sameDriver);
+  const entered = assessment.resolved?.fine;
+  const twin = saved || !entered ? undefined : context.fines.find((other) => looksLike(entered, other));
   return { problems, value: { assessment, sound, details: sound ? detailsOf(assessment) : null, twin } };
 }

@@ -17,16 +17,10 @@ const METHOD_CHOICES = [...SERVICE_METHODS, NOT_SERVED] as const;
 const EARLIEST: Day = '2005-06-01';
 
 /** What a notice says, as typed. The names are those of the links, so screens hand it on as it is. */
-export type NoticeInput = Record<'code' | 'notified' | 'method' | 'offence' | 'amount' | 'district' | 'ban', string>;
+export type NoticeInput = Record<'code' | 'notified' | 'method' | 'offence' | 'amount' | 'district', string>;
 
-/** A link may give the day of service in place of the notice's own, and what is contested beside the fine. */
-export type NoticeQuery = Partial<NoticeInput & Record<'served' | 'challenge', string>>;
-
-const BAN_BY_CHALLENGE = new Map([
-  ['licence', 'no'],
-  ['ban', 'yes'],
-  ['probation', 'yes'],
-]);
+/** A link may give the day of service in place of the notice's own. */
+export type NoticeQuery = Partial<NoticeInput & { served: string }>;
 
 function serviceOf({ method, notified, served }: NoticeQuery): Pick<NoticeInput, 'method' | 'notified'> {
   // Unless it is said to be the day of arrival, an electronic notice's day is read the way that ends the periods earlier.
@@ -39,9 +33,8 @@ function serviceOf({ method, notified, served }: NoticeQuery): Pick<NoticeInput,
 
 /** A form's first values, from a link. */
 export function noticeInput(query: NoticeQuery = {}): NoticeInput {
-  const { code = '', offence, amount = '', district = '', challenge = '' } = query;
-  const ban = query.ban ?? BAN_BY_CHALLENGE.get(challenge) ?? '';
-  return { code, ...serviceOf(query), offence: dayText(offence), amount, district, ban };
+  const { code = '', offence, amount = '', district = '' } = query;
+  return { code, ...serviceOf(query), offence: dayText(offence), amount, district };
 }
 
 /** What was said of a saved fine, as a link's values. */
@@ -53,7 +46,6 @@ export function noticeQuery(fine: Fine): NoticeInput {
     offence: fine.offenceDate,
     amount: fine.amount ?? '',
     district: fine.districtId ?? '',
-    ban: fine.withBan === null ? '' : fine.withBan ? 'yes' : 'no',
   };
 }
 
@@ -96,7 +88,6 @@ export function readNotice(
     offence: code.value ?? null,
     amount: amount.value ?? null,
     district: tables.districts.find(({ id }) => id === input.district) ?? null,
-    withBan: input.ban ? input.ban === 'yes' : null,
   };
   const { value, problems } = readFields({ code, method, notified, offence, amount });
   return { problems, soFar, value: value && soFar };

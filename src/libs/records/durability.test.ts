@@ -9,7 +9,8 @@ import { endDraft, keepDraft } from './drafts';
 import { deleteRecord, editRecord } from './edits';
 import { editFine, setPayment, updateFineReminder } from './fines';
 import { rememberOffence, setMark } from './marks';
-import { addFine, openPetition, setFiled } from './petitions';
+import { addFine, setFiled } from './petitions';
+import { addPayment, grantInstalments } from './sequels';
 import { currentSettings, updateSettings } from './settings';
 import { FORMAT, MAX_VALUE_LENGTH } from './shard';
 import { correctCount, countOne, endShift, saveStop, setTeam, startShift } from './shifts';
@@ -25,7 +26,8 @@ const [template] = sample.reportTemplates;
 const [newFine, newDeadline] = [fine({ offenceDate: '2026-11-11' }), deadline()];
 const [newVehicle, newDriver] = [vehicle(), driver()];
 const [crash, newCrash] = [accident(), accident()];
-const loosePetition = openPetition({ code: '47/1-b', offence: '2026-11-11' }, [], []);
+const loosePetition = { ...petition, id: fine().id, fineId: fine().id };
+const FILED = { to: 'X', party: 'Başvuran', body: [], day: '2027-01-05', attachments: [] };
 const SET_ASIDE_AT = '2027-01-01T00:00:00.000Z';
 const drafts = [null, saved.id].map((recordId) => ({
   id: recordId ? 'edit' : 'new',
@@ -34,11 +36,12 @@ const drafts = [null, saved.id].map((recordId) => ({
   values: { note: 'yarım' },
   savedAt: SET_ASIDE_AT,
 }));
+const looseDraft = { ...drafts[0], id: loosePetition.fineId };
 const START = {
   ...sample,
   accidents: [crash],
-  petitions: [...sample.petitions, loosePetition],
-  drafts: drafts.reverse(),
+  petitions: [loosePetition, ...sample.petitions],
+  drafts: [looseDraft, ...drafts.reverse()],
 };
 const STORED = [
   ...storedShards(START),
@@ -90,7 +93,10 @@ const ACTIONS = {
         after: { ...petition, input: { ...petition.input, freeText: 'yeni' } },
       }),
     ),
-  filePetition: () => setFiled(petition.id, '2027-01-05'),
+  filePetition: () => setFiled(petition.id, FILED),
+  fileUnsaved: () => setFiled(loosePetition.id, FILED, { ...newFine, id: looseDraft.id }),
+  payPart: () => addPayment(saved.id, { day: '2027-01-05', amount: '3750.00' }),
+  grantInstalments: () => grantInstalments(saved.id, ['2027-01-05', '2027-04-05', '2027-07-05', '2027-10-05']),
   sketch: () => kept(autosave({ name: 'sketches', before: sketch, after: { ...sketch, stamps: [] } })),
   moveStop: () => edit('stops', stop, { ...stop, at: '2027-01-03T09:00:00.000Z' }),
   logStop: () =>
@@ -136,10 +142,9 @@ async function breakEveryWrite(name: Name, kind: 'fail' | 'land' | 'crash', seco
 
 beforeEach(() => restart(STORED));
 
-test('adding a fine also ties its petition to it and ends its draft', async () => {
+test('adding a fine also ends its draft', async () => {
   await ACTIONS.addFine();
-  const now = await everything();
-  expect([now.petitions[1].fineId, now.drafts.map(({ id }) => id)]).toEqual([newFine.id, ['edit']]);
+  expect((await everything()).drafts.map(({ id }) => id)).toEqual([looseDraft.id, 'edit']);
 });
 
 test('a restore that is broken at any write never loses what it replaces', async () => {

@@ -2,8 +2,11 @@ import isEqual from 'fast-deep-equal';
 import { tariff } from '@/libs/content/tariff';
 import { resolveAmong } from '@/libs/law/licence/resolve';
 import { amountDifference, pointsDifference } from '@/libs/law/notice/difference';
+import { sequelOf } from '@/libs/law/notice/fines';
 import type { FineDeadlineKind, ReminderState } from '@/types/deadline';
 import { BLANK_FINE, type Fine, type FineDetails, type ResolvedFine } from '@/types/fine';
+import { NO_CONTESTS, type Contests } from '@/types/measure';
+import type { Sequel } from '@/types/sequel';
 import { fineShard } from './collections';
 import { editRecord, type Undo } from './edits';
 import { recordsOf, store } from './store';
@@ -19,7 +22,7 @@ export async function changeFine(
   if (fine) await transaction.put('fines', { ...fine, ...change(fine) });
 }
 
-function updateFine(id: string, change: (fine: Fine) => Partial<Fine>): Promise<void> {
+export function updateFine(id: string, change: (fine: Fine) => Partial<Fine>): Promise<void> {
   return store.commit((transaction) => changeFine(transaction, id, change));
 }
 
@@ -27,19 +30,33 @@ export function newFine(id: string, details: FineDetails): Fine {
   return { ...BLANK_FINE, id, createdAt: new Date().toISOString(), ...details };
 }
 
-/** Writes the details that differ from the fine as it was `opened`. A new notice day opens its deadlines again. */
+/** A new notice day opens the fine's deadlines again. */
+export function withDetails(fine: Fine, details: FineDetails): Fine {
+  const { appeal, discount } = fine.reminders;
+  const reopened = { appeal: { ...appeal, done: false }, discount: { ...discount, done: false } };
+  return { ...fine, ...details, reminders: isEqual(fine.notice, details.notice) ? fine.reminders : reopened };
+}
+
+/** Writes the details that differ from the fine as it was `opened`. */
 export async function editFine(transaction: Transaction, opened: Fine, details: FineDetails): Promise<void> {
-  await editRecord(transaction, 'fines', opened, { ...opened, ...details });
-  if (isEqual(opened.notice, details.notice)) return;
-  await changeFine(transaction, opened.id, ({ reminders: { appeal, discount } }) => ({
-    reminders: { appeal: { ...appeal, done: false }, discount: { ...discount, done: false } },
-  }));
+  const { reminders } = (await transaction.find('fines', opened)) ?? opened;
+  const before = { ...opened, reminders };
+  await editRecord(transaction, 'fines', before, withDetails(before, details));
+}
+
+export function withSequel(fine: Fine, change: Partial<Sequel>): Fine {
+  return { ...fine, sequel: { ...sequelOf(fine), ...change } };
+}
+
+/** A changed fine, among the saved ones. */
+export function resolveSaved(fine: Fine): ResolvedFine {
+  return resolveAmong(fine, recordsOf(store.shards('fines')), tariff);
 }
 
 /** The fine with this payment. Paying fixes the amount that shows, and taking the payment back frees it again. */
 export function withPayment(fine: Fine, payment: Fine['payment']): Fine {
   if (payment === 'unpaid' || fine.amount) return { ...fine, payment, amountWhenPaid: null };
-  return { ...fine, payment, amountWhenPaid: resolveAmong(fine, recordsOf(store.shards('fines')), tariff).amount };
+  return { ...fine, payment, amountWhenPaid: resolveSaved(fine).amount };
 }
 
 export function setPayment(id: string, payment: Fine['payment']): Promise<void> {
@@ -48,6 +65,10 @@ export function setPayment(id: string, payment: Fine['payment']): Promise<void> 
 
 export function setAppeal(id: string, appeal: Fine['appeal']): Promise<void> {
   return updateFine(id, () => ({ appeal }));
+}
+
+export function answerBan(id: string, ban: Contests['ban']): Promise<void> {
+  return updateFine(id, ({ contests }) => ({ contests: { ...(contests ?? NO_CONTESTS), ban } }));
 }
 
 export function setOccurrence(id: string, occurrence: number): Promise<void> {

@@ -48,7 +48,7 @@ function SignerFields({ value, onChange }: { value: Signer; onChange: (typed: Pa
   );
 }
 
-interface SignerControls {
+export interface SignerControls {
   /** For the document. */
   signer: Signer;
   /** Draw it above the preview. */

@@ -1,9 +1,12 @@
 import { useState, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
+import { ChallengeFields } from '@/components/domain/notice/ChallengeFields';
+import { DistrictPicker } from '@/components/domain/notice/DistrictPicker';
 import { NoticeExplanation } from '@/components/domain/notice/NoticeExplanation';
 import { NoticeFields } from '@/components/domain/notice/NoticeFields';
 import { NoticeSign } from '@/components/domain/notice/NoticeSign';
 import { NoticeStrip } from '@/components/domain/notice/NoticeStrip';
+import { NoticeTimeline } from '@/components/domain/notice/NoticeTimeline';
 import { NoticeWarnings } from '@/components/domain/notice/NoticeWarnings';
 import { Screen } from '@/components/navigation/Screen';
 import { ChoiceField, optionsOf } from '@/components/ui/fields/Choice';
@@ -66,6 +69,9 @@ export function FineForm({ form, under, lead, children, emptyDayHint, ...screen 
         </View>
         <NoticeFields method={form.field('method')} notified={form.field('notified')} emptyHint={emptyDayHint} />
         <OffenceFields form={form} under={under} />
+        <DistrictPicker optional {...form.field('district')} />
+        {under?.district}
+        {form.value && <ChallengeFields field={form.field} assessment={form.value.assessment} />}
         <ChoiceField
           label={t.paid}
           options={optionsOf(fineSchema.shape.payment.options, words.payments)}
@@ -75,6 +81,7 @@ export function FineForm({ form, under, lead, children, emptyDayHint, ...screen 
         <TextField optional multiline label={words.note} testID="note-input" {...form.field('note')} />
         {assessment && <NoticeWarnings assessment={assessment} />}
         {answered && <NoticeExplanation assessment={assessment} state={state} />}
+        {assessment?.dates && <NoticeTimeline assessment={assessment} state={state} />}
         {children}
       </ScrollView>
       {signGone && assessment && <NoticeStrip assessment={assessment} />}

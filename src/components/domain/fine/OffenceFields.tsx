@@ -1,8 +1,6 @@
 import type { ReactNode } from 'react';
 import { DriverField } from '@/components/domain/driver/DriverField';
 import { AmountDiffers } from '@/components/domain/notice/AmountDiffers';
-import { BanField } from '@/components/domain/notice/BanField';
-import { DistrictPicker } from '@/components/domain/notice/DistrictPicker';
 import { AmountField, OffenceDateField } from '@/components/domain/notice/NoticeFields';
 import { OffencePicker } from '@/components/domain/offence/OffencePicker';
 import { VehicleField } from '@/components/domain/vehicle/VehicleField';
@@ -84,9 +82,6 @@ export function OffenceFields({ form, under }: FineFieldsProps): ReactNode {
           placeholder={lawPoints}
         />
       )}
-      <DistrictPicker optional {...form.field('district')} />
-      {under?.district}
-      <BanField assumed={assessment?.administrative ?? false} {...form.field('ban')} />
     </>
   );
 }

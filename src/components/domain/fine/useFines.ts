@@ -2,9 +2,11 @@ import { useRecords, useSetting } from '@/components/hooks/useRecords';
 import { useToday } from '@/components/ui/locale/useToday';
 import { holidays } from '@/libs/content/holidays';
 import { licenceRules } from '@/libs/content/licenceRules';
+import type { Return } from '@/libs/law/licence/returns';
 import { standingOf, type Standing } from '@/libs/law/licence/standing';
 import { debtOf, type Debt } from '@/libs/law/notice/debt';
 import { resolveHousehold, type ResolvedHousehold } from '@/libs/records/resolvedFines';
+import { householdReturns } from '@/libs/records/returns';
 import type { ResolvedFine } from '@/types/fine';
 import type { Day } from '@/types/primitives';
 import { sortBy } from '@/utils/collections';
@@ -12,6 +14,10 @@ import { remember, rememberLast } from '@/utils/remember';
 
 export function useFines(): ResolvedHousehold {
   return resolveHousehold(useRecords('fines'));
+}
+
+export function useReturns(): Return[] {
+  return householdReturns(useRecords('fines'), useRecords('drivers'), useSetting('licenceDate'));
 }
 
 const debtOn = rememberLast(debtOf);

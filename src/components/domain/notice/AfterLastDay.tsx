@@ -12,16 +12,22 @@ import type { NoticeDates } from '@/types/calendar';
 import type { ArticleRef, Money } from '@/types/primitives';
 import { formatDay } from '@/utils/day';
 
+interface Props {
+  dates: NoticeDates;
+  amount: Money | null;
+  administrative: boolean;
+}
+
 /** Draws nothing until the last day to appeal has passed. */
-export function AfterLastDay({ dates, amount }: { dates: NoticeDates; amount: Money | null }): ReactNode {
+export function AfterLastDay({ dates, amount, administrative }: Props): ReactNode {
   const { late, lateItems: t } = useStrings(appealStrings);
   const today = useToday();
   if (today <= dates.appeal.day) return null;
   const items: [text: string | false | null, article: ArticleRef][] = [
     [!dates.noDiscount && today <= dates.discount.day && t.discount(formatDay(dates.discount.day)), '5326/17'],
-    [t.forceMajeure, '5326/27'],
+    [!administrative && t.forceMajeure, '5326/27'],
     [t.defective, '7201/32'],
-    [touchesRecess(dates) && t.recess, '5271/331'],
+    [!administrative && touchesRecess(dates) && t.recess, '5271/331'],
     [t.order, '6183/58'],
     [amount && t.collection(formatDay(lastDayToCollect(amount, dates.appeal.day))), '5326/21'],
   ];

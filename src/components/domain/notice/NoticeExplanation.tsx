@@ -8,29 +8,41 @@ import { appealStrings } from '@/libs/i18n/notice/appeal';
 import { appealSteps } from '@/libs/i18n/notice/appealSteps';
 import { choiceStrings } from '@/libs/i18n/notice/choices';
 import type { Assessment } from '@/libs/law/notice/assessment';
+import { isPayable } from '@/libs/law/notice/fines';
 import type { FineProgress } from '@/types/fine';
+import { NO_SEQUEL } from '@/types/sequel';
 import { AfterLastDay } from './AfterLastDay';
-import { NoticeTimeline } from './NoticeTimeline';
 import { PaymentChoices } from './PaymentChoices';
 
-/** What follows from a notice's dates, with advice for a fine that is neither paid nor appealed. */
+/** What follows from a notice's dates, with advice on paying for as long as all of it is unpaid. */
 export function NoticeExplanation({ assessment, state }: { assessment: Assessment; state: FineProgress }): ReactNode {
   const t = useStrings(appealStrings);
   const choice = useStrings(choiceStrings);
   const language = useLanguage();
-  const { dates, amount, offenceDate } = assessment;
+  const { dates, lastDay, amount, resolved } = assessment;
   const undecided = state.payment === 'unpaid' && state.appeal === 'none';
-  if (!dates) return <Banner title={t.notServed} text={t.notServedHelp} testID="not-served" />;
+  const { payments, instalments } = resolved?.fine.sequel ?? NO_SEQUEL;
+  const unpaid = isPayable(state) && !payments.length && !instalments;
+  if (!dates || !lastDay) return <Banner title={t.notServed} text={t.notServedHelp} testID="not-served" />;
+  const goBy = { ...dates, appeal: lastDay };
   return (
     <>
-      {undecided && !dates.noDiscount && (
+      {unpaid && !dates.noDiscount && (
         <Disclosure title={choice.title} testID="choices">
-          {amount ? <PaymentChoices amount={amount} dates={dates} /> : <Text tone="muted">{choice.needAmount}</Text>}
+          {amount ? (
+            <PaymentChoices
+              amount={amount}
+              dates={goBy}
+              appeals={state.appeal === 'none'}
+              administrative={assessment.administrative}
+            />
+          ) : (
+            <Text tone="muted">{choice.needAmount}</Text>
+          )}
         </Disclosure>
       )}
       <Steps steps={appealSteps(assessment, dates, language)} />
-      {undecided && <AfterLastDay dates={dates} amount={amount} />}
-      <NoticeTimeline dates={dates} offenceDate={offenceDate} state={state} />
+      {undecided && <AfterLastDay dates={goBy} administrative={assessment.administrative} amount={amount} />}
     </>
   );
 }

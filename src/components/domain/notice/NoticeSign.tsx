@@ -17,6 +17,7 @@ import type { Assessment } from '@/libs/law/notice/assessment';
 import { isPayable } from '@/libs/law/notice/fines';
 import type { FineProgress } from '@/types/fine';
 import { daysBetween, formatDay, formatWeekday } from '@/utils/day';
+import { CourtFigure } from './CourtFigure';
 
 const BLANK = '–';
 
@@ -39,6 +40,7 @@ export function NoticeSign({ assessment, waiting, askDistrict, state }: Props): 
   const language = useLanguage();
   const today = useToday();
   const dates = assessment?.dates;
+  const lastDay = assessment?.lastDay;
   const figure = (testID: string, value: string | null | undefined): { value: string; testID?: string } =>
     value ? { value, testID } : { value: BLANK };
   const payment = paymentFigures(assessment, language);
@@ -46,14 +48,14 @@ export function NoticeSign({ assessment, waiting, askDistrict, state }: Props): 
 
   return (
     <Sign>
-      <Figure label={t.appealLastDay} {...figure('appeal-last-day', dates && formatDay(dates.appeal.day))}>
-        {dates ? (
+      <Figure label={t.appealLastDay} {...figure('appeal-last-day', lastDay && formatDay(lastDay.day))}>
+        {lastDay ? (
           <Inline wrap>
-            <Text>{formatWeekday(dates.appeal.day, language)}</Text>
+            <Text>{formatWeekday(lastDay.day, language)}</Text>
             {state.appeal === 'filed' && <Badge label={statuses.appealed} />}
             {state.appeal === 'rejected' && <Badge tone="warning" label={statuses.rejected} />}
-            {state.appeal === 'none' && (unpaid || today <= dates.appeal.day) && <DaysLeft day={dates.appeal.day} />}
-            {dates.appeal.halfDay && <Badge tone="warning" label={beforeNoon} />}
+            {state.appeal === 'none' && (unpaid || today <= lastDay.day) && <DaysLeft day={lastDay.day} />}
+            {lastDay.halfDay && <Badge tone="warning" label={beforeNoon} />}
           </Inline>
         ) : (
           <Badge label={waiting ?? t.notServed} />
@@ -80,13 +82,11 @@ export function NoticeSign({ assessment, waiting, askDistrict, state }: Props): 
           />
         </Stack>
       </Inline>
-      <Figure
-        size="heading"
-        label={notice.court}
-        {...figure('court', assessment && (assessment.court ?? askDistrict ?? notice.courtUnknown))}
-      >
-        {assessment?.administrative && <Badge tone="warning" label={t.administrative} />}
-      </Figure>
+      {assessment ? (
+        <CourtFigure assessment={assessment} otherwise={askDistrict} />
+      ) : (
+        <Figure size="heading" label={notice.court} value={BLANK} />
+      )}
       {dates && assessment?.lapsed && <Badge tone="success" label={t.lapsed} />}
     </Sign>
   );

@@ -13,7 +13,7 @@ export function NoticeStrip({ assessment }: { assessment: Assessment }): ReactNo
   const styles = useStyles();
   const payment = paymentFigures(assessment, useLanguage());
   const figures = [
-    [t.appealLastDay, assessment.dates && formatDay(assessment.dates.appeal.day)],
+    [t.appealLastDay, assessment.lastDay && formatDay(assessment.lastDay.day)],
     [payment.amountLabel, payment.amount],
   ].filter(([, value]) => value);
   if (!figures.length) return null;

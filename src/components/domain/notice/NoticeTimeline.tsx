@@ -6,56 +6,46 @@ import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
 import { palettes, space, themedStyles } from '@/components/ui/theme/theme';
-import { fineStrings } from '@/libs/i18n/fine/fine';
+import { holidays } from '@/libs/content/holidays';
+import { describeStep } from '@/libs/i18n/fine/fine';
 import { appealStrings } from '@/libs/i18n/notice/appeal';
 import { commonStrings } from '@/libs/i18n/ui/common';
-import { isPayable } from '@/libs/law/notice/fines';
-import type { NoticeDates } from '@/types/calendar';
+import type { Return } from '@/libs/law/licence/returns';
+import type { Assessment } from '@/libs/law/notice/assessment';
+import { milestonesOf, type Milestone } from '@/libs/law/notice/milestones';
 import type { FineProgress } from '@/types/fine';
-import type { Day } from '@/types/primitives';
-import { sortBy } from '@/utils/collections';
-import { addDays, daysBetween, formatDay, formatWeekday } from '@/utils/day';
-
-interface Stop {
-  day: Day;
-  label: string;
-  kind?: 'today' | 'deadline';
-  testID?: string;
-}
+import { daysBetween, formatDay, formatWeekday } from '@/utils/day';
 
 interface Props {
-  dates: NoticeDates;
-  offenceDate: Day | null;
+  assessment: Assessment;
   state: FineProgress;
+  returns?: readonly Return[];
+  testIDs?: Partial<Record<Milestone['kind'], string>>;
 }
 
+const isEvent = (kind: string): kind is keyof typeof appealStrings.en.events => kind in appealStrings.en.events;
+
 /** A fine's days as stops along a road, with today among them. Only one that still asks for something is a deadline. */
-export function NoticeTimeline({ dates, offenceDate, state }: Props): ReactNode {
+export function NoticeTimeline({ assessment, state, returns, testIDs }: Props): ReactNode {
   const t = useStrings(appealStrings);
   const common = useStrings(commonStrings);
-  const { steps } = useStrings(fineStrings);
   const language = useLanguage();
   const styles = useStyles();
   const today = useToday();
-  const { notice, served, appeal, discount, noDiscount } = dates;
-  const unpaid = isPayable(state);
-  const stops: Stop[] = [
-    ...(offenceDate ? [{ day: offenceDate, label: t.offenceDay }] : []),
-    ...(notice.method === 'electronic' || notice.method === 'public_list'
-      ? [{ day: notice.day, label: t.noticeDay[notice.method] }]
-      : []),
-    { day: served, label: t.servedOn, testID: 'served-on' },
-    { day: today, label: common.today, kind: 'today' },
-    { day: appeal.day, label: steps.appeal, kind: state.appeal === 'none' ? 'deadline' : undefined },
-    { day: discount.day, label: noDiscount ? steps.payment : steps.discount, kind: unpaid ? 'deadline' : undefined },
-    ...(unpaid && !noDiscount ? [{ day: addDays(discount.day, 1), label: t.interestStarts }] : []),
-  ];
+  const stops = milestonesOf(assessment, state, returns ?? [], holidays, today).map(
+    ({ kind, day, open, instalment }) => ({
+      day,
+      label: isEvent(kind) ? t.events[kind] : describeStep({ kind, instalment }, language),
+      kind: kind === 'today' ? kind : open ? ('deadline' as const) : undefined,
+      testID: kind === 'served' ? 'served-on' : testIDs?.[kind],
+    }),
+  );
 
   return (
     <Section title={t.timeline}>
       <Card>
         <View>
-          {sortBy(stops, ({ day }) => day).map(({ day, label, kind, testID }) => (
+          {stops.map(({ day, label, kind, testID }) => (
             <View key={label} style={styles.stop}>
               <View aria-hidden style={styles.road}>
                 <View style={styles.dash} />

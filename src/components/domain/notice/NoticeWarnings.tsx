@@ -7,23 +7,26 @@ import { useToday } from '@/components/ui/locale/useToday';
 import { holidays } from '@/libs/content/holidays';
 import { licenceRules } from '@/libs/content/licenceRules';
 import { appealStrings } from '@/libs/i18n/notice/appeal';
+import { measureStrings } from '@/libs/i18n/notice/measures';
 import { describePrice } from '@/libs/i18n/offence/sanctions';
 import { probationOf } from '@/libs/law/licence/probation';
 import type { Assessment } from '@/libs/law/notice/assessment';
-import { ADMINISTRATIVE_DAYS } from '@/libs/law/notice/court';
-import { dayBeforeHoliday, lastDayToServe } from '@/libs/law/notice/deadlines';
-import { formatDay } from '@/utils/day';
+import { APPEAL_DAYS, dayBeforeHoliday, lastDayToServe, nextWorkingDay } from '@/libs/law/notice/deadlines';
+import { addDays, formatDay } from '@/utils/day';
 
 /** Whatever about this notice the driver should not miss. Draws nothing where there is nothing. */
 export function NoticeWarnings({ assessment }: { assessment: Assessment }): ReactNode {
   const t = useStrings(appealStrings);
+  const measure = useStrings(measureStrings);
   const language = useLanguage();
   const today = useToday();
   const ownLicence = useSetting('licenceDate');
   const drivers = useRecords('drivers');
-  const { dates, offence, offenceDate, resolved, quote, milder, lapsed, administrative } = assessment;
-  const lastDays = dates ? [dates.appeal, dates.discount] : [];
-  const early = dates && dayBeforeHoliday(dates.appeal, holidays);
+  const { dates, lastDay, offence, offenceDate, resolved, quote, milder, lapsed, administrative } = assessment;
+  const lastDays = dates && lastDay ? [lastDay, dates.discount] : [];
+  const early = lastDay && dayBeforeHoliday(lastDay, holidays);
+  const contested = assessment.measures.filter((each) => each.contested);
+  const taken = contested.find(({ from }) => from && dates && from < dates.served)?.from;
   const driverId = resolved?.fine.driverId;
   const licenceDate = driverId ? (drivers.find(({ id }) => id === driverId)?.licenceDate ?? null) : ownLicence;
   const cancels = !!resolved && !!probationOf(licenceDate, [resolved], licenceRules, today)?.met.length;
@@ -39,15 +42,15 @@ export function NoticeWarnings({ assessment }: { assessment: Assessment }): Reac
           <ArticleLinks articles={['5326/20']} />
         </Banner>
       )}
-      {administrative && (
+      {!!taken && (
         <Banner
           tone="warning"
-          title={t.administrative}
-          text={t.administrativeHelp(ADMINISTRATIVE_DAYS)}
-          testID="administrative"
-        >
-          <ArticleLinks articles={['5326/27']} />
-        </Banner>
+          text={measure.earlier(formatDay(taken), formatDay(nextWorkingDay(addDays(taken, APPEAL_DAYS), holidays).day))}
+          testID="measure-earlier"
+        />
+      )}
+      {!administrative && contested.some(({ term }) => term === 'cancelled') && (
+        <Banner text={measure.cancelledForum} />
       )}
       {!administrative && cancels && (
         <Banner tone="danger" text={t.probation} testID="probation-court">

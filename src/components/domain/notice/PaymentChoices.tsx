@@ -16,11 +16,14 @@ import { formatLira, formatMoney } from '@/utils/money';
 
 const WAITS = [1, 3, 6, 12];
 
+const isAppeal = (kind: Choice['kind']): kind is 'payAndAppeal' | 'appealOnly' =>
+  kind === 'payAndAppeal' || kind === 'appealOnly';
+
 function ChoiceLine({ choice }: { choice: Choice }): ReactNode {
   const t = useStrings(choiceStrings);
   const language = useLanguage();
   const { kind, cost } = choice;
-  const appeals = kind === 'payAndAppeal' || kind === 'appealOnly';
+  const appeals = isAppeal(kind);
   const notes =
     choice.kind === 'instalments'
       ? [t.instalments(formatMoney(choice.first, language), formatMoney(choice.rest, language))]
@@ -37,8 +40,16 @@ function ChoiceLine({ choice }: { choice: Choice }): ReactNode {
   );
 }
 
+interface Props {
+  amount: Money;
+  dates: NoticeDates;
+  /** No appeal has been filed, so one is among the choices. */
+  appeals: boolean;
+  administrative: boolean;
+}
+
 /** The ways to deal with a fine, compared in lira. */
-export function PaymentChoices({ amount, dates }: { amount: Money; dates: NoticeDates }): ReactNode {
+export function PaymentChoices({ amount, dates, appeals, administrative }: Props): ReactNode {
   const t = useStrings(choiceStrings);
   const limit = formatLira(FINAL_RULING_LIMIT, useLanguage());
   const today = useToday();
@@ -52,16 +63,20 @@ export function PaymentChoices({ amount, dates }: { amount: Money; dates: Notice
         onChange={setWait}
         testID="wait"
       />
-      {choicesFor(amount, dates, today, wait).map((choice) => (
-        <Stack key={choice.kind}>
-          <Divider />
-          <ChoiceLine choice={choice} />
-        </Stack>
-      ))}
+      {choicesFor(amount, dates, today, wait)
+        .filter(({ kind }) => appeals || !isAppeal(kind))
+        .map((choice) => (
+          <Stack key={choice.kind}>
+            <Divider />
+            <ChoiceLine choice={choice} />
+          </Stack>
+        ))}
       <Divider />
-      <Text variant="small" tone="muted">
-        {`${t.costs} ${isRulingFinal(amount) ? t.final(limit) : t.notFinal(limit)}`}
-      </Text>
+      {appeals && (
+        <Text variant="small" tone="muted">
+          {administrative ? t.suitCosts : `${t.costs} ${isRulingFinal(amount) ? t.final(limit) : t.notFinal(limit)}`}
+        </Text>
+      )}
       <ArticleLinks articles={['5326/17', '2918/115', '5326/28', '5326/31']} />
     </>
   );

@@ -2,23 +2,21 @@ import ScanLine from 'lucide-react-native/icons/scan-line';
 import { useState, type ReactNode } from 'react';
 import { askPermission } from '@/components/domain/deadline/reminderPermission';
 import { FineForm } from '@/components/domain/fine/FineForm';
+import { Twin } from '@/components/domain/fine/Twin';
 import { useFineContext } from '@/components/domain/fine/useFineContext';
 import { StaleLaw } from '@/components/domain/update/StaleLaw';
 import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { go, goBack, goBackTo } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
-import { TextLink } from '@/components/navigation/TextLink';
 import { Button } from '@/components/ui/controls/Button';
-import { Banner } from '@/components/ui/feedback/Banner';
 import { showProblems, showToast } from '@/components/ui/feedback/toast';
 import { useStrings } from '@/components/ui/locale/useStrings';
-import { newId } from '@/libs/device/newId';
-import { FINE_INPUT_SHAPE, fineQuery, newFineInput, readFine, savedFineInput } from '@/libs/forms/fineInput';
+import { FINE_INPUT_SHAPE, newFineInput, readFine, savedFineInput } from '@/libs/forms/fineInput';
 import { fineListStrings } from '@/libs/i18n/fines/fines';
 import { appealStrings } from '@/libs/i18n/notice/appeal';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { editFine } from '@/libs/records/fines';
-import { addFine } from '@/libs/records/petitions';
+import { addFine, FINE_FORM, leaveToPetition } from '@/libs/records/petitions';
 import type { ScreenProps } from '@/types/navigation';
 
 interface Props extends ScreenProps<'FineForm'> {
@@ -33,12 +31,13 @@ export function FineFormScreen({ route: { params = {} }, calculator }: Props): R
   const household = useFineContext();
   // Read once: a change from another window must not wipe what is being typed here.
   const [saved] = useState(() => household.fines.find((fine) => fine.id === params.id));
-  const [id] = useState(() => saved?.id ?? newId());
+  const [id, setId] = useState(saved?.id);
   // Once saved, the fine must not become its own twin while the screen slides away.
   const context = { ...household, fines: household.fines.filter((fine) => fine.id !== id) };
   const form = useDraftForm(
     {
-      form: 'fine',
+      form: FINE_FORM,
+      handOver: saved ? undefined : leaveToPetition,
       saves: !calculator,
       recordId: params.id,
       link: saved ? undefined : params,
@@ -47,13 +46,13 @@ export function FineFormScreen({ route: { params = {} }, calculator }: Props): R
     saved ? savedFineInput(saved) : newFineInput(params, context),
     (values) => readFine(values, context, saved),
   );
-  const twin = form.value?.twin;
 
   const save = (): void => {
     const details = form.check()?.details;
     if (!details) return showProblems();
+    if (!saved) setId(form.draft.id);
     form.draft.save(
-      (transaction) => (saved ? editFine(transaction, saved, details) : addFine(transaction, id, details)),
+      (transaction) => (saved ? editFine(transaction, saved, details) : addFine(transaction, form.draft.id, details)),
       () => {
         showToast(common.saved);
         if (details.notice) askPermission();
@@ -63,9 +62,8 @@ export function FineFormScreen({ route: { params = {} }, calculator }: Props): R
     );
   };
   const writePetition = (): void => {
-    const amount = form.values.amount || readFine(form.values, context).value.assessment.amount;
-    // A saved twin has an amount of its own.
-    go('Petition', fineQuery(twin ? form.values : { ...form.values, amount }));
+    form.draft.hold(form.values);
+    go('Petition', { fine: form.draft.id });
   };
 
   if (params.id && !saved) return <MissingScreen title={t.edit} />;
@@ -82,11 +80,7 @@ export function FineFormScreen({ route: { params = {} }, calculator }: Props): R
         <>
           <StaleLaw />
           {form.draft.notice}
-          {twin && (
-            <Banner tone="warning" title={t.twin} text={t.twinHelp} testID="already-saved">
-              <TextLink label={t.openTwin} to={`/fines/${twin.id}`} />
-            </Banner>
-          )}
+          <Twin of={form.value?.twin} />
         </>
       }
       emptyDayHint={calculator ? undefined : t.notServedHint}

@@ -1,12 +1,14 @@
 import Pencil from 'lucide-react-native/icons/pencil';
 import Trash from 'lucide-react-native/icons/trash-2';
 import type { ReactNode } from 'react';
+import { CalendarButton } from '@/components/domain/deadline/CalendarButton';
 import { AfterSale } from '@/components/domain/fine/AfterSale';
 import { useFineContext } from '@/components/domain/fine/useFineContext';
-import { useFines } from '@/components/domain/fine/useFines';
+import { useFines, useReturns } from '@/components/domain/fine/useFines';
 import { AmountDiffers } from '@/components/domain/notice/AmountDiffers';
+import { BanField } from '@/components/domain/notice/ChallengeFields';
 import { NoticeExplanation } from '@/components/domain/notice/NoticeExplanation';
-import { NoticeSign } from '@/components/domain/notice/NoticeSign';
+import { NoticeTimeline } from '@/components/domain/notice/NoticeTimeline';
 import { NoticeWarnings } from '@/components/domain/notice/NoticeWarnings';
 import { deleteWithUndo } from '@/components/hooks/deleteWithUndo';
 import { useAction } from '@/components/hooks/useAction';
@@ -16,38 +18,64 @@ import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
 import { Row } from '@/components/ui/controls/Row';
 import { showFailure } from '@/components/ui/feedback/toast';
-import { RowGroup } from '@/components/ui/layout/Card';
-import { Fact } from '@/components/ui/layout/Fact';
-import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
-import { useToday } from '@/components/ui/locale/useToday';
-import { Text } from '@/components/ui/theme/Text';
-import { holidays } from '@/libs/content/holidays';
+import { Card, RowGroup, Section } from '@/components/ui/layout/Card';
+import { useStrings } from '@/components/ui/locale/useStrings';
 import { fineStrings } from '@/libs/i18n/fine/fine';
 import { fineListStrings } from '@/libs/i18n/fines/fines';
+import { rulingStrings } from '@/libs/i18n/fines/sequel';
 import { appealStrings } from '@/libs/i18n/notice/appeal';
-import { describeOwed } from '@/libs/i18n/notice/choices';
+import { measureStrings } from '@/libs/i18n/notice/measures';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { assessFine } from '@/libs/law/notice/assessment';
-import { owedToday } from '@/libs/law/notice/debt';
-import { setOccurrence } from '@/libs/records/fines';
+import { awaitsRefund, remedyOf } from '@/libs/law/notice/duties';
+import { answerBan, setOccurrence } from '@/libs/records/fines';
 import type { ResolvedFine } from '@/types/fine';
 import type { ScreenProps } from '@/types/navigation';
-import { FineState } from './FineState';
+import { AppealState } from './AppealState';
+import { FineReminders } from './FineReminders';
 import { FineSummary } from './FineSummary';
 import { LawDiffers } from './LawDiffers';
-import { RulingSign } from './RulingSign';
+import { NextSign } from './NextSign';
+import { PaymentState } from './PaymentState';
+import { ReturnChecklist } from './ReturnChecklist';
+
+const DAY_IDS = {
+  appeal: 'appeal-last-day',
+  discount: 'discount-last-day',
+  payment: 'discount-last-day',
+  objection: 'objection-last-day',
+  order: 'order-last-day',
+  licenceBack: 'licence-back',
+  vehicleBack: 'vehicle-back',
+};
+
+type Paper = 'petition' | 'objection' | 'refund';
+
+/** The document that this stage calls for. A late one can still be written. */
+function paperFor(resolved: ResolvedFine): Paper | undefined {
+  const { fine } = resolved;
+  if (fine.appeal === 'none') return 'petition';
+  if (fine.appeal === 'rejected' && remedyOf(resolved) !== 'final' && !fine.sequel?.objectedOn) return 'objection';
+  return awaitsRefund(fine) ? 'refund' : undefined;
+}
+
+function WriteButton({ id, paper }: { id: string; paper: Paper }): ReactNode {
+  const labels = { ...useStrings(rulingStrings).write, petition: useStrings(appealStrings).petition };
+  const open = (): void =>
+    paper === 'petition' ? go('Petition', { fine: id }) : go('FineLetter', { id, letter: paper });
+  return <Button kind="primary" grow label={labels[paper]} onPress={open} testID={`write-${paper}`} />;
+}
 
 function SavedFine({ resolved }: { resolved: ResolvedFine }): ReactNode {
   const t = useStrings(fineListStrings);
   const words = useStrings(fineStrings);
+  const contested = useStrings(measureStrings).title;
   const common = useStrings(commonStrings);
-  const { petition } = useStrings(appealStrings);
-  const language = useLanguage();
-  const today = useToday();
   const { fine } = resolved;
   const { id, offenceKey, offenceDate } = fine;
   const assessment = assessFine(fine, useFineContext());
-  const owed = owedToday(resolved, holidays, today);
+  const returns = useReturns().filter((each) => each.resolved.fine.id === id);
+  const paper = paperFor(resolved);
   const appealed = fine.appeal !== 'none';
   const openOffence = (code: string): void =>
     go('Offence', { code, date: offenceDate, occurrence: String(assessment.quote?.occurrence ?? 1) });
@@ -62,17 +90,7 @@ function SavedFine({ resolved }: { resolved: ResolvedFine }): ReactNode {
           <IconButton icon={Trash} label={common.delete} onPress={remove} testID="delete" />
         </>
       }
-      footer={
-        !appealed && (
-          <Button
-            kind="primary"
-            grow
-            label={petition}
-            onPress={() => go('Petition', { fine: id })}
-            testID="write-petition"
-          />
-        )
-      }
+      footer={paper && <WriteButton id={id} paper={paper} />}
       testID="fine"
     >
       <RowGroup>
@@ -82,35 +100,32 @@ function SavedFine({ resolved }: { resolved: ResolvedFine }): ReactNode {
           </Row>
           <LawDiffers resolved={resolved} />
         </>
-        {owed && (
-          <Row>
-            <Fact
-              label={words.owedToday}
-              value={describeOwed(owed, language)}
-              tone={owed.monthsLate ? 'danger' : undefined}
-              testID="owed"
-            />
-            {owed.monthsLate > 0 && (
-              <Text variant="small" tone="muted">
-                {t.interest(owed.monthsLate)}
-              </Text>
-            )}
-          </Row>
-        )}
         {!!fine.note && <Row title={words.note} subtitle={fine.note} />}
       </RowGroup>
-      {fine.appeal === 'won' || fine.appeal === 'rejected' ? (
-        <RulingSign resolved={resolved} />
-      ) : (
-        <NoticeSign assessment={assessment} state={fine} askDistrict={fine.districtId ? undefined : t.askDistrict} />
-      )}
+      <NextSign resolved={resolved} assessment={assessment} returns={returns} />
+      {!appealed &&
+        (!!assessment.ban || assessment.courtOpen) &&
+        (!!assessment.usual.ban || assessment.ban !== 'no') && (
+          <Section title={contested}>
+            <Card>
+              <BanField assessment={assessment} onChange={(answer) => answerBan(id, answer).catch(showFailure)} />
+            </Card>
+          </Section>
+        )}
       {!appealed && <AfterSale fine={fine} />}
-      <FineState fine={fine} dates={assessment.dates} />
       {!appealed && assessment.difference?.higher && (
         <AmountDiffers assessment={assessment} onRepeat={(nth) => setOccurrence(id, nth).catch(showFailure)} />
       )}
       {!appealed && <NoticeWarnings assessment={assessment} />}
+      <AppealState resolved={resolved} />
+      <PaymentState resolved={resolved} />
+      <NoticeTimeline assessment={assessment} state={fine} returns={returns} testIDs={DAY_IDS} />
+      {returns.map((each) => (
+        <ReturnChecklist key={each.kind} of={each} />
+      ))}
       {fine.appeal !== 'won' && <NoticeExplanation assessment={assessment} state={fine} />}
+      <FineReminders fine={fine} assessment={assessment} />
+      <CalendarButton recordId={id} />
     </Screen>
   );
 }

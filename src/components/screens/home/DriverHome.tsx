@@ -23,6 +23,7 @@ import { homeStrings } from '@/libs/i18n/home/home';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { PlanRow, PlanSign } from './PlanParts';
 import { usePlan } from './usePlan';
+import { Withheld } from './Withheld';
 
 const TEST_IDS = {
   bar: { points: 'home-points', probation: 'home-probation-points' },
@@ -57,6 +58,7 @@ export function DriverHome(): ReactNode {
           <Button kind="primary" {...appeal} />
         </Sign>
       )}
+      <Withheld />
       <Section
         title={first ? t.later : t.next}
         action={<Button kind="plain" label={common.all} onPress={() => go('Deadlines')} testID="all-deadlines" />}

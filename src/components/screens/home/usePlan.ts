@@ -9,6 +9,7 @@ import { describeStake, homeStrings } from '@/libs/i18n/home/home';
 import { recentSince, upcoming } from '@/libs/law/notice/agenda';
 import type { Debt } from '@/libs/law/notice/debt';
 import { fineSource } from '@/libs/records/agenda/fineSource';
+import { returnSource } from '@/libs/records/agenda/sequelSource';
 import type { AgendaItem } from '@/types/agenda';
 import type { Day } from '@/types/primitives';
 import { formatLira } from '@/utils/money';
@@ -63,7 +64,11 @@ export function usePlan(): Plan {
     };
   }
 
-  const steps = upcoming(agenda, today).slice(0, DEADLINES).map(stepOf);
+  // What comes back has rows of its own, however far off it is.
+  const steps = upcoming(agenda, today)
+    .filter(({ source }) => source !== returnSource)
+    .slice(0, DEADLINES)
+    .map(stepOf);
   const { rise } = debt;
   if (rise && steps.every(({ day }) => rise.after < day)) {
     steps.unshift({

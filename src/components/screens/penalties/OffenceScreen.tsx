@@ -1,4 +1,5 @@
 import { useState, type ReactNode } from 'react';
+import { ReturnConditions } from '@/components/domain/fine/ReturnConditions';
 import { MarkButton } from '@/components/domain/mark/MarkButton';
 import { AddToStopButtons } from '@/components/domain/stop/AddToStopButtons';
 import { useLiveForm } from '@/components/hooks/useLiveForm';
@@ -97,6 +98,7 @@ export function OffenceScreen({ route }: ScreenProps<'Offence'>): ReactNode {
           <Variants offence={offence} day={day} onPick={(key) => setParams({ code: key })} />
           <RepeatLadder quote={quoted} onPick={(nth) => occurrenceField.onChange(String(nth))} />
           <OffenceFacts quote={quoted} />
+          <ReturnConditions quote={quoted} />
           <ArticleRow offence={offence} day={day} />
           <PriceHistory quote={quoted} />
           <OffenceSources quote={quoted} />

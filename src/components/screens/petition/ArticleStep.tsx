@@ -1,34 +1,28 @@
 import type { ReactNode } from 'react';
-import { AmountField, OffenceDateField } from '@/components/domain/notice/NoticeFields';
-import { OffencePicker } from '@/components/domain/offence/OffencePicker';
+import { OffenceFields } from '@/components/domain/fine/OffenceFields';
 import { Checkbox } from '@/components/ui/fields/Choice';
 import { TextField } from '@/components/ui/fields/TextField';
 import { useStrings } from '@/components/ui/locale/useStrings';
-import { useToday } from '@/components/ui/locale/useToday';
 import { Text } from '@/components/ui/theme/Text';
-import { tariffDay } from '@/libs/forms/noticeInput';
 import { petitionStrings } from '@/libs/i18n/petition/petition';
-import type { StepProps } from './steps';
+import type { FactsForm } from './steps';
 
-export function ArticleStep({ form }: Pick<StepProps, 'form'>): ReactNode {
+export function ArticleStep({ facts, saved }: { facts: FactsForm; saved: boolean }): ReactNode {
   const t = useStrings(petitionStrings);
-  const day = tariffDay(form.values, useToday());
-  const paid = form.field('paid');
+  const payment = facts.field('payment');
   return (
     <>
-      <Text tone="muted">{t.articleHelp}</Text>
-      <OffencePicker day={day} {...form.field('code')} />
-      <OffenceDateField {...form.field('offence')} />
-      <AmountField {...form.field('amount')} />
+      <Text tone="muted">{saved ? t.savedHelp : t.articleHelp}</Text>
+      <TextField label={t.serial} autoCapitalize="characters" testID="serial-input" {...facts.field('serial')} />
+      <TextField label={t.authority} hint={t.authorityHint} testID="authority-input" {...facts.field('authority')} />
+      <OffenceFields form={facts} />
       <Checkbox
         label={t.paid}
         hint={t.paidHint}
-        value={paid.value === 'yes'}
-        onChange={(ticked) => paid.onChange(ticked ? 'yes' : 'no')}
+        value={payment.value !== 'unpaid'}
+        onChange={(ticked) => payment.onChange(ticked ? 'paid' : 'unpaid')}
         testID="paid"
       />
-      <TextField label={t.serial} autoCapitalize="characters" testID="serial-input" {...form.field('serial')} />
-      <TextField label={t.authority} hint={t.authorityHint} testID="authority-input" {...form.field('authority')} />
     </>
   );
 }

@@ -1,29 +1,26 @@
 import type { ReactNode } from 'react';
-import { AmountDiffers } from '@/components/domain/notice/AmountDiffers';
+import { ChallengeFields } from '@/components/domain/notice/ChallengeFields';
 import { DistrictPicker } from '@/components/domain/notice/DistrictPicker';
 import { NoticeFields } from '@/components/domain/notice/NoticeFields';
 import { NoticeWarnings } from '@/components/domain/notice/NoticeWarnings';
-import { Checkbox, ChoiceField, optionsOf } from '@/components/ui/fields/Choice';
+import { Checkbox } from '@/components/ui/fields/Choice';
 import { TextField } from '@/components/ui/fields/TextField';
 import { Card, Section } from '@/components/ui/layout/Card';
 import { Figure, Sign } from '@/components/ui/layout/Sign';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { groundsPack } from '@/libs/content/grounds';
-import { noticeStrings } from '@/libs/i18n/notice/notice';
 import { petitionStrings } from '@/libs/i18n/petition/petition';
-import { commonStrings } from '@/libs/i18n/ui/common';
-import { toggled, type StepProps } from './steps';
+import { ADMINISTRATIVE_COURT } from '@/libs/law/notice/court';
+import { toggled, type FactsForm, type StepProps } from './steps';
 
-export function CourtStep({ form, petition }: StepProps): ReactNode {
+export function CourtStep({ facts, form, petition }: StepProps & { facts: FactsForm }): ReactNode {
   const t = useStrings(petitionStrings);
-  const labels = useStrings(noticeStrings);
-  const common = useStrings(commonStrings);
   const language = useLanguage();
   const { administrative } = petition.assessment;
-  const ban = form.field('ban');
+  const seat = form.field('seat');
   const attachments = form.field('attachments');
-  const court = `${petition.courthouse} ${administrative ? 'İdare Mahkemesi' : 'Sulh Ceza Hâkimliği'}`.trim();
+  const court = `${petition.courthouse} ${administrative ? ADMINISTRATIVE_COURT : 'Sulh Ceza Hâkimliği'}`.trim();
   return (
     <>
       <Sign>
@@ -31,27 +28,29 @@ export function CourtStep({ form, petition }: StepProps): ReactNode {
           {!petition.courthouse && <Text variant="small">{t.townUnknown}</Text>}
         </Figure>
       </Sign>
-      <NoticeFields method={form.field('method')} notified={form.field('notified')} />
-      <DistrictPicker {...form.field('district')} />
-      <ChoiceField
-        label={labels.withBan}
-        options={optionsOf(['no', 'yes'], common)}
-        hint={administrative && !ban.value ? t.answerBan : undefined}
-        testID="ban"
-        {...ban}
-        value={ban.value || (administrative ? undefined : 'no')}
-        problem={ban.problem && t.answerBan}
-      />
-      <TextField
-        optional
-        label={administrative ? t.administrativeSeat : t.courthouse}
-        hint={administrative ? t.administrativeSeatHint : t.courthouseHint}
-        placeholder={petition.courthouse}
-        testID="courthouse-input"
-        {...form.field('courthouse')}
-      />
-      {form.value && <NoticeWarnings assessment={petition.assessment} />}
-      {form.value && <AmountDiffers assessment={petition.assessment} />}
+      <NoticeFields method={facts.field('method')} notified={facts.field('notified')} />
+      <DistrictPicker {...facts.field('district')} />
+      <ChallengeFields forPetition field={facts.field} assessment={petition.assessment} />
+      {administrative ? (
+        <TextField
+          optional
+          label={t.administrativeSeat}
+          hint={t.administrativeSeatHint}
+          testID="seat-input"
+          {...seat}
+          problem={seat.problem && t.notProvince}
+        />
+      ) : (
+        <TextField
+          optional
+          label={t.courthouse}
+          hint={t.courthouseHint}
+          placeholder={petition.courthouse}
+          testID="courthouse-input"
+          {...form.field('courthouse')}
+        />
+      )}
+      {petition.serviceKnown && <NoticeWarnings assessment={petition.assessment} />}
       <Section title={t.attachments}>
         <Card>
           <Text variant="small" tone="muted">

@@ -3,8 +3,9 @@ import { StyleSheet } from 'react-native';
 import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
 import { TextLink } from '@/components/navigation/TextLink';
 import { Badge } from '@/components/ui/feedback/Badge';
-import { Checkbox } from '@/components/ui/fields/Choice';
+import { Checkbox, Chips, optionsOf } from '@/components/ui/fields/Choice';
 import { DayField } from '@/components/ui/fields/DayField';
+import { TextField } from '@/components/ui/fields/TextField';
 import { Stack } from '@/components/ui/layout/Layout';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
@@ -14,6 +15,7 @@ import { groundText } from '@/libs/documents/petition/petitionDocument';
 import { citeArticle } from '@/libs/i18n/citation/citation';
 import { caseLawStrings } from '@/libs/i18n/decision/caseLaw';
 import { petitionStrings } from '@/libs/i18n/petition/petition';
+import { AREAS } from '@/libs/law/calculators/speed';
 import type { OfferedGround } from '@/libs/law/petition/grounds';
 import { daysAskedBy } from '@/libs/law/petition/petitionCase';
 import { toggled, type StepProps } from './steps';
@@ -49,17 +51,32 @@ function DecisionLink({ id }: { id: string }): ReactNode {
 function Details({ form, petition, ground }: StepProps & Pick<OfferedGround, 'ground'>): ReactNode {
   const t = useStrings(petitionStrings);
   const language = useLanguage();
-  const { weak, articles, decisions = [], evidence } = ground;
+  const { articles, decisions = [], evidence } = ground;
+  const caution = ground.weak ?? ground.note;
   return (
     <>
-      {weak && (
+      {caution && (
         <Text variant="small" tone="warning">
-          {weak[language]}
+          {caution[language]}
         </Text>
       )}
       {daysAskedBy(ground).map((name) => (
         <DayField key={name} past label={t.days[name]} testID={`${name}-input`} {...form.field(name)} />
       ))}
+      {ground.check === 'milder' && petition.laterLaw?.bySpeed && (
+        <>
+          {(['limit', 'measured'] as const).map((name) => (
+            <TextField
+              key={name}
+              label={t.speeds[name]}
+              inputMode="numeric"
+              testID={`${name}-input`}
+              {...form.field(name)}
+            />
+          ))}
+          <Chips label={t.speeds.area} options={optionsOf(AREAS, t.speeds)} testID="area" {...form.field('area')} />
+        </>
+      )}
       <Labelled label={t.willSay} text={groundText(ground, petition)} lang="tr" />
       {evidence.length > 0 && (
         <Labelled
@@ -82,7 +99,7 @@ interface BoxProps extends OfferedGround {
   details: ReactNode;
 }
 
-function Box({ ground, support, chosen, onChange, details }: BoxProps): ReactNode {
+function Box({ ground, support, group, chosen, onChange, details }: BoxProps): ReactNode {
   const t = useStrings(petitionStrings);
   const language = useLanguage();
   const { id, title, weak, articles } = ground;
@@ -98,6 +115,9 @@ function Box({ ground, support, chosen, onChange, details }: BoxProps): ReactNod
       />
       {(!!details || !!caution) && (
         <Stack gap="sm" style={styles.details}>
+          {!caution && support === 'supported' && group !== 'supported' && (
+            <Badge tone="success" label={t.groups.supported} />
+          )}
           {!!caution && <Badge tone="warning" label={caution} testID={`caution-${id}`} />}
           {details}
         </Stack>
@@ -107,10 +127,19 @@ function Box({ ground, support, chosen, onChange, details }: BoxProps): ReactNod
 }
 
 /** One ground to tick. Once ticked, it shows its words, its basis and its evidence. */
-export function GroundChoice({ form, petition, ground, support }: StepProps & OfferedGround): ReactNode {
+export function GroundChoice({ form, petition, ground, support, group }: StepProps & OfferedGround): ReactNode {
   const { value, onChange } = form.field('grounds');
   const details = value.includes(ground.id) && <Details form={form} petition={petition} ground={ground} />;
-  return <Box ground={ground} support={support} chosen={value.join(' ')} onChange={onChange} details={details} />;
+  return (
+    <Box
+      ground={ground}
+      support={support}
+      group={group}
+      chosen={value.join(' ')}
+      onChange={onChange}
+      details={details}
+    />
+  );
 }
 
 /** The box of a `Checkbox`, so that the details line up with its label. */

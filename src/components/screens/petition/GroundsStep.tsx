@@ -5,16 +5,14 @@ import { RowGroup, Section } from '@/components/ui/layout/Card';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { petitionStrings } from '@/libs/i18n/petition/petition';
-import { groundsConflict } from '@/libs/law/petition/grounds';
 import { groupBy } from '@/utils/collections';
+import { Conflict } from './BeforeSigning';
 import { GroundChoice } from './GroundChoice';
 import type { StepProps } from './steps';
 
 export function GroundsStep({ form, petition }: StepProps): ReactNode {
   const t = useStrings(petitionStrings);
-  const groups = groupBy(petition.offered, ({ ground, support }) =>
-    support === 'supported' ? 'supported' : ground.offences ? 'own' : 'general',
-  );
+  const groups = groupBy(petition.offered, ({ group }) => group);
   const missing = form.field('grounds').problem && t.needGround;
   const freeText = form.field('freeText');
   return (
@@ -37,7 +35,7 @@ export function GroundsStep({ form, petition }: StepProps): ReactNode {
         {...freeText}
         problem={freeText.problem ?? missing}
       />
-      {groundsConflict(petition.grounds) && <Banner tone="warning" text={t.conflict} testID="grounds-conflict" />}
+      <Conflict grounds={petition.grounds} />
     </>
   );
 }

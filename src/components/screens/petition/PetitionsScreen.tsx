@@ -2,6 +2,7 @@ import FilePenLine from 'lucide-react-native/icons/file-pen-line';
 import Plus from 'lucide-react-native/icons/plus';
 import Trash from 'lucide-react-native/icons/trash-2';
 import type { ReactNode } from 'react';
+import { useFineContext } from '@/components/domain/fine/useFineContext';
 import { deleteWithUndo } from '@/components/hooks/deleteWithUndo';
 import { useAction } from '@/components/hooks/useAction';
 import { useLoadedRecords } from '@/components/hooks/useRecords';
@@ -14,13 +15,13 @@ import { EmptyState, Loading } from '@/components/ui/feedback/EmptyState';
 import { Inline } from '@/components/ui/layout/Layout';
 import { List } from '@/components/ui/layout/List';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
-import { useToday } from '@/components/ui/locale/useToday';
 import { wordingOf } from '@/libs/content/offenceWording';
 import { tariff } from '@/libs/content/tariff';
 import { tariffDay } from '@/libs/forms/noticeInput';
 import { petitionStrings } from '@/libs/i18n/petition/petition';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { findOffence } from '@/libs/law/tariff/tariff';
+import { factsOf } from '@/libs/records/petitions';
 import type { Petition } from '@/types/petition';
 import { sortBy } from '@/utils/collections';
 import { dayAt, formatDay } from '@/utils/day';
@@ -29,9 +30,12 @@ function PetitionRow({ petition }: { petition: Petition }): ReactNode {
   const t = useStrings(petitionStrings);
   const common = useStrings(commonStrings);
   const language = useLanguage();
-  const { id, input, filedOn, createdAt } = petition;
-  const offence = findOffence(tariff, input.code, tariffDay(input, useToday()));
-  const title = offence ? wordingOf(offence.key).title[language] : t.noArticle;
+  const context = useFineContext();
+  const { id, fineId, filed, createdAt } = petition;
+  const facts = factsOf(petition, context);
+  const offence = facts && findOffence(tariff, facts.code, tariffDay(facts, context.today));
+  const filedOn = filed && (context.fines.find((fine) => fine.id === fineId)?.sequel?.filedOn ?? filed.on);
+  const title = offence ? wordingOf(offence.key).title[language] : facts ? t.noArticle : t.title;
   const remove = useAction(() => deleteWithUndo('petitions', petition));
   return (
     <Row

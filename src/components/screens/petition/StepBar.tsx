@@ -5,12 +5,12 @@ import { useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { radius, space, themedStyles } from '@/components/ui/theme/theme';
 import { petitionStrings } from '@/libs/i18n/petition/petition';
-import { STEPS, type Step } from './steps';
+import { PETITION_STEPS, type PetitionStep } from '@/types/petition';
 
-export function StepBar({ step }: { step: Step }): ReactNode {
+export function StepBar({ step }: { step: PetitionStep }): ReactNode {
   const t = useStrings(petitionStrings);
   const styles = useStyles();
-  const reached = STEPS.indexOf(step);
+  const reached = PETITION_STEPS.indexOf(step);
   return (
     <>
       <Inline spread wrap gap="none" aria-live="polite">
@@ -18,11 +18,11 @@ export function StepBar({ step }: { step: Step }): ReactNode {
           {t.steps[step]}
         </Text>
         <Text variant="small" tone="muted">
-          {t.stepOf(reached + 1, STEPS.length)}
+          {t.stepOf(reached + 1, PETITION_STEPS.length)}
         </Text>
       </Inline>
       <Inline gap="xs">
-        {STEPS.map((name, index) => (
+        {PETITION_STEPS.map((name, index) => (
           <View key={name} style={[styles.part, index <= reached && styles.reached]} />
         ))}
       </Inline>

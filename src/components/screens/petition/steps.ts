@@ -1,25 +1,34 @@
 import type { LiveForm } from '@/components/hooks/useLiveForm';
+import type { FineInput } from '@/libs/forms/fineInput';
+import type { PetitionFacts } from '@/libs/forms/petitionInput';
 import type { PetitionCase } from '@/libs/law/petition/petitionCase';
-import type { FormReading } from '@/types/input';
-import type { PetitionInput } from '@/types/petition';
+import type { Problem } from '@/types/input';
+import { PETITION_STEPS, type PetitionInput, type PetitionStep } from '@/types/petition';
 
-export const STEPS = ['article', 'grounds', 'court', 'preview'] as const;
-export type Step = (typeof STEPS)[number];
+const FIELDS: Record<'article' | 'grounds', readonly string[]> = {
+  article: ['code', 'offence', 'amount', 'points', 'occurrence', 'driver', 'serial', 'authority'],
+  grounds: ['grounds', 'freeText', 'learned', 'obstacleEnded', 'limit', 'measured'],
+} satisfies Record<string, (keyof (PetitionInput & FineInput))[]>;
 
-const FIELDS: Partial<Record<Step, (keyof PetitionInput)[]>> = {
-  article: ['code', 'offence', 'amount', 'serial', 'authority'],
-  grounds: ['grounds', 'freeText', 'learned', 'obstacleEnded'],
-  court: ['notified', 'method', 'ban', 'courthouse'],
-};
+const stepOf = (field: string): PetitionStep =>
+  FIELDS.article.includes(field) ? 'article' : FIELDS.grounds.includes(field) ? 'grounds' : 'court';
 
 export interface StepProps {
   form: LiveForm<PetitionInput, PetitionCase>;
   petition: PetitionCase;
 }
 
-/** The index of the first step with a problem, or of the preview. The wizard goes no further. */
-export function furthestStep({ problems }: FormReading<PetitionInput, unknown>): number {
-  return STEPS.findIndex((step) => FIELDS[step]?.some((name) => problems[name]) ?? true);
+/** The fine's own form, which the wizard shows in parts. */
+export type FactsForm = LiveForm<FineInput, PetitionFacts>;
+
+/** `wanted`, or an earlier step that has a problem. With `blanks`, what is only left empty does not hold it back. */
+export function stepTowards(
+  wanted: PetitionStep,
+  problems: Partial<Record<string, Problem>>,
+  { blanks = false } = {},
+): PetitionStep {
+  const held = Object.keys(problems).filter((name) => !blanks || problems[name]?.kind !== 'required');
+  return PETITION_STEPS.find((step) => step === wanted || held.some((name) => stepOf(name) === step)) ?? wanted;
 }
 
 /** A list of ticked names, with one ticked or unticked. */

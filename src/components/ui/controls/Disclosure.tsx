@@ -13,12 +13,19 @@ interface Props {
   title: string;
   children: ReactNode;
   startOpen?: boolean;
+  /** Opens it on turning true, as when a field inside gets a problem. */
+  reveal?: boolean;
   testID?: string;
 }
 
 /** A card that unfolds. Its content is drawn only while it is open. */
-export function Disclosure({ title, children, startOpen = false, testID }: Props): ReactNode {
-  const [open, setOpen] = useState(startOpen);
+export function Disclosure({ title, children, startOpen = false, reveal = false, testID }: Props): ReactNode {
+  const [open, setOpen] = useState(startOpen || reveal);
+  const [revealed, setRevealed] = useState(reveal);
+  if (reveal !== revealed) {
+    setRevealed(reveal);
+    if (reveal) setOpen(true);
+  }
   return (
     <RowGroup>
       <View>

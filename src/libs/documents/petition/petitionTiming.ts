@@ -36,11 +36,12 @@ export function disputesService({ grounds }: PetitionCase): boolean {
 }
 
 /** How the notice came and why the petition is in time. A late one makes no such claim. */
-export function timingText(petition: PetitionCase, signedOn: Day): string {
-  const { assessment, period } = petition;
+export function timingText(petition: PetitionCase): string {
+  const { assessment, period, serviceKnown, day: signedOn } = petition;
   const { dates, administrative } = assessment;
   const disputed = disputesService(petition);
-  if (!dates && !disputed) return 'Karar tarafıma henüz tebliğ edilmediğinden başvuru süresi işlemeye başlamamıştır.';
+  if (!dates && !disputed && serviceKnown)
+    return 'Karar tarafıma henüz tebliğ edilmediğinden başvuru süresi işlemeye başlamamıştır.';
 
   const service = dates && !disputed ? serviceSentence(dates, signedOn) : '';
   if (!period?.inTime) return service;

@@ -1,4 +1,7 @@
 import { defineStrings } from '@/libs/i18n/strings';
+import type { Instalment } from '@/libs/law/notice/balance';
+import type { Language } from '@/types/primitives';
+import { formatMoney } from '@/utils/money';
 
 /** A fine's states and steps, wherever it shows. */
 export const fineStrings = defineStrings(
@@ -21,7 +24,15 @@ export const fineStrings = defineStrings(
       payment: 'Last day to pay',
       interest: 'Last day before more interest',
       overdue: 'Payment was due',
+      objection: 'Last day to object to the ruling',
+      order: 'Last day for the payment order',
+      instalment: 'Instalment',
+      scheme: 'Last day to apply for deferral',
+      licenceBack: 'Licence back, at the earliest',
+      newLicence: 'Driving school, at the earliest',
+      vehicleBack: 'Vehicle back, at the earliest',
     },
+    timeServed: 'Its time is up',
     afterSale: 'This offence came after the vehicle was sold',
     afterSaleHelp: (plate: string, day: string) =>
       `${plate} was sold on ${day}. With a sale at a notary the registration passes to the buyer, and so do later fines to the plate. Unless you were driving, that is a ground for appeal: attach the contract of sale.`,
@@ -45,9 +56,27 @@ export const fineStrings = defineStrings(
       payment: 'Ödeme için son gün',
       interest: 'Faiz artmadan son gün',
       overdue: 'Son ödeme günü',
+      objection: 'Karara itiraz için son gün',
+      order: 'Ödeme emri için son gün',
+      instalment: 'Taksit',
+      scheme: 'Tecil başvurusu için son gün',
+      licenceBack: 'Ehliyetin en erken iade günü',
+      newLicence: 'Sürücü kursu için en erken gün',
+      vehicleBack: 'Aracın en erken teslim günü',
     },
+    timeServed: 'Süresi doldu',
     afterSale: 'Bu ihlal araç satıldıktan sonra işlenmiş',
     afterSaleHelp: (plate, day) =>
       `${plate}, ${day} tarihinde satıldı. Noter satışıyla tescil alıcıya geçer; sonraki plaka cezaları da ona aittir. Aracı siz kullanmıyorduysanız bu bir itiraz gerekçesidir; satış sözleşmesini ekleyin.`,
   },
 );
+
+interface Step {
+  kind: keyof typeof fineStrings.en.steps;
+  instalment?: Instalment;
+}
+
+export function describeStep({ kind, instalment }: Step, language: Language): string {
+  const name = fineStrings[language].steps[kind];
+  return instalment ? `${name} ${instalment.nth}/4: ${formatMoney(instalment.amount, language)}` : name;
+}

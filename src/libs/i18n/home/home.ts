@@ -1,8 +1,9 @@
 import { sanctionStrings } from '@/libs/i18n/offence/sanctions';
 import { defineStrings } from '@/libs/i18n/strings';
+import { paidBy, remainderOf } from '@/libs/law/notice/balance';
 import { discounted } from '@/libs/law/notice/payment';
 import type { ResolvedFine } from '@/types/fine';
-import type { Language } from '@/types/primitives';
+import type { Language, Money } from '@/types/primitives';
 import { formatLira, subtractMoney } from '@/utils/money';
 
 export const homeStrings = defineStrings(
@@ -43,14 +44,15 @@ export const homeStrings = defineStrings(
 /** What a fine's deadline is worth. Nothing where its amount is unknown. */
 export function describeStake(
   kind: string,
-  { amount, points, quote }: ResolvedFine,
+  { fine, amount, points, quote }: ResolvedFine,
   language: Language,
 ): string | undefined {
   if (!amount) return undefined;
   const t = homeStrings[language];
   const full = formatLira(amount, language);
   if (kind === 'appeal') return t.atStake(points ? `${full}, ${sanctionStrings[language].points(points)}` : full);
-  if (quote?.offence.noDiscount) return t.pay(full);
+  const left = (of: Money): string => formatLira(remainderOf(of, paidBy(fine)), language);
+  if (quote?.offence.noDiscount) return t.pay(left(amount));
   const reduced = discounted(amount);
-  return t.saves(formatLira(reduced, language), formatLira(subtractMoney(amount, reduced), language));
+  return t.saves(left(reduced), formatLira(subtractMoney(amount, reduced), language));
 }

@@ -15,16 +15,24 @@ export const appealStrings = defineStrings(
     discountedAmount: 'With 25% off',
     payLastDay: 'Last day to pay',
     fullAmount: 'To pay, no discount',
-    servedOn: 'Counts as served',
     waiting: 'Enter the notification date',
     fixFields: 'Check the marked field',
     notServed: 'No period runs yet',
     notServedHelp:
       'The 15 days and the month start only when the notice is served. Seeing a fine on e-Devlet is not among the ways of service that the law lists. Come back when the notice arrives.',
     timeline: 'Timeline',
-    offenceDay: 'Offence',
-    noticeDay: { electronic: 'Arrived in your inbox', public_list: 'Listed at the tax office' },
-    interestStarts: '5% interest a month starts',
+    events: {
+      offence: 'Offence',
+      electronic: 'Arrived in your inbox',
+      public_list: 'Listed at the tax office',
+      served: 'Counts as served',
+      today: 'Today',
+      interestStarts: '5% interest a month starts',
+      filedOn: 'Petition filed',
+      rulingServed: 'Ruling served',
+      objectedOn: 'Objection filed',
+      orderServed: 'Payment order served',
+    },
     halfDay: (day: string, name: string) =>
       `${day} is a half day (${name}). Offices close at 13:00, so go before noon.`,
     fileEarly: (day: string) =>
@@ -35,11 +43,12 @@ export const appealStrings = defineStrings(
     lapsedIfUnserved: 'If it was never served, this fine has lapsed',
     lapsedHelp: (last: string) =>
       `It had to be served by ${last}, the end of the year after the offence. That is a ground for appeal: raise it in time, since the fine is not removed by itself.`,
-    administrative: 'This goes to the administrative court',
-    administrativeHelp: (days: number) =>
-      `With a vehicle ban or a cancelled probationary licence, the fine is challenged together with that measure in the administrative court (idare mahkemesi), within ${days} days. The rulings on this predate the 2026 changes, so act within the 15 days shown and check the court printed on your notice.`,
+    seat: 'The one for the place of the issuing unit.',
+    suitEnds: (day: string) =>
+      `The 60 days to sue end on ${day}. Which court is right is disputed, so file within 15 days.`,
+    onlySuitLeft: 'The safe 15 days have passed. Only this court’s 60 days count now, so do not wait.',
     probation:
-      'The driver was on probation on that day, and this offence cancels a probationary licence. If it was cancelled, the case goes to the administrative court.',
+      'The driver was on probation on that day, and this offence cancels a probationary licence. If you contest that too, tick it among what you contest: it changes the court.',
     differs: 'The amount differs from the law’s',
     lawAmount: (amount: string, day: string, nth: number) =>
       `For ${day} the tariff gives ${amount}${nth > 1 ? `, as offence no. ${nth}` : ''}.`,
@@ -78,16 +87,24 @@ export const appealStrings = defineStrings(
     discountedAmount: '%25 indirimli tutar',
     payLastDay: 'Ödemede son gün',
     fullAmount: 'Tutar (indirim yok)',
-    servedOn: 'Tebliğ sayılan gün',
     waiting: 'Tebliğ tarihini girin',
     fixFields: 'İşaretli alanı kontrol edin',
     notServed: 'Süre henüz başlamadı',
     notServedHelp:
       '15 günlük itiraz süresi de bir aylık indirim süresi de tebliğle başlar. Cezayı e-Devlet’te görmek, kanunda sayılan tebliğ yollarından değildir. Tutanak gelince buraya dönün.',
     timeline: 'Zaman çizelgesi',
-    offenceDay: 'İhlal',
-    noticeDay: { electronic: 'Posta kutunuza ulaştı', public_list: 'Vergi dairesinde ilan edildi' },
-    interestStarts: 'Aylık %5 faiz başlar',
+    events: {
+      offence: 'İhlal',
+      electronic: 'Posta kutunuza ulaştı',
+      public_list: 'Vergi dairesinde ilan edildi',
+      served: 'Tebliğ sayılan gün',
+      today: 'Bugün',
+      interestStarts: 'Aylık %5 faiz başlar',
+      filedOn: 'Dilekçe verildi',
+      rulingServed: 'Karar tebliğ edildi',
+      objectedOn: 'Karara itiraz edildi',
+      orderServed: 'Ödeme emri tebliğ edildi',
+    },
     halfDay: (day, name) => `${day} yarım gündür (${name}). Daireler 13.00’te kapanır; öğleden önce gidin.`,
     fileEarly: (day) =>
       `İtirazın son günü resmî tatil nedeniyle uzadı. Yine de dilekçenizi tatilden önce, en geç ${day} günü vermeniz daha güvenlidir.`,
@@ -96,11 +113,12 @@ export const appealStrings = defineStrings(
     lapsedIfUnserved: 'Hiç tebliğ edilmediyse bu ceza zamanaşımına uğramış',
     lapsedHelp: (last) =>
       `En geç ${last} tarihinde, yani ihlali izleyen yılın sonuna kadar tebliğ edilmeliydi. Bu bir itiraz gerekçesidir; ceza kendiliğinden silinmeyebileceği için süresinde başvurun.`,
-    administrative: 'Bu dava idare mahkemesinde görülür',
-    administrativeHelp: (days) =>
-      `Trafikten men ya da aday ehliyet iptali varsa ceza, o işlemle birlikte ${days} gün içinde idare mahkemesinde dava edilir. Bu konudaki kararlar 2026 değişikliklerinden öncedir; gösterilen 15 gün içinde harekete geçin ve tutanakta yazan mahkemeye bakın.`,
+    seat: 'İşlemi yapan birimin bulunduğu yere bakan mahkeme.',
+    suitEnds: (day) =>
+      `60 günlük dava süresi ${day} tarihinde biter. Görevli mahkeme tartışmalı olduğundan 15 gün içinde başvurun.`,
+    onlySuitLeft: 'Güvenli olan 15 gün geçti. Artık yalnızca bu mahkemenin 60 günü geçerli; beklemeyin.',
     probation:
-      'Sürücü o tarihte aday sürücüydü ve bu ihlal aday ehliyetin iptalini gerektirir. Ehliyet iptal edildiyse dava idare mahkemesinde görülür.',
+      'Sürücü o tarihte aday sürücüydü ve bu ihlal aday ehliyetin iptalini gerektirir. İptale de itiraz edecekseniz bunu itiraz konuları arasında işaretleyin; mahkeme değişir.',
     differs: 'Tutar kanundakinden farklı',
     lawAmount: (amount, day, nth) => `${day} için tarifedeki tutar ${amount}${nth > 1 ? ` (${nth}. ihlal)` : ''}.`,
     looksDiscounted: 'İndirimli tutarı girmiş olabilirsiniz. Tam tutarı girin.',

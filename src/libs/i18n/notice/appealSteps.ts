@@ -22,6 +22,9 @@ const words = defineStrings(
     weekend: 'weekend',
     moved: (closed: string, day: string) => `Offices are closed (${closed}), so the last day moves to ${day}.`,
     discount: (amount: string, result: string) => `${amount} × 0.75 = ${result}. Paying does not waive the appeal.`,
+    suit: 'A ban of your own vehicle, or a cancelled probationary licence, is contested in the administrative court within 60 days, and takes the fine with it.',
+    stays:
+      'A licence withdrawal does not change the court (Uyuşmazlık Mahkemesi, K. 2026/262). Nor does a ban that is not contested or is of someone else’s vehicle (K. 2026/246).',
     court: (district: string, court: string) =>
       `The magistrate for the place of the offence hears the appeal. ${district} is served by ${court}.`,
   },
@@ -38,6 +41,9 @@ const words = defineStrings(
     weekend: 'hafta sonu',
     moved: (closed, day) => `Daireler kapalı olduğundan (${closed}) son gün ${day} olur.`,
     discount: (amount, result) => `${amount} × 0,75 = ${result}. Ödemek itiraz hakkını ortadan kaldırmaz.`,
+    suit: 'Kendi aracınızın men edilmesine ya da aday ehliyetin iptaline karşı 60 gün içinde idare mahkemesinde dava açılır; ceza da o davada görülür.',
+    stays:
+      'Ehliyetin geri alınması mahkemeyi değiştirmez (Uyuşmazlık Mahkemesi, K. 2026/262). Dava edilmeyen ya da başkasının aracına uygulanan men de değiştirmez (K. 2026/246).',
     court: (district, court) => `İtiraza ihlalin olduğu yerin hâkimliği bakar. ${district} için: ${court}.`,
   },
 );
@@ -45,7 +51,11 @@ const words = defineStrings(
 type Step = { text: string; articles: ArticleRef[] };
 
 /** The steps behind an assessment's dates, amount and court, in words. */
-export function appealSteps({ amount, district, court }: Assessment, dates: NoticeDates, language: Language): Step[] {
+export function appealSteps(
+  { amount, district, court, administrative, measures }: Assessment,
+  dates: NoticeDates,
+  language: Language,
+): Step[] {
   const t = words[language];
   const full = (day: Day): string => `${formatDay(day)} ${formatWeekday(day, language)}`;
   const move = ({ skipped, day }: LastDay): Step[] => {
@@ -72,6 +82,8 @@ export function appealSteps({ amount, district, court }: Assessment, dates: Noti
     const text = t.discount(formatMoney(amount, language), formatMoney(discounted(amount), language));
     steps.push({ text, articles: ['5326/17'] });
   }
+  if (administrative) return [...steps, { text: t.suit, articles: ['5326/27', '2577/7'] }];
+  if (measures.length) steps.push({ text: t.stays, articles: ['5326/27', '2918/112'] });
   if (district && court) steps.push({ text: t.court(district.district, court), articles: ['5326/22', '5271/12'] });
   return steps;
 }

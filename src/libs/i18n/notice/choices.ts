@@ -28,6 +28,8 @@ export const choiceStrings = defineStrings(
     range: 'The law caps this at twice the fine, which is read in two ways; hence the range.',
     costs:
       'An appeal has no court fee, but the side that loses bears the costs and any lawyer’s fee. No outcome can be promised.',
+    suitCosts:
+      'A suit has court fees, and the side that loses bears the costs and any lawyer’s fee. No outcome can be promised.',
     final: (limit: string) => `Up to ${limit} the judge’s ruling is final.`,
     notFinal: (limit: string) => `Above ${limit} you can object to the judge’s ruling within two weeks.`,
   },
@@ -55,6 +57,7 @@ export const choiceStrings = defineStrings(
     range: 'Kanundaki “cezanın iki katı” sınırı iki türlü yorumlandığı için aralık gösterilir.',
     costs:
       'İtirazda harç yoktur; ancak kaybeden taraf masrafları ve varsa vekâlet ücretini öder. Sonuç garanti edilemez.',
+    suitCosts: 'Dava harca tabidir; masrafları ve varsa vekâlet ücretini kaybeden taraf öder. Sonuç garanti edilemez.',
     final: (limit) => `${limit} ve altındaki cezalarda hâkimin kararı kesindir.`,
     notFinal: (limit) => `${limit} üzerindeki cezalarda hâkimin kararına iki hafta içinde itiraz edilebilir.`,
   },

@@ -22,6 +22,11 @@ const WINDOW_STARTS: Record<NonNullable<Period['repeat']>['window'], (day: Day) 
   'calendar-year': (day) => `${yearOf(day)}-01-01`,
 };
 
+/** The first day of the look-back from an offence on `day`. */
+export function windowOpens(offence: Offence, day: Day): Day {
+  return WINDOW_STARTS[periodOn(offence, day)?.repeat?.window ?? '1y'](day);
+}
+
 /** How many of the ascending `days` are `start` or later. */
 function countFrom(days: readonly Day[], start: Day): number {
   let [low, high] = [0, days.length];
@@ -50,8 +55,8 @@ export function createHistory(): History {
       if (resolved.unsaved) stated.push(resolved);
     },
     before(offence, day) {
-      const { window = '1y', since = '' } = periodOn(offence, day)?.repeat ?? {};
-      const opens = WINDOW_STARTS[window](day);
+      const since = periodOn(offence, day)?.repeat?.since ?? '';
+      const opens = windowOpens(offence, day);
       const start = since > opens ? since : opens;
       const keys = countedKeys(offence, day);
       // The days of unsaved offences are unknown, so they count for as long as the fine that stated them does.

@@ -1,4 +1,5 @@
 import { lawTables } from '@/libs/content/lawTables';
+import { newFineInput, readFine } from '@/libs/forms/fineInput';
 import { noticeInput, readNotice, type NoticeQuery } from '@/libs/forms/noticeInput';
 import { searchDistricts } from '@/libs/search/districts';
 import { assess } from './assessment';
@@ -33,12 +34,19 @@ test('lapsing goes by the day of service, not of arrival', () => {
   expect(assessed({ offence: '2025-11-03', method: 'not_served' })).toMatchObject({ lapsed: true, dates: null });
 });
 
-test('a vehicle ban points to the administrative court, unless the user says that there was none', () => {
-  expect(assessed({ code: '46/2-g' }).administrative).toBe(true);
-  expect(assessed({ code: '46/2-g', offence: '2026-02-26' }).administrative).toBe(false);
-  expect(assessed({ code: '46/2-g', ban: 'no' }).administrative).toBe(false);
-  expect(assessed({ code: '61/1-a' }).administrative).toBe(false);
-  expect(assessed({ ban: 'yes' }).administrative).toBe(true);
+test.each([
+  [{ code: '23/4' }, 'Ankara Sulh Ceza Hâkimliği', true],
+  [{ code: '61/1-a' }, 'Ankara Sulh Ceza Hâkimliği', false],
+  [{ code: '46/2-g', offence: '2026-02-26' }, 'Ankara Sulh Ceza Hâkimliği', false],
+  [{ code: '23/4', challenge: 'licence' }, 'Ankara Sulh Ceza Hâkimliği', false],
+  [{ code: '23/4', ban: 'other' }, 'Ankara Sulh Ceza Hâkimliği', false],
+  [{ code: '23/4', challenge: 'ban' }, 'İdare Mahkemesi', false],
+  [{ code: '48/5', challenge: 'probation' }, 'İdare Mahkemesi', false],
+  [{ ban: 'yes' }, 'İdare Mahkemesi', false],
+])('%j goes to %s, by the 15th day', (query, court, courtOpen) => {
+  const context = { tables: lawTables, fines: [], drivers: [], vehicles: [], today };
+  const input = newFineInput({ notified: '2027-01-04', district: '1231', ...query }, context);
+  expect(readFine(input, context).value.assessment).toMatchObject({ court, courtOpen, lastDay: { day: '2027-01-19' } });
 });
 
 test('says how an amount differs from the law’s', () => {
@@ -72,13 +80,4 @@ test('an electronic notice’s day is the service day, unless a link says that i
 test('a service day that the tax office names may be up to five days ahead', () => {
   const problems = (served) => read({ method: 'electronic', served }).problems;
   expect([problems('2027-01-11'), problems('2027-01-12')]).toEqual([{}, { notified: { kind: 'future' } }]);
-});
-
-test('of what is contested beside the fine, a ban or a cancelled probation goes to the administrative court', () => {
-  const challenges = ['licence', 'ban', 'probation'];
-  expect(challenges.map((challenge) => assessed({ code: '46/2-g', challenge }).administrative)).toEqual([
-    false,
-    true,
-    true,
-  ]);
 });

@@ -5,6 +5,7 @@ import { groupBy, sortBy } from '@/utils/collections';
 import { addMonths } from '@/utils/day';
 import { subtractMoney, sumMoney, toMoney } from '@/utils/money';
 import { remember, rememberLast } from '@/utils/remember';
+import { missedInstalment, paidBy, principalOf, remainderOf } from './balance';
 import { datesOf, isPayable } from './fines';
 import { MONTHS_OF_INTEREST, monthsLate, owedAfter, type Owed } from './payment';
 
@@ -23,7 +24,9 @@ const latenessOn = rememberLast((_today: Day) => new Map<NoticeDates, Lateness>(
 export function latenessOf(resolved: ResolvedFine, holidays: HolidayTable, today: Day): Lateness {
   if (resolved.quote?.offence.noDiscount) return IN_FULL;
   const dates = datesOf(resolved, holidays);
-  if (!dates || today <= dates.discount.day) return IN_TIME;
+  const inInstalments = !!resolved.fine.sequel?.instalments;
+  if (!dates || today <= dates.discount.day) return inInstalments ? IN_FULL : IN_TIME;
+  if (inInstalments && !missedInstalment(resolved, today)) return IN_FULL;
   return remember(latenessOn(today), dates, () => {
     const months = monthsLate(dates.discount.day, today);
     return { months, risesAfter: months < MONTHS_OF_INTEREST ? addMonths(dates.discount.day, months) : null };
@@ -33,10 +36,23 @@ export function latenessOf(resolved: ResolvedFine, holidays: HolidayTable, today
 const owedAt = (amount: Money, months: Lateness['months']): Owed =>
   months === null ? { amount, upTo: null, monthsLate: 0 } : owedAfter(amount, months);
 
+/** What is owed on `full`, the unpaid part of one or more fines. */
+type Part = Owed & { full: Money };
+
+function partOf(resolved: ResolvedFine, amount: Money, holidays: HolidayTable, today: Day): Part {
+  const { months } = latenessOf(resolved, holidays, today);
+  const full = principalOf(resolved, amount, datesOf(resolved, holidays), today);
+  if (months !== 0) return { ...owedAt(full, months), full };
+  // The discount is a quarter of the whole fine, however much of it is paid already.
+  const whole = owedAt(amount, months);
+  return { ...whole, amount: remainderOf(whole.amount, paidBy(resolved.fine)), full };
+}
+
 /** What settles the fine today; `null` where nothing is owed or the amount is unknown. An appeal pauses nothing. */
 export function owedToday(resolved: ResolvedFine, holidays: HolidayTable, today: Day): Owed | null {
-  const { fine, amount } = resolved;
-  return amount && isPayable(fine) ? owedAt(amount, latenessOf(resolved, holidays, today).months) : null;
+  if (!resolved.amount || !isPayable(resolved.fine)) return null;
+  const { full: _full, ...owed } = partOf(resolved, resolved.amount, holidays, today);
+  return owed;
 }
 
 /** What settles some fines today: `full` less `discount` plus `interest`. */
@@ -66,7 +82,7 @@ function lumps(fines: readonly Unpaid[]): Money[] {
   return [toMoney(lira), ...odd];
 }
 
-function partsOf(fines: readonly Unpaid[]): (Owed & { full: Money })[] {
+function partsOf(fines: readonly Unpaid[]): Part[] {
   return [...groupBy(fines, ({ months }) => months)].flatMap(([months, same]) =>
     lumps(same).map((full) => ({ ...owedAt(full, months), full })),
   );
@@ -75,11 +91,17 @@ function partsOf(fines: readonly Unpaid[]): (Owed & { full: Money })[] {
 export function debtOf(fines: readonly ResolvedFine[], holidays: HolidayTable, today: Day): Debt {
   const unpaid = fines.filter(({ fine }) => isPayable(fine));
   const known: Unpaid[] = [];
+  const partlyPaidInTime: Part[] = [];
   for (const resolved of unpaid) {
+    const { fine, amount } = resolved;
+    if (!amount) continue;
     const { months, risesAfter } = latenessOf(resolved, holidays, today);
-    if (resolved.amount) known.push({ amount: resolved.amount, months, risesAfter });
+    const part = fine.sequel?.payments.length ? partOf(resolved, amount, holidays, today) : undefined;
+    if (part && months === 0) partlyPaidInTime.push(part);
+    else known.push({ amount: part?.full ?? amount, months, risesAfter });
   }
-  const parts = partsOf(known);
+  const count = known.length + partlyPaidInTime.length;
+  const parts = partsOf(known).concat(partlyPaidInTime);
   const late = parts.filter((part) => part.monthsLate);
   const full = sumMoney(parts.map((part) => part.full));
   const amount = sumMoney(parts.map((part) => part.amount));
@@ -93,8 +115,8 @@ export function debtOf(fines: readonly ResolvedFine[], holidays: HolidayTable, t
   );
 
   return {
-    count: known.length,
-    unknown: unpaid.length - known.length,
+    count,
+    unknown: unpaid.length - count,
     full,
     discount: subtractMoney(sumMoney([full, interest]), amount),
     interest,

@@ -4,13 +4,13 @@ import type { FineDeadlineKind } from '@/types/deadline';
 import type { Fine, ResolvedFine } from '@/types/fine';
 import type { Day } from '@/types/primitives';
 import { addDays } from '@/utils/day';
-import { codeOf, datesOf, isPayable } from './fines';
+import { lastDayToFile } from './court';
+import { datesOf, isPayable } from './fines';
 
-/** No last day is further than this from its notice: 30 days to service, a month, and the longest run of holidays. */
-const LONGEST_PERIOD = 80;
+/** No last day is further than this from its notice: 30 days to service, 60 days to sue, and the longest run of holidays. */
+const LONGEST_PERIOD = 105;
 
-export interface FineRow extends AgendaRow<FineDeadlineKind> {
-  code: string;
+export interface FineRow extends AgendaRow<FineDeadlineKind>, Pick<Fine, 'offenceKey'> {
   /** Its `discount` row is then only the last day to pay. */
   noDiscount: boolean;
 }
@@ -18,7 +18,8 @@ export interface FineRow extends AgendaRow<FineDeadlineKind> {
 /** Which of a fine's deadlines still ask for something. Paying ends neither the right to appeal nor its reminder. */
 export function openDeadlines(fine: Fine, appealLastDay: Day, today: Day): FineDeadlineKind[] {
   const appeal = fine.appeal === 'none' && (fine.payment === 'unpaid' || today <= appealLastDay);
-  return [...(appeal ? ['appeal' as const] : []), ...(isPayable(fine) ? ['discount' as const] : [])];
+  const discount = isPayable(fine) && !fine.sequel?.instalments;
+  return [...(appeal ? ['appeal' as const] : []), ...(discount ? ['discount' as const] : [])];
 }
 
 /** What a deadline is called. */
@@ -36,16 +37,17 @@ export function fineRows(fines: readonly ResolvedFine[], holidays: HolidayTable,
       const { fine } = resolved;
       const dates = datesOf(resolved, holidays);
       if (!dates) return [];
-      return openDeadlines(fine, dates.appeal.day, today).map((kind) => ({
+      const lastDays = { appeal: lastDayToFile(fine, dates, holidays, today), discount: dates.discount };
+      return openDeadlines(fine, lastDays.appeal.day, today).map((kind) => ({
         ...fine.reminders[kind],
         key: `${fine.id}:${kind}`,
         kind,
         recordId: fine.id,
         vehicleId: fine.vehicleId,
         noDiscount: dates.noDiscount,
-        code: codeOf(fine),
-        dueDate: dates[kind].day,
-        halfDay: dates[kind].halfDay !== null,
+        offenceKey: fine.offenceKey,
+        dueDate: lastDays[kind].day,
+        halfDay: lastDays[kind].halfDay !== null,
       }));
     });
 }

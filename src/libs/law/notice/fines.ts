@@ -1,6 +1,7 @@
 import type { HolidayTable, NoticeDates } from '@/types/calendar';
 import type { Fine, FineProgress, FineStatus, ResolvedFine, ServiceMethod } from '@/types/fine';
 import type { Day } from '@/types/primitives';
+import { NO_SEQUEL, type Sequel } from '@/types/sequel';
 import type { Vehicle } from '@/types/vehicle';
 import { remember } from '@/utils/remember';
 import { noticeDates } from './deadlines';
@@ -27,6 +28,15 @@ export function isPayable({ payment, appeal }: FineProgress): boolean {
   return payment === 'unpaid' && appeal !== 'won';
 }
 
+export function sequelOf({ sequel }: Fine): Sequel {
+  return sequel ?? NO_SEQUEL;
+}
+
+/** Whether any of it has been paid. */
+export function hasPaid(fine: Fine): boolean {
+  return fine.payment !== 'unpaid' || sequelOf(fine).payments.length > 0;
+}
+
 /** The offence came after the vehicle had passed to its buyer (KTK 20). On the day of sale, the hour would decide. */
 export function isAfterSale({ offenceDate }: Fine, vehicle: Vehicle | undefined): boolean {
   return !!vehicle?.sold && offenceDate > vehicle.sold;
@@ -35,4 +45,9 @@ export function isAfterSale({ offenceDate }: Fine, vehicle: Vehicle | undefined)
 /** The code as printed on the notice: the key without its variant. Empty where no offence was chosen. */
 export function codeOf({ offenceKey }: Pick<Fine, 'offenceKey'>): string {
   return offenceKey?.split(':')[0] ?? '';
+}
+
+/** Whether it is under Law 2918. Only those must be paid before a licence comes back. */
+export function isTrafficFine({ offenceKey }: Fine): boolean {
+  return !/^(4925\/|TMY-)/.test(offenceKey ?? '');
 }

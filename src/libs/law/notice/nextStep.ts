@@ -2,29 +2,46 @@ import type { HolidayTable } from '@/types/calendar';
 import type { ResolvedFine } from '@/types/fine';
 import type { Day } from '@/types/primitives';
 import { groupBy, sortBy } from '@/utils/collections';
+import { missedInstalment } from './balance';
+import { lastDayToFile } from './court';
 import { latenessOf } from './debt';
+import { dutiesOf, type Duty } from './duties';
 import { datesOf, isPayable } from './fines';
 
 /**
  * The one thing that a fine asks for next, and its last day. `payment` is for a fine without the discount, `interest` is
  * paying before more is added, and `overdue` has a day that has passed.
  */
-export interface NextStep {
-  kind: 'appeal' | 'discount' | 'payment' | 'interest' | 'overdue';
+export interface NextStep extends Pick<Duty, 'halfDay' | 'instalment'> {
+  kind: 'appeal' | 'discount' | 'payment' | 'interest' | 'overdue' | Duty['kind'];
   day: Day;
 }
 
-/** `null` for a fine that is not served yet, or asks for nothing more. */
-export function nextStepOf(resolved: ResolvedFine, holidays: HolidayTable, today: Day): NextStep | null {
+function noticeStep(resolved: ResolvedFine, holidays: HolidayTable, today: Day): NextStep | null {
   const { fine } = resolved;
   const dates = datesOf(resolved, holidays);
   if (!dates) return null;
-  if (fine.appeal === 'none' && !fine.reminders.appeal.done && today <= dates.appeal.day)
-    return { kind: 'appeal', day: dates.appeal.day };
+  const { discount, noDiscount } = dates;
+  const inMonth = isPayable(fine) && !fine.sequel?.instalments && today <= discount.day;
+  const appeal = fine.appeal === 'none' && !fine.reminders.appeal.done && lastDayToFile(fine, dates, holidays, today);
+  if (appeal && today <= appeal.day && !(inMonth && discount.day < appeal.day))
+    return { kind: 'appeal', day: appeal.day, ...(appeal.halfDay && { halfDay: true }) };
+  if (inMonth)
+    return { kind: noDiscount ? 'payment' : 'discount', day: discount.day, ...(discount.halfDay && { halfDay: true }) };
   if (!isPayable(fine)) return null;
-  if (today <= dates.discount.day) return { kind: dates.noDiscount ? 'payment' : 'discount', day: dates.discount.day };
   const day = latenessOf(resolved, holidays, today).risesAfter;
-  return day ? { kind: 'interest', day } : { kind: 'overdue', day: dates.discount.day };
+  if (day) return { kind: 'interest', day };
+  const due = fine.sequel?.instalments ? missedInstalment(resolved, today) : discount;
+  return due ? { kind: 'overdue', day: due.day } : null;
+}
+
+/** The soonest of what a fine asks for; `null` for one that is not served yet, or asks for nothing more. */
+export function nextStepOf(resolved: ResolvedFine, holidays: HolidayTable, today: Day): NextStep | null {
+  const step = noticeStep(resolved, holidays, today);
+  if (!resolved.fine.sequel) return step;
+  const running = dutiesOf(resolved, holidays, today).filter(({ done, day }) => !done && today <= day);
+  const [duty] = sortBy(running, ({ day }) => day);
+  return duty && (!step || step.kind === 'overdue' || duty.day <= step.day) ? duty : step;
 }
 
 /** As `sortBy`, for keys that many fines share. */

@@ -29,12 +29,19 @@ export interface Owed {
   monthsLate: number;
 }
 
+const factorAfter = (months: number): Decimal => Decimal.mul(MONTHLY_INTEREST, months).plus(1);
+
+/** The part of a payment, made that many months late, that is not interest. */
+export function principalIn(paid: Money, months: number): Money {
+  return toMoney(Decimal.div(paid, Decimal.min(factorAfter(months), 2)));
+}
+
 /**
  * The fine with 5% simple interest a month. KTK 115 caps it at "twice the fine", which is read either as the total or as
  * the interest. The readings agree up to 20 months; after that the answer is a range.
  */
 function withInterest(amount: Money, months: number): Owed {
-  const factor = Decimal.mul(MONTHLY_INTEREST, months).plus(1);
+  const factor = factorAfter(months);
   return {
     amount: scaleMoney(amount, Decimal.min(factor, 2)),
     upTo: factor.greaterThan(2) ? scaleMoney(amount, Decimal.min(factor, 3)) : null,

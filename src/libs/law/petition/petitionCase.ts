@@ -6,6 +6,7 @@ import type { Ground } from '@/types/ground';
 import type { Day } from '@/types/primitives';
 import { addDays } from '@/utils/day';
 import type { OfferedGround } from './grounds';
+import type { LaterLaw } from './milderLaw';
 
 /** Days to file once force majeure has ended (KK 27/2). */
 const FORCE_MAJEURE_DAYS = 7;
@@ -18,12 +19,19 @@ export type GroundDay = (typeof GROUND_DAYS)[number];
 export interface FilingPeriod {
   countedFrom: 'service' | GroundDay;
   lastDay: LastDay;
+  /** The day to go by: for a suit, the 15th day until that has passed. */
+  advised: LastDay;
   inTime: boolean;
 }
 
 /** A petition's facts, read and checked. */
 export interface PetitionCase extends Record<GroundDay, Day | null> {
   assessment: Assessment;
+  /** The day that it bears. */
+  day: Day;
+  /** `false` while the service date is still to be typed, which is not the same as "never served". */
+  serviceKnown: boolean;
+  laterLaw: LaterLaw | null;
   offered: OfferedGround[];
   /** The chosen grounds that fit the article, the best supported first. */
   grounds: Ground[];
@@ -32,12 +40,10 @@ export interface PetitionCase extends Record<GroundDay, Day | null> {
   attachments: string[];
   /** `null` until the fine is served. */
   period: FilingPeriod | null;
-  paid: boolean;
+  paid: 'all' | 'part' | null;
   freeText: string;
   /** The town in the address; empty where it is not known. */
   courthouse: string;
-  serial: string;
-  authority: string;
 }
 
 /** The days that a ground's text needs from the driver. */
@@ -58,8 +64,10 @@ export function filingPeriod(
     start: Day | null | undefined,
     count: number,
   ): FilingPeriod[] => {
-    const lastDay = start && nextWorkingDay(addDays(start, count), holidays);
-    return lastDay ? [{ countedFrom, lastDay, inTime: day <= lastDay.day }] : [];
+    if (!start) return [];
+    const after = (length: number): LastDay => nextWorkingDay(addDays(start, length), holidays);
+    const [lastDay, safe] = [after(count), after(Math.min(count, APPEAL_DAYS))];
+    return [{ countedFrom, lastDay, advised: day <= safe.day ? safe : lastDay, inTime: day <= lastDay.day }];
   };
   const periods = [
     ...period('service', dates?.served, length),

@@ -22,7 +22,7 @@ test('the collections that format 2 leaves alone come through as they were', () 
   const { records, rejected } = upgrade(1, OLD);
   expect(rejected).toEqual([]);
   expect(records.settings).toEqual([{ ...OLD.settings[0], duty: 'police' }]);
-  for (const name of ['marks', 'petitions', 'sketches', 'reportTemplates']) {
+  for (const name of ['marks', 'sketches', 'reportTemplates']) {
     expect(records[name]).toEqual(OLD[name]);
   }
 });
@@ -35,8 +35,16 @@ test('a deadline keeps all that it had, as the user’s own date with no vehicle
 
 test('a fine keeps its amount and points as stated, but not a 0 that the first release assumed', () => {
   const [first, , toPlate] = OLD.fines;
-  const { takesLicence: _takesLicence, ...facts } = first;
-  const added = { driverId: null, vehicleId: null, occurrence: null, amountWhenPaid: null };
+  const { takesLicence: _takesLicence, withBan: _withBan, ...facts } = first;
+  const added = {
+    driverId: null,
+    vehicleId: null,
+    occurrence: null,
+    amountWhenPaid: null,
+    contests: null,
+    papers: null,
+    sequel: null,
+  };
   expect(sample.fines[0]).toEqual({ ...facts, ...added });
   const others = [
     ['51/2-a-3', 0],

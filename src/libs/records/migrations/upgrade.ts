@@ -3,6 +3,7 @@ import { COLLECTION_NAMES, collections, type AllRecords, type CollectionName } f
 import { FORMAT } from '../shard';
 import { giveDeadlinesVehicles } from './deadlineVehicles';
 import { addDuty } from './duty';
+import { askWhatIsContested, tiePetitions } from './petitionFacts';
 import { gatherShifts } from './shifts';
 import { stateFineValues } from './statedFines';
 import type { Step, StoredRecords } from './step';
@@ -13,7 +14,16 @@ import { separateTwinStops } from './twinStops';
 const EARLIER: Record<number, { names: readonly string[]; steps: readonly Step[] }> = {
   1: {
     names: ['settings', 'fines', 'deadlines', 'marks', 'petitions', 'sketches', 'stops', 'tallies', 'reportTemplates'],
-    steps: [giveDeadlinesVehicles, separateTwinStops, gatherShifts, writeOutClosings, addDuty, stateFineValues],
+    steps: [
+      giveDeadlinesVehicles,
+      separateTwinStops,
+      gatherShifts,
+      writeOutClosings,
+      addDuty,
+      stateFineValues,
+      askWhatIsContested,
+      tiePetitions,
+    ],
   },
 };
 
