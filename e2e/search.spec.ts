@@ -25,6 +25,29 @@ test('everyday words find the fine first, then the texts with the words marked',
   await expect(shown(page, 'search-box')).toHaveValue('KIRMIZI ISIKTA gectim');
 });
 
+for (const [link, box, query, row] of [
+  ['/search', 'search-box', 'sarı ışık', 'search-result'],
+  ['/search', 'search-box', 'İYUK 7'],
+  ['/guides', 'search-box', 'otoban', 'question-row'],
+  ['/legislation/2918', 'find-box', 'park yasağı', 'article-row'],
+  ['/legislation/zmss', 'find-box', 'b1'],
+]) {
+  test(`${link} keeps “${query}” through a result, a reload and Back`, async ({ page, start }) => {
+    await start(link);
+    await shown(page, box).fill(query);
+    if (row) await shown(page, row).first().click();
+    else {
+      await expect(first(page).or(shown(page, 'found-count'))).toBeVisible();
+      await shown(page, box).press('Enter');
+    }
+    await expect(page).toHaveURL(({ pathname }) => pathname !== link);
+    await page.reload();
+    await expect(shown(page, 'back')).toBeVisible();
+    await page.goBack();
+    await expect(shown(page, box)).toHaveValue(query);
+  });
+}
+
 test('a question is answered first, from an index of at most 2 MB', async ({ page, start }) => {
   const index = page.waitForResponse(/page-index/);
   await start('/search');

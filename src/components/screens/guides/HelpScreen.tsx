@@ -1,8 +1,9 @@
 import type { FlashListRef } from '@shopify/flash-list';
-import { useDeferredValue, useEffect, useRef, useState, type ReactNode } from 'react';
+import { useDeferredValue, useEffect, useRef, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { ModelWritten } from '@/components/domain/writing/ModelWritten';
 import { useLazy } from '@/components/hooks/useLazy';
+import { useLinkedQuery } from '@/components/hooks/useLinkedQuery';
 import { useSetting } from '@/components/hooks/useRecords';
 import { go, setParams } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
@@ -21,7 +22,6 @@ import { guideStrings } from '@/libs/i18n/guides/guides';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { searchAmong } from '@/libs/search/among';
 import { helpEntries, overviewRows, topicRows, type HelpRow, type HelpTopic } from '@/libs/search/help';
-import { MAX_QUERY_LENGTH } from '@/libs/search/words';
 import { GUIDE_TOPICS } from '@/types/guides';
 import type { ScreenProps } from '@/types/navigation';
 import { HelpListRow } from './HelpListRow';
@@ -44,8 +44,8 @@ function useRows(query: string, topic: HelpTopic | undefined): HelpRow[] | undef
 function HelpScreen({ route, testID }: ScreenProps<'Guides'> & { testID: string }): ReactNode {
   const t = useStrings(guideStrings);
   const common = useStrings(commonStrings);
-  const [text, setText] = useState(route.params?.q?.slice(0, MAX_QUERY_LENGTH) ?? '');
-  const query = useDeferredValue(text.trim());
+  const typed = useLinkedQuery(route.params?.q);
+  const query = useDeferredValue(typed.value.trim());
   const topic = GUIDE_TOPICS.find((each) => each === route.params?.topic);
   const rows = useRows(query, topic);
 
@@ -54,7 +54,7 @@ function HelpScreen({ route, testID }: ScreenProps<'Guides'> & { testID: string 
 
   const pinned = (
     <>
-      <SearchBox label={t.ask} value={text} onChange={setText} maxLength={MAX_QUERY_LENGTH} testID="search-box" />
+      <SearchBox {...typed} label={t.ask} testID="search-box" />
       {!query && (
         <Chips
           scroll

@@ -1,7 +1,8 @@
 import type { FlashListRef } from '@shopify/flash-list';
-import { useDeferredValue, useRef, useState, type ReactNode } from 'react';
+import { useDeferredValue, useEffect, useRef, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { useLazy } from '@/components/hooks/useLazy';
+import { useLinkedQuery } from '@/components/hooks/useLinkedQuery';
 import { Screen } from '@/components/navigation/Screen';
 import { TextLink } from '@/components/navigation/TextLink';
 import { Row } from '@/components/ui/controls/Row';
@@ -25,18 +26,15 @@ export function LicenceCodesScreen({ route }: ScreenProps<'LicenceCodes'>): Reac
   const t = useStrings(guideStrings);
   const all = useLazy(licenceCodes);
   const list = useRef<FlashListRef<LicenceCode>>(null);
-  const [query, setQuery] = useState(route.params?.q ?? '');
-  const asked = useDeferredValue(query);
+  const typed = useLinkedQuery(route.params?.q);
+  const asked = useDeferredValue(typed.value);
   const source = useLazy(hasWords(asked) ? pageIndex : undefined);
   const found = searchLicenceCodes(all ?? [], asked, source);
-  const search = (text: string): void => {
-    setQuery(text);
-    list.current?.scrollToOffset({ offset: 0, animated: false });
-  };
+  useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [asked]);
   return (
     <Screen
       title={t.codes}
-      pinned={<SearchBox label={t.searchCodes} value={query} onChange={search} testID="search-box" />}
+      pinned={<SearchBox {...typed} label={t.searchCodes} testID="search-box" />}
       scroll={false}
       testID="licence-codes"
     >

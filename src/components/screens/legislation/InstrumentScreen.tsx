@@ -1,5 +1,6 @@
-import { useDeferredValue, useState, type ReactNode } from 'react';
+import { useDeferredValue, type ReactNode } from 'react';
 import { useLazy } from '@/components/hooks/useLazy';
+import { useLinkedQuery } from '@/components/hooks/useLinkedQuery';
 import { go } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
 import { Screen } from '@/components/navigation/Screen';
@@ -18,40 +19,28 @@ export function InstrumentScreen({ route: { params } }: ScreenProps<'Instrument'
   const t = useStrings(legislationStrings);
   const instrument = instrumentOf(params.instrument);
   const articles = useLazy(articlesOf(params.instrument));
-  const [typed, setTyped] = useState(params.q ?? '');
-  // Being sent here again, unlike coming Back, asks for the contents and not for the last search.
-  const [askedWith, setAskedWith] = useState(params);
-  if (askedWith !== params) {
-    setAskedWith(params);
-    setTyped(params.q ?? '');
-  }
-  const query = useDeferredValue(typed);
+  const open = ({ id }: Article, q?: string): void =>
+    go('Article', { instrument: params.instrument, article: id, ...(q && { q }) });
+  const typed = useLinkedQuery(params.q, (text) => {
+    const numbered = articles && articleByNumber(articles, text, params.instrument);
+    if (numbered) open(numbered);
+  });
+  const query = useDeferredValue(typed.value);
   if (!instrument) {
     return <MissingScreen title={t.title} />;
   }
 
-  const open = ({ id }: Article, q?: string): void =>
-    go('Article', { instrument: instrument.id, article: id, ...(q && { q }) });
-  const jump = (): void => {
-    const numbered = articles && articleByNumber(articles, typed, instrument.id);
-    if (numbered) open(numbered);
+  const onFocusChange = (focused: boolean): void => {
+    typed.onFocusChange(focused);
+    // The text is folded while the keyboard slides in, so that the first keystroke does not wait for it.
+    if (focused && articles) setTimeout(() => prepareLaw(articles));
   };
   const isSearching = /\d/.test(query) || wordsToFind(query).length > 0;
   return (
     <Screen
       title={instrument.short}
       scroll={false}
-      pinned={
-        <SearchBox
-          label={t.findLabel}
-          value={typed}
-          onChange={setTyped}
-          onSubmitEditing={jump}
-          // The text is folded while the keyboard slides in, so that the first keystroke does not wait for it.
-          onFocusChange={(focused) => focused && articles && setTimeout(() => prepareLaw(articles))}
-          testID="find-box"
-        />
-      }
+      pinned={<SearchBox {...typed} label={t.findLabel} onFocusChange={onFocusChange} testID="find-box" />}
       testID="instrument"
     >
       {!articles ? (

@@ -31,11 +31,9 @@ function keyOf(row: ResultRow): string {
 interface Props {
   source: PageIndex;
   query: string;
-  /** Called just before a result opens. */
-  onLeave: () => void;
 }
 
-export function ResultList({ source, query, onLeave }: Props): ReactNode {
+export function ResultList({ source, query }: Props): ReactNode {
   const t = useStrings(searchStrings);
   const common = useStrings(commonStrings);
   const day = useToday();
@@ -47,13 +45,9 @@ export function ResultList({ source, query, onLeave }: Props): ReactNode {
   const list = useRef<FlashListRef<ResultRow>>(null);
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [query, wanted]);
 
-  const open = (link: string): void => {
-    onLeave();
-    openLink(link);
-  };
   const renderRow = (row: ResultRow): ReactNode => {
-    if ('answer' in row) return <LeadingAnswer page={row.answer.page} onOpen={open} />;
-    if ('page' in row) return <PageRow hit={row} matched={matched} onOpen={open} />;
+    if ('answer' in row) return <LeadingAnswer page={row.answer.page} onOpen={openLink} />;
+    if ('page' in row) return <PageRow hit={row} matched={matched} onOpen={openLink} />;
     if ('heading' in row) {
       const { kind, hits } = row.heading;
       return <ListHeading title={t.groups[kind]} note={only && t.found(hits.length)} testID={`search-group-${kind}`} />;
@@ -67,10 +61,7 @@ export function ResultList({ source, query, onLeave }: Props): ReactNode {
         </Row>
       );
     }
-    const openOffence = (): void => {
-      onLeave();
-      go('Offence', { code: row.offence.key });
-    };
+    const openOffence = (): void => go('Offence', { code: row.offence.key });
     return <OffenceRow offence={row.offence} day={day} onPress={openOffence} testID="search-result" />;
   };
 
