@@ -41,3 +41,6 @@
 - [görünmek, gözükmek]
 - [ispat, kanıt, delil]
 - [hapis, cezaevi]
+- [rögar, logar]
+- [uzlaşmak, anlaşmak]
+- [sigortacı, sigorta şirketi]

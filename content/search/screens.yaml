@@ -16,3 +16,9 @@
 /licence-codes:
   tr: [Ehliyet kodları, "Ehliyetinizdeki kod ne anlama geliyor?"]
   en: [Licence codes, "What a code on your licence means"]
+/drivers:
+  tr: [Sürücüler, "Her sürücünün cezası ve puanı ayrı"]
+  en: [Drivers, "Fines and points for each driver"]
+/shifts:
+  tr: [Bütün görevler, "Önceki görevler ve raporları"]
+  en: [All shifts, "Earlier shifts and their reports"]

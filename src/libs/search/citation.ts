@@ -4,8 +4,19 @@ import { codesNamed } from './licenceCodes';
 import { codeParts, isCode } from './offenceCode';
 
 const ABBREVIATIONS = new Map(
-  Object.entries({ ktk: '2918', kty: 'kty', tck: '5237', cmk: '5271', tbk: '6098', kk: '5326', kabahatler: '5326' }),
+  Object.entries({
+    ktk: '2918',
+    kty: 'kty',
+    tck: '5237',
+    cmk: '5271',
+    tbk: '6098',
+    kk: '5326',
+    kabahatler: '5326',
+    iyuk: '2577',
+  }),
 );
+
+const INSURANCE_CONDITIONS = /^zm[ms]s$|genel sart/;
 
 /** Everyday words, which name an instrument only beside `kanun`, `yönetmelik` or `madde`. */
 const NAMES: [name: RegExp, instrument: string][] = [
@@ -14,6 +25,10 @@ const NAMES: [name: RegExp, instrument: string][] = [
   [/^turk$/, '5237'],
   [/^muhakeme/, '5271'],
   [/borclar$/, '6098'],
+  [/^idari yargilama/, '2577'],
+  [/^sigortacilik$/, '5684'],
+  [/^(mtv|motorlu tasitlar vergisi)$/, '197'],
+  [INSURANCE_CONDITIONS, 'zmss'],
   [/^amme/, '6183'],
   [/^tehlikeli/, 'tehlikeli-madde'],
   [/(skuter|scooter)$/, 'skuter'],
@@ -27,6 +42,8 @@ const NAMES: [name: RegExp, instrument: string][] = [
 
 const REGULATION = /^(yon|yonetmeli[kg]\w*|teblig|tebligi|tebliginin|regulation)$/;
 const ARTICLE_KIND = /^(ek|gecici|cetvel|liste)$/;
+/** `K.` and `s.`, as in `Tebligat K. m. 21` and `4925 s. Kanun`. */
+const SHORT_FOR_LAW = / [ks]\.(?= ?\w)/gi;
 
 function instrumentNamed(words: readonly string[], query: string): string | undefined {
   const name = words.filter((word) => !REGULATION.test(word)).join(' ');
@@ -52,11 +69,20 @@ interface TypedArticle {
   ids: string[];
 }
 
-/** Reads `48`, `2918 48`, `ktk 48/5`, `yönetmelik 100` or `ek 17`. */
-export function parseArticle(query: string): TypedArticle | undefined {
+/** A lettered clause of the insurance conditions. Alone, only its dot tells `B.1` from the licence class `B1`. */
+function parseClause([letter, number, item]: readonly string[], name: string, query: string): TypedArticle | undefined {
+  if (name && !INSURANCE_CONDITIONS.test(name)) return undefined;
+  const named = !!name || /\b[a-c]\. ?\d/i.test(query);
+  return { instrument: named ? 'zmss' : '2918', named, ids: [`${letter}-${number}-${item}`, `${letter}-${number}`] };
+}
+
+/** Reads `48`, `2918 48`, `ktk 48/5`, `yönetmelik 100`, `ek 17` or `B.1`. */
+export function parseArticle(typed: string): TypedArticle | undefined {
+  const query = typed.replace(SHORT_FOR_LAW, ' kanun ');
   const parts = codeParts(query);
   const words = parts.filter((part) => /^[a-z]{2}/.test(part) && !ARTICLE_KIND.test(part) && !isCode(['1', part]));
   const rest = parts.filter((part) => !words.includes(part));
+  if (/^[a-c] \d/.test(rest.join(' '))) return parseClause(rest, words.join(' '), query);
   const numbered = /^(\d{4}|197)$/.test(rest[0] ?? '') ? rest.shift() : undefined;
   const kind = ARTICLE_KIND.test(rest[0] ?? '') ? `${rest.shift()}-` : '';
   const byName = isCode(rest) ? instrumentNamed(words, query) : undefined;

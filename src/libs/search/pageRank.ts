@@ -38,7 +38,9 @@ const FIELDS = {
 };
 const SATURATION = 1.2;
 /** What a document's two best-fitting units add to its score. */
-const FIT = { best: 0.4, second: 0.15 };
+const FIT = { best: 0.25, second: 0.1 };
+/** How far all words count alike, whatever their rarity, so that a story’s odd detail does not outweigh its subject. */
+const EVENNESS = 0.45;
 const EMPHASIS = { asking: 0.5, weak: 0.7, narrative: 0.5, number: 0.5, unknown: 0.5 };
 /** A word that some page repeats names a subject; one that is used once here and there is chance. */
 const REPETITION = 0.15;
@@ -184,8 +186,9 @@ export function rankPages(source: PageIndex, query: string): Ranking {
   const ownCoverage = new Float32Array(boosts.length);
   for (const { documents, weight } of found) {
     const share = weight / asked;
+    const worth = (1 - EVENNESS) * share + EVENNESS / found.length;
     documents.forEach(({ uses, quality, ownQuality }, document) => {
-      add(sums, document, (share * quality * uses) / (uses + SATURATION));
+      add(sums, document, (worth * quality * uses) / (uses + SATURATION));
       add(coverage, document, share * quality);
       add(ownCoverage, document, share * ownQuality);
     });

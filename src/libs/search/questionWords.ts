@@ -1,6 +1,9 @@
 import type { WordIndex } from '@/types/search';
 import { has, splitJoined } from './lexicon';
-import { isFiller, isWeak, MAX_TERMS, tidied, wordSet, type Term } from './words';
+import { isFiller, isWeak, tidied, wordSet, type Term } from './words';
+
+/** A story puts its question last, so nearly all that fits the box is read. */
+const MAX_TERMS = 24;
 
 /** Filler beside an offence's name, but they tell one question from another: `bana çarptı` is the victim's. */
 const ASKING = wordSet('kac kadar nasil hangi hangisi nedir neden bana beni');
@@ -12,6 +15,10 @@ const CHATTER = wordSet(`
 /** They carry the story round a question, whatever it is about. */
 const NARRATIVE =
   /^(de(di|mis|rse|niyor)\w*|diyor\w*|soyle\w*|adam(in|a|i|lar)?|biri(si)?|sabah|aksam|tam|hala|sadece|biraz|zaten|bile|hem|kendi|once|sonra|isti?yor\w*|lazim|gerek\w*|normal|dogru|sorun|sikinti|mumkun|olmaz|olmus|olsa|olabilir|oldum|oldugu\w*|gel(mis|ecek|iyor|irse)|cik(ti|mis|ar)|nap\w+|yap(a[cy]|mali|abil|mam|mis|tik|sam)\w*)$/;
+
+const INCIDENTAL = wordSet(`
+  iki uc dort bes alti sekiz dokuz yirmi otuz kirk elli altmis yetmis seksen doksan bin bucuk
+  oysa ancak yalniz bunu buna bunun onu ona onun beri gecen hafta evvel`);
 
 /** `öldü` folds to `oldu`, which is filler, and `öl` is too short a root. So all its forms are read as one word. */
 const DEATH =
@@ -33,7 +40,7 @@ export function isAsking(word: string): boolean {
 }
 
 export function isNarrative(word: string): boolean {
-  return NARRATIVE.test(word);
+  return INCIDENTAL.has(word) || NARRATIVE.test(word);
 }
 
 /** The folded words of a question or a page that smart search indexes. */

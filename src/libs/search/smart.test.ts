@@ -1,6 +1,7 @@
 import { readFileSync } from 'node:fs';
 import fc from 'fast-check';
 import { fold, upperTurkish } from '@/utils/text';
+import { cited } from './citation';
 import { marksIn, passageIn } from './passage';
 import { hitsShown, rowsOf } from './resultRows';
 import { searchEverything } from './smart';
@@ -28,15 +29,28 @@ test.each([
   ['5326 sayılı kanun md 27', '5326/27'],
   ['skuter yönetmeliği 5', 'skuter/5'],
   ['4925/26-a', '4925/26'],
+  ['İYUK 7', '2577/7'],
+  ['idari yargılama usulü kanunu 27', '2577/27'],
+  ['sigortacılık kanunu 30', '5684/30'],
+  ['B.1', 'zmss/b-1'],
+  ['zmss b4', 'zmss/b-4'],
+  ['trafik sigortası genel şartları A.6 (ı)', 'zmss/a-6'],
 ])('%s goes straight to %s', (query, article) => expect(names(query)[0]).toBe(`/legislation/${article}`));
+
+test('every numbered article is found by the citation that the app prints for it', () => {
+  const articles = source.pages.filter(({ kind, label }) => kind === 'article' && /\d/.test(label));
+  const lost = articles.filter(({ label, link }) => cited(source.pages, label)?.pages[0]?.link !== link);
+  expect(lost.map(({ label }) => label)).toEqual([]);
+});
 
 test('a bare code gives the fine, then its article; another law’s number gives no traffic fine', () => {
   expect(names('47/1-b')).toEqual(['47/1-b', '/legislation/2918/47']);
   expect(names('5326 17')).toEqual(['/legislation/5326/17']);
 });
 
-test.each(['2918 999', 'skuter 2', 'pizza 48', '2023/894', 'K. 2023/4688'])('%s cites nothing', (query) =>
-  expect(group(query, 'cited')).toEqual([]),
+test.each(['2918 999', 'skuter 2', 'pizza 48', '2023/894', 'K. 2023/4688', 'B1', 'A2', 'A.2 ehliyet'])(
+  '%s cites nothing',
+  (query) => expect(group(query, 'cited')).toEqual([]),
 );
 
 test.each(['100 ceza puanı', '75 puan', '25 TL', '3.500', '1,00'])('%s is a quantity, not an article', (query) =>
@@ -84,6 +98,11 @@ test.each([
   ['trafikten men', '/penalties?sanction=ban'],
   ['kırmızı ışık', '47/1-b'],
   ['park 61/1-o', '61/1-o'],
+  ['pert', '/case-law/question/aracim-pert-oldu'],
+  ['sürücü ekle', '/drivers'],
+  ['kamyon denetimi', '/haulage'],
+  ['tehlikeli madde kodu', '/dangerous-goods'],
+  ['eski vardiyalarım', '/shifts'],
 ])('“%s” gives %s first', (query, name) => expect(names(query)[0]).toBe(name));
 
 test('a licence code leaves the article of the same number in reach', () => {
@@ -94,7 +113,7 @@ test('a licence code leaves the article of the same number in reach', () => {
 test('a victim does not get the offender’s page', () => {
   const first = names('alkollü sürücü bana çarptı').slice(0, 3);
   expect(first.filter((name) => /drink-driving|^48\//.test(name))).toEqual([]);
-  expect(first[0]).toMatch(/drunk|accident-insurance|yaralanma/);
+  expect(first[0]).toBe('/case-law/question/alkollu-surucu-bana-carpti');
 });
 
 test('a long question is not won by a text that holds every word', () => {
@@ -107,10 +126,26 @@ test.each(['', 'asdfgh', 'xqzw vbnm', 'constructor', 'pizza tarifi'])('“%s” 
   expect(names(query)).toEqual([]),
 );
 
-test.each(['yarın hava nasıl olacak', 'boşanma davasında nafaka', 'en ucuz uçak bileti', 'kedim mama yemiyor'])(
-  '“%s” is told that nothing fits',
-  (query) => expect(search(query)).toMatchObject({ fit: 'loose', groups: [] }),
+test.each([
+  'yarın hava nasıl olacak',
+  'boşanma davasında nafaka',
+  'en ucuz uçak bileti',
+  'kedim mama yemiyor',
+  'kredi kartı borcu yapılandırma',
+  'pasaport harcı ne kadar',
+  'deprem sigortası zorunlu mu',
+])('“%s” is told that nothing fits', (query) => expect(search(query)).toMatchObject({ fit: 'loose', groups: [] }));
+
+test.each(['kira artış oranı 2027', 'öğrenci affı çıkacak mı', 'hastane randevusu nasıl alınır'])(
+  '“%s” is one word from a question of ours, and gets no answer on a sign',
+  (query) => expect(search(query).fit).not.toBe('sure'),
 );
+
+test('the question at the end of a long story is read', () => {
+  const story =
+    'pazar günü ailece köye gittik annem babam ablam vardı hava soğuk yol uzun akşam geç vakit eve dönerken';
+  expect(search(`${story} bekçi durdurdu`).matched).toContain('bekci');
+});
 
 test('every sample question has its answer in the first three', () =>
   expect(score(source, samples, TODAY).filter(({ place }) => !place)).toEqual([]));

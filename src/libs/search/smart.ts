@@ -41,13 +41,17 @@ const GROUPS: Record<PageKind, GroupKind> = {
 
 const BEST = 3;
 /** The confidence from which the best result is the answer, from which it fits, and below which nothing is shown. */
-const CONFIDENCE = { sure: 1, fair: 0.86, loose: 0.35 };
+const CONFIDENCE = { sure: 0.95, fair: 0.83, loose: 0.35 };
 /** A page that holds this much of the query fits, however seldom it uses the words. */
 const WHOLE_QUERY = 0.75;
+/** In so few words each one matters: pages that hold less than this of them are about something else. */
+const TERSE = { words: 5, coverage: 0.66 };
+/** A second page with this share of the best one's score is about as likely to be the answer. */
+const RIVAL = 0.92;
 /** Shares of the best result's score and coverage, below which another is noise. */
 const CUT_OFF = { best: 0.5, score: 0.35, coverage: 0.75 };
 /** Each further offence counts for less, so that the speed bands do not crowd out an answer. */
-const NEXT_OFFENCE = 0.85;
+const NEXT_OFFENCE = 0.75;
 /** Beside a citation's own offences, one that its words name must match well. */
 const OFFENCE_SCORE = 1.3;
 
@@ -119,14 +123,17 @@ function byWords(source: PageIndex, query: string, day: Day, offences: readonly 
   if (isChance) return NOTHING;
 
   const best = distinct([...(offence ? [{ offence }] : []), ...leading.map(({ hit }) => hit)]).slice(0, BEST);
-  if (!fits) return { ...NOTHING, best, matched: new Set(matched) };
+  const isTerse = !offence && length <= TERSE.words;
+  const isElsewhere = isTerse && leading.every((each) => each.coverage < TERSE.coverage);
+  if (!fits || isElsewhere) return { ...NOTHING, best, matched: new Set(matched) };
 
-  const sure = confidence >= CONFIDENCE.sure;
+  const isStrong = confidence >= CONFIDENCE.sure && (!isTerse || coverage >= WHOLE_QUERY);
+  const hasRival = leading.slice(1).some(({ hit, order }) => 'page' in hit && order > score * RIVAL);
   const others = all.filter((other) => other.coverage >= Math.max(coverage, WHOLE_QUERY) * CUT_OFF.coverage);
-  const hits = distinct([...best, ...(sure ? basisOf(source, best[0]) : []), ...others.map(({ hit }) => hit)]);
+  const hits = distinct([...best, ...(isStrong ? basisOf(source, best[0]) : []), ...others.map(({ hit }) => hit)]);
   const groups = groupBy(hits, (hit) => ('page' in hit ? GROUPS[hit.page.kind] : 'offence'));
   return {
-    fit: sure ? 'sure' : 'fair',
+    fit: isStrong && !hasRival ? 'sure' : 'fair',
     best,
     groups: [...groups].map(([kind, own]) => ({ kind, hits: own })),
     matched: new Set(matched),
