@@ -25,18 +25,27 @@ export async function editRecord<Name extends CollectionName>(
 
 export type Undo = () => Promise<void>;
 
-/** Deletes a record as it is on disk, with the drafts of its edits. Gives the way to bring both back. */
-export function deleteRecord<Name extends CollectionName>(name: Name, record: Records[Name]): Promise<Undo> {
+/** A change within a larger action. It gives the change that takes it back. */
+export type Reversible = (transaction: Transaction) => Promise<(later: Transaction) => Promise<void>>;
+
+/** Deletes a record as it is on disk, with the drafts of its edits. Gives the way to take all of that back. */
+export function deleteRecord<Name extends CollectionName>(
+  name: Name,
+  record: Records[Name],
+  alongside?: Reversible,
+): Promise<Undo> {
   return store.commit(async (transaction) => {
     const stored = await transaction.find(name, record);
     const drafts = recordsOf(store.shards('drafts')).filter(({ recordId }) => recordId === record.id);
     if (stored) await transaction.remove(name, stored);
     for (const draft of drafts) await transaction.remove('drafts', draft);
+    const takeBack = await alongside?.(transaction);
     return () =>
       store.commit(async (later) => {
         if (!stored || (await later.find(name, stored))) return;
         await later.put(name, stored);
         for (const draft of drafts) await later.put('drafts', draft);
+        await takeBack?.(later);
       });
   });
 }

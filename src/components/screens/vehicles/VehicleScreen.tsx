@@ -5,7 +5,6 @@ import type { ReactNode } from 'react';
 import { CalendarButton } from '@/components/domain/deadline/CalendarButton';
 import { DeadlineRow } from '@/components/domain/deadline/DeadlineRow';
 import { useTick } from '@/components/domain/deadline/useTick';
-import { deleteWithUndo } from '@/components/hooks/deleteWithUndo';
 import { useAction } from '@/components/hooks/useAction';
 import { useRecords } from '@/components/hooks/useRecords';
 import { go, goBack, openLink } from '@/components/navigation/go';
@@ -14,6 +13,7 @@ import { Screen } from '@/components/navigation/Screen';
 import { IconButton } from '@/components/ui/controls/Button';
 import { Row } from '@/components/ui/controls/Row';
 import { Banner } from '@/components/ui/feedback/Banner';
+import { showUndo } from '@/components/ui/feedback/undo';
 import { Card, RowGroup } from '@/components/ui/layout/Card';
 import { Fact } from '@/components/ui/layout/Fact';
 import { useStrings } from '@/components/ui/locale/useStrings';
@@ -22,7 +22,7 @@ import { commonStrings } from '@/libs/i18n/ui/common';
 import { vehicleStrings } from '@/libs/i18n/vehicle/vehicle';
 import { vehicleScreenStrings } from '@/libs/i18n/vehicles/vehicleScreens';
 import { isVehicleDuty, ON_PAPER } from '@/libs/law/renewal/vehicleDates';
-import { nameDeadlinesAfter } from '@/libs/records/vehicles';
+import { removeVehicle } from '@/libs/records/vehicles';
 import type { AgendaItem } from '@/types/agenda';
 import type { ScreenProps } from '@/types/navigation';
 import type { Vehicle } from '@/types/vehicle';
@@ -51,8 +51,7 @@ function SavedVehicle({ vehicle }: { vehicle: Vehicle }): ReactNode {
   const missing = sold ? [] : ON_PAPER.filter((type) => !dates.some((item) => item.kind === type));
   const { tick, question } = useTick();
   const remove = useAction(async () => {
-    await nameDeadlinesAfter(vehicle);
-    await deleteWithUndo('vehicles', vehicle, t.removed);
+    showUndo(t.removed, await removeVehicle(vehicle));
     goBack();
   });
 

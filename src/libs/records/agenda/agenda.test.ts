@@ -3,12 +3,11 @@ import { recentSince } from '@/libs/law/notice/agenda';
 import { SERVICE_METHODS } from '@/types/fine';
 import { addDays } from '@/utils/day';
 import { deadline, fine, vehicle } from '@test/records';
-import { deleteRecord } from '../edits';
 import { updateSettings } from '../settings';
 import { storedShards } from '../snapshot';
 import { store } from '../store';
 import { disk } from '../testing/faultyStorage';
-import { nameDeadlinesAfter } from '../vehicles';
+import { removeVehicle } from '../vehicles';
 import { currentAgenda, wholeAgenda } from './agenda';
 
 jest.mock('@/libs/device/storage', () => require('../testing/faultyStorage'));
@@ -87,9 +86,9 @@ test('a removed vehicle’s stated dates stay under its plate, and Undo joins th
   await start({ vehicles: [car], deadlines: [deadline({ vehicleId: car.id, label: 'Clio' })] });
   const titles = () => wholeAgenda(TODAY).map((item) => agendaTitle(item, 'en'));
   const before = titles();
-  await nameDeadlinesAfter(car);
-  const undo = await deleteRecord('vehicles', car);
+  const undo = await removeVehicle(car);
   expect(titles()).toEqual(['Vehicle inspection · Clio · 34 ABC 123']);
   await undo();
   expect(titles()).toEqual(before);
+  expect(await store.load('deadlines')).toMatchObject([{ label: 'Clio' }]);
 });
