@@ -102,6 +102,13 @@ test('a phone that was off on the morning of a last day still rings that day', a
   expect(phone.firedBy('2027-01-20T12:00:00+03:00')).toHaveLength(1);
 });
 
+test('a policy’s reminders say that it may end at noon, and ring before that', async () => {
+  phone.status = 'granted';
+  await renderApp('/', { deadlines: [deadline({ type: 'trafficInsurance', remindDaysBefore: [0] })] });
+  const ring = { content: { body: expect.stringContaining('Cover may end at noon') } };
+  await waitFor(() => expect(phone.firedBy('2027-01-20T11:00:00+03:00')).toMatchObject([ring, ring]));
+});
+
 test('a tick or a deletion cancels a deadline’s reminders, and Undo sets them again', async () => {
   phone.status = 'granted';
   const saved = deadline({ type: 'fine' });

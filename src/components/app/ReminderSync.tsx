@@ -7,7 +7,7 @@ import { showError } from '@/components/ui/feedback/toast';
 import { useLanguage } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { onReminderTap, scheduleReminders } from '@/libs/device/reminders';
-import { agendaTitle, deadlineStrings } from '@/libs/i18n/deadline/deadlines';
+import { agendaTitle, deadlineStrings, noonWarning } from '@/libs/i18n/deadline/deadlines';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { nextReminders, type Ring } from '@/libs/law/notice/reminders';
 import type { AgendaItem } from '@/types/agenda';
@@ -22,11 +22,9 @@ function reminderOf({ item, others, daysLeft, at }: Ring<AgendaItem>, language: 
     id: `${item.key}:${at}`,
     at,
     title: others ? `${title} ${t.dueMore(others)}` : title,
-    body: [
-      formatDay(item.dueDate),
-      commonStrings[language].daysLeft(daysLeft),
-      ...(item.halfDay ? [t.beforeNoon] : []),
-    ].join(' · '),
+    body: [formatDay(item.dueDate), commonStrings[language].daysLeft(daysLeft), noonWarning(item, language)]
+      .filter(Boolean)
+      .join(' · '),
     link: others ? '/deadlines' : item.source.link(item),
   };
 }

@@ -1,5 +1,4 @@
 import type { ReactNode } from 'react';
-import { Badge } from '@/components/ui/feedback/Badge';
 import { Inline } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
@@ -8,10 +7,12 @@ import { deadlineStrings } from '@/libs/i18n/deadline/deadlines';
 import type { AgendaRow } from '@/types/agenda';
 import { formatDay } from '@/utils/day';
 import { DaysLeft } from './DaysLeft';
+import { NoonBadge } from './NoonBadge';
 
 /** A deadline's day, and how far off it is. */
-export function DueDay({ item: { dueDate, done, halfDay } }: { item: AgendaRow }): ReactNode {
+export function DueDay({ item }: { item: AgendaRow }): ReactNode {
   const t = useStrings(deadlineStrings);
+  const { dueDate, done } = item;
   const overdue = dueDate < useToday() && !done;
   return (
     <Inline wrap>
@@ -19,7 +20,7 @@ export function DueDay({ item: { dueDate, done, halfDay } }: { item: AgendaRow }
         {formatDay(dueDate)}
       </Text>
       <DaysLeft day={dueDate} settled={done ? t.done : undefined} />
-      {halfDay && !done && <Badge tone="warning" label={t.beforeNoon} />}
+      <NoonBadge item={item} />
     </Inline>
   );
 }

@@ -1,5 +1,5 @@
 import { shareFile } from '@/libs/device/files';
-import { agendaTitle, deadlineStrings } from '@/libs/i18n/deadline/deadlines';
+import { agendaTitle, noonWarning } from '@/libs/i18n/deadline/deadlines';
 import type { AgendaItem } from '@/types/agenda';
 import type { Language } from '@/types/primitives';
 
@@ -10,7 +10,7 @@ export async function exportCalendar(items: readonly AgendaItem[], language: Lan
     items.map((item) => ({
       id: item.key,
       title: agendaTitle(item, language),
-      note: item.halfDay ? deadlineStrings[language].beforeNoon : undefined,
+      note: noonWarning(item, language),
       day: item.dueDate,
       remindDaysBefore: item.remindDaysBefore,
     })),

@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
 import { DaysLeft } from '@/components/domain/deadline/DaysLeft';
+import { NoonBadge } from '@/components/domain/deadline/NoonBadge';
 import { Button } from '@/components/ui/controls/Button';
-import { Badge } from '@/components/ui/feedback/Badge';
 import { Inline } from '@/components/ui/layout/Layout';
 import { Figure, Sign } from '@/components/ui/layout/Sign';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
-import { agendaTitle, deadlineStrings } from '@/libs/i18n/deadline/deadlines';
+import { agendaTitle } from '@/libs/i18n/deadline/deadlines';
 import { vehicleScreenStrings } from '@/libs/i18n/vehicles/vehicleScreens';
 import type { AgendaItem } from '@/types/agenda';
 import { formatDay } from '@/utils/day';
@@ -18,13 +18,12 @@ interface Props {
 
 export function NextDateSign({ item, onOpen, onDone }: Props): ReactNode {
   const t = useStrings(vehicleScreenStrings);
-  const { beforeNoon } = useStrings(deadlineStrings);
   return (
     <Sign>
       <Figure label={agendaTitle(item, useLanguage())} value={formatDay(item.dueDate)} testID="next-day">
         <Inline wrap>
           <DaysLeft day={item.dueDate} />
-          {item.halfDay && <Badge tone="warning" label={beforeNoon} />}
+          <NoonBadge item={item} />
         </Inline>
       </Figure>
       <Inline wrap>

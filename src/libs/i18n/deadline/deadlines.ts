@@ -1,5 +1,5 @@
 import { defineStrings, plural } from '@/libs/i18n/strings';
-import type { AgendaItem } from '@/types/agenda';
+import type { AgendaItem, AgendaRow } from '@/types/agenda';
 import type { Language } from '@/types/primitives';
 
 export const deadlineStrings = defineStrings(
@@ -20,6 +20,7 @@ export const deadlineStrings = defineStrings(
     markDone: (title: string) => `Done: ${title}`,
     estimated: 'Estimated',
     beforeNoon: 'Half day: before noon',
+    endsAtNoon: 'Cover may end at noon',
     overdue: (count: number) => `${plural(count, 'deadline')} overdue`,
     due: 'Reminder',
     dueMore: (count: number) => `and ${count} more`,
@@ -44,6 +45,7 @@ export const deadlineStrings = defineStrings(
     markDone: (title) => `Tamamlandı: ${title}`,
     estimated: 'Tahmini',
     beforeNoon: 'Yarım gün: öğleden önce',
+    endsAtNoon: 'Poliçe öğlen bitebilir',
     overdue: (count) => `${count} sürenin günü geçti`,
     due: 'Hatırlatma',
     dueMore: (count) => `ve ${count} süre daha`,
@@ -52,6 +54,12 @@ export const deadlineStrings = defineStrings(
     exportAll: (count) => `${count} tarihin tümü`,
   },
 );
+
+/** Why the afternoon of its last day may be too late. */
+export function noonWarning({ halfDay, endsAtNoon }: AgendaRow, language: Language): string | undefined {
+  const t = deadlineStrings[language];
+  return halfDay ? t.beforeNoon : endsAtNoon ? t.endsAtNoon : undefined;
+}
 
 const joined = (...parts: string[]): string => parts.filter(Boolean).join(' · ');
 
