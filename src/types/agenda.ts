@@ -15,6 +15,8 @@ export interface AgendaRow<Kind extends string = string> extends ReminderState {
   halfDay?: boolean;
   /** It may run out at noon on any day, as a policy does. */
   endsAtNoon?: boolean;
+  /** Once it is missed, every drive is an offence until it is done, as with a lapsed inspection. */
+  lapses?: boolean;
   /** A guess, until the user confirms it from a document. */
   estimated?: boolean;
 }

@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 import { renewalTables } from '@/libs/content/renewals';
+import { isPressing, sectionsOf } from '@/libs/law/notice/agenda';
 import { DEADLINE_TYPES } from '@/types/deadline';
 import { VEHICLE_KINDS } from '@/types/vehicle';
 import { addDays, addMonths } from '@/utils/day';
@@ -49,6 +50,15 @@ describe('tax', () => {
     const registered = '2027-06-30';
     expect(days('vehicleTax', { registered }, registered, [{ dueDate: '2027-07-30' }])).toEqual(['2027-08-02']);
   });
+
+  test.each([
+    ['2027-03-01', ['2027-08-02']],
+    ['2027-03-02', ['2027-02-01', '2027-08-02']],
+    ['2027-06-30', ['2027-02-01', '2027-08-02']],
+    ['2027-07-01', ['2027-02-01']],
+  ])('a date of %s leaves %j: one between the halves hides neither', (dueDate, expected) =>
+    expect(days('vehicleTax', {}, TODAY, [{ dueDate }])).toEqual(expected),
+  );
 });
 
 describe('estimates', () => {
@@ -100,6 +110,30 @@ describe('estimates', () => {
         return found.length === 1 && today <= found[0] && found[0] <= addMonths(today, 36);
       }),
     );
+  });
+});
+
+describe('a lapsed inspection or policy', () => {
+  const car = vehicle();
+  const rowsOf = (...dates) =>
+    enteredRows(
+      dates.map((date) => deadline({ vehicleId: car.id, ...date })),
+      [car],
+    );
+
+  test.each([
+    [{ dueDate: '2026-01-06' }, true],
+    [{ dueDate: '2026-01-05' }, false],
+    [{ dueDate: '2026-11-01', type: 'trafficInsurance' }, true],
+    [{ dueDate: '2026-11-01', done: true }, false],
+    [{ dueDate: '2026-11-01', proposed: true }, false],
+    [{ dueDate: '2026-11-01', vehicleId: vehicle().id }, false],
+  ])('with %j is pressing: %s', (date, pressing) => expect(isPressing(rowsOf(date)[0], TODAY)).toBe(pressing));
+
+  test('keeps its place on top when later days are missed too', () => {
+    const later = ['2027-01-01', '2027-01-02', '2027-01-03'].map((dueDate) => ({ type: 'fine', dueDate }));
+    const rows = rowsOf({ dueDate: '2026-11-01' }, ...later, {});
+    expect(sectionsOf(rows, TODAY)).toMatchObject({ current: [rows[0], ...rows.slice(2)], earlier: [rows[1]] });
   });
 });
 

@@ -32,9 +32,13 @@ export function taxCalendar({ rules, holidays }: RenewalTables, around: Day): In
 const runningOn = (instalments: readonly Instalment[], day: Day): Instalment | undefined =>
   instalments.filter(({ opens }) => opens <= day).pop();
 
-/** The instalment that a due date means. A new vehicle's first may be due after the next has opened. */
+/**
+ * The instalment that a due date means. A new vehicle's first may be due after the next has opened. A day long after a
+ * last day is no extension of it and could mean either half, so it stands for neither.
+ */
 export function instalmentOf(instalments: readonly Instalment[], dueDate: Day): Instalment | undefined {
-  return instalments.find(({ day }) => day === dueDate) ?? runningOn(instalments, dueDate);
+  const meant = instalments.find(({ day }) => day === dueDate) ?? runningOn(instalments, dueDate);
+  return meant && dueDate <= addMonths(meant.day, 1) ? meant : undefined;
 }
 
 /** A vehicle's share of the calendar. One first registered after an instalment's month pays it within a month. */

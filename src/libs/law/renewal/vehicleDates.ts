@@ -37,6 +37,7 @@ export function isEstimate(type: string): boolean {
 /** The stored deadlines, without the open ones that a sale has ended. */
 export function enteredRows(deadlines: readonly Deadline[], vehicles: readonly Vehicle[]): RenewalRow[] {
   const sold = new Set<string | null>(vehicles.filter((vehicle) => vehicle.sold).map(({ id }) => id));
+  const kept = new Set<string | null>(vehicles.filter((vehicle) => !vehicle.sold).map(({ id }) => id));
   return deadlines
     .filter(({ done, type, vehicleId }) => done || !sold.has(vehicleId) || !isVehicleDuty(type))
     .map(({ id, type, label, vehicleId, dueDate, remindDaysBefore, done, proposed }) => ({
@@ -49,6 +50,7 @@ export function enteredRows(deadlines: readonly Deadline[], vehicles: readonly V
       remindDaysBefore,
       done,
       endsAtNoon: isPolicy(type),
+      lapses: !proposed && kept.has(vehicleId) && ON_PAPER.some((duty) => duty === type),
       estimated: proposed && isEstimate(type),
     }));
 }
