@@ -14,19 +14,20 @@ export function findDriver(drivers: readonly Driver[], idOrName: string): Driver
   return drivers.find(({ id, name }) => id === idOrName || plain(name) === plain(idOrName));
 }
 
-function readName(input: string, others: readonly Driver[]): Parsed<string> {
+function readName(input: string, taken: readonly string[]): Parsed<string> {
   if (!input.trim()) return { problem: { kind: 'required' } };
-  return findDriver(others, input) ? { problem: { kind: 'nameTaken' } } : parseText(input, MAX_NAME);
+  if (taken.some((name) => plain(name) === plain(input))) return { problem: { kind: 'nameTaken' } };
+  return parseText(input, MAX_NAME);
 }
 
-/** A link tells drivers apart by name, so no two may share one. */
+/** Links and chips tell drivers apart by name. `taken` are the other drivers' names, and the words for the user. */
 export function readDriver(
   input: DriverInput,
-  others: readonly Driver[],
+  taken: readonly string[],
   today: Day,
 ): FormReading<DriverInput, Omit<Driver, 'id'>> {
   return readFields({
-    name: readName(input.name, others),
+    name: readName(input.name, taken),
     licenceDate: optional(parsePastDay(input.licenceDate, today)),
   });
 }

@@ -1,10 +1,11 @@
 import Trash from 'lucide-react-native/icons/trash-2';
 import { useState, type ReactNode } from 'react';
+import { ME } from '@/components/domain/fine/useFines';
 import { deleteWithUndo } from '@/components/hooks/deleteWithUndo';
 import { useAction } from '@/components/hooks/useAction';
 import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { useRecords } from '@/components/hooks/useRecords';
-import { goBackTo } from '@/components/navigation/go';
+import { goBack, goBackTo } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
@@ -29,11 +30,11 @@ export function DriverFormScreen({ route: { params = {} } }: ScreenProps<'Driver
   // Read once: a change from another window must not wipe what is being typed here.
   const [saved] = useState(() => drivers.find((driver) => driver.id === params.id));
   const [id] = useState(() => saved?.id ?? newId());
-  const others = drivers.filter((driver) => driver.id !== id);
+  const taken = [ME, t.me, ...drivers.filter((driver) => driver.id !== id).map(({ name }) => name)];
   const form = useDraftForm(
     { form: 'driver', saves: true, recordId: params.id, link: saved ? undefined : params },
     { name: saved?.name ?? params.name ?? '', licenceDate: dayText(saved ? saved.licenceDate : params.licence) },
-    (values) => readDriver(values, others, today),
+    (values) => readDriver(values, taken, today),
   );
 
   const save = (): void => {
@@ -43,7 +44,8 @@ export function DriverFormScreen({ route: { params = {} } }: ScreenProps<'Driver
       (transaction) => editRecord(transaction, 'drivers', saved, { id, ...details }),
       () => {
         showToast(common.saved);
-        goBackTo('Drivers');
+        if (saved) goBack();
+        else goBackTo('Drivers');
       },
     );
   };

@@ -21,8 +21,10 @@ export function HomeScreen(): ReactNode {
       testID="home"
     >
       <UnreadableBanner />
+      {/* A licence at risk and the next last day come before advice on backups. */}
+      {!officer && <DriverHome />}
       <EvictionBanner />
-      {officer ? <OfficerHome /> : <DriverHome />}
+      {officer && <OfficerHome />}
     </Screen>
   );
 }

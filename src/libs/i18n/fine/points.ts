@@ -1,5 +1,6 @@
 import { defineStrings, plural } from '@/libs/i18n/strings';
 import type { GroundMet } from '@/libs/law/licence/probation';
+import { codeOf } from '@/libs/law/notice/fines';
 import type { ProbationRule } from '@/types/licence';
 import type { Language } from '@/types/primitives';
 import { formatDay } from '@/utils/day';
@@ -110,7 +111,7 @@ export const pointStrings = defineStrings(
 export function describeGroundMet({ ground, by, rule, code }: GroundMet, language: Language): string {
   const t = pointStrings[language];
   const details = [
-    code && t.rules[code],
+    ground === 'withdrawal' ? codeOf(by.fine) : code && t.rules[code],
     formatDay(by.fine.offenceDate),
     rule.until && t.underList(formatDay(rule.until)),
   ];
