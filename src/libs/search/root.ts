@@ -12,7 +12,7 @@ const SHORTEST_ROOT = 3;
 
 /** Words that only look like a shorter root with suffixes: `karar` is not `kar`, nor `kaldırım` `kal`. */
 const WHOLE_ROOT =
-  /^(indirim|itiraz|kisi|karar|kanun|kaldirim|kemer|kamer|kasa|kasi|kaza|kapi|kapa|kara|kira|kirmiz|cakar|cami|gece|gecici|sure(?!r|n|me|ce)|surucu|sinir|sigara|siren|sili|ayna|ayak|makas|mola|hasar|hata|haki|yaya|yaris|yara|yasa|yeni|yedek|para|durak|durum|bira|basi|bilet|deger|dene|kusur|koru|korna|tutan|teker|tarife|tarih|alan|ana|arac|araba|arka|ariza|sahi|saat|film)/;
+  /^(indirim|itiraz|kisi|karar|kanun|kaldirim|kemer|kamer|kasa|kasi|kaza|kapi|kapa|kara|kira|kirmiz|cakar|cami|gece|gecici|sure(?!r|n|me|ce)|surucu|sinir|sigara|siren|sili|ayna|ayak|makas|mola|hasar|hata|haki|yaya|yaris|yara|yasa|yeni|yedek|para|durak|durum|bira|basi|bilet|deger|dene|kusur|koru|korna|tutan|teker|tarife|tarih|alan|ana|arac|araba|arka|ariza|sahi|saat|otoban|film)/;
 
 /** How much of a folded word is left without its suffixes. */
 export function rootLength(word: string): number {

@@ -79,6 +79,7 @@ describe('everyday words in Law 2918', () => {
 
   it('otoban finds what otoyol finds, and marks it', () => {
     expect(idsFor('otoban')).toContain('46');
+    expect(splitAtTerms('otobüs otoparkı', wordsToFind('otoban'))).toHaveLength(1);
     expect(idsFor('otoban').sort()).toEqual(idsFor('otoyol').sort());
     expect(splitAtTerms('Otoyolda durulmaz', wordsToFind('otoban'))).toEqual(['', 'Otoyolda', ' durulmaz']);
   });
