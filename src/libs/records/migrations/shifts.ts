@@ -1,18 +1,22 @@
 import { z } from 'zod';
-import { daySchema, instantSchema } from '@/types/primitives';
+import { FIRST_DAY, instantSchema, LAST_DAY } from '@/types/primitives';
 import { sortBy } from '@/utils/collections';
-import { dayAt } from '@/utils/day';
+import { addDays, dayAt, instantAt } from '@/utils/day';
 import type { Step } from './step';
 
 const HOUR = 3_600_000;
 const IDLE = 8 * HOUR;
 const LONGEST = 24 * HOUR;
 
-const moment = instantSchema.pipe(z.string().refine((at) => daySchema.safeParse(dayAt(at)).success));
+const endOf = (day: string): string => instantAt(addDays(day, 1), '00:00');
+const [EARLIEST, TOO_LATE] = [instantAt(FIRST_DAY, '00:00'), endOf(LAST_DAY)];
+const moment = instantSchema.refine((at) => EARLIEST <= at && at < TOO_LATE);
 const teamCode = z.string().max(40);
 const oldSettings = z.object({ teamCode, unit: z.string().max(120) });
-const oldStop = z.looseObject({
+const oldStop = z.strictObject({
+  id: z.unknown(),
   at: moment,
+  plate: z.unknown(),
   teamCode,
   offences: z.array(z.looseObject({ key: z.string(), party: z.string() })).max(20),
 });
@@ -44,31 +48,33 @@ interface Gathered {
 /** Format 1 wrote the operator's further fine as a second line of the offence, to the plate, and did not mark it. */
 function markSecondFines(offences: z.infer<typeof oldStop>['offences']): unknown[] {
   return offences.map((offence) => {
+    if (offence.party !== 'plate') return offence;
     const [first, second] = offences.filter(({ key }) => key === offence.key);
-    const isSecond = offence === second && offence.party === 'plate' && first?.party === 'driver';
+    const isSecond = offence === second && first?.party === 'driver';
     return isSecond ? { ...offence, share: 'second', sameActAs: offences.indexOf(first) } : offence;
   });
 }
 
-function continues(shift: Gathered, { at, team }: Entry): boolean {
-  const time = Date.parse(at);
-  const sameTeam = !team || !shift.teamCode || team === shift.teamCode;
-  return sameTeam && time - Date.parse(shift.lastEntryAt) < IDLE && time - Date.parse(shift.start) < LONGEST;
-}
+const sameTeam = ({ teamCode: own }: Gathered, team: string): boolean => !team || !own || team === own;
 
 function gather(entries: readonly Entry[]): Gathered[] {
   const shifts: Gathered[] = [];
-  for (const entry of sortBy(entries, ({ at }) => at)) {
-    const { at, team, counts = {}, stop } = entry;
+  // Kept as the entries go by, since reading and writing dates would be most of a long log's cost.
+  let [began, last, today, midnight] = [0, 0, '', ''];
+  for (const { at, team, counts = {}, stop } of sortBy(entries, (entry) => entry.at)) {
+    const time = Date.parse(at);
     let shift = shifts.at(-1);
-    if (!shift || !continues(shift, entry)) {
+    if (!shift || !sameTeam(shift, team) || time - last >= IDLE || time - began >= LONGEST) {
       const id = shift && shift.id >= at ? new Date(Date.parse(shift.id) + 1).toISOString() : at;
       shift = { id, start: at, lastEntryAt: at, teamCode: team, days: {} };
       shifts.push(shift);
+      began = time;
     }
+    if (at >= midnight) [today, midnight] = [dayAt(at), endOf(dayAt(at))];
+    last = time;
     shift.lastEntryAt = at;
     shift.teamCode ||= team;
-    const day = (shift.days[dayAt(at)] ??= {});
+    const day = (shift.days[today] ??= {});
     for (const [counter, count] of Object.entries(counts)) day[counter] = (day[counter] ?? 0) + count;
     if (stop) stop.shiftId = shift.id;
   }
@@ -84,9 +90,9 @@ export const gatherShifts: Step = ({ settings = [], stops = [], tallies = [] }) 
   const newStops = stops.map((record) => {
     const old = oldStop.safeParse(record).data;
     if (!old) return record;
-    const { teamCode: team, ...rest } = old;
-    const stop = { ...rest, offences: markSecondFines(old.offences), measures: [], shiftId: '' };
-    entries.push({ at: old.at, team, stop });
+    const { id, at, plate, offences, teamCode: team } = old;
+    const stop = { id, at, shiftId: '', plate, offences: markSecondFines(offences), measures: [] };
+    entries.push({ at, team, stop });
     return stop;
   });
   const unreadable = tallies.filter((record) => {
