@@ -11,20 +11,24 @@ import { useLeaveGuard } from './useLeaveGuard';
 /** A browser's Back that was held is undone within this time. Leaving sooner would race with that. */
 const HISTORY_SETTLES_MS = 150;
 
+interface AutosaveGuard {
+  notice: ReactNode;
+  release: () => void;
+  /** The same wait and question, for a way out that is no navigation. */
+  leave: (close: () => void) => void;
+}
+
 /**
  * For a screen that autosaves the records with these ids: leaving waits for the write, and where that fails, the screen says so
  * and leaving asks first. `alsoUnsaved` describes anything else on it that is stored nowhere. Draw `notice` at the top.
  */
-export function useAutosaveGuard(
-  ids: string | string[],
-  alsoUnsaved?: string,
-): { notice: ReactNode; release: () => void } {
+export function useAutosaveGuard(ids: string | string[], alsoUnsaved?: string): AutosaveGuard {
   const t = useStrings(commonStrings);
   const navigation = useNavigation();
   const joined = [ids].flat().join('\n');
   const all = useMemo(() => joined.split('\n'), [joined]);
   const failure = useSyncExternalStore(subscribeToUnsaved, () => all.map(failureOf).find(Boolean));
-  const { question, release } = useLeaveGuard(!!failure || !!alsoUnsaved, failure ? undefined : alsoUnsaved);
+  const { question, release, ask } = useLeaveGuard(!!failure || !!alsoUnsaved, failure ? undefined : alsoUnsaved);
 
   useEffect(
     () =>
@@ -44,6 +48,7 @@ export function useAutosaveGuard(
 
   return {
     release,
+    leave: (close) => void Promise.all(all.map(flush)).then((stored) => (stored.every(Boolean) ? close() : ask(close))),
     notice: (
       <>
         {failure && (

@@ -37,6 +37,8 @@ export interface DraftControls {
   hold: (fields: object) => void;
   /** Empties the form. It can be undone. */
   discard: () => void;
+  /** For a form in a sheet: calls `close` once the draft is stored, and asks first where it cannot be. */
+  leave: (close: () => void) => void;
 }
 
 /** One stretch of work on one draft. */
@@ -155,7 +157,7 @@ export function useDraft<Fields extends object>(
     </>
   );
   return {
-    controls: { id, notice, resumed: !!resumed, save, hold, discard },
+    controls: { id, notice, resumed: !!resumed, save, hold, discard, leave: guard.leave },
     start: sitting.start,
     keep(fields) {
       if (saved.current) return;

@@ -1,4 +1,4 @@
-import { useNavigation, usePreventRemove, type NavigationAction } from '@react-navigation/native';
+import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import { useEffect, useRef, useState, type ReactNode } from 'react';
 import { ConfirmSheet } from '@/components/ui/feedback/Sheet';
 import { useStrings } from '@/components/ui/locale/useStrings';
@@ -10,6 +10,8 @@ export interface LeaveGuard {
   question: ReactNode;
   /** Lets the screen close unasked from now on. */
   release: () => void;
+  /** Asks about a way out that is no navigation, such as closing a sheet. */
+  ask: (leave: () => void) => void;
 }
 
 /** Asks before a screen closes with something that is stored nowhere. `text` says what would be lost. */
@@ -17,10 +19,16 @@ export function useLeaveGuard(unsaved: boolean, text?: string): LeaveGuard {
   const t = useStrings(commonStrings).leave;
   const navigation = useNavigation();
   const released = useRef(false);
-  const [leaving, setLeaving] = useState<NavigationAction>();
-  usePreventRemove(unsaved, ({ data }) => (released.current ? navigation.dispatch : setLeaving)(data.action));
+  const [leaving, setLeaving] = useState<{ leave: () => void }>();
+  const ask = (leave: () => void): void => setLeaving({ leave });
+  usePreventRemove(unsaved, ({ data }) => {
+    const leave = (): void => navigation.dispatch(data.action);
+    if (released.current) leave();
+    else ask(leave);
+  });
   useEffect(() => askBeforeUnload?.(() => unsaved && !released.current), [unsaved]);
   return {
+    ask,
     release: () => {
       released.current = true;
     },
@@ -32,7 +40,7 @@ export function useLeaveGuard(unsaved: boolean, text?: string): LeaveGuard {
         confirmLabel={t.confirm}
         cancelLabel={t.stay}
         onClose={() => setLeaving(undefined)}
-        onConfirm={() => leaving && navigation.dispatch(leaving)}
+        onConfirm={() => leaving?.leave()}
       />
     ),
   };
