@@ -35,7 +35,7 @@ export function LanguageChoice(): ReactNode {
 }
 
 /** Mode, theme and language, for the first run and for Settings. Each takes effect at once. */
-export function Preferences(): ReactNode {
+export function Preferences({ forOfficer }: { forOfficer?: ReactNode }): ReactNode {
   const t = useStrings(onboardingStrings);
   const styles = useStyles();
   const current = useSetting('mode');
@@ -64,6 +64,7 @@ export function Preferences(): ReactNode {
           ))}
         </Stack>
       </Field>
+      {current === 'officer' && forOfficer}
       <ChoiceField
         label={t.theme}
         options={optionsOf(['system', 'light', 'dark'], t.themes)}

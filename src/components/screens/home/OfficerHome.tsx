@@ -2,6 +2,7 @@ import ChartColumn from 'lucide-react-native/icons/chart-column';
 import ClipboardList from 'lucide-react-native/icons/clipboard-list';
 import FileText from 'lucide-react-native/icons/file-text';
 import type { ReactNode } from 'react';
+import { TeamRow } from '@/components/domain/shift/TeamRow';
 import { SignLinks, TotalsSign } from '@/components/domain/shift/TotalsSign';
 import { useShift, type ShownShift } from '@/components/domain/shift/useShift';
 import { OpenStopButton } from '@/components/domain/stop/OpenStopButton';
@@ -21,7 +22,6 @@ import { endShift, startShift } from '@/libs/records/shifts';
 import { clockAt } from '@/utils/day';
 import { Counters } from './Counters';
 import { Observations } from './Observations';
-import { TeamRow } from './TeamRow';
 import { UsualOffences } from './UsualOffences';
 
 interface Props {
@@ -91,7 +91,7 @@ export function OfficerHome(): ReactNode {
         {honorary && <Row icon={FileText} title={t.report} onPress={() => go('Shift')} testID="open-report" />}
         <Row icon={ClipboardList} title={t.log} onPress={() => go('Log')} testID="open-log" />
         <Row icon={ChartColumn} title={t.performance} onPress={() => go('Performance')} testID="open-performance" />
-        <TeamRow latest={latest} />
+        <TeamRow />
       </RowGroup>
     </>
   );

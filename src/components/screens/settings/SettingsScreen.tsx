@@ -3,6 +3,7 @@ import Info from 'lucide-react-native/icons/info';
 import type { ReactNode } from 'react';
 import { Preferences } from '@/components/domain/preferences/Preferences';
 import { useIsPro } from '@/components/domain/pro/useIsPro';
+import { TeamRow } from '@/components/domain/shift/TeamRow';
 import { go } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
 import { Row } from '@/components/ui/controls/Row';
@@ -18,7 +19,13 @@ export function SettingsScreen(): ReactNode {
   const isPro = useIsPro();
   return (
     <Screen title={t.title} testID="settings">
-      <Preferences />
+      <Preferences
+        forOfficer={
+          <RowGroup>
+            <TeamRow />
+          </RowGroup>
+        }
+      />
       <LicenceDateField />
       <RowGroup>
         <Row

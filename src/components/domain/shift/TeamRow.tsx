@@ -1,6 +1,5 @@
 import Users from 'lucide-react-native/icons/users';
 import { useState, type ReactNode } from 'react';
-import type { ShownShift } from '@/components/domain/shift/useShift';
 import { useDraftState } from '@/components/hooks/useDraftState';
 import { useSetting } from '@/components/hooks/useRecords';
 import { Button } from '@/components/ui/controls/Button';
@@ -15,13 +14,15 @@ import { commonStrings } from '@/libs/i18n/ui/common';
 import { currentSettings } from '@/libs/records/settings';
 import { setTeam } from '@/libs/records/shifts';
 import { DUTIES, MAX_TEAM_CODE, MAX_UNIT, settingsSchema } from '@/types/settings';
+import { useShift, type ShownShift } from './useShift';
 
 interface Props {
   latest: ShownShift | null | undefined;
+  onClose: () => void;
 }
 
 /** Plain fields: the form library would otherwise join the start-up bundle. */
-function TeamSheet({ latest, onClose }: Props & { onClose: () => void }): ReactNode {
+function TeamSheet({ latest, onClose }: Props): ReactNode {
   const t = useStrings(officerStrings);
   const common = useStrings(commonStrings);
   const [opened] = useState(currentSettings);
@@ -41,7 +42,7 @@ function TeamSheet({ latest, onClose }: Props & { onClose: () => void }): ReactN
     !!latest?.shift[field] && latest.shift[field] !== value?.[field];
   const asks = latest?.running && (differs('teamCode') || differs('unit'));
   return (
-    <Sheet visible title={t.team} onClose={onClose}>
+    <Sheet visible title={t.team} onClose={() => draft.leave(onClose)}>
       {draft.notice}
       <ChoiceField
         label={t.duty}
@@ -77,8 +78,10 @@ function TeamSheet({ latest, onClose }: Props & { onClose: () => void }): ReactN
   );
 }
 
-export function TeamRow({ latest }: Props): ReactNode {
+/** The duty, team code and unit, on Home and in Settings. */
+export function TeamRow(): ReactNode {
   const t = useStrings(officerStrings);
+  const latest = useShift();
   const duty = useSetting('duty');
   const next = useSetting('teamCode');
   const unit = useSetting('unit');
