@@ -1,5 +1,5 @@
 import { pageStorage } from '../scripts/pageStorage';
-import { secondTab } from './support/hurry';
+import { fillStorage, secondTab } from './support/hurry';
 import { expect, expectAccessible, shown, test } from './support/test';
 
 const OFFICER = { settings: { mode: 'officer' } } as const;
@@ -164,4 +164,44 @@ test('an honorary inspector has no counters, and hands an observation in within 
   await expect(shown(page, 'observation-row')).toHaveCount(0);
   await shown(page, 'open-report').click();
   await expect(shown(page, 'report-text')).toContainText('Toplam tespit: 2 adet');
+});
+
+test('a stop that was left open is missed by the report, and can move to now', async ({ page, start }) => {
+  await start('/', OFFICER);
+  await add(page, '73/c');
+  await expect(shown(page, 'left-open')).toHaveCount(0);
+  await page.clock.setSystemTime('2027-01-07T20:00:00+03:00');
+  await page.goto('/shift');
+  await shown(page, 'unsaved-stop').getByTestId('open-stop').click();
+  await shown(page, 'move-to-now').click();
+  await expect(shown(page, 'change-date')).toHaveText('07.01.2027 20:00');
+  await shown(page, 'save').click();
+  await expect(shown(page, 'shift-count')).toHaveText('1');
+  await expect(shown(page, 'unsaved-stop')).toHaveCount(0);
+});
+
+test('a shift cannot be deleted once another tab has logged a stop in it', async ({ page, start }) => {
+  await start('/', OFFICER);
+  await shown(page, 'persons-up').click();
+  await expect(shown(page, 'persons-count')).toHaveText('1');
+  await page.goto('/shift/edit');
+  await expect(shown(page, 'delete')).toBeVisible();
+  await shown(await secondTab(page, '/log/new?code=73/c'), 'save').click();
+  await expect(shown(page, 'delete')).toHaveCount(0);
+});
+
+test('Settings has the duty in Officer mode, and its sheet asks before it loses anything', async ({ page, start }) => {
+  await start('/settings');
+  await expect(shown(page, 'mode-driver')).toBeChecked();
+  await expect(shown(page, 'team')).toHaveCount(0);
+  await shown(page, 'mode-officer').click();
+  await shown(page, 'team').click();
+  const free = await fillStorage(page);
+  await shown(page, 'duty-gendarmerie').click();
+  await shown(page, 'team-code-input').fill('J7');
+  await page.getByRole('button', { name: 'Close' }).click();
+  await shown(page, 'cancel').click();
+  await free();
+  await shown(page, 'save-team').click();
+  await expect(shown(page, 'team')).toContainText(/J7.*Gendarmerie/);
 });

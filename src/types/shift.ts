@@ -1,10 +1,11 @@
 import { z } from 'zod';
 import { daySchema, instantSchema, moneySchema, type Money } from './primitives';
 import { MAX_TEAM_CODE, MAX_UNIT } from './settings';
+import { MAX_PLATE } from './vehicle';
 
-export const MAX_OFFENCES = 20;
+/** Room for a tanker with none of its papers, and for more beside. */
+export const MAX_OFFENCES = 50;
 export const MAX_OCCURRENCE = 99;
-export const MAX_PLATE = 20;
 export const MAX_DESCRIPTION = 200;
 export const MAX_REMARK = 1000;
 export const MAX_COUNT = 99_999;

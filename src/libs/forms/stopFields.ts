@@ -3,8 +3,8 @@ import { newId } from '@/libs/device/newId';
 import type { Payer } from '@/libs/law/stop/charges';
 import type { Day } from '@/types/primitives';
 import { MEASURES, PARTIES, shareSchema } from '@/types/shift';
-import { clockAt, dayAt, formatDay } from '@/utils/day';
-import { dayText } from '@/utils/parseDay';
+import { clockAt, dayAt, formatDay, instantAt } from '@/utils/day';
+import { dayText, parseClock, parseDay } from '@/utils/parseDay';
 
 /** One party's offence at a stop, as typed. An empty text or a `null` follows the stop and the tariff. */
 const lineSchema = z.strictObject({
@@ -39,6 +39,21 @@ export interface StopFields {
 export function emptyStop(now: number): StopFields {
   const when = { day: formatDay(dayAt(now)), time: clockAt(now) };
   return { lines: [], measures: {}, plate: '', ...when, place: '', vehicle: '', note: '', handedIn: false };
+}
+
+/** Few stops take longer. */
+const USUAL_LENGTH = 3_600_000;
+
+export function isLeftOpen(stop: StopFields, now: number): boolean {
+  const [day, time] = [parseDay(stop.day).value, parseClock(stop.time).value];
+  return !!day && !!time && now - Date.parse(instantAt(day, time)) >= USUAL_LENGTH;
+}
+
+/** The stop at another moment. An offence of that day then needs no date of its own. */
+export function movedTo(stop: StopFields, now: number): StopFields {
+  const { day, time } = emptyStop(now);
+  const lines = stop.lines.map((line) => (dayText(line.date) === day ? { ...line, date: '' } : line));
+  return { ...stop, day, time, lines };
 }
 
 export function stopLine(key: string, rest: Partial<StopLine> = {}): StopLine {

@@ -4,10 +4,10 @@ import { offencesOf, totalsOf } from '@/libs/documents/shift/shiftTotals';
 import { logged, stopAt } from '@/libs/documents/shift/testing/stops';
 import { overloadPayers, totalOfCharges } from '@/libs/law/stop/charges';
 import { periodOn } from '@/libs/law/tariff/tariff';
-import { changeBreach, emptyStop, stopLine, withFound } from './stopFields';
+import { changeBreach, emptyStop, isLeftOpen, movedTo, stopLine, withFound } from './stopFields';
 import { isDoubtfulDay, readStop, savedStopFields } from './stopInput';
 import { chargesIn, readStopLines } from './stopLines';
-import { linkedStop } from './stopLink';
+import { linkedStop, namesTooMany } from './stopLink';
 
 const TODAY = '2027-01-06';
 const NOW = Date.parse('2027-01-05T21:30:00Z');
@@ -128,7 +128,20 @@ test('what cannot be logged names its cause', () => {
   expect(fromLink({ code: '47/1-b,999/9' }).value).toBeUndefined();
   expect(fromLink({ code: '47/1-b', day: '2027-01-07' }).problems.day.kind).toBe('future');
   expect(fromLink({ code: Array(20).fill('47/1-b').join() }).value.offences).toHaveLength(20);
-  expect(fromLink({ code: Array(21).fill('47/1-b').join() }).problems.lines.kind).toBe('tooLarge');
+  expect([20, 21].map((count) => namesTooMany({ codes: '47/1-b,'.repeat(count) }))).toEqual([false, true]);
+  expect(linkedStop({ code: '47/1-b,'.repeat(21) }, NOW).lines).toEqual([]);
+  expect(read(found(...Array(50).fill({ key: '47/1-b' }))).value.offences).toHaveLength(50);
+  expect(read(found(...Array(51).fill({ key: '47/1-b' }))).problems.lines.kind).toBe('tooLarge');
+});
+
+test('a stop is left open from its second hour, and can move to now', () => {
+  const stop = found({ key: '73/c' }, { key: '47/1-b', day: '2027-01-07' }, { key: '49/3-d', day: '2026-12-30' });
+  expect([59, 60].map((minutes) => isLeftOpen(stop, NOW + minutes * 60_000))).toEqual([false, true]);
+  expect(movedTo(stop, Date.parse('2027-01-07T20:15:00+03:00'))).toMatchObject({
+    day: '07.01.2027',
+    time: '20:15',
+    lines: [{ date: '' }, { date: '' }, { date: '30.12.2026' }],
+  });
 });
 
 test.each([

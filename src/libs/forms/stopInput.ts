@@ -2,16 +2,9 @@ import { measuresOf, totalOfCharges } from '@/libs/law/stop/charges';
 import { quoteCode, TARIFF_START } from '@/libs/law/tariff/tariff';
 import type { FormReading, Parsed } from '@/types/input';
 import type { Day, Language } from '@/types/primitives';
-import {
-  MAX_DESCRIPTION,
-  MAX_OFFENCES,
-  MAX_PLATE,
-  MAX_REMARK,
-  MEASURES,
-  type LoggedOffence,
-  type StopFacts,
-} from '@/types/shift';
+import { MAX_DESCRIPTION, MAX_OFFENCES, MAX_REMARK, MEASURES, type LoggedOffence, type StopFacts } from '@/types/shift';
 import type { Tariff } from '@/types/tariff';
+import { MAX_PLATE } from '@/types/vehicle';
 import { dayAt, daysBetween, instantAt } from '@/utils/day';
 import { dayText, parseClock, parseDay, parsePastDay } from '@/utils/parseDay';
 import { formatPlate } from '@/utils/plate';

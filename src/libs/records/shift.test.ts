@@ -1,6 +1,12 @@
+import { haulage } from '@/libs/content/haulage';
+import { tariff } from '@/libs/content/tariff';
 import { newId } from '@/libs/device/newId';
 import { describeHours, periodOfShift } from '@/libs/documents/shift/period';
+import { offencesOf, totalsOf } from '@/libs/documents/shift/shiftTotals';
 import { logged, longLog, withShifts } from '@/libs/documents/shift/testing/stops';
+import { foundOffences, haulageFields } from '@/libs/forms/haulageFields';
+import { readStop } from '@/libs/forms/stopInput';
+import { checkHaulage, haulageTotal } from '@/libs/law/stop/haulage';
 import { instantAt } from '@/utils/day';
 import { flush, giveUp } from './autosave';
 import { keepDraft } from './drafts';
@@ -83,6 +89,58 @@ test('a stop goes to the shift whose hours hold it, and otherwise to the running
   expect(await summary()).toEqual(['20:00 - 02:00: 2', '02:00 - 02:00: 1']);
 });
 
+test.each([
+  ['05 12:01', ['12:01 - 02:00: 1']],
+  ['05 12:00', ['20:00 - 02:00: 0', '09:00 - 09:00: 1']],
+  ['06 02:30', ['20:00 - 02:00: 0', '02:30 - 09:00: 1']],
+])('a stop of %s that is typed in after the officer ended the shift', async (when, shifts) => {
+  await countOne('persons');
+  setClock('06 02:00');
+  await endShift(await latest());
+  setClock('06 09:00');
+  await log(when);
+  expect(await summary()).toEqual(shifts);
+});
+
+test.each([
+  ['05 20:00', false, ['20:00 - 20:00: 1']],
+  ['06 03:59', false, ['20:00 - 03:59: 1']],
+  ['06 03:59', true, ['20:00 - 03:59: 1', '21:00 - 21:00: 0']],
+  ['06 04:00', true, ['20:00 - 20:00: 0', '21:00 - 21:00: 1']],
+])(
+  'a stop of %s that is saved the evening after a shift ran out (the next has begun: %s)',
+  async (when, begun, shifts) => {
+    await countOne('persons');
+    setClock('06 21:00');
+    if (begun) await countOne('persons');
+    await log(when);
+    expect(await summary()).toEqual(shifts);
+  },
+);
+
+test.each([
+  ['06 07:59', ['20:00 - 08:00: 3']],
+  ['06 08:00', ['20:00 - 08:00: 1', '08:00 - 08:00: 2']],
+])('a stop and a count at %s, in a quiet shift whose end was written in advance', async (when, shifts) => {
+  await countOne('vehicles');
+  const shift = { ...(await latest()), end: at('06 08:00') };
+  await store.commit((transaction) => transaction.put('shifts', shift));
+  setClock(when);
+  await log(when);
+  await countOne('vehicles');
+  expect(await summary()).toEqual(shifts);
+});
+
+test('a tanker with none of its papers is one stop, at the check’s total', async () => {
+  const facts = { ...haulageFields(), dangerous: 'tank', missing: haulage.papers.map(({ id }) => id) };
+  const checked = checkHaulage(haulage, tariff, facts, '2027-01-05');
+  expect(addToOpenStop(foundOffences(checked))).toBe(true);
+  await flush(openStopDraft().id);
+  const { value } = readStop(stopIn(openStopDraft()), tariff, '2027-01-05');
+  const stop = await store.commit((transaction) => saveStop(transaction, newId(), value));
+  expect(totalsOf(offencesOf([stop]))).toEqual({ count: 31, amount: haulageTotal(checked), unpriced: 0 });
+});
+
 test('ending a shift can be undone', async () => {
   await countOne('vehicles');
   await (
@@ -92,7 +150,7 @@ test('ending a shift can be undone', async () => {
   expect(await summary()).toEqual(['20:00 - 20:00: 2']);
 });
 
-test('the open stop takes 20 offences, and a line that comes back drops none', async () => {
+test('the open stop takes 50 offences, and a line that comes back drops none', async () => {
   const add = (...keys) => addToOpenStop(keys.map((key) => ({ key, day: '2027-01-05' })));
   add('a', 'b');
   const { id } = openStopDraft();
@@ -101,7 +159,7 @@ test('the open stop takes 20 offences, and a line that comes back drops none', a
   add('c');
   await restoreLine({ draftId: id, initial }, 0, stop.lines[0]);
   expect(stopIn(openStopDraft()).lines.map(({ key }) => key)).toEqual(['a', 'b', 'c']);
-  expect([add(...'x'.repeat(18)), add(...'x'.repeat(17))]).toEqual([false, true]);
+  expect([add(...'x'.repeat(48)), add(...'x'.repeat(47))]).toEqual([false, true]);
   await flush(id);
 });
 

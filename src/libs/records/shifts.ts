@@ -1,5 +1,5 @@
 import { StorageError } from '@/libs/device/StorageError';
-import { hoursHold, IDLE_LIMIT, isRunning, minuteOf, shiftEnd, withCount, withDay } from '@/libs/law/stop/shift';
+import { hoursHold, isRunning, minuteOf, shiftEnd, stretchedTo, withCount, withDay } from '@/libs/law/stop/shift';
 import type { Day, Instant } from '@/types/primitives';
 import { DEFAULT_SETTINGS, type Settings } from '@/types/settings';
 import { COUNTERS, type Counter, type Counts, type Shift, type Stop, type StopFacts } from '@/types/shift';
@@ -124,15 +124,22 @@ export async function setTeam(
   await transaction.put('shifts', { ...shift, ...team });
 }
 
-/** The shift whose hours hold the stop. Failing that, a saved stop stays where it is and a new one joins the running shift. */
+/**
+ * The shift whose hours hold the stop. Failing that, a saved stop stays where it is, and a new one joins a shift that it
+ * lies next to, or else the running one.
+ */
 async function shiftOfStop(transaction: Transaction, at: Instant, saved?: Stop): Promise<Shift> {
+  const now = Date.now();
   const near = await readShifts(transaction, shiftShardsAround(dayAt(at)));
-  const holder = latestOf(near.filter((shift) => hoursHold(shift, at, Date.now())));
-  const known = holder ?? (saved && (await storedShift(transaction, saved.shiftId)));
-  if (known && (saved || !isRunning(known, Date.now()))) return known;
-  const shift = await shiftOfEntry(transaction);
-  const justBefore = at < shift.start && Date.parse(shift.start) - Date.parse(at) < IDLE_LIMIT;
-  return justBefore ? { ...shift, start: at } : shift;
+  const known =
+    latestOf(near.filter((shift) => hoursHold(shift, at, now))) ??
+    (saved ? await storedShift(transaction, saved.shiftId) : stretchedTo(near, at, now));
+  if (!known) {
+    const shift = await shiftOfEntry(transaction);
+    return stretchedTo([shift], at, now) ?? shift;
+  }
+  const isEntry = !saved && near.some((shift) => shift.id === known.id && isRunning(shift, now));
+  return isEntry ? { ...known, lastEntryAt: new Date(now).toISOString() } : known;
 }
 
 /** Logs a stop, or with `saved`, writes an edit of it. */

@@ -27,7 +27,7 @@ import type { ScreenProps } from '@/types/navigation';
 import { COUNTERS } from '@/types/shift';
 import { dayAt, formatDay } from '@/utils/day';
 
-function ShiftForm({ shift, period, running }: ShownShift): ReactNode {
+function ShiftForm({ shift, period, running, hasStops }: ShownShift & { hasStops: boolean }): ReactNode {
   const t = useStrings(reportStrings);
   const officer = useStrings(officerStrings);
   const names = useStrings(counterStrings);
@@ -57,9 +57,7 @@ function ShiftForm({ shift, period, running }: ShownShift): ReactNode {
   return (
     <Screen
       title={t.correctTitle}
-      actions={
-        !period.stops.length && <IconButton icon={Trash} label={common.delete} onPress={remove} testID="delete" />
-      }
+      actions={!hasStops && <IconButton icon={Trash} label={common.delete} onPress={remove} testID="delete" />}
       footer={<Button kind="primary" grow label={common.save} onPress={save} testID="save" />}
       testID="shift-form"
     >
@@ -101,9 +99,10 @@ function ShiftForm({ shift, period, running }: ShownShift): ReactNode {
 
 export function ShiftFormScreen({ route }: ScreenProps<'ShiftForm'>): ReactNode {
   const t = useStrings(reportStrings);
-  const shown = useShift(route.params?.shift);
   // Held as it was opened, so that the form writes only what was changed in it.
-  const [opened, setOpened] = useState(shown);
+  const [opened, setOpened] = useState<ShownShift>();
+  const shown = useShift(opened?.shift.id ?? route.params?.shift);
   if (shown && !opened) setOpened(shown);
-  return opened ? <ShiftForm {...opened} /> : <MissingScreen title={t.correctTitle} loading={shown === undefined} />;
+  if (!opened) return <MissingScreen title={t.correctTitle} loading={shown === undefined} />;
+  return <ShiftForm {...opened} hasStops={(shown ?? opened).period.stops.length > 0} />;
 }

@@ -19,17 +19,21 @@ import { stopStrings } from '@/libs/i18n/stop/stop';
 import { MEASURES, type Measure, type StopFacts } from '@/types/shift';
 import { parseDay } from '@/utils/parseDay';
 import { formatPlate } from '@/utils/plate';
+import { LeftOpenNotice } from './LeftOpenNotice';
 import type { StopKind } from './stopKind';
 
 interface WhenProps {
   form: LiveForm<StopFields, StopFacts>;
   kind: StopKind;
   startOpen: boolean;
+  /** Nothing has named another time for it. */
+  meantNow: boolean;
   timeProblem?: string;
 }
 
 /** A stop is mostly now, so its day and time are a small button until that is tapped or they have a problem. */
-export function WhenFields({ form: { values, field }, kind, startOpen, timeProblem }: WhenProps): ReactNode {
+export function WhenFields({ form, kind, startOpen, meantNow, timeProblem }: WhenProps): ReactNode {
+  const { values, field } = form;
   const t = useStrings(stopStrings);
   const { count } = useStrings(penaltyStrings);
   const logs = kind !== 'total';
@@ -40,16 +44,19 @@ export function WhenFields({ form: { values, field }, kind, startOpen, timeProbl
   if ((day.problem ?? time.problem) && !open) setOpen(true);
   if (!open) {
     return (
-      <Inline spread wrap gap="none" style={styles.line}>
-        <Text tone="muted">{count(values.lines.length)}</Text>
-        <Button
-          kind="plain"
-          icon={CalendarDays}
-          label={logs ? `${values.day} ${values.time}` : values.day}
-          onPress={() => setOpen(true)}
-          testID="change-date"
-        />
-      </Inline>
+      <>
+        <Inline spread wrap gap="none" style={styles.line}>
+          <Text tone="muted">{count(values.lines.length)}</Text>
+          <Button
+            kind="plain"
+            icon={CalendarDays}
+            label={logs ? `${values.day} ${values.time}` : values.day}
+            onPress={() => setOpen(true)}
+            testID="change-date"
+          />
+        </Inline>
+        {meantNow && <LeftOpenNotice form={form} />}
+      </>
     );
   }
   const dayField = <DayField {...day} past={logs} label={t.date} testID="day-input" />;

@@ -22,7 +22,7 @@ import { mostLogged } from '@/libs/documents/shift/shiftTotals';
 import { STOP_SHAPE, stopLine, type StopFields, type StopLine } from '@/libs/forms/stopFields';
 import { readStop } from '@/libs/forms/stopInput';
 import { chargesIn, readStopLines } from '@/libs/forms/stopLines';
-import type { StopLink } from '@/libs/forms/stopLink';
+import { MAX_LINKED, namesTooMany, type StopLink } from '@/libs/forms/stopLink';
 import { openStopStrings } from '@/libs/i18n/stop/openStop';
 import { stopStrings } from '@/libs/i18n/stop/stop';
 import { commonStrings } from '@/libs/i18n/ui/common';
@@ -82,8 +82,9 @@ export function StopForm({ kind, initial, link, saved }: Props): ReactNode {
 
   // A stop's time is that of its first offence, unless a link or the officer has said another.
   const [opened] = useState(values);
+  const dated = !!(saved ?? link?.day ?? link?.date);
   function add({ key }: { key: string }): void {
-    const said = !!(saved ?? link?.day ?? link?.date) || values.day !== opened.day || values.time !== opened.time;
+    const said = dated || values.day !== opened.day || values.time !== opened.time;
     if (!lines.length && !opened.lines.length && !said) {
       const now = stopIn(undefined);
       field('day').onChange(now.day);
@@ -93,7 +94,7 @@ export function StopForm({ kind, initial, link, saved }: Props): ReactNode {
   }
 
   const day = parseDay(values.day).value;
-  const readings = day && lines.length <= MAX_OFFENCES ? readStopLines(lines, tariff, day, today) : [];
+  const readings = day ? readStopLines(lines, tariff, day, today) : [];
   const measures = measuresOf(chargesIn(readings), values.measures);
   const shown = !!day && readings.length > 0;
   const logs = kind !== 'total' && lines.length > 0;
@@ -126,7 +127,7 @@ export function StopForm({ kind, initial, link, saved }: Props): ReactNode {
       testID="stop"
     >
       {draft.notice}
-      <WhenFields form={form} kind={kind} startOpen={!!saved} timeProblem={timeProblem} />
+      <WhenFields form={form} kind={kind} startOpen={!!saved} meantNow={logs && !dated} timeProblem={timeProblem} />
       {shown &&
         (kind === 'observation' ? (
           <HandInSign day={day} handedIn={values.handedIn} />
@@ -140,6 +141,9 @@ export function StopForm({ kind, initial, link, saved }: Props): ReactNode {
           text={open.tooMany(MAX_OFFENCES)}
           testID="too-many"
         />
+      )}
+      {!lines.length && link && namesTooMany(link) && (
+        <Banner tone="danger" text={t.tooManyLinked(MAX_LINKED)} testID="too-many" />
       )}
       {!lines.length && <EmptyState icon={Plus} title={t.empty} text={t.emptyHelp} />}
       {shown && (

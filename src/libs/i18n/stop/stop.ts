@@ -55,6 +55,9 @@ export const stopStrings = defineStrings(
     plate: 'Plate',
     date: 'Date',
     time: 'Time',
+    tooManyLinked: (limit: number) => `A link holds at most ${limit} offences, so none was added.`,
+    leftOpen: 'This was left open earlier, and will be saved under that time.',
+    moveToNow: 'Use the time now',
     futureTime: 'This time has not come yet. Was it yesterday?',
     doubt: {
       title: 'Is the date right?',
@@ -125,6 +128,9 @@ export const stopStrings = defineStrings(
     plate: 'Plaka',
     date: 'Tarih',
     time: 'Saat',
+    tooManyLinked: (limit) => `Bir bağlantıda en çok ${limit} ihlal olabilir; hiçbiri eklenmedi.`,
+    leftOpen: 'Bu kayıt önceden açık kalmış; o saatle kaydedilecek.',
+    moveToNow: 'Şimdiki saati kullan',
     futureTime: 'Bu saat henüz gelmedi. İşlem dün mü yapıldı?',
     doubt: {
       title: 'Tarih doğru mu?',
