@@ -129,8 +129,8 @@ test('text over the limit is never cut: Back asks', async ({ page, start }) => {
 
 test('a note’s personal fields stay out of its draft, so leaving asks', async ({ page, start }) => {
   await start('/forms/alcohol-note');
-  await shown(page, 'field-5').fill('SÜRÜCÜNÜN ADI');
-  await shown(page, 'field-4').fill('Kızılay');
+  await shown(page, 'field-people').fill('SÜRÜCÜNÜN ADI');
+  await shown(page, 'field-place').fill('Kızılay');
   await expect.poll(async () => JSON.stringify(await pageStorage(page))).toContain('Kızılay');
   expect(JSON.stringify(await pageStorage(page))).not.toContain('SÜRÜCÜNÜN');
   await shown(page, 'back').click();

@@ -1,3 +1,4 @@
+import { stopAt, withShifts } from '@/libs/documents/shift/testing/stops';
 import { pageStorage } from '../scripts/pageStorage';
 import { fillStorage, secondTab } from './support/hurry';
 import { expect, expectAccessible, shown, test } from './support/test';
@@ -204,4 +205,23 @@ test('Settings has the duty in Officer mode, and its sheet asks before it loses 
   await free();
   await shown(page, 'save-team').click();
   await expect(shown(page, 'team')).toContainText(/J7.*Gendarmerie/);
+});
+
+test('a note keeps its answers when its stop is chosen afterwards, and is then in sight', async ({ page, start }) => {
+  const stops = [stopAt('2027-01-06 08:00'), stopAt('2027-01-06 09:00', undefined, { plate: '06 A 11' })];
+  await start('/forms', { ...OFFICER, ...withShifts(stops) });
+  await page.getByText('Drink-driving information note').click();
+  await shown(page, 'field-place').fill('Kızılay');
+  await shown(page, 'note-stop').click();
+  await shown(page, 'stop-choice').first().click();
+  await expect(shown(page, 'form')).toContainText(/Kızılay.*06 A 11/);
+  await shown(page, 'note-stop').click();
+  await shown(page, 'stop-choice').last().click();
+  await expect(shown(page, 'field-plate')).toHaveValue('');
+  await shown(page, 'save').click();
+  await expect(shown(page, 'delete')).toBeVisible();
+  expect(Object.keys(await pageStorage(page)).join()).not.toContain('drafts/');
+  await shown(page, 'back').click();
+  await expect(shown(page, 'note-row')).toContainText('06.01.2027 · 08:00 · Kızılay');
+  await expect(shown(page, 'note-row')).toBeInViewport();
 });

@@ -10,33 +10,37 @@ import { Disclosure } from '@/components/ui/controls/Disclosure';
 import { showToast } from '@/components/ui/feedback/toast';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { newId } from '@/libs/device/newId';
+import { withAnswers } from '@/libs/documents/paperwork/noteStart';
 import { readNote, type NoteInput } from '@/libs/documents/paperwork/paperwork';
 import { paperworkStrings } from '@/libs/i18n/paperwork/paperwork';
 import { commonStrings } from '@/libs/i18n/ui/common';
+import { keepDraft } from '@/libs/records/drafts';
 import { editRecord } from '@/libs/records/edits';
 import type { Note, NoteField, SavedNote } from '@/types/paperwork';
 import type { Stop } from '@/types/shift';
+import { dayAt } from '@/utils/day';
 import { NoteFieldInput } from './NoteFieldInput';
 import { PaperFrame } from './PaperFrame';
+import { StopChoice } from './StopChoice';
 
 interface Props {
   note: Note;
-  /** Of the stored fields. */
-  start: NoteInput;
+  /** The stored fields' first values. */
+  startFor: (stop?: Stop) => NoteInput;
   stop?: Stop;
+  /** Those that it could be about. */
+  stops: readonly Stop[];
   saved?: SavedNote;
   link: Record<string, string | undefined>;
   /** The fields that name people. The screen holds them, and nothing stores them. */
   personal: NoteInput;
   onPersonal: (values: NoteInput) => void;
-  /** Drawn above the fields. */
-  children?: ReactNode;
 }
 
-export function NoteForm({ note, start, stop, saved, link, personal, onPersonal, children }: Props): ReactNode {
+export function NoteForm({ note, startFor, stop, stops, saved, link, personal, onPersonal }: Props): ReactNode {
   const t = useStrings(paperworkStrings);
   const common = useStrings(commonStrings);
-  const [initial] = useState(start);
+  const [initial] = useState(() => startFor(stop));
   const form = useDraftForm({ form: note.id, recordId: saved?.id, link: saved ? undefined : link }, initial, (values) =>
     readNote(note, { ...values, ...personal }),
   );
@@ -62,6 +66,14 @@ export function NoteForm({ note, start, stop, saved, link, personal, onPersonal,
     );
   };
 
+  /** The form opens anew for that stop, on this same draft. */
+  function changeStop(next: Stop): void {
+    const { id } = form.draft;
+    const start = startFor(next);
+    void keepDraft(id, { form: note.id }, start, withAnswers(start, initial, form.values));
+    setParams({ stop: next.id, day: dayAt(next.at), draft: id });
+  }
+
   const inputOf = (field: NoteField): ReactNode => {
     const { id } = field;
     const held = {
@@ -75,7 +87,9 @@ export function NoteForm({ note, start, stop, saved, link, personal, onPersonal,
   return (
     <PaperFrame form={note} getDocument={form.check} onSave={save}>
       {form.draft.notice}
-      {children}
+      {!saved && note.about === 'stop' && stops.length > 0 && (
+        <StopChoice stop={stop} stops={stops} onChange={changeStop} />
+      )}
       <Disclosure title={t.filled(filled.length)} testID="filled">
         {filled.map(inputOf)}
       </Disclosure>

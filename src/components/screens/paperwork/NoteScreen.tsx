@@ -3,52 +3,14 @@ import { useMinute } from '@/components/domain/shift/useMinute';
 import { usePeriod } from '@/components/domain/shift/useShift';
 import { useLeaveGuard } from '@/components/hooks/useLeaveGuard';
 import { useLoadedRecords } from '@/components/hooks/useRecords';
-import { setParams } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
-import { Row } from '@/components/ui/controls/Row';
-import { Sheet } from '@/components/ui/feedback/Sheet';
-import { PickerField } from '@/components/ui/fields/PickerField';
-import { RowGroup } from '@/components/ui/layout/Card';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { noteStart } from '@/libs/documents/paperwork/noteStart';
 import type { NoteInput } from '@/libs/documents/paperwork/paperwork';
 import { paperworkStrings } from '@/libs/i18n/paperwork/paperwork';
 import type { ScreenParams } from '@/types/navigation';
 import type { Note } from '@/types/paperwork';
-import type { Stop } from '@/types/shift';
-import { sortBy } from '@/utils/collections';
-import { clockAt, dayAt } from '@/utils/day';
 import { NoteForm } from './NoteForm';
-
-const nameOf = ({ at, plate, offences }: Stop): string =>
-  [clockAt(at), plate, [...new Set(offences.map(({ code }) => code))].join(', ')].filter(Boolean).join(' · ');
-
-function StopChoice({ stop, stops }: { stop?: Stop; stops: readonly Stop[] }): ReactNode {
-  const t = useStrings(paperworkStrings);
-  const [open, setOpen] = useState(false);
-  const pick = ({ id, at }: Stop): void => {
-    setOpen(false);
-    if (id !== stop?.id) setParams({ stop: id, day: dayAt(at), draft: undefined });
-  };
-  return (
-    <>
-      <PickerField
-        label={t.stop}
-        text={stop && nameOf(stop)}
-        placeholder={t.pickStop}
-        onOpen={() => setOpen(true)}
-        testID="note-stop"
-      />
-      <Sheet visible={open} title={t.stop} onClose={() => setOpen(false)}>
-        <RowGroup>
-          {sortBy(stops, ({ at }) => at, 'desc').map((one) => (
-            <Row key={one.id} title={nameOf(one)} onPress={() => pick(one)} testID="stop-choice" />
-          ))}
-        </RowGroup>
-      </Sheet>
-    </>
-  );
-}
 
 /** A new note, filled from its stop and shift, or a saved one. */
 export function NoteScreen({ note, link }: { note: Note; link: Omit<ScreenParams['Paper'], 'id'> }): ReactNode {
@@ -69,17 +31,14 @@ export function NoteScreen({ note, link }: { note: Note; link: Omit<ScreenParams
         <NoteForm
           key={saved?.savedAt ?? stop?.id}
           note={note}
-          start={{ ...noteStart(note, period, stop, now), ...saved?.values }}
+          startFor={(about) => ({ ...noteStart(note, period, about, now), ...saved?.values })}
           stop={stop}
+          stops={period.stops}
           saved={saved}
           link={link}
           personal={personal}
           onPersonal={setPersonal}
-        >
-          {!saved && note.about === 'stop' && period.stops.length > 0 && (
-            <StopChoice stop={stop} stops={period.stops} />
-          )}
-        </NoteForm>
+        />
       ) : (
         <MissingScreen title={t.title} loading={!loaded} />
       )}

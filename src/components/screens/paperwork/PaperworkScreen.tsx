@@ -5,6 +5,7 @@ import { useLazy } from '@/components/hooks/useLazy';
 import { useLoadedRecords } from '@/components/hooks/useRecords';
 import { go } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
+import { Disclosure } from '@/components/ui/controls/Disclosure';
 import { Row } from '@/components/ui/controls/Row';
 import { Banner } from '@/components/ui/feedback/Banner';
 import { Loading } from '@/components/ui/feedback/EmptyState';
@@ -29,6 +30,14 @@ export function PaperworkScreen({ route }: ScreenProps<'Paperwork'>): ReactNode 
     ({ savedAt }) => savedAt,
     'desc',
   );
+  const examples = (
+    <RowGroup>
+      {loaded?.examples.map(({ id, title }) => (
+        <Row key={id} icon={FileText} title={title[language]} onPress={() => go('Paper', { id })} testID="form-row" />
+      ))}
+    </RowGroup>
+  );
+  // Once there are saved notes, the examples fold away, so that those are in sight.
   const header = loaded && (
     <>
       <Banner text={t.sample} />
@@ -47,21 +56,14 @@ export function PaperworkScreen({ route }: ScreenProps<'Paperwork'>): ReactNode 
             ))}
         </RowGroup>
       </Section>
-      {!stop && (
-        <Section title={t.examples}>
-          <RowGroup>
-            {loaded.examples.map(({ id, title }) => (
-              <Row
-                key={id}
-                icon={FileText}
-                title={title[language]}
-                onPress={() => go('Paper', { id })}
-                testID="form-row"
-              />
-            ))}
-          </RowGroup>
-        </Section>
-      )}
+      {!stop &&
+        (saved.length ? (
+          <Disclosure title={t.examples} testID="examples">
+            {examples}
+          </Disclosure>
+        ) : (
+          <Section title={t.examples}>{examples}</Section>
+        ))}
       {saved.length > 0 && (
         <Text variant="heading" level={2}>
           {t.saved}

@@ -63,17 +63,19 @@ function StopRow({ stop }: { stop: Stop }): ReactNode {
         {[clockAt(at), plate, observation?.place].filter(Boolean).join(' · ')}
       </Text>
       {observation && <HandInBadge observedOn={dayAt(at)} handedIn={observation.handedIn} />}
-      {offencesOf([stop]).map(({ key, code, amount, party }, index) => (
-        <Stack key={index} gap="xs">
-          <Inline spread wrap>
-            <CodePlate code={code} />
-            <Text tabular tone={amount ? undefined : 'muted'}>
-              {amount ? formatLira(amount, language) : amountUnknown}
-            </Text>
-          </Inline>
-          <Text variant="small" tone="muted">{`${wordingOf(key).title[language]} · ${parties[party]}`}</Text>
-        </Stack>
-      ))}
+      <Stack gap="md">
+        {offencesOf([stop]).map(({ key, code, amount, party }, index) => (
+          <Stack key={index} gap="xs">
+            <Inline spread wrap>
+              <CodePlate code={code} />
+              <Text tabular tone={amount ? undefined : 'muted'}>
+                {amount ? formatLira(amount, language) : amountUnknown}
+              </Text>
+            </Inline>
+            <Text variant="small" tone="muted">{`${wordingOf(key).title[language]} · ${parties[party]}`}</Text>
+          </Stack>
+        ))}
+      </Stack>
     </Row>
   );
 }

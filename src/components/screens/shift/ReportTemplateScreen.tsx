@@ -29,7 +29,7 @@ import type { ScreenProps } from '@/types/navigation';
 import { REPORT_BLANKS, type ReportTemplate } from '@/types/shift';
 import { ReportText } from './ReportText';
 
-const BODY_LINES = 16;
+const BODY_LINES = 18;
 
 function Preview({ body }: { body: string }): ReactNode {
   const t = useStrings(reportStrings);

@@ -60,3 +60,9 @@ export function noteStart(note: Note, shift: ReportPeriod, stop: Stop | undefine
   const stored = note.fields.filter(({ personal }) => !personal);
   return Object.fromEntries(stored.map(({ id, from }) => [id, (from && known[from]) ?? '']));
 }
+
+/** Another stop's `start`. Where it says nothing, what the officer has answered since `before` stays. */
+export function withAnswers(start: NoteInput, before: NoteInput, typed: NoteInput): NoteInput {
+  const answers = Object.entries(typed).filter(([id, text]) => text !== before[id] && !start[id]);
+  return { ...start, ...Object.fromEntries(answers) };
+}
