@@ -13,7 +13,7 @@ import { upperTurkish } from '@/utils/text';
 const CODES =
   '47/1-b 47/1-c 73/c 78/1-a 78/1-b 61/1-b 61/1-n 60/1-c 51/2-a-2 51/2-a-5 51/2-b-3 48/5 34/a 46/2-c 36/3-a 74/a';
 const FONTS = ['sans-serif', 'serif', 'monospace'];
-export const LAYOUTS = ['lines', 'boxes', 'letter', 'screen'] as const;
+export const LAYOUTS = ['lines', 'boxes', 'letter', 'screen', 'ruled', 'sections'] as const;
 
 export const PERSONAL = {
   name: 'ÖRNEK SÜRÜCÜ',
@@ -34,6 +34,8 @@ export interface MadeUpNotice {
   /** Degrees, and pixels against 15-pixel type. */
   tilt: number;
   blur: number;
+  /** Degrees by which the whole picture lies on its side. */
+  turn: 0 | 90 | 270;
 }
 
 export function madeUpNotices(count: number, seed: number): MadeUpNotice[] {
@@ -51,7 +53,9 @@ export function madeUpNotices(count: number, seed: number): MadeUpNotice[] {
     const offenceDate = addDays('2026-03-01', days);
     const amount = quoteCode(tariff, rest.code, offenceDate)?.price?.amount;
     if (!amount) throw new Error(`The tariff has no amount for ${rest.code}.`);
-    return { ...rest, offenceDate, amount, layout: LAYOUTS[index % LAYOUTS.length] ?? 'lines' };
+    // Every fifth, so that each layout has its turn.
+    const turn = index % 5 < 4 ? 0 : index % 2 ? 270 : 90;
+    return { ...rest, offenceDate, amount, turn, layout: LAYOUTS[index % LAYOUTS.length] ?? 'lines' };
   });
 }
 
@@ -63,6 +67,8 @@ function bodyOf({ layout, offenceDate, code, amount, place, home, liraSign }: Ma
   const address = `${PERSONAL.street} ${home.district} / ${home.province}`;
   const row = (cells: string[]): string => `<tr>${cells.map((cell) => `<td>${cell}</td>`).join('')}</tr>`;
   const table = (name: string, rows: string[][]): string => `<table class="${name}">${rows.map(row).join('')}</table>`;
+  const section = (heading: string, fields: Record<string, string>): string =>
+    `<b>${heading}</b>${table('ruled', [Object.keys(fields), Object.values(fields)])}`;
   const title = '<h3>TRAFİK İDARİ PARA CEZASI KARAR TUTANAĞI</h3><p>Seri / Sıra No: MB 12345678</p>';
   const remedy =
     '<p><small>5326 sayılı Kanunun 27/1 maddesi uyarınca 15 gün içinde sulh ceza hâkimliğine başvurulabilir.</small></p>';
@@ -115,16 +121,44 @@ function bodyOf({ layout, offenceDate, code, amount, place, home, liraSign }: Ma
       ]
         .map(([label, value]) => `<p><b>${label}</b><br>${value}</p>`)
         .join('')}`;
+    case 'ruled':
+      return `${title}${table('ruled', [
+        ['Adı Soyadı', PERSONAL.name],
+        ['Adresi', PERSONAL.street],
+        ['İl / İlçe', `${upperTurkish(home.province)} / ${home.district}`],
+        ['Plaka', PERSONAL.plate],
+        ['İhlal Tarihi / Saati', `${day} / 14:35`],
+        ['İhlal Yeri', where],
+        ['İhlal Edilen Madde', code],
+        ['Ceza Tutarı', full],
+        ['İndirimli Tutar', reduced],
+        ['Düzenleme Tarihi', issued],
+      ])}${remedy}`;
+    case 'sections':
+      return `${title}${[
+        section('1. SÜRÜCÜNÜN', {
+          'Adı Soyadı': PERSONAL.name,
+          'Doğum Tarihi': '14.03.1988',
+          İli: home.province,
+          İlçesi: home.district,
+        }),
+        section('2. İHLALİN', { Tarihi: day, Saati: '09:10', İli: place.province, İlçesi: place.district }),
+        section('3. CEZANIN', { 'Kanun Maddesi': code, Tutarı: full, 'İndirimli Tutarı': reduced }),
+        section('4. TUTANAĞI DÜZENLEYEN', { 'Sicil No': '123456', Tarih: issued }),
+      ].join('')}`;
   }
 }
 
 /** A page of 800 by 700 pixels that shows the notice as a photo might: tilted, soft and unevenly lit. */
 export function noticeHtml(notice: MadeUpNotice): string {
   return `<meta charset="utf-8"><style>
-    body { margin: 0; background: #d8d4cc; overflow: hidden }
+    html { background: #d8d4cc; overflow: hidden }
+    body { position: fixed; left: 50%; top: 50%; width: 800px; height: 700px; margin: -350px -400px; rotate: ${notice.turn}deg }
     main { margin: 45px; padding: 20px 30px; height: 570px; color: #222; font: 15px/1.45 ${notice.font};
       background: linear-gradient(120deg, #fbfaf6, #e4e1d8); transform: rotate(${notice.tilt}deg); filter: blur(${notice.blur}px) }
     td { padding: 3px 6px; vertical-align: top }
     .boxes { width: 100%; margin-bottom: 8px; border: 1px solid #555 }
+    .ruled { width: 100%; margin-bottom: 12px; border-collapse: collapse }
+    .ruled td { padding: 5px 8px; border: 1px solid #333 }
   </style><main>${bodyOf(notice)}</main>`;
 }

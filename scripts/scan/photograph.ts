@@ -6,7 +6,8 @@ export async function photograph(
   browser: Browser,
   notice: MadeUpNotice,
 ): Promise<{ name: string; mimeType: string; buffer: Buffer }> {
-  const page = await browser.newPage({ viewport: { width: 800, height: 700 }, deviceScaleFactor: 2 });
+  const viewport = notice.turn ? { width: 700, height: 800 } : { width: 800, height: 700 };
+  const page = await browser.newPage({ viewport, deviceScaleFactor: 2 });
   await page.setContent(noticeHtml(notice));
   const buffer = await page.screenshot({ type: 'jpeg', quality: 70 });
   await page.close();

@@ -1,12 +1,15 @@
 /** No label is longer than this. */
 const REACH = 70;
+/** Nor a sentence than this. */
+const SENTENCE = 300;
 
 interface Labelled {
   match: RegExpExecArray;
   /** The words that name the value; empty where there are none. */
   label: string;
-  /** What follows it on its line. */
+  /** What follows it, up to the next value. A sentence may run on to the next lines. */
   after: string;
+  line: number;
 }
 
 /** A row of headings, cut after each `anchor` word. */
@@ -23,21 +26,24 @@ function headingsOf(line: string, anchor: RegExp): string[] {
  */
 export function findLabelled(lines: readonly string[], value: RegExp, anchor: RegExp): Labelled[] {
   let above = '';
-  return lines.flatMap((line) => {
+  return lines.flatMap((line, row) => {
     const matches = [...line.matchAll(value)];
     const headings = matches.length ? headingsOf(above, anchor) : [];
     const lastLine = above;
-    above = matches.length ? '' : line;
+    above = matches.length || /: ?\S/.test(line) ? '' : line;
     return matches.map((match, at) => {
       const previous = matches[at - 1];
       const start = Math.max(previous ? previous.index + previous[0].length : 0, match.index - REACH);
       const before = line.slice(start, match.index);
       const heading = headings.length === matches.length ? headings[at] : headings.length ? lastLine : undefined;
       const end = match.index + match[0].length;
+      const rest = [line.slice(end, end + SENTENCE), ...lines.slice(row + 1, row + 4)].join('\n').slice(0, SENTENCE);
+      const next = rest.search(value);
       return {
         match,
+        line: row,
         label: anchor.test(before) ? before : `${heading?.slice(0, 4 * REACH) ?? ''} ${before}`.trim(),
-        after: line.slice(end, Math.min(end + REACH, matches[at + 1]?.index ?? Infinity)),
+        after: next < 0 ? rest : rest.slice(0, next),
       };
     });
   });

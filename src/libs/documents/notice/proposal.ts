@@ -1,6 +1,6 @@
 import type { Proposal } from '@/types/scan';
 
-export const MAX_OPTIONS = 4;
+const MAX_OPTIONS = 4;
 
 /** Sure only of a single candidate. */
 export function proposeOne<T>(candidates: readonly T[]): Proposal<T> {
@@ -9,6 +9,10 @@ export function proposeOne<T>(candidates: readonly T[]): Proposal<T> {
 }
 
 /** Leaves the field empty and lets the user pick. */
-export function offer<T>(candidates: readonly T[]): Proposal<T> {
-  return { value: null, options: [...new Set(candidates)].slice(0, MAX_OPTIONS) };
+export function offer<T>(candidates: readonly T[], most = MAX_OPTIONS): Proposal<T> {
+  return { value: null, options: [...new Set(candidates)].slice(0, most) };
+}
+
+export function candidatesOf<T>({ value, options }: Proposal<T>): T[] {
+  return value === null ? options : [value];
 }

@@ -1,85 +1,62 @@
-import { ladder, periodOn, TARIFF_START } from '@/libs/law/tariff/tariff';
-import type { NoticeTables } from '@/types/notice';
-import type { Day } from '@/types/primitives';
-import type { NoticeReading } from '@/types/scan';
-import type { Tariff } from '@/types/tariff';
-import { addMonths, yearOf } from '@/utils/day';
-import { fold } from '@/utils/text';
-import { findSums, readAmount } from './amount';
-import { readCode, type PricedOffence } from './code';
-import { readDistrict } from './district';
-import { DATE, readOffenceDate } from './offenceDate';
-import { MAX_OPTIONS, offer } from './proposal';
+import { MAX_ROWS, type Findings, type NoticeReading, type TextRefusal } from '@/types/scan';
+import { findCards } from './cards';
+import { fieldsOf } from './fields';
+import { candidatesOf } from './proposal';
+import { readFields, type ReadingContext, type Source } from './readFields';
+import { isElectronic } from './service';
+import { plain } from './shapes';
+import { findTable, type Table } from './table';
 
 /** Several times a full page. */
 export const MAX_NOTICE_TEXT = 20_000;
-/** More sums than this are not one notice. */
-const MAX_SUMS = 20;
+/** Room for the longest table. */
+export const MAX_TEXT = MAX_ROWS * 500;
 
-/** The offences in force on any of the days, with every amount that they could cost. */
-function pricedOn(tariff: Tariff, days: readonly Day[]): PricedOffence[] {
-  return tariff.offences
-    .filter((offence) => days.some((day) => periodOn(offence, day < TARIFF_START ? TARIFF_START : day)))
-    .map((offence) => {
-      const quotes = days.flatMap((day) => ladder(tariff, offence, day));
-      const prices = quotes.flatMap(({ price, second }) =>
-        price ? [price, ...(second?.amount ? [{ ...price, amount: second.amount, maxAmount: null }] : [])] : [],
-      );
-      return { offence, prices };
-    });
+const TO_PLATE = /^.{0,30}plaka(sina|ya|niza|lara) (yazil|duzenlen|kesil).{0,50}$/m;
+const TO_DRIVER = /(belgesine|surucuye|sahsa) (yazil|duzenlen|kesil)/;
+
+function readTable({ above, rows, rest }: Table, source: Source, context: ReadingContext): Findings {
+  const below = rest.map(({ cells }) => cells.join('\t'));
+  // A lone row among other fields is a part of a form.
+  const isForm = rows.length === 1 && fieldsOf(below).some(({ kind }) => kind);
+  const around = fieldsOf([...above, ...below]).filter(({ kind }) => /plate|place|date/.test(kind ?? ''));
+  const fines = rows.flatMap(({ text, lines, aligned }) => {
+    const own = fieldsOf(isForm ? [...above, ...lines, ...below] : lines);
+    const lacking = around.slice(0, 20).filter(({ kind }) => !own.some((field) => field.kind === kind));
+    const ownSource = { ...source, listed: !isForm, exact: source.exact && aligned };
+    return readFields([...own, ...lacking], ownSource, context).map((reading) => ({ reading, row: text }));
+  });
+  return { fines, unread: isForm ? [] : rest.map(({ text }) => text), oneNotice: isForm };
 }
 
-function readLines(lines: readonly string[], { tariff, districts }: NoticeTables, today: Day): NoticeReading {
-  const offence = readOffenceDate(lines, today);
-  // Without its date, the offence is most likely of this year or the last: an older one would have lapsed (KK 20/2).
-  const likely = [today, addMonths(today, -6), `${yearOf(today) - 1}-01-01`];
-  const offences = pricedOn(tariff, offence.value ? [offence.value] : [...offence.options, ...likely]);
-  const sums = findSums(lines).slice(0, MAX_SUMS);
-  const code = readCode(lines, sums, offences);
-  const own = offences.find((entry) => entry.offence.key === code.value)?.prices;
-  const any = offences.flatMap(({ prices }) => prices).filter(({ maxAmount }) => !maxAmount);
-  return { offence, code, amount: readAmount(sums, own ?? any), district: readDistrict(lines, districts) };
+function hasFindings({ offence, code, amount, district, notified }: NoticeReading): boolean {
+  return !!amount.doubt || [offence, code, amount, district, notified].some((field) => candidatesOf(field).length);
 }
 
-/** A row of a table of fines, as e-Devlet lists them: a date, a code and an amount on one line. */
-function isFineRow(line: string): boolean {
-  const rest = line.replace(DATE, '|');
-  return rest !== line && /\d\/\w/.test(rest) && /\d[.,]\d\d\b|\d ?tl\b|₺/.test(rest);
+function findFines(text: string, context: ReadingContext, exact: boolean): Findings | TextRefusal {
+  const raw = text.split('\n');
+  if (text.length > MAX_TEXT || raw.some(({ length }) => length > MAX_NOTICE_TEXT)) return 'tooLong';
+  const lines = raw.map(plain).filter(Boolean);
+  const whole = lines.join('\n');
+  const issuedTo = TO_PLATE.test(whole) && !TO_DRIVER.test(whole) ? 'plate' : 'driver';
+  const source: Source = { exact, issuedTo, electronic: isElectronic(whole), listed: true };
+
+  const table = findTable(text, exact);
+  if (table) return table.rows.length > MAX_ROWS ? 'tooManyRows' : readTable(table, source, context);
+
+  const fields = fieldsOf(lines);
+  const cards = findCards(fields);
+  const listed = cards.length > 0;
+  if (cards.length > MAX_ROWS) return 'tooManyRows';
+  if (!listed && text.length > MAX_NOTICE_TEXT) return 'tooLong';
+  const readings = (listed ? cards : [fields]).flatMap((own) => readFields(own, { ...source, listed }, context));
+  return { fines: readings.map((reading) => ({ reading })), unread: [], oneNotice: !listed };
 }
 
-/** Reads a notice's recognised or pasted text, and checks it against the tariff. `undefined` where it is too long. */
-export function readNoticeText(text: string, tables: NoticeTables, today: Day): NoticeReading | undefined {
-  if (text.length > MAX_NOTICE_TEXT) return undefined;
-  const lines = fold(text.normalize('NFKC'))
-    .replace(/[‐-―−]/g, '-')
-    .split(/[\r\n]+/)
-    .map((line) => line.replace(/[^\S\t]+/g, ' ').trim())
-    .filter(Boolean);
-
-  const rows = [...new Set(lines.filter(isFineRow))];
-  if (rows.length < 2) return readLines(lines, tables, today);
-
-  // Of several fines none is filled in, so that one's date never ends up with another's code or court.
-  const each = rows.slice(0, MAX_OPTIONS).map((row) =>
-    readLines(
-      lines.filter((line) => line === row || !rows.includes(line)),
-      tables,
-      today,
-    ),
-  );
-  const offered = (field: keyof NoticeReading): NoticeReading['code'] =>
-    offer(each.flatMap((reading) => reading[field].value ?? reading[field].options));
-  return {
-    offence: offered('offence'),
-    code: offered('code'),
-    amount: offered('amount'),
-    district: offered('district'),
-  };
-}
-
-/** Whether anything at all was made out. */
-export function hasFindings(reading: NoticeReading): boolean {
-  return (
-    !!reading.amount.doubt || Object.values(reading).some(({ value, options }) => value !== null || options.length > 0)
-  );
+/** The fines in a notice, a message or a table. Text is `exact` unless it came through recognition. */
+export function readNoticeText(text: string, context: ReadingContext, exact = true): Findings | TextRefusal {
+  const found = findFines(text.replace(/\r\n?|[\f\u2028]/g, '\n'), context, exact);
+  if (typeof found === 'string') return found;
+  if (found.fines.length > MAX_ROWS) return 'tooManyRows';
+  return found.fines.some(({ reading }) => hasFindings(reading)) ? found : 'nothing';
 }
