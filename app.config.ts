@@ -6,6 +6,8 @@ import { format } from './src/libs/records/format.json';
 /** The stores' id for the app. The server checks purchases against the same value. */
 const APP_ID = process.env.STORE_APP_ID || 'app.trafficfinecalculator';
 const SIGN_BLUE = '#0B4EA2';
+const CAMERA_PURPOSE =
+  'Kamera yalnızca ceza tutanağını okumak için kullanılır. Fotoğraf saklanmaz ve hiçbir yere gönderilmez.';
 
 const MAPS_KEY = process.env.GOOGLE_MAPS_ANDROID_KEY;
 
@@ -59,11 +61,19 @@ const config: ExpoConfig = {
     [
       'expo-camera',
       {
-        cameraPermission:
-          'Kamera yalnızca ceza tutanağını okumak için kullanılır. Fotoğraf saklanmaz ve hiçbir yere gönderilmez.',
+        cameraPermission: CAMERA_PURPOSE,
         microphonePermission: false,
         recordAudioAndroid: false,
         barcodeScannerEnabled: false,
+      },
+    ],
+    [
+      'expo-image-picker',
+      {
+        photosPermission:
+          'Yalnızca seçtiğiniz görsel, cezayı okumak için kullanılır. Görsel saklanmaz ve hiçbir yere gönderilmez.',
+        cameraPermission: CAMERA_PURPOSE,
+        microphonePermission: false,
       },
     ],
     ['react-native-maps', { androidGoogleMapsApiKey: MAPS_KEY }],

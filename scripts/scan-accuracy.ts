@@ -11,6 +11,7 @@ import { madeUpNotices, type MadeUpNotice } from './scan/madeUpNotices';
 import { photograph } from './scan/photograph';
 import { serveBuild } from './serve';
 
+const TABS = 3;
 const FIELDS = ['Offence date', 'Code', 'Amount', 'District'];
 
 /** The fields as the user finds them after the scan. */
@@ -21,6 +22,8 @@ async function scan(browser: Browser, page: Page, notice: MadeUpNotice): Promise
   const [chooser] = await Promise.all([page.waitForEvent('filechooser'), page.getByTestId('pick-picture').click()]);
   await chooser.setFiles(picture);
   await page.getByTestId(/^scan-(read|failed)$/).waitFor();
+  // One notice that is taken for several fines is wrong in every field.
+  if (await page.getByTestId('save').count()) return FIELDS.map(() => 'several fines');
   const picked = async (id: string): Promise<string> =>
     (await page.getByTestId(id).innerText()).replace(/^Choose .*| · .*/s, '');
   const typed = (id: string): Promise<string> => page.getByTestId(id).inputValue();
@@ -38,23 +41,27 @@ async function main(): Promise<void> {
   const { url, stop } = await serveBuild(TEST_BUILD);
   const browser = await chromium.launch({ executablePath: findChromium() });
   const counts = FIELDS.map(() => ({ right: 0, empty: 0, wrong: 0 }));
-  try {
+  const waiting = madeUpNotices(Number(count), Number(seed));
+  async function work(): Promise<void> {
     const page = await browser.newPage({ baseURL: url, locale: 'en-US', serviceWorkers: 'block' });
     page.setDefaultTimeout(120_000);
     await page.addInitScript('globalThis.__name = (value) => value');
     await seedPage(page, url, {});
     await page.clock.setFixedTime('2027-01-06T10:00:00+03:00');
-    for (const notice of madeUpNotices(Number(count), Number(seed))) {
-      const { offenceDate, code, amount, place, layout, tilt, blur } = notice;
+    for (let notice = waiting.shift(); notice; notice = waiting.shift()) {
+      const { offenceDate, code, amount, place, layout, turn, tilt, blur } = notice;
       const expected = [formatDay(offenceDate), code, formatDecimal(amount, 'en'), districtName(place)];
       const found = await scan(browser, page, notice);
       counts.forEach((tally, at) => {
         const verdict = found[at] === expected[at] ? 'right' : found[at] ? 'wrong' : 'empty';
         tally[verdict]++;
         if (verdict !== 'right')
-          console.log(`${layout}, tilt ${tilt}, blur ${blur}: ${expected[at]} is ${verdict} ${found[at]}`);
+          console.log(`${layout}, turn ${turn}, tilt ${tilt}, blur ${blur}: ${expected[at]} is ${verdict} ${found[at]}`);
       });
     }
+  }
+  try {
+    await Promise.all(Array.from({ length: TABS }, work));
   } finally {
     await browser.close();
     await stop();

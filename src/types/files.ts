@@ -8,5 +8,7 @@ export interface OutgoingFile {
 
 export interface PickedFile {
   size: number;
+  /** Its MIME type; empty where that is unknown. */
+  type: string;
   arrayBuffer: () => Promise<ArrayBuffer>;
 }

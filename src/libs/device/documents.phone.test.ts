@@ -17,7 +17,7 @@ jest.mock('expo-print', () => ({ printToFileAsync: jest.fn(async () => ({ uri: m
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
 jest.mock('expo-image-manipulator', () => {
   const image = { saveAsync: async () => ({ uri: mockWrite('ImageManipulator', 'copy.jpg') }), release() {} };
-  const context = { resize: () => context, renderAsync: async () => image, release() {} };
+  const context = { resize: () => context, rotate: () => context, renderAsync: async () => image, release() {} };
   return { ImageManipulator: { manipulate: () => context } };
 });
 
@@ -32,6 +32,13 @@ test('the photo and its copy are deleted once they are read', async () => {
   });
   expect(await recognise(take)).toBe('Madde\n47/1-b');
   expect(picturesLeft()).toEqual([]);
+});
+
+test('a picture that gives no date is turned, and a gallery’s copy is deleted too', async () => {
+  const gives = (text) => ({ blocks: [{ lines: [{ text }] }] });
+  TextRecognition.recognize.mockResolvedValueOnce(gives('9Z0Z')).mockResolvedValueOnce(gives('21.12.2026'));
+  expect(await recognise(async () => mockWrite('ImagePicker', 'shot.png'))).toBe('21.12.2026');
+  expect(new File(Paths.cache, 'ImagePicker/shot.png').exists).toBe(false);
 });
 
 test('they are deleted when recognition fails too', async () => {

@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { accident, deadline, driver, fine, vehicle } from '@test/records';
 import { sample } from '@test/sample';
 import { attachFault, tickClaim } from './accidents';
+import { addFines } from './addFines';
 import { autosave, giveUp } from './autosave';
 import { bringBack, exportBackup, restoreBackup, setAsideMoments } from './backup/backup';
 import { addSuccessor, setDone } from './deadlines';
@@ -68,6 +69,7 @@ const succeeds = async (name: Name) => (await Promise.allSettled([ACTIONS[name](
 
 const ACTIONS = {
   addFine: () => endDraft('new', (transaction) => addFine(transaction, newFine.id, newFine)),
+  addFines: () => addFines([newFine, newVehicle].map(({ id }) => ({ id, details: { ...newFine, id } }))),
   editFine: () => endDraft('edit', (transaction) => editFine(transaction, saved, { ...saved, amount: '1.00' })),
   payFine: () => setPayment(saved.id, 'paid'),
   addDriver: () => putRecord('drivers', newDriver),

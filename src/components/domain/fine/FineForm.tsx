@@ -1,4 +1,4 @@
-import { useState, type ReactNode } from 'react';
+import { useState, type ReactNode, type Ref } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { ChallengeFields } from '@/components/domain/notice/ChallengeFields';
 import { DistrictPicker } from '@/components/domain/notice/DistrictPicker';
@@ -31,12 +31,13 @@ interface Props extends FineFieldsProps {
   children?: ReactNode;
   /** Under the notification date while it is empty. */
   emptyDayHint?: string;
+  scrollRef?: Ref<ScrollView>;
   footer: ReactNode;
   testID: string;
 }
 
 /** The one form of a fine: the calculator, adding, editing, and checking a scan. Its answer stays in view. */
-export function FineForm({ form, under, lead, children, emptyDayHint, ...screen }: Props): ReactNode {
+export function FineForm({ form, under, lead, children, emptyDayHint, scrollRef, ...screen }: Props): ReactNode {
   const t = useStrings(fineFormStrings);
   const words = useStrings(fineStrings);
   const appeal = useStrings(appealStrings);
@@ -50,6 +51,7 @@ export function FineForm({ form, under, lead, children, emptyDayHint, ...screen 
   return (
     <Screen scroll={false} {...screen}>
       <ScrollView
+        ref={scrollRef}
         tabIndex={0}
         contentContainerStyle={styles.body}
         keyboardShouldPersistTaps="handled"
@@ -67,7 +69,7 @@ export function FineForm({ form, under, lead, children, emptyDayHint, ...screen 
             askDistrict={district ? undefined : t.askDistrict}
           />
         </View>
-        <NoticeFields method={form.field('method')} notified={form.field('notified')} emptyHint={emptyDayHint} />
+        <NoticeFields method={form.field('method')} notified={form.field('notified')} emptyHint={emptyDayHint} underDay={under?.notified} />
         <OffenceFields form={form} under={under} />
         <DistrictPicker optional {...form.field('district')} />
         {under?.district}

@@ -21,7 +21,7 @@ import { RepeatField } from './RepeatField';
 export interface FineFieldsProps {
   form: LiveForm<FineInput, FineReading>;
   /** Drawn under these fields, such as a scan's doubts. */
-  under?: Partial<Record<'offence' | 'code' | 'amount' | 'district', ReactNode>>;
+  under?: Partial<Record<'notified' | 'offence' | 'code' | 'amount' | 'district', ReactNode>>;
 }
 
 /** What happened, to whom, and what it costs. The law fills the amount and the points until they are typed over. */

@@ -18,10 +18,11 @@ interface Props {
   notified: FieldProps<string>;
   /** Said in place of the hint while the day is empty. */
   emptyHint?: string;
+  underDay?: ReactNode;
 }
 
 /** The day of the notice and how it came. The hint says which day counts for that method. */
-export function NoticeFields({ method, notified, emptyHint }: Props): ReactNode {
+export function NoticeFields({ method, notified, emptyHint, underDay }: Props): ReactNode {
   const t = useStrings(noticeStrings);
   const known = SERVICE_METHODS.find((name) => name === method.value);
   const isElectronic = ELECTRONIC.some((name) => name === known);
@@ -36,6 +37,7 @@ export function NoticeFields({ method, notified, emptyHint }: Props): ReactNode 
           {...notified}
         />
       )}
+      {method.value !== NOT_SERVED && underDay}
       <ChoiceField
         label={t.method}
         options={optionsOf(WAYS, t.methods)}

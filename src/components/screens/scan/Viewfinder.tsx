@@ -56,7 +56,7 @@ export function Viewfinder({ scan, access, onBroken }: Props): ReactNode {
         </View>
       )}
       <OtherSources scan={scan}>
-        <Button grow label={t.type} onPress={() => scan.setOutcome({})} testID="type-in" />
+        <Button grow label={t.type} onPress={() => scan.setAiming(false)} testID="type-in" />
       </OtherSources>
     </Screen>
   );

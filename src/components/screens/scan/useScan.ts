@@ -1,52 +1,68 @@
 import { useEffect, useState } from 'react';
+import { useFineContext } from '@/components/domain/fine/useFineContext';
 import { useAction } from '@/components/hooks/useAction';
-import { useToday } from '@/components/ui/locale/useToday';
-import { lawTables } from '@/libs/content/lawTables';
-import { clearPhotos } from '@/libs/device/photos';
-import { pickPicture, recognise } from '@/libs/device/recognition';
-import { hasFindings, readNoticeText } from '@/libs/documents/notice/readNoticeText';
-import type { NoticeReading } from '@/types/scan';
-
-const MAX_PICTURE_BYTES = 30 * 1024 * 1024;
-
-export type Outcome =
-  | { reading: NoticeReading; failure?: undefined }
-  | { reading?: undefined; failure?: 'nothing' | 'failed' | 'tooLarge' | 'tooLong' };
+import { showFailure } from '@/components/ui/feedback/toast';
+import { pickFile } from '@/libs/device/files';
+import { clearPhotos, pickPhoto } from '@/libs/device/photos';
+import { readFile, readPasted, readPicture, type ScanResult } from '@/libs/documents/notice/sources';
+import type { Findings, ScanFailure } from '@/types/scan';
 
 export interface Scan {
   busy: boolean;
   pasting: boolean;
   setPasting: (pasting: boolean) => void;
-  /** `undefined` until there is something to confirm. An empty one is manual entry. */
-  outcome: Outcome | undefined;
-  setOutcome: (outcome: Outcome | undefined) => void;
+  /** The camera is wanted, rather than the form. */
+  aiming: boolean;
+  setAiming: (aiming: boolean) => void;
+  /** Of the last reading that found something. A failure leaves them standing. */
+  findings: Findings | undefined;
+  failure: ScanFailure | undefined;
+  /** Counts the readings, failed ones too. */
+  attempts: number;
   fromText: (text: string) => void;
   fromCamera: (take: () => Promise<string>) => void;
-  fromFile: (() => void) | undefined;
+  fromFile: () => void;
+  /** Only a phone has a gallery apart from its files. */
+  fromGallery: (() => void) | undefined;
 }
 
-/** Turns a photo, a file or text into proposed fields. Neither the picture nor its text is kept, even in state. */
+/** Turns a photo, a file or text into proposed fines. Neither the picture nor its whole text is kept, even in state. */
 export function useScan(): Scan {
-  const today = useToday();
+  const context = useFineContext();
   const [busy, setBusy] = useState(false);
   const [pasting, setPasting] = useState(false);
-  const [outcome, setOutcome] = useState<Outcome>();
+  const [aiming, setAiming] = useState(true);
+  const [findings, setFindings] = useState<Findings>();
+  const [failure, setFailure] = useState<ScanFailure>();
+  const [attempts, setAttempts] = useState(0);
   useEffect(() => clearPhotos(), []);
 
-  const fromText = (text: string): void => {
-    const reading = readNoticeText(text, lawTables, today);
-    setOutcome(!reading ? { failure: 'tooLong' } : hasFindings(reading) ? { reading } : { failure: 'nothing' });
+  const show = (result: ScanResult): void => {
+    if (typeof result !== 'string') setFindings(result);
+    setFailure(typeof result === 'string' ? result : undefined);
+    setAttempts((count) => count + 1);
+    setAiming(false);
   };
-  const fromPicture = useAction((take: () => Promise<string | Blob>) => {
+  const read = useAction((source: () => Promise<ScanResult>) => {
     setBusy(true);
-    return recognise(take)
-      .then(fromText, () => setOutcome({ failure: 'failed' }))
+    return source()
+      .then(show)
       .finally(() => setBusy(false));
   });
-  const picked = (file: Blob | null): void => {
-    if (file && file.size > MAX_PICTURE_BYTES) setOutcome({ failure: 'tooLarge' });
-    else if (file) fromPicture(async () => file);
+  const fromGallery = (): void =>
+    void pickPhoto?.().then((uri) => uri && read(() => readPicture(async () => uri, context)), showFailure);
+  return {
+    busy,
+    pasting,
+    setPasting,
+    aiming,
+    setAiming,
+    findings,
+    failure,
+    attempts,
+    fromText: (text) => show(readPasted(text, context)),
+    fromCamera: (take) => read(() => readPicture(take, context)),
+    fromFile: () => void pickFile().then((file) => file && read(() => readFile(file, context)), showFailure),
+    fromGallery: pickPhoto && fromGallery,
   };
-  const fromFile = pickPicture && (() => void pickPicture?.().then(picked));
-  return { busy, pasting, setPasting, outcome, setOutcome, fromText, fromCamera: fromPicture, fromFile };
 }

@@ -5,7 +5,7 @@ const OFFENCE = /lal(?!e\b)|olay|\bsuc|kabahat|ceza|tespit/;
 const PERSON = /surucu|sahib|isleten|muhata[pb]|kisi|sah[is]|kimlik|soyad|dogum|borclu|mukellef|uygulanan|edenin|yapanin/;
 const ISSUE = /duzenle|tanzim|gorevli|birim|memur|tutanagin|tutanak bilgi/;
 const HOME = /adres|ikamet|nufus|yerlesim/;
-const HEADING = /^[a-z /]{0,45}(bilgi\w*|detay\w*|[iu]n|duzenleyen\w*|sahibi|yeri?|adresi|zamani):?$|^[a-z]+:?$/;
+const HEADING = /^[a-z /]{0,45}(bilgi\w*|detay\w*|[iu]n|duzenleyen\w*|sahibi|(yeri?|adresi|zamani)$):?$|^[a-z]+:?$/;
 
 /** The subject that a heading such as "Sürücünün" or "İhlal bilgileri" opens. */
 export function sectionOf(line: string): Subject | undefined {
@@ -19,7 +19,7 @@ export function sectionOf(line: string): Subject | undefined {
 /** The subject that a field turns to, if any. A line with no label can still be seen to be a home address. */
 export function subjectOf(label: string, value: string): Subject | undefined {
   if (!label) return /^(sayin|ikamet|adres)|\b(daire|apt|kat)\W+\d/.test(value) ? 'home' : undefined;
-  if (ISSUE.test(label)) return 'issue';
+  if (ISSUE.test(label) && !/tarih/.test(label)) return 'issue';
   if (OFFENCE.test(label) || /madde|tutar(?!a)/.test(label)) return 'offence';
   return HOME.test(label) ? 'home' : PERSON.test(label) ? 'person' : undefined;
 }

@@ -1,0 +1,2 @@
+/** PDF.js needs a browser. */
+export const pdfText: ((bytes: Uint8Array) => Promise<string | null>) | undefined = undefined;
