@@ -31,8 +31,15 @@ const sample = (name) => readFileSync(`${SAMPLES}/${name}.txt`, 'utf8').trim();
 const TABLE_HTML = `<meta charset="utf-8"><style>
   table { border-collapse: collapse; font: 15px sans-serif } td { border: 1px solid #888; padding: 10px 14px }
   tr:first-child { background: #24508f; color: white; font-weight: bold } tr:nth-child(3) { background: #eee }
-</style><table>${sample('fine-table').replace(/^.*\n\n/, '').replace(/^/gm, '<tr><td>').replaceAll('\t', '<td>')}</table>`;
-const THREE_ROWS = [/51\/2-a-3.*6,000.*22\.12\.2026 · Kadıköy/, /47\/1-b.*5,000.*10\.12\.2026 · Üsküdar/, /61\/1-a.*1,246.*15\.12\.2026 · Gebze/];
+</style><table>${sample('fine-table')
+  .replace(/^.*\n\n/, '')
+  .replace(/^/gm, '<tr><td>')
+  .replaceAll('\t', '<td>')}</table>`;
+const THREE_ROWS = [
+  /51\/2-a-3.*6,000.*22\.12\.2026 · Kadıköy/,
+  /47\/1-b.*5,000.*10\.12\.2026 · Üsküdar/,
+  /61\/1-a.*1,246.*15\.12\.2026 · Gebze/,
+];
 
 const notice = {
   ...madeUpNotices(1, 1)[0],

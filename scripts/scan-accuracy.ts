@@ -56,7 +56,9 @@ async function main(): Promise<void> {
         const verdict = found[at] === expected[at] ? 'right' : found[at] ? 'wrong' : 'empty';
         tally[verdict]++;
         if (verdict !== 'right')
-          console.log(`${layout}, turn ${turn}, tilt ${tilt}, blur ${blur}: ${expected[at]} is ${verdict} ${found[at]}`);
+          console.log(
+            `${layout}, turn ${turn}, tilt ${tilt}, blur ${blur}: ${expected[at]} is ${verdict} ${found[at]}`,
+          );
       });
     }
   }

@@ -53,7 +53,14 @@ export type TextRefusal = 'nothing' | 'tooLong' | 'tooManyRows';
 
 export type ScanFailure =
   | Exclude<TextRefusal, 'nothing'>
-  | 'emptyText' | 'emptyPicture' | 'badPicture' | 'useGallery' | 'badPdf' | 'noPdf' | 'notText' | 'tooLarge';
+  | 'emptyText'
+  | 'emptyPicture'
+  | 'badPicture'
+  | 'useGallery'
+  | 'badPdf'
+  | 'noPdf'
+  | 'notText'
+  | 'tooLarge';
 
 /** A line of text that was found in a photo or a PDF, by its corners from the top left, clockwise. */
 export interface PlacedLine {

@@ -12,7 +12,7 @@ const EDGE = 20;
 export function tiltOf({ pixels, width }: GreyPicture): number {
   const [xs, ys]: [number[], number[]] = [[], []];
   for (let at = width; at < pixels.length; at += 3) {
-    if (Math.abs(pixels[at]! - pixels[at - width]!) < EDGE) continue;
+    if (Math.abs((pixels[at] ?? 0) - (pixels[at - width] ?? 0)) < EDGE) continue;
     xs.push(at % width);
     ys.push(Math.floor(at / width) + width);
   }
@@ -21,7 +21,10 @@ export function tiltOf({ pixels, width }: GreyPicture): number {
     const angle = (tenth * Math.PI) / 1800;
     const slope = Math.tan(angle);
     const rows = new Int32Array(pixels.length / width + 2 * width);
-    for (let at = 0; at < xs.length; at++) rows[Math.round(ys[at]! - xs[at]! * slope)]!++;
+    for (let at = 0; at < xs.length; at++) {
+      const row = Math.round((ys[at] ?? 0) - (xs[at] ?? 0) * slope);
+      rows[row] = (rows[row] ?? 0) + 1;
+    }
     const sharpness = rows.reduce((sum, count) => sum + count * count, 0);
     if (sharpness > best.sharpness) best = { angle, sharpness };
   }
@@ -39,16 +42,16 @@ function darkenLetters({ pixels, width }: GreyPicture): void {
     for (let at = row; at <= row + width; at++) {
       if (at === row + width || at - end > STROKE) {
         const isBand = end - start > BAND && darks > 0.7 * (end - start) && brights > 0;
-        if (isBand) for (let own = start; own < end; own++) pixels[own] = 255 - pixels[own]!;
+        if (isBand) for (let own = start; own < end; own++) pixels[own] = 255 - (pixels[own] ?? 0);
         start = end = at;
         darks = brights = pending = 0;
       }
-      if (pixels[at]! < dark) {
+      if ((pixels[at] ?? 0) < dark) {
         if (darks++) brights += pending;
         else start = at;
         end = at + 1;
         pending = 0;
-      } else if (pixels[at]! > bright) pending++;
+      } else if ((pixels[at] ?? 0) > bright) pending++;
     }
   }
 }
@@ -59,9 +62,9 @@ function longRuns(pixels: Uint8ClampedArray, step: number, reach: number): Uint8
   const shifts: number[] = [];
   for (let done = 1; done < reach; done *= 2) shifts.push(Math.min(done, reach - done) * step);
   for (const shift of shifts)
-    for (let at = 0; at < left.length - shift; at++) left[at] = Math.max(left[at]!, left[at + shift]!);
+    for (let at = 0; at < left.length - shift; at++) left[at] = Math.max(left[at] ?? 0, left[at + shift] ?? 0);
   for (const shift of shifts)
-    for (let at = left.length - 1; at >= shift; at--) left[at] = Math.min(left[at]!, left[at - shift]!);
+    for (let at = left.length - 1; at >= shift; at--) left[at] = Math.min(left[at] ?? 0, left[at - shift] ?? 0);
   return left;
 }
 
@@ -73,8 +76,15 @@ export function lettersOf(picture: GreyPicture): Uint8ClampedArray {
   const letters = new Uint8ClampedArray(pixels.length).fill(255);
   for (let at = width; at < pixels.length - width; at++) {
     // A rule is never quite straight, so it counts as a pixel wider on each side.
-    const ground = Math.min(across[at - width]!, across[at]!, across[at + width]!, down[at - 1]!, down[at]!, down[at + 1]!);
-    letters[at] = 262 - (ground - pixels[at]!) * 1.4;
+    const ground = Math.min(
+      across[at - width] ?? 0,
+      across[at] ?? 0,
+      across[at + width] ?? 0,
+      down[at - 1] ?? 0,
+      down[at] ?? 0,
+      down[at + 1] ?? 0,
+    );
+    letters[at] = 262 - (ground - (pixels[at] ?? 0)) * 1.4;
   }
   return letters;
 }

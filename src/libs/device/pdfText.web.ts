@@ -7,7 +7,8 @@ export function pdfText(bytes: Uint8Array): Promise<string | null> {
   return new Promise<string | null>((resolve, reject) => {
     timer = setTimeout(reject, TIME_LIMIT);
     // PDF.js posts a greeting of its own.
-    worker.onmessage = ({ data: { result } }) => result !== undefined && (result instanceof Error ? reject : resolve)(result);
+    worker.onmessage = ({ data: { result } }) =>
+      result !== undefined && (result instanceof Error ? reject : resolve)(result);
     worker.onerror = reject;
     worker.postMessage(bytes);
   }).finally(() => {

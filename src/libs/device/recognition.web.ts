@@ -44,7 +44,8 @@ function draw(bitmap: ImageBitmap, angle: number, scale: number): OffscreenCanva
 function greyOf(context: OffscreenCanvasRenderingContext2D): GreyPicture {
   const { data, width } = context.getImageData(0, 0, context.canvas.width, context.canvas.height);
   const pixels = new Uint8ClampedArray(data.length / 4);
-  for (let at = 0; at < pixels.length; at++) pixels[at] = (data[4 * at]! + 2 * data[4 * at + 1]! + data[4 * at + 2]!) >> 2;
+  for (let at = 0; at < pixels.length; at++)
+    pixels[at] = ((data[4 * at] ?? 0) + 2 * (data[4 * at + 1] ?? 0) + (data[4 * at + 2] ?? 0)) >> 2;
   return { pixels, width };
 }
 

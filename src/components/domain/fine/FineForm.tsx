@@ -69,7 +69,12 @@ export function FineForm({ form, under, lead, children, emptyDayHint, scrollRef,
             askDistrict={district ? undefined : t.askDistrict}
           />
         </View>
-        <NoticeFields method={form.field('method')} notified={form.field('notified')} emptyHint={emptyDayHint} underDay={under?.notified} />
+        <NoticeFields
+          method={form.field('method')}
+          notified={form.field('notified')}
+          emptyHint={emptyDayHint}
+          underDay={under?.notified}
+        />
         <OffenceFields form={form} under={under} />
         <DistrictPicker optional {...form.field('district')} />
         {under?.district}

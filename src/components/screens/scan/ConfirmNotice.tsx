@@ -34,7 +34,8 @@ export function ConfirmNotice({ scan, form, hasCamera, onDone }: Props): ReactNo
   const confirm = (): void => {
     const sound = form.check()?.sound;
     // The field says what it lacks, and a toast would cover it.
-    if (lacksServiceDay(form.values)) return scroller.current?.scrollTo({ y: leadHeight.current + space.lg, animated: false });
+    if (lacksServiceDay(form.values))
+      return scroller.current?.scrollTo({ y: leadHeight.current + space.lg, animated: false });
     if (!sound) return showProblems();
     onDone();
     goBackTo('Appeal', fineQuery(form.values));

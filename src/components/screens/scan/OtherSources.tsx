@@ -24,7 +24,12 @@ export function OtherSources({ scan, camera, children }: Props): ReactNode {
   return (
     <Stack gap="sm">
       <Inline wrap>
-        <Button grow label={fromGallery ? t.gallery : t.pickAny} onPress={fromGallery ?? fromFile} testID="pick-picture" />
+        <Button
+          grow
+          label={fromGallery ? t.gallery : t.pickAny}
+          onPress={fromGallery ?? fromFile}
+          testID="pick-picture"
+        />
         {fromGallery && <Button grow label={t.pickCsv} onPress={fromFile} testID="pick-file" />}
         <Button grow label={t.paste} onPress={() => scan.setPasting(true)} testID="paste-text" />
         {camera && <Button grow label={t.again} onPress={() => scan.setAiming(true)} testID="scan-again" />}

@@ -60,7 +60,16 @@ export function ReviewRows({ scan, rows, hasCamera, startAt, onOpen, onDone }: P
     <Screen
       title={t.title}
       scroll={false}
-      footer={<Button kind="primary" grow label={t.save(chosen.length)} disabled={!chosen.length} onPress={save} testID="save" />}
+      footer={
+        <Button
+          kind="primary"
+          grow
+          label={t.save(chosen.length)}
+          disabled={!chosen.length}
+          onPress={save}
+          testID="save"
+        />
+      }
       testID="scan"
     >
       <List
@@ -71,7 +80,11 @@ export function ReviewRows({ scan, rows, hasCamera, startAt, onOpen, onDone }: P
         drawDistance={1000}
         header={
           <>
-            <Banner title={t.found(rows.all.length)} text={waiting ? t.waiting(waiting) : t.foundHelp} testID="scan-read" />
+            <Banner
+              title={t.found(rows.all.length)}
+              text={waiting ? t.waiting(waiting) : t.foundHelp}
+              testID="scan-read"
+            />
             <ScanFaults scan={scan} />
             {scan.findings?.oneNotice && !rows.all[0]?.reading.notified.value && (
               <DayField
@@ -87,7 +100,12 @@ export function ReviewRows({ scan, rows, hasCamera, startAt, onOpen, onDone }: P
           </>
         }
         renderRow={(row, at) => (
-          <ScanRow row={row} ticked={rows.isTicked(row)} onTick={(ticked) => rows.tick(row, ticked)} onOpen={() => onOpen(at)} />
+          <ScanRow
+            row={row}
+            ticked={rows.isTicked(row)}
+            onTick={(ticked) => rows.tick(row, ticked)}
+            onOpen={() => onOpen(at)}
+          />
         )}
         ListFooterComponent={
           <View style={styles.sources}>

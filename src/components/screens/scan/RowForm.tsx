@@ -25,7 +25,8 @@ export function RowForm({ row, onClose }: Props): ReactNode {
   const context = useFineContext();
   const form = useLiveForm(row.input, (values) => readFine(values, context));
   usePreventRemove(true, () => onClose(form.changed ? { input: form.values, confirmed: row.confirmed } : undefined));
-  const confirm = (): void => (form.check()?.details ? onClose({ input: form.values, confirmed: true }) : showProblems());
+  const confirm = (): void =>
+    form.check()?.details ? onClose({ input: form.values, confirmed: true }) : showProblems();
   return (
     <FineForm
       form={form}

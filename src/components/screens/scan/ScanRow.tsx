@@ -25,13 +25,20 @@ export function ScanRow({ row, ticked, onTick, onOpen }: Props): ReactNode {
   const nameOf = useFineNamer();
   const { input, asks, twin, details, repeated } = row;
   const { offence, offenceDate, amount, district, dates, difference } = row.assessment;
-  const { title } = nameOf({ ...BLANK_FINE, offenceDate: '', offenceKey: offence?.key ?? null, vehicleId: input.vehicle });
+  const { title } = nameOf({
+    ...BLANK_FINE,
+    offenceDate: '',
+    offenceKey: offence?.key ?? null,
+    vehicleId: input.vehicle,
+  });
   const service = dates ? t.appealBy(formatDay(dates.appeal.day)) : !asks.includes('notified') && t.notServed;
   return (
     <Row
       title={title}
       onPress={onOpen}
-      action={details && <Checkbox bare label={t.include(title)} value={ticked} onChange={onTick} testID="include-row" />}
+      action={
+        details && <Checkbox bare label={t.include(title)} value={ticked} onChange={onTick} testID="include-row" />
+      }
       testID="scan-row"
     >
       <Inline wrap>

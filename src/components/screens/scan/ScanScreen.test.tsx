@@ -12,10 +12,17 @@ jest.mock('expo-image-manipulator', () => {
 });
 
 test('a screenshot from the gallery comes column by column, and is saved as its rows', async () => {
-  const rows = sampleText('fine-table').trim().split('\n').slice(2).map((line) => line.split('\t'));
+  const rows = sampleText('fine-table')
+    .trim()
+    .split('\n')
+    .slice(2)
+    .map((line) => line.split('\t'));
   const line = (column, row) => ({
     text: rows[row][column],
-    cornerPoints: [0, 1, 3, 2].map((corner) => ({ x: column * 300 + (corner % 2) * 200, y: row * 50 + (corner >> 1) * 20 })),
+    cornerPoints: [0, 1, 3, 2].map((corner) => ({
+      x: column * 300 + (corner % 2) * 200,
+      y: row * 50 + (corner >> 1) * 20,
+    })),
   });
   const blocks = rows[0].map((_, column) => ({ lines: rows.map((_cells, row) => line(column, row)) }));
   TextRecognition.recognize.mockResolvedValue({ blocks });
@@ -33,5 +40,7 @@ test('a PDF is answered with the ways that work on a phone', async () => {
   jest.spyOn(File, 'pickFileAsync').mockResolvedValue({ result });
   await renderApp('/scan');
   fireEvent.press(screen.getByTestId('pick-file'));
-  expect(await screen.findByTestId('scan-failed', {}, { timeout: 30_000 })).toHaveTextContent(/Paste its text, or take a screenshot/);
+  expect(await screen.findByTestId('scan-failed', {}, { timeout: 30_000 })).toHaveTextContent(
+    /Paste its text, or take a screenshot/,
+  );
 });

@@ -42,7 +42,12 @@ export function ScanScreen(): ReactNode {
           }}
         />
       ) : second ? (
-        <ReviewRows {...common} rows={rows} startAt={place.attempt === scan.attempts ? place.at : 0} onOpen={(at) => setPlace({ at, open: true, attempt: scan.attempts })} />
+        <ReviewRows
+          {...common}
+          rows={rows}
+          startAt={place.attempt === scan.attempts ? place.at : 0}
+          onOpen={(at) => setPlace({ at, open: true, attempt: scan.attempts })}
+        />
       ) : (
         <ConfirmNotice {...common} form={form} />
       )}

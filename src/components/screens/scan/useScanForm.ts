@@ -1,3 +1,4 @@
+import isEqual from 'fast-deep-equal';
 import { useState } from 'react';
 import { useFineContext } from '@/components/domain/fine/useFineContext';
 import { useFormFrom, type LiveForm } from '@/components/hooks/useLiveForm';
@@ -5,7 +6,6 @@ import { useLanguage } from '@/components/ui/locale/useStrings';
 import type { FineInput, FineReading } from '@/libs/forms/fineInput';
 import { keepTyped, readScanned, scanInput } from '@/libs/forms/scanInput';
 import type { NoticeReading } from '@/types/scan';
-import isEqual from 'fast-deep-equal';
 
 /** The form of one scanned fine. Each new reading fills it again, around what the user has typed. */
 export function useScanForm(reading: NoticeReading | undefined): LiveForm<FineInput, FineReading> {

@@ -69,7 +69,9 @@ export function statedAmount(fields: readonly Field[], prices: readonly Price[])
     kind === 'amount' && ![REDUCED, OTHER_SUM, /odenecek|borc|kalan|toplam|guncel/].some((other) => other.test(label));
   const [amount, ...others] = new Set(fields.filter(isFine).map(({ value }) => parseMoney(value).value));
   if (!amount || others.length) return undefined;
-  return isPriced(amount, prices) || !prices.some((price) => lessDiscount(price.amount) === amount) ? amount : undefined;
+  return isPriced(amount, prices) || !prices.some((price) => lessDiscount(price.amount) === amount)
+    ? amount
+    : undefined;
 }
 
 /** Sure only of a sum that the tariff has. `prices` are the offence's, or every offence's where it is not known. */

@@ -32,12 +32,16 @@ export function findCards(fields: readonly Field[]): Field[][] {
   const dates = findDates(fields.map(({ line }) => line));
   const withRole = (wanted: FoundDate['role']): FoundDate[] =>
     dates.filter(({ role, marked }) => role === wanted && (role || marked));
-  const isFine = (card: readonly Field[]): boolean => [CODE, MONEY].some((shape) => has(shape, without(textOf(card), DATE)));
+  const isFine = (card: readonly Field[]): boolean =>
+    [CODE, MONEY].some((shape) => has(shape, without(textOf(card), DATE)));
   const ways = isFine(fields)
     ? [withRole('offence'), dates.filter(({ role, marked }) => role === 'offence' || (!role && marked))]
         .map((anchors) => cutAt(fields, anchors))
         .filter((cards) => cards.filter(isFine).length > 1)
-    : (['served', 'arrived', 'sent'] as const).map(withRole).filter(({ length }) => length).map((anchors) => cutAt(fields, anchors));
+    : (['served', 'arrived', 'sent'] as const)
+        .map(withRole)
+        .filter(({ length }) => length)
+        .map((anchors) => cutAt(fields, anchors));
   const cards = [...groupBy(ways[0] ?? [], figuresOf).values()].flatMap((copies) => copies.slice(0, 1));
   return cards.length > 1 ? cards : [];
 }

@@ -32,7 +32,10 @@ export function findCharges(fields: readonly Field[]): Charge[] {
   mentions.forEach((mention, at) => {
     const [from, to] = sumsLead ? [mentions[at - 1], mention] : [mention, mentions[at + 1]];
     const own = sums.filter((sum) => (!from || isBefore(from, sum)) && (!to || isBefore(sum, to)));
-    const isListed = mention.joined || mentions[at + 1]?.joined || fields[mention.line]?.value.startsWith(mention.code) && fields[mention.line]?.kind === 'code';
+    const isListed =
+      mention.joined ||
+      mentions[at + 1]?.joined ||
+      (fields[mention.line]?.value.startsWith(mention.code) && fields[mention.line]?.kind === 'code');
     if ((isListed || own.some(({ reduced }) => !reduced)) && !charges.get(mention.code)?.sums.length)
       charges.set(mention.code, { code: mention.code, sums: own });
   });

@@ -33,7 +33,8 @@ const LABEL = /(madde(si|leri)?|\bmd|\bktk|ceza kodu|\bm\.)/;
 /** Addresses and plates look like codes too, as do the articles on appeal and payment in the small print. */
 const ELSEWHERE = /adres|ikamet|\bmah\b|\bsok\b|mahalle|daire|5326|7201|6183|\b213\b|kabahatler|usul|itiraz|teblig/;
 
-const ARTICLE = /(?<![\w/.,-])\d{2,3}(?=(?:\.|'? ?[iu]?nc[iu])? ?(?:madde|md\b))|(?<=(?:madde(?:si)?|\bmd)[.:]? ?)\d{2,3}(?![\w/-]|[.,]\d| ?tl| gun)/;
+const ARTICLE =
+  /(?<![\w/.,-])\d{2,3}(?=(?:\.?(?:,| ve) \d{2,3}){0,4}(?:\.|'? ?[iu]?nc[iu])? ?(?:madde|md\b))|(?<=(?:madde(?:si)?|\bmd)[.:]? ?)\d{2,3}(?![\w/-]|[.,]\d| ?tl| gun)/;
 const MENTION = new RegExp(`${CODE.source}|${ARTICLE.source}`, 'g');
 
 const allParts = new WeakMap<Offence, string[]>();
@@ -44,7 +45,11 @@ const partsOf = (offence: Offence): string[] =>
 function standingAlone(write: (parts: readonly string[]) => string): (parts: readonly string[]) => RegExp {
   const compiled = new WeakMap<readonly string[], RegExp>();
   return (parts) =>
-    remember(compiled, parts, () => new RegExp(`(?<![a-z\\d]|\\d[-/.,:])${write(parts)}(?![a-z\\d]|[.,:]\\d|[-/(]\\w)`));
+    remember(
+      compiled,
+      parts,
+      () => new RegExp(`(?<![a-z\\d]|\\d[-/.,:])${write(parts)}(?![a-z\\d]|[.,:]\\d|[-/(]\\w)`),
+    );
 }
 
 /** `47/1-b` as `47/1b`, `47-1-B` or `47 / 1 (b)`. */
@@ -136,7 +141,10 @@ export function readCode(
   const keysOf = (found: readonly PricedOffence[]): string[] => found.map(({ offence }) => offence.key);
 
   // A bare number, such as 59, is a code only right after its label.
-  const named = matching(offences, (parts) => parts.every((part) => near.includes(part)) && exactPattern(parts).test(parts.length > 1 ? near : direct));
+  const named = matching(
+    offences,
+    (parts) => parts.every((part) => near.includes(part)) && exactPattern(parts).test(parts.length > 1 ? near : direct),
+  );
   if (named.length) {
     const sameCode = new Set(named.map(({ offence }) => fold(offence.code))).size === 1;
     // Recognition can turn one code into its neighbour, which the amount then gives away.
@@ -160,19 +168,18 @@ export function readCode(
   const ofArticle = article && offer(keysOf([...priced, ...article.found]), Infinity);
   if (ofArticle && exact && !article.nearest) return ofArticle;
 
-  const fitting = offences.filter(fits);
   const guesses = [
-    () => matching(fitting, (parts) => parts.length > 1 && loosePattern(parts).test(near)),
+    () => matching(offences, (parts) => parts.length > 1 && loosePattern(parts).test(near)),
     () =>
       matching(
-        fitting,
+        offences,
         (parts) =>
-          parts.length > 1 && new RegExp(`${parts[0]} ?/`).test(anywhere) && exactPattern(parts).test(anywhere),
+          parts.length > 1 && exactPattern(parts).test(anywhere) && new RegExp(`${parts[0]} ?/`).test(anywhere),
       ),
-    () => matching(fitting, (parts) => parts.length > 2 && loosePattern(parts).test(anywhere)),
+    () => matching(offences, (parts) => parts.length > 2 && loosePattern(parts).test(anywhere)),
   ];
   for (const guess of guesses) {
-    const found = guess();
+    const found = guess().filter(fits);
     if (found.length) return proposeOne(keysOf(found));
   }
   if (ofArticle) return ofArticle;

@@ -35,7 +35,7 @@ const BY_VERB: [Role | undefined, RegExp, reach: number][] = [
   ['sent', /gonder(il|di)|iletil/, Infinity],
   ['issued', /duzenlen|tanzim/, 2],
   ['later', /kadar|\bode|\bokun|\bacil/, 2],
-  ['offence', /ihlal|\bislen|tespit/, Infinity],
+  ['offence', /ihlal (ed|et|yap)|\bislen|tespit/, Infinity],
   [undefined, /madde|yazil|kesil/, Infinity],
 ];
 
@@ -47,12 +47,15 @@ const SENTENCE = new RegExp(
 
 /** Only the words that name the last date count, not another field's label on the same line. */
 export function roleOfLabel(label: string): Role | undefined {
-  const words = label.replace(/(.*tarih).*/, '$1').replace(/^.*[:|\t\d](?=.*[a-z])/, '');
+  const words = label.replace(/(.*tarih).*/, '$1').replace(/^.*([:|\t\d]|[a-z]{4}[.,;])(?=.*[a-z])/, '');
   return BY_LABEL.find(([, pattern]) => pattern.test(words))?.[0];
 }
 
 function roleOfVerb(rest: string): Role | undefined {
-  const [clause = ''] = rest.replace(/\s/g, ' ').split(/(?<=[dt][iu]r?|l[iu]r)\./);
+  const [clause = ''] = rest
+    .replace(/\s/g, ' ')
+    .replace(/^.* konulu/, (subject) => ' '.repeat(subject.length))
+    .split(/(?<=[dt][iu]r?|l[iu]r)\./);
   const verbs = BY_VERB.map(([role, pattern, reach]) => ({ role, reach, at: clause.search(pattern) }));
   return verbs.filter(({ at, reach }) => at >= 0 && at <= reach).sort((a, b) => a.at - b.at)[0]?.role;
 }
@@ -63,7 +66,7 @@ export function findDates(lines: readonly string[]): FoundDate[] {
     const written = match.slice(1).filter(Boolean).join('.');
     const day = parseDay(written.replace(/^(\d\d?\.\d\d?\.)(\d\d)$/, '$120$2')).value;
     if (!day) return [];
-    const sentence = /:\s?$/.test(label) ? null : SENTENCE.exec(after);
+    const sentence = /tarih\w* ?:\s?$/.test(label) ? null : SENTENCE.exec(after);
     const byLabel = roleOfLabel(label);
     // Words that merely come before a date can rule it out, and cannot start a period.
     const isNamed = /tarih|zaman|:$/.test(label) || byLabel === 'offence' || byLabel === 'other';

@@ -11,9 +11,10 @@ import { CLOCK, DATE, without } from './shapes';
 const MAX_PLACES = 12;
 const OF_OFFENCE =
   /(?:lal\w*|ceza\w*|olay|suc|kabahat\w*)(?: \w+)? (?:yeri?|adresi?|konumu?|mevkii?|\wli?|\wlce(?:si)?)\b|^\W*(?:yeri?|konum|mevki)\b/;
-const IN_SENTENCE = /(?:\w+ ili,? )?\w+ ilcesi(?:nde)?\b/;
+const IN_SENTENCE = /\b(?:\w+ ili,? )?\w+ ilcesi(?:nde)?\b/;
 /** The driver's home and the issuing unit name districts too. */
-const ELSEWHERE = /adres|ikamet|dogum|nufus|yerlesim|tescil|verildigi|birim|mudurlu|amirli|komutanl|hakimli|vergi daire/;
+const ELSEWHERE =
+  /adres|ikamet|dogum|nufus|yerlesim|tescil|verildigi|birim|mudurlu|amirli|komutanl|hakimli|vergi daire/;
 const STREET = /^(mah|mh|cad|cd|sok|sk|bul(v|$)|blv|yolu|karayolu|otoyol|koprusu|kavsa|istikamet|yonu)/;
 const HOUSE = /\b(mah|mh|mahallesi|sok|sk|no|daire|apt)\b/;
 
@@ -31,7 +32,9 @@ function namedIn(
     province: groupBy(districts, ({ province }) => fold(province)),
   }));
   const names = wordsOf(text).flatMap((word, at, words) =>
-    STREET.test(words[at + 1] ?? '') && !index.district.has(words[at + 1] ?? '') ? [] : [word, `${words[at - 1]} ${word}`],
+    STREET.test(words[at + 1] ?? '') && !index.district.has(words[at + 1] ?? '')
+      ? []
+      : [word, `${words[at - 1]} ${word}`],
   );
   const found = names.flatMap((name) => index.district.get(name) ?? []);
   return {
@@ -54,7 +57,10 @@ function resolve(all: readonly Place[], districts: readonly District[]): Proposa
   const own = namedIn(places.map((place) => place.own).join(' 0 '), districts);
   if (own.paired.length) return proposeOne(idsOf(own.paired));
   const { paired, alone } = namedIn(places.map((place) => `${place.own} ${place.next}`).join(' 0 '), districts);
-  if (paired.length) return own.alone.every((one) => paired.includes(one)) ? proposeOne(idsOf(paired)) : offer(idsOf([...own.alone, ...paired]));
+  if (paired.length)
+    return own.alone.every((one) => paired.includes(one))
+      ? proposeOne(idsOf(paired))
+      : offer(idsOf([...own.alone, ...paired]));
   // Many a district is also a word or a neighbourhood, so without its province it must end the field.
   const endsField = ({ district }: District): boolean =>
     places.some((place) =>
@@ -69,11 +75,19 @@ export function readDistrict(fields: readonly Field[], districts: readonly Distr
   const [named, bare, doubtful]: [Place[], Place[], Place[]] = [[], [], []];
   fields.forEach(({ label, value, kind, subject }, at) => {
     const ofOffence = OF_OFFENCE.exec(kind === 'place' ? label : value);
-    const rest = kind === 'place' ? value : ofOffence ? value.slice(ofOffence.index + ofOffence[0].length) : IN_SENTENCE.exec(value)?.[0];
+    const rest =
+      kind === 'place'
+        ? value
+        : ofOffence
+          ? value.slice(ofOffence.index + ofOffence[0].length)
+          : IN_SENTENCE.exec(value)?.[0];
     if (rest === undefined || (!ofOffence && ELSEWHERE.test(label || value))) return;
     const own = rest.slice(0, ELSEWHERE.exec(rest)?.index);
     const below = fields[at + 1];
-    const next = below && own === rest && !below.label && !ELSEWHERE.test(below.value) ? below.value : '';
+    const next =
+      below && own === rest && !below.label && ![ELSEWHERE, HOUSE].some((other) => other.test(below.value))
+        ? below.value
+        : '';
     if (ofOffence) named.push({ own, next });
     else if (!subject || subject === 'offence') bare.push({ own, next });
     else if (subject !== 'home' || !label) doubtful.push({ own, next });

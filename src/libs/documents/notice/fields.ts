@@ -1,6 +1,6 @@
 import { parseMoney } from '@/utils/money';
 import { formatDecimal } from '@/utils/number';
-import { isLabel, kindOf, nounOf, type Kind } from './labels';
+import { isLabel, kindOf, nounOf, splitHeadings, type Kind } from './labels';
 import { allOf, DATE, MONEY, without } from './shapes';
 import { sectionOf, subjectOf, type Subject } from './subjects';
 
@@ -61,7 +61,11 @@ function pairsIn(lines: readonly string[]): Pair[] {
       !/toplam/.test(below[0] ?? '') &&
       !below.some((cell) => pairsInCell(cell)[0]?.[0]);
     const isHeading = labelShare(cells) > 0.5 && !/cezasi$/.test(cells.join());
-    while (isHeading && heads(rows[at + 1]) && (at === first || (cells.length > 1 && /^\d/.test(rows[at + 1]?.[0] ?? '')))) {
+    while (
+      isHeading &&
+      heads(rows[at + 1]) &&
+      (at === first || (cells.length > 1 && /^\d/.test(rows[at + 1]?.[0] ?? '')))
+    ) {
       const values = rows[++at];
       pairs.push(...cells.map((label, column): Pair => [bare(label), values?.[column] ?? '']));
     }
@@ -74,7 +78,10 @@ function pairsIn(lines: readonly string[]): Pair[] {
 
 /** One label over two fields, as in "İhlal yeri ve tarihi" or "İhlal / tebliğ tarihi". Each part borrows what it lacks. */
 function splitLabel([label, value]: Pair): Pair[] {
-  const parts = label.split(/ ?[/,-] ?(?![^(]*\))| ve /).filter(Boolean);
+  const parts = label
+    .split(/ ?[/,-] ?(?![^(]*\))| ve /)
+    .flatMap(splitHeadings)
+    .filter(Boolean);
   if (parts.length < 2) return [[label, value]];
   const [first = ''] = parts;
   const qualifier = first.slice(0, first.lastIndexOf(nounOf(first) ?? first));
@@ -85,7 +92,9 @@ function splitLabel([label, value]: Pair): Pair[] {
     const kind = kindOf(own);
     const alike = labels.filter((other) => kindOf(other) === kind);
     const values = kind === 'date' ? allOf(DATE, value) : kind === 'amount' ? allOf(MONEY, without(value, DATE)) : [];
-    return [own, (alike.length > 1 && values.length === alike.length && values[alike.indexOf(own)]) || value];
+    if (alike.length < 2 || !values.length || (values.length === 1 && label.includes(' ve '))) return [own, value];
+    // A dash holds the place of a missing value.
+    return [own, [...(/^-/.test(value) ? [''] : []), ...values][alike.indexOf(own)] ?? ''];
   });
 }
 

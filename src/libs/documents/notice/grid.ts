@@ -17,9 +17,16 @@ function headsFines(cells: readonly string[]): boolean {
   if (filled.some((cell) => /\d\d|:./.test(cell.replace(/% ?25|2918/, '')))) return false;
   const labels = filled.filter(isLabel);
   const kinds = new Set(labels.map((label) => kindOf(label)));
-  const ofService = labels.some((label) => kindOf(label) === 'date' && /sent|arrived|served/.test(roleOfLabel(label) ?? ''));
+  const ofService = labels.some(
+    (label) => kindOf(label) === 'date' && /sent|arrived|served/.test(roleOfLabel(label) ?? ''),
+  );
   if (labels.length <= filled.length / 2) return false;
-  if (kinds.has('date')) return kinds.has('code') || kinds.has('amount') || (ofService && /gonder|belge|konu|barkod/.test(labels.join()) && labels.length > 1);
+  if (kinds.has('date'))
+    return (
+      kinds.has('code') ||
+      kinds.has('amount') ||
+      (ofService && /gonder|belge|konu|barkod/.test(labels.join()) && labels.length > 1)
+    );
   return kinds.has('plate') && kinds.has('code') && kinds.has('amount');
 }
 
@@ -39,7 +46,9 @@ function regroup(lines: readonly string[]): string[][] | undefined {
   const headings = texts.slice(start, start + width);
   if (start < 0 || !headsFines(headings)) return undefined;
   if (dated.some((at) => at > start && kindOf(headings[(at - start) % width] ?? '') !== 'date')) return undefined;
-  return cells.flatMap((cell, at) => (at < start ? [[cell]] : (at - start) % width ? [] : [cells.slice(at, at + width)]));
+  return cells.flatMap((cell, at) =>
+    at < start ? [[cell]] : (at - start) % width ? [] : [cells.slice(at, at + width)],
+  );
 }
 
 function cellsIn(text: string): string[][] {
@@ -58,7 +67,10 @@ function cellsIn(text: string): string[][] {
 export function gridOf(text: string): GridRow[] {
   return cellsIn(text)
     .map((cells) => ({
-      text: cells.map((cell) => cell.trim()).filter(Boolean).join(' · '),
+      text: cells
+        .map((cell) => cell.trim())
+        .filter(Boolean)
+        .join(' · '),
       cells: cells.map((cell) => plain(cell).replace(/^'|^="|"$/g, '')),
     }))
     .filter(({ text: own }) => /[^-=+_:|·\s]/.test(own));

@@ -73,9 +73,8 @@ function readOffences(
   if (!charges.length) {
     const lines = fields.map(({ line }) => line);
     const code = readCode(lines, sums, offences, exact);
-    const prices = pricesOf(code, offences);
-    const stated = exact && listed && statedAmount(fields, prices);
-    return [{ code, amount: stated ? proposeOne([stated]) : readAmount(sums, prices) }];
+    const stated = exact && listed && statedAmount(fields, code.value ? pricesOf(code, offences) : []);
+    return [{ code, amount: stated ? proposeOne([stated]) : readAmount(sums, pricesOf(code, offences)) }];
   }
   // One sum for all is shared out only where the tariff's amounts add up to it.
   const usual = charges.flatMap(({ code, prices }) => (code.value && prices[0]?.amount) || []);
@@ -87,7 +86,9 @@ function readOffences(
 }
 
 function readPayment(lines: readonly string[]): NoticeReading['payment'] {
-  const said = lines.find((line) => /(: |^)(indirimli )?(odendi|odenmis(tir)?|tahsil edildi)( \(.*\))?$|^odendi.*: evet$/.test(line));
+  const said = lines.find((line) =>
+    /(: |^)(indirimli )?(odendi|odenmis(tir)?|tahsil edildi)( \(.*\))?$|^odendi.*: evet$/.test(line),
+  );
   return !said ? 'unpaid' : /indirimli/.test(said) ? 'paidDiscounted' : 'paid';
 }
 
@@ -113,8 +114,11 @@ export function readFields(fields: readonly Field[], source: Source, context: Re
   };
 
   const plates = fields.flatMap(({ kind, value }) => [...(kind === 'plate' ? [value] : []), ...allOf(PLATE, value)]);
-  const hasServiceDay = fields.some(({ kind, label, value }) => kind === 'date' && /teblig/.test(label) && /\d/.test(value));
-  const hasAmount = sums.some((sum) => sum.named) || fields.some(({ kind, value }) => kind === 'amount' && /[^- ]/.test(value));
+  const hasServiceDay = fields.some(
+    ({ kind, label, value }) => kind === 'date' && /teblig/.test(label) && /\d/.test(value),
+  );
+  const hasAmount =
+    sums.some((sum) => sum.named) || fields.some(({ kind, value }) => kind === 'amount' && /[^- ]/.test(value));
   const shared = {
     offence,
     district: readDistrict(fields, tables.districts),
@@ -126,7 +130,9 @@ export function readFields(fields: readonly Field[], source: Source, context: Re
   };
 
   // Without its date, the offence is most likely of this year or the last: an older one would have lapsed (KK 20/2).
-  const days = offence.value ? [offence.value] : [...offence.options, today, addMonths(today, -6), `${yearOf(today) - 1}-01-01`];
+  const days = offence.value
+    ? [offence.value]
+    : [...offence.options, today, addMonths(today, -6), `${yearOf(today) - 1}-01-01`];
   return readOffences(fields, sums, pricedOn(tables.tariff, days), source).map(({ code, amount }) => ({
     ...shared,
     code,

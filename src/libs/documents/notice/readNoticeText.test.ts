@@ -155,10 +155,12 @@ test('whatever the text, what is proposed is valid in the form and holds none of
   fc.assert(
     fc.property(fc.array(piece, { maxLength: 40, size: 'max' }), (pieces) => {
       for (const reading of readings(pieces.join(' '))) {
-      const values = Object.fromEntries(['offence', 'code', 'amount', 'district'].map((name) => [name, reading[name].value ?? '']));
-      expect(readNotice(noticeInput({ ...values, method: 'not_served' }), lawTables, TODAY).problems).toEqual({});
-      expect(JSON.stringify(reading)).not.toMatch(/gizli/i);
-}
+        const values = Object.fromEntries(
+          ['offence', 'code', 'amount', 'district'].map((name) => [name, reading[name].value ?? '']),
+        );
+        expect(readNotice(noticeInput({ ...values, method: 'not_served' }), lawTables, TODAY).problems).toEqual({});
+        expect(JSON.stringify(reading)).not.toMatch(/gizli/i);
+      }
     }),
   );
 });
@@ -186,7 +188,8 @@ test('lines that come column by column are put back in rows, at any tilt', () =>
 });
 
 describe('the home address', () => {
-  test('is passed over for the place of the offence', () => expect(place(sampleText('home-address'))).toBe('Gebze, Kocaeli'));
+  test('is passed over for the place of the offence', () =>
+    expect(place(sampleText('home-address'))).toBe('Gebze, Kocaeli'));
 
   test.each([
     'İkametgah Adresi: Gül Sok.\nÖrnek Sitesi\nB Blok\nİl: İstanbul\nİlçe: Kadıköy\nİhlal Yeri: D-100 12. km',
@@ -195,6 +198,7 @@ describe('the home address', () => {
     'İl / İlçe: İstanbul / Kadıköy\nİhlal Yeri: Gebze gişeleri',
     'İhlal Yeri: D-100 Adres: Gül Sok. İlçe: Kadıköy',
     'Adresi Gül Sok.\nNo 5\nİl / İlçe İSTANBUL / Kadıköy',
+    'İhlal Yeri: TEM 45. km\nÖrnek Mah. Gül Sok. 5 Kadıköy / İSTANBUL',
     'Doğum Yeri ve Tarihi: Kadıköy İstanbul 14.03.1988',
     'Tebligat Adresi\tİl\tİlçe\nGül Sok. 5\tİstanbul\tKadıköy',
   ])('never fills the district in %j', (text) => expect(place(text)).toBeNull());
@@ -219,5 +223,6 @@ test.each([
   '1. SÜRÜCÜNÜN\nAdı Soyadı\tDoğum Tarihi\tİli\tİlçesi\nA B\t14.03.1988\tBolu\tMerkez\n2. İHLALİN\nTarihi\tSaati\tİli\tİlçesi\n21.12.2026\t09:10\tAnkara\tÇankaya\n3. CEZANIN\nKanun Maddesi\tTutarı\tİndirimli Tutarı\n47/1-b\t15.000,00\tt3.750,00\n4. TUTANAĞI DÜZENLEYEN\nSicil No\tTarih\n123456\t24.12.2026',
   'İhlal Yeri: Çankaya\nTarih\tSaat\tMadde\tTutar\n21.12.2026\t09:10\t47/1-b\t5.000\nAdı\tSoyadı\tSicil No\tDüzenleme Tarihi\nA\tB\t123456\t24.12.2026',
   'Aracınıza Ankara ili Çankaya ilçesinde 21.12.2026\ntarihinde 47/1-b maddesinden 5.000 TL ceza yazılmıştır. İtiraz için 5326 sayılı Kanunun\n17. maddesi ve 27. maddesine bakınız.',
+  'İhlal Tarihi Tebliğ Tarihi\n21.12.2026 28.12.2026\nMadde Tutar\n47/1-b 5.000 TL\nİl İlçe\nAnkara Çankaya',
   '21.12.2026 47/1-b 5.000,00 TL Çankaya/Ankara',
 ])('every field is read from %j', (text) => expect(brief(text)).toEqual(['2026-12-21 47/1-b 5000.00 Çankaya']));

@@ -11,6 +11,7 @@ import { findTable, type Table } from './table';
 export const MAX_NOTICE_TEXT = 20_000;
 /** Room for the longest table. */
 export const MAX_TEXT = MAX_ROWS * 500;
+const MAX_LINES = MAX_ROWS * 20;
 
 const TO_PLATE = /^.{0,30}plaka(sina|ya|niza|lara) (yazil|duzenlen|kesil).{0,50}$/m;
 const TO_DRIVER = /(belgesine|surucuye|sahsa) (yazil|duzenlen|kesil)/;
@@ -35,7 +36,8 @@ function hasFindings({ offence, code, amount, district, notified }: NoticeReadin
 
 function findFines(text: string, context: ReadingContext, exact: boolean): Findings | TextRefusal {
   const raw = text.split('\n');
-  if (text.length > MAX_TEXT || raw.some(({ length }) => length > MAX_NOTICE_TEXT)) return 'tooLong';
+  if (text.length > MAX_TEXT || raw.length > MAX_LINES || raw.some(({ length }) => length > MAX_NOTICE_TEXT))
+    return 'tooLong';
   const lines = raw.map(plain).filter(Boolean);
   const whole = lines.join('\n');
   const issuedTo = TO_PLATE.test(whole) && !TO_DRIVER.test(whole) ? 'plate' : 'driver';
@@ -55,7 +57,7 @@ function findFines(text: string, context: ReadingContext, exact: boolean): Findi
 
 /** The fines in a notice, a message or a table. Text is `exact` unless it came through recognition. */
 export function readNoticeText(text: string, context: ReadingContext, exact = true): Findings | TextRefusal {
-  const found = findFines(text.replace(/\r\n?|[\f\u2028]/g, '\n'), context, exact);
+  const found = findFines(text.replace(/[\r\n\f\u2028]+/g, '\n'), context, exact);
   if (typeof found === 'string') return found;
   if (found.fines.length > MAX_ROWS) return 'tooManyRows';
   return found.fines.some(({ reading }) => hasFindings(reading)) ? found : 'nothing';

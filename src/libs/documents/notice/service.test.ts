@@ -24,21 +24,32 @@ test.each([
   'Okuma Tarihi\tTebliğ Tarihi\tBelge No\tGönderme Tarihi\n\t04.01.2027\tMC1\t30.12.2026',
   'Gönderme Tarihi\n30.12.2026 10:15\nTebliğ Tarihi\n04.01.2027\nMükellef Okuma Tarihi\n05.01.2027 09:00',
   'e-Tebligat: 4 Ocak 2027 tarihi itibarıyla tebliğ edilmiş sayılan belge 30 Aralık 2026 tarihinde gönderilmiştir.',
+  'Belge 30.12.2026 tarihinde gönderilmiş olup 04.01.2027 tarihinde tebliğ edilmiş sayılır.',
+  'KETSİS: Belge 30.12.2026 tarihinde gönderilmiştir. Tebliğ tarihi 04.01.2027 olarak kabul edilecektir.',
+  'Belge Türü\tGönderim Zamanı\tTebliğ Zamanı\nTrafik Para Cezası\t30/12/2026 10:15:00\t04/01/2027 23:59:59',
   'UETS\nUlaşma Tarihi: 30.12.2026 10:15\nTebliğ Edilmiş Sayılma Tarihi: 04.01.2027',
-])('%j was served on 04.01.2027', (text) => expect(services(text)).toEqual([['electronic_served', '2027-01-04', NO_OFFENCE]]));
+])('%j was served on 04.01.2027', (text) =>
+  expect(services(text)).toEqual([['electronic_served', '2027-01-04', NO_OFFENCE]]),
+);
 
 test.each([
   'UETS adresinize Emniyet Genel Müdürlüğü tarafından gönderilen tebligat 30.12.2026 tarihinde ulaşmıştır.',
   'Sayın A B, 25000-00000-00001 adresinize 30/12/2026 10:15:02 tarihinde Trafik İdari Para Cezası konulu elektronik tebligat gelmiştir.',
   'PTT UETS: Hesabınıza 2026-12-30 10:15 tarihinde yeni bir tebligat gönderilmiştir. Ulaştığı tarihi izleyen beşinci günün sonunda tebliğ edilmiş sayılır.',
   'Ulusal Elektronik Tebligat Sistemi\nGönderen: EGM\nTeslim Tarihi: 30.12.2026\nOkunma Tarihi: 02.01.2027',
+  'Tebligat adresinize 30.12.2026 10:15 tarihinde bir tebligat ulaşmıştır.',
+  'UETS: 30.12.2026 tarihinde kural ihlali tespiti konulu tebligat adresinize ulaşmıştır.',
   'UETS: Yeni tebligatınız var.\nTarih: 30.12.2026 10:15',
 ])('%j arrived on 30.12.2026', (text) => expect(services(text)).toEqual([['electronic', '2026-12-30', NO_OFFENCE]]));
 
 test('a service day may be up to five days ahead, and no more than five after the sending', () => {
-  const mail = (sent, served) => sampleText('tax-office-mail').replace('30/12/2026', sent).replace('04/01/2027', served);
+  const mail = (sent, served) =>
+    sampleText('tax-office-mail').replace('30/12/2026', sent).replace('04/01/2027', served);
   expect(readings(mail('06/01/2027', '11/01/2027'))[0].notified.value).toBe('2027-01-11');
-  expect(readings(mail('30/12/2026', '05/01/2027'))[0].notified).toEqual({ value: null, options: ['2027-01-04', '2027-01-05'] });
+  expect(readings(mail('30/12/2026', '05/01/2027'))[0].notified).toEqual({
+    value: null,
+    options: ['2027-01-04', '2027-01-05'],
+  });
 });
 
 test('a message that names the offence gives both days', () =>

@@ -6,7 +6,7 @@ import { daysOf, type FoundDate } from './dates';
 import { offer, proposeOne } from './proposal';
 
 const ELECTRONIC =
-  /ketsis|\buets|\be-? ?teblig|elektronik\s(tebli|adres|(ortam\w*|yolla|olarak)\s(tebli|gonder))|okun?ma tarih|sayilacak|gonder\w* tarih/;
+  /ketsis|\buets|\be-? ?teblig|elektronik\s(tebli|adres|(ortam\w*|yolla|olarak)\s(tebli|gonder))|tebligat\sadresinize|(okun?ma|gonder\w*) (tarih|zaman)|sayilacak|gonderil[^]{0,200}tarihinde\s(\w+\s)?teblig\sedilmis\ssayil/;
 const { delay } = SERVICE.electronic;
 
 /** Whether the text comes from the tax office's system or from UETS. */

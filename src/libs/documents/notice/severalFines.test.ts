@@ -6,10 +6,17 @@ import { fine } from '@test/records';
 import { brief, CONTEXT, find, OWN_CAR, readings, sampleText } from './testing/read';
 
 const TABLE = sampleText('fine-table').trim();
-const [HEADINGS, ...ROWS] = TABLE.split('\n').slice(2).map((line) => line.split('\t'));
-const THREE = ['2026-12-22 51/2-a-3 6000.00 Kadıköy', '2026-12-10 47/1-b 5000.00 Üsküdar', '2026-12-15 61/1-a 1246.00 Gebze'];
+const [HEADINGS, ...ROWS] = TABLE.split('\n')
+  .slice(2)
+  .map((line) => line.split('\t'));
+const THREE = [
+  '2026-12-22 51/2-a-3 6000.00 Kadıköy',
+  '2026-12-10 47/1-b 5000.00 Üsküdar',
+  '2026-12-15 61/1-a 1246.00 Gebze',
+];
 const joined = (rows, mark = '\t') => rows.map((row) => row.join(mark)).join('\n');
-const withColumn = (heading, ...cells) => joined([[...HEADINGS, heading], ...ROWS.map((row, at) => [...row, cells[at]])]);
+const withColumn = (heading, ...cells) =>
+  joined([[...HEADINGS, heading], ...ROWS.map((row, at) => [...row, cells[at]])]);
 const cards = (between) => ROWS.flatMap((row) => row.map((cell, at) => HEADINGS[at] + between + cell)).join('\n');
 const review = (text, fines = []) =>
   reviewRows(
@@ -45,14 +52,23 @@ describe('a table', () => {
     ['single spaces', TABLE.replaceAll('\t', ' ')],
     ['runs of spaces', TABLE.replaceAll('\t', '    ')],
     ['unquoted commas', TABLE.replaceAll('\t', ',')],
-    ['Markdown', joined([HEADINGS, HEADINGS.map(() => '---'), ...ROWS].map((row) => ['', ...row, '']), ' | ')],
+    [
+      'Markdown',
+      joined(
+        [HEADINGS, HEADINGS.map(() => '---'), ...ROWS].map((row) => ['', ...row, '']),
+        ' | ',
+      ),
+    ],
     ['a cell on each line', TABLE.replaceAll('\t', '\n')],
     ['plain numbers', TABLE.replace(/(\d)\.(\d{3}),00 TL/g, '$1$2')],
     ['ISO dates', TABLE.replace(/(\d\d)\.12\.2026 /g, '2026-12-$1T')],
     ['the month first', TABLE.replace(/(\d\d)\.12\.2026/g, '12/$1/2026')],
     ['short years', TABLE.replaceAll('.2026', '.26')],
     ['month names', TABLE.replaceAll('.12.', ' Ara ')],
-    ['a total and repeated headings', `${joined([HEADINGS, ROWS[0], HEADINGS, ROWS[1], [], ROWS[2]])}\nToplam\t\t\t12.246,00 TL`],
+    [
+      'a total and repeated headings',
+      `${joined([HEADINGS, ROWS[0], HEADINGS, ROWS[1], [], ROWS[2]])}\nToplam\t\t\t12.246,00 TL`,
+    ],
     ['a discounted column', withColumn('İndirimli Tutar', '4.500,00', '3.750,00', '934,50')],
     ['a last day to pay', withColumn('Son Ödeme Tarihi', '05.01.2027', '04.01.2027', '')],
     ['the issuing unit', withColumn('Düzenleyen Birim', ...ROWS.map(() => 'Ankara Çankaya Trafik'))],
@@ -60,7 +76,13 @@ describe('a table', () => {
     ['other headings', joined([['ARAÇ', 'TARİH/SAAT', 'KTK Md.', 'Ceza (TL)', 'Ceza Yeri'], ...ROWS])],
     ['cards', cards(': ')],
     ['cards with labels above', cards('\n')],
-    ['messages', ROWS.map(([plate, day, code, sum, place]) => `${plate} plakalı araca ${day} tarihinde ${code} maddesinden ${sum} ceza yazıldı. Ceza yeri ${place}`).join('\n')],
+    [
+      'messages',
+      ROWS.map(
+        ([plate, day, code, sum, place]) =>
+          `${plate} plakalı araca ${day} tarihinde ${code} maddesinden ${sum} ceza yazıldı. Ceza yeri ${place}`,
+      ).join('\n'),
+    ],
   ])('reads the same with %s', (_, text) => {
     expect(brief(text)).toEqual(THREE);
     expect(review(text).map(({ details }) => details?.vehicleId)).toEqual([OWN_CAR.id, OWN_CAR.id, null]);
@@ -88,7 +110,11 @@ describe('a table', () => {
 
   test('keeps a stated amount, and asks about a discounted or unreadable one', () => {
     const text = TABLE.replace('6.000,00', '7.777,00').replace('5.000,00', '3.750,00').replace('1.246,00', '1.2?6');
-    expect(review(text).map(({ details, asks }) => details?.amount ?? asks)).toEqual(['7777.00', ['amount'], ['amount']]);
+    expect(review(text).map(({ details, asks }) => details?.amount ?? asks)).toEqual([
+      '7777.00',
+      ['amount'],
+      ['amount'],
+    ]);
   });
 
   test('drops no line', () => {
@@ -129,7 +155,10 @@ describe('a notice with two offences', () => {
   );
 
   test('a total that the tariff does not explain goes to neither', () =>
-    expect(review(notice('Madde: 47/1-b, 78/1-b\nTutar: 10.000 TL')).map(({ asks }) => asks)).toEqual([['amount'], ['amount']]));
+    expect(review(notice('Madde: 47/1-b, 78/1-b\nTutar: 10.000 TL')).map(({ asks }) => asks)).toEqual([
+      ['amount'],
+      ['amount'],
+    ]));
 
   test('a cited article or a second copy is no second fine', () => {
     const one = notice('Madde: 47/1-b\nTutar: 5.000 TL\nKanunun 47. maddesi ve 116. maddesi uyarınca düzenlendi.\n');
@@ -138,7 +167,9 @@ describe('a notice with two offences', () => {
 });
 
 test('a second reading keeps what was typed, and nothing that only the first one read', () => {
-  const [mail, notice] = ['tax-office-mail', 'home-address'].map((name) => scanInput(readings(sampleText(name))[0], 'tr'));
+  const [mail, notice] = ['tax-office-mail', 'home-address'].map((name) =>
+    scanInput(readings(sampleText(name))[0], 'tr'),
+  );
   const typed = { notified: '02.01.2027', method: 'post', note: 'zarf' };
   expect(keepTyped(mail, notice, { ...notice, ...typed })).toEqual({ ...mail, ...typed });
   expect(keepTyped(mail, notice, { ...notice, method: 'post' })).toEqual(mail);

@@ -17,7 +17,8 @@ export const MONEY =
   /(?<![\d.,/%'-]|\d:)(?:\d{1,3}(?:[.,]\d{3}){1,2}(?:[.,] ?\d\d(?!\/|\d|\. ))?|\d{1,3} \d{3}(?:,\d\d|(?= ?tl\b))|\d{3,7}[.,]\d\d|\d{3,7}(?= ?(?:tl\b|₺|lira))|(?<=₺ ?|tutari?\W{0,4})\d{3,7})(?!\d|[.,/]\d)/g;
 export const CODE =
   /(?<![\w/.-]|\bno\W{0,2})\d{2,3}(?: ?\/ ?(?:\d\d?|[a-z])|-\d(?=-[a-z]))(?:[-/(]?[a-z](?![a-z])\)?|[-/]\d(?![.,]?\d))*(?![a-z\d]|[.,]\d)/g;
-export const PLATE = /(?<![\w.:/])(?:0[1-9]|[1-7]\d|8[01])[ -]?(?!tl\b|ve\b|km\b)[a-z]{1,3}[ -]?\d{2,5}(?![\w/]|[.:]\d)/g;
+export const PLATE =
+  /(?<![\w.:/])(?:0[1-9]|[1-7]\d|8[01])[ -]?(?!tl\b|ve\b|km\b)[a-z]{1,3}[ -]?\d{2,5}(?![\w/]|[.:]\d)/g;
 
 export const has = (shape: RegExp, text: string): boolean => text.search(shape) >= 0;
 export const allOf = (shape: RegExp, text: string): string[] => text.match(shape) ?? [];
@@ -35,7 +36,9 @@ function inDigits(line: string): string {
   return line.replace(SPELLED, (_, millions = '0', thousands: string | undefined, units = '0', at: number) =>
     !thousands && NUMBER_WORD.test(line.slice(Math.max(at - 8, 0), at))
       ? '|'
-      : String(Number(millions) * 1e6 + Math.round(Number((thousands ?? '1').replace(',', '.')) * 1000) + Number(units)),
+      : String(
+          Number(millions) * 1e6 + Math.round(Number((thousands ?? '1').replace(',', '.')) * 1000) + Number(units),
+        ),
   );
 }
 

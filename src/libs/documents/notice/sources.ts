@@ -32,7 +32,8 @@ async function readPdf(bytes: Uint8Array, context: ReadingContext): Promise<Scan
 export async function readFile(file: PickedFile, context: ReadingContext): Promise<ScanResult> {
   try {
     if (file.size > MAX_FILE_BYTES) return 'tooLarge';
-    if (file.type.startsWith('image/')) return pickPhoto ? 'useGallery' : await readPicture(async () => file as Blob, context);
+    if (file.type.startsWith('image/'))
+      return pickPhoto ? 'useGallery' : await readPicture(async () => file as Blob, context);
     const bytes = new Uint8Array(await file.arrayBuffer());
     if (file.type === 'application/pdf') return await readPdf(bytes, context);
     if (bytes.length > 4 * MAX_TEXT) return 'tooLong';

@@ -2,7 +2,8 @@
 export type Subject = 'offence' | 'home' | 'person' | 'issue' | 'service';
 
 const OFFENCE = /lal(?!e\b)|olay|\bsuc|kabahat|ceza|tespit/;
-const PERSON = /surucu|sahib|isleten|muhata[pb]|kisi|sah[is]|kimlik|soyad|dogum|borclu|mukellef|uygulanan|edenin|yapanin/;
+const PERSON =
+  /surucu|sahib|isleten|muhata[pb]|kisi|sah[is]|kimlik|soyad|dogum|borclu|mukellef|uygulanan|edenin|yapanin/;
 const ISSUE = /duzenle|tanzim|gorevli|birim|memur|tutanagin|tutanak bilgi/;
 const HOME = /adres|ikamet|nufus|yerlesim/;
 const HEADING = /^[a-z /]{0,45}(bilgi\w*|detay\w*|[iu]n|duzenleyen\w*|sahibi|(yeri?|adresi|zamani)$):?$|^[a-z]+:?$/;

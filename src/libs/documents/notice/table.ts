@@ -40,7 +40,9 @@ function shapesIn(line: string): RegExp[] {
 function nameOffenceDate(headings: readonly string[]): string[] {
   const isNamed = headings.some((heading) => kindOf(heading) === 'date' && roleOfLabel(heading) === 'offence');
   const ofFines = headings.some((heading) => /code|amount/.test(kindOf(heading) ?? ''));
-  return headings.map((heading) => (ofFines && !isNamed && /^(tarih|zaman|date)/.test(heading) ? 'ihlal tarihi' : heading));
+  return headings.map((heading) =>
+    ofFines && !isNamed && /^(tarih|zaman|date)/.test(heading) ? 'ihlal tarihi' : heading,
+  );
 }
 
 /** A row whose cells cannot be counted off against the headings is read by what its values look like. */
@@ -66,7 +68,9 @@ function byShape(line: string, headings: readonly string[] | undefined): string[
   return [
     ...allOf(PLATE, without(line, DATE)).map((plate) => `plaka: ${plate}`),
     ...dateLines,
-    ...(has(CODE, rest) ? allOf(CODE, rest).map((code) => `madde: ${code}`) : [without(rest, SUM).replace(/[\t|]+/g, ' ')]),
+    ...(has(CODE, rest)
+      ? allOf(CODE, rest).map((code) => `madde: ${code}`)
+      : [without(rest, SUM).replace(/[\t|]+/g, ' ')]),
     ...sums.map((sum, at) => `${(sums.length === headed('amount').length && headed('amount')[at]) || 'tutar'}: ${sum}`),
     ...(headings && headed('amount').length && !sums.length ? ['tutar: ?'] : []),
     ...(hasPlace ? [`ihlal yeri: ${words.join(' ')}`] : []),
@@ -76,7 +80,9 @@ function byShape(line: string, headings: readonly string[] | undefined): string[
 function readRow(row: GridRow, headings: readonly string[] | undefined): TableRow {
   const { text, cells } = row;
   const isInPlace = (cell: string, at: number): boolean =>
-    at < (headings?.length ?? 0) ? !has(DATE, cell) || (kindOf(headings?.[at] ?? '') ?? 'date') === 'date' || /tarih/.test(headings?.[at] ?? '') : !cell;
+    at < (headings?.length ?? 0)
+      ? !has(DATE, cell) || (kindOf(headings?.[at] ?? '') ?? 'date') === 'date' || /tarih/.test(headings?.[at] ?? '')
+      : !cell;
   if (!headings || cells.length < headings.length || !cells.every(isInPlace) || headings.some(isRunTogether))
     return { text, aligned: false, lines: byShape(lineOf(row), headings) };
   const lines = nameOffenceDate(headings).flatMap((heading, at) => (cells[at] ? `${heading}: ${cells[at]}` : []));
@@ -101,7 +107,8 @@ function mendWrapped(grid: readonly GridRow[], width: number): GridRow[] {
     const three = grid.slice(at, at + 3);
     const shapes = three.flatMap((row) => shapesIn(lineOf(row)));
     const [top = 0, middle = 0, bottom = 0] = three.map(({ cells }) => cells.length);
-    const isOne = top === bottom && top + middle === width && shapes.length > 2 && new Set(shapes).size === shapes.length;
+    const isOne =
+      top === bottom && top + middle === width && shapes.length > 2 && new Set(shapes).size === shapes.length;
     const own = isOne ? three : three.slice(0, 1);
     mended.push({ text: own.map(({ text }) => text).join(' · '), cells: own.flatMap(({ cells }) => cells) });
     at += own.length - 1;
@@ -130,10 +137,14 @@ export function findTable(text: string, exact: boolean): Table | undefined {
     const [line, own, filled] = [lineOf(row), headingsOf(row.cells), row.cells.filter(Boolean)];
     headings = own ?? headings;
     // Other headings begin another part of a form.
-    ended = !own && (ended || (filled.length > 1 && !/\d/.test(line) && filled.filter(isLabel).length > filled.length / 2));
+    ended =
+      !own && (ended || (filled.length > 1 && !/\d/.test(line) && filled.filter(isLabel).length > filled.length / 2));
     if (own || (/\b(toplam|total)/.test(line) && !has(DATE, line) && !has(CODE, line))) continue;
-    const fillsColumns = row.cells.length === headings?.length && filled.length > headings.length / 2 && /\d/.test(line);
-    const isRow = ended ? isBareRow(row) : looksLikeRow(row) || fillsColumns || (allOf(DATE, line).length > 1 && !/tarih/.test(line));
+    const fillsColumns =
+      row.cells.length === headings?.length && filled.length > headings.length / 2 && /\d/.test(line);
+    const isRow = ended
+      ? isBareRow(row)
+      : looksLikeRow(row) || fillsColumns || (allOf(DATE, line).length > 1 && !/tarih/.test(line));
     if (isRow && !NO_FINE.test(line)) table.rows.push(readRow(row, ended ? undefined : headings));
     else table.rest.push(row);
   }

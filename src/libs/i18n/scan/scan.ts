@@ -28,10 +28,16 @@ export const scanStrings = defineStrings(
       'Permission was refused, or there is no camera. You can allow it in your settings, or enter the fine below.',
     failures: {
       emptyPicture: ['Nothing could be read', 'Try again in better light, closer and straight on.'],
-      emptyText: ['No fine was found in the text', 'Copy all of the notice, the message or the table, with its headings.'],
+      emptyText: [
+        'No fine was found in the text',
+        'Copy all of the notice, the message or the table, with its headings.',
+      ],
       badPicture: ['The picture could not be read', 'Use a photo, or a JPEG or PNG file.'],
       useGallery: ['This file is a picture', 'Choose it with “From the gallery”.'],
-      badPdf: ['No text could be taken from the PDF', 'It may be scanned, locked or damaged. Take a screenshot of it instead.'],
+      badPdf: [
+        'No text could be taken from the PDF',
+        'It may be scanned, locked or damaged. Take a screenshot of it instead.',
+      ],
       noPdf: ['A PDF cannot be read on the phone', 'Paste its text, or take a screenshot and choose that.'],
       notText: ['The file is not UTF-8 text', 'Save the sheet as “CSV UTF-8”, or copy its rows and paste them.'],
       tooLarge: ['The file is too large', 'A file can be at most 30 MB. Choose a smaller one.'],
@@ -92,12 +98,18 @@ export const scanStrings = defineStrings(
     noCameraHelp: 'İzin verilmedi ya da kamera yok. Ayarlardan izin verebilir ya da cezayı aşağıya girebilirsiniz.',
     failures: {
       emptyPicture: ['Hiçbir şey okunamadı', 'Daha iyi ışıkta, yakından ve tam karşıdan deneyin.'],
-      emptyText: ['Metinde ceza bulunamadı', 'Tutanağın, iletinin ya da başlıklarıyla birlikte tablonun tamamını kopyalayın.'],
+      emptyText: [
+        'Metinde ceza bulunamadı',
+        'Tutanağın, iletinin ya da başlıklarıyla birlikte tablonun tamamını kopyalayın.',
+      ],
       badPicture: ['Görsel okunamadı', 'Bir fotoğraf ya da JPEG veya PNG dosyası kullanın.'],
       useGallery: ['Bu dosya bir görsel', '“Galeriden seç” ile açın.'],
       badPdf: ['PDF’ten metin alınamadı', 'Taranmış, şifreli ya da bozuk olabilir. Ekran görüntüsünü alıp onu seçin.'],
       noPdf: ['Telefonda PDF okunamıyor', 'Metnini yapıştırın ya da ekran görüntüsünü alıp onu seçin.'],
-      notText: ['Dosya UTF-8 metni değil', 'Tabloyu “CSV UTF-8” olarak kaydedin ya da satırlarını kopyalayıp yapıştırın.'],
+      notText: [
+        'Dosya UTF-8 metni değil',
+        'Tabloyu “CSV UTF-8” olarak kaydedin ya da satırlarını kopyalayıp yapıştırın.',
+      ],
       tooLarge: ['Dosya çok büyük', 'Dosya en çok 30 MB olabilir. Daha küçüğünü seçin.'],
       tooLong: ['Metin çok uzun', `Her seferinde tek tutanak ya da en çok ${MAX_ROWS} satır verin.`],
       tooManyRows: ['Satır sayısı çok fazla', `Bir seferde en çok ${MAX_ROWS} ceza okunur. Listeyi bölerek verin.`],

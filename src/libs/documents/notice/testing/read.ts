@@ -21,5 +21,7 @@ export function readings(text: string, exact = true) {
 /** Each fine's offence date, code, amount and district, with `-` for an empty field. */
 export const brief = (text: string, exact = true) =>
   readings(text, exact).map(({ offence, code, amount, district }) =>
-    [offence.value, code.value, amount.value, districtById(district.value)?.district].map((own) => own ?? '-').join(' '),
+    [offence.value, code.value, amount.value, districtById(district.value)?.district]
+      .map((own) => own ?? '-')
+      .join(' '),
   );
