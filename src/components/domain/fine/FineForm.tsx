@@ -32,12 +32,22 @@ interface Props extends FineFieldsProps {
   /** Under the notification date while it is empty. */
   emptyDayHint?: string;
   scrollRef?: Ref<ScrollView>;
+  onSignHeight?: (height: number) => void;
   footer: ReactNode;
   testID: string;
 }
 
 /** The one form of a fine: the calculator, adding, editing, and checking a scan. Its answer stays in view. */
-export function FineForm({ form, under, lead, children, emptyDayHint, scrollRef, ...screen }: Props): ReactNode {
+export function FineForm({
+  form,
+  under,
+  lead,
+  children,
+  emptyDayHint,
+  scrollRef,
+  onSignHeight,
+  ...screen
+}: Props): ReactNode {
   const t = useStrings(fineFormStrings);
   const words = useStrings(fineStrings);
   const appeal = useStrings(appealStrings);
@@ -59,7 +69,12 @@ export function FineForm({ form, under, lead, children, emptyDayHint, scrollRef,
         onScroll={({ nativeEvent }) => setSignGone(nativeEvent.contentOffset.y > signTop + LAST_DAY_DEPTH)}
       >
         {lead}
-        <View onLayout={({ nativeEvent }) => setSignTop(nativeEvent.layout.y)}>
+        <View
+          onLayout={({ nativeEvent }) => {
+            setSignTop(nativeEvent.layout.y);
+            onSignHeight?.(nativeEvent.layout.height);
+          }}
+        >
           <NoticeSign
             assessment={assessment}
             state={state}

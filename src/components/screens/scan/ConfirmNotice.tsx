@@ -8,7 +8,6 @@ import { Banner } from '@/components/ui/feedback/Banner';
 import { showProblems } from '@/components/ui/feedback/toast';
 import { Stack } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
-import { space } from '@/components/ui/theme/theme';
 import { fineQuery } from '@/libs/forms/fineInput';
 import { lacksServiceDay } from '@/libs/forms/scanInput';
 import { scanStrings } from '@/libs/i18n/scan/scan';
@@ -29,13 +28,14 @@ export function ConfirmNotice({ scan, form, hasCamera, onDone }: Props): ReactNo
   const reading = scan.findings?.fines[0]?.reading;
   const scroller = useRef<ScrollView>(null);
   const leadHeight = useRef(0);
+  const signHeight = useRef(0);
   useEffect(() => scroller.current?.scrollTo({ y: 0, animated: false }), [scan.attempts]);
 
   const confirm = (): void => {
     const sound = form.check()?.sound;
     // The field says what it lacks, and a toast would cover it.
     if (lacksServiceDay(form.values))
-      return scroller.current?.scrollTo({ y: leadHeight.current + space.lg, animated: false });
+      return scroller.current?.scrollTo({ y: leadHeight.current + signHeight.current, animated: false });
     if (!sound) return showProblems();
     onDone();
     goBackTo('Appeal', fineQuery(form.values));
@@ -47,6 +47,7 @@ export function ConfirmNotice({ scan, form, hasCamera, onDone }: Props): ReactNo
       form={form}
       title={t.title}
       scrollRef={scroller}
+      onSignHeight={(height) => (signHeight.current = height)}
       lead={
         <Stack
           gap="lg"

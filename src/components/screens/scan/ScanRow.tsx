@@ -51,7 +51,7 @@ export function ScanRow({ row, ticked, onTick, onOpen }: Props): ReactNode {
         {details && difference && <Badge tone="warning" label={t.checkAmount} />}
       </Inline>
       <Text variant="small" tone="muted" tabular>
-        {[offenceDate && formatDay(offenceDate), district?.district, service].filter(Boolean).join(' · ')}
+        {[offenceDate && formatDay(offenceDate), district?.district, !twin && service].filter(Boolean).join(' · ')}
       </Text>
       {!details && (
         <Text variant="small" strong tone="warning">
