@@ -11,7 +11,7 @@ import { madeUpNotices, type MadeUpNotice } from './scan/madeUpNotices';
 import { photograph } from './scan/photograph';
 import { serveBuild } from './serve';
 
-const TABS = 3;
+const TABS = 4;
 const FIELDS = ['Offence date', 'Code', 'Amount', 'District'];
 
 /** The fields as the user finds them after the scan. */
@@ -44,21 +44,20 @@ async function main(): Promise<void> {
   const waiting = madeUpNotices(Number(count), Number(seed));
   async function work(): Promise<void> {
     const page = await browser.newPage({ baseURL: url, locale: 'en-US', serviceWorkers: 'block' });
-    page.setDefaultTimeout(120_000);
+    page.setDefaultTimeout(600_000);
     await page.addInitScript('globalThis.__name = (value) => value');
     await seedPage(page, url, {});
     await page.clock.setFixedTime('2027-01-06T10:00:00+03:00');
     for (let notice = waiting.shift(); notice; notice = waiting.shift()) {
       const { offenceDate, code, amount, place, layout, turn, tilt, blur } = notice;
       const expected = [formatDay(offenceDate), code, formatDecimal(amount, 'en'), districtName(place)];
+      const started = Date.now();
       const found = await scan(browser, page, notice);
+      console.log(`${layout}, turn ${turn}, tilt ${tilt}, blur ${blur}: read in ${Date.now() - started} ms`);
       counts.forEach((tally, at) => {
         const verdict = found[at] === expected[at] ? 'right' : found[at] ? 'wrong' : 'empty';
         tally[verdict]++;
-        if (verdict !== 'right')
-          console.log(
-            `${layout}, turn ${turn}, tilt ${tilt}, blur ${blur}: ${expected[at]} is ${verdict} ${found[at]}`,
-          );
+        if (verdict !== 'right') console.log(`  ${expected[at]} is ${verdict} ${found[at]}`);
       });
     }
   }
