@@ -122,7 +122,7 @@ function detailsOf({ resolved }: Assessment): FineDetails | null {
 const differ = (a: string | null | undefined, b: string | null | undefined): boolean => !!a && !!b && a !== b;
 
 /** One driver and day, the same code or amount, and nothing that differs. It brings a warning, and ties nothing. */
-function looksLike(a: Fine, b: Fine): boolean {
+export function looksLike(a: Fine, b: Fine): boolean {
   return (
     a.offenceDate === b.offenceDate &&
     a.driverId === b.driverId &&

@@ -4,8 +4,7 @@ import type { NoticeReading, Proposal } from '@/types/scan';
 import { groupBy } from '@/utils/collections';
 import { formatDecimal } from '@/utils/number';
 import { dayText, parseDay } from '@/utils/parseDay';
-import { newFineInput, readFine, type FineContext, type FineInput, type FineReading } from './fineInput';
-import { matchingFine } from './matchingFine';
+import { looksLike, newFineInput, readFine, type FineContext, type FineInput, type FineReading } from './fineInput';
 import { NOT_SERVED } from './noticeInput';
 
 const isInDoubt = ({ options, unread, doubt }: Proposal<string> & { doubt?: object }): boolean =>
@@ -66,8 +65,6 @@ export interface RowReview extends Pick<FineReading, 'assessment'> {
   twin: Fine | undefined;
 }
 
-const agree = (a: string | null, b: string): boolean => !a || !b || a === b;
-
 /** Which rows can be saved as they are, and which are saved already. A saved fine stands for one row at most. */
 export function reviewRows<Row extends ScannedRow>(rows: readonly Row[], context: FineContext): (Row & RowReview)[] {
   const byDay = groupBy(context.fines, ({ offenceDate }) => offenceDate);
@@ -80,12 +77,10 @@ export function reviewRows<Row extends ScannedRow>(rows: readonly Row[], context
     const asks = (['offence', 'amount', 'notified'] as const).filter(
       (name) => problems[name] || (!confirmed && !input[name] && isInDoubt(reading[name])),
     );
+    const entered = value.assessment.resolved?.fine;
+    // A list does not say who was driving.
     const twin = sameDay.find(
-      (fine) =>
-        !matched.has(fine) &&
-        agree(fine.vehicleId, input.vehicle) &&
-        agree(fine.districtId, input.district) &&
-        matchingFine({ ...input, amount: input.amount ?? '' }, [fine]),
+      (fine) => entered && !matched.has(fine) && looksLike({ ...entered, driverId: fine.driverId }, fine),
     );
     matched.add(twin);
     return { ...row, assessment: value.assessment, details: asks.length ? null : value.details, asks, twin };
