@@ -91,6 +91,36 @@ test.describe('the guide', () => {
     await expect(row(page, '47/1-b')).toContainText('Last known: 6,391 TL (2027)');
   });
 
+  test('a short year is read, words follow the day, and an unfinished date says so', async ({ page, start }) => {
+    await start('/penalties?q=dur ihtarı');
+    await shown(page, 'change-date').click();
+    await shown(page, 'date').fill('15.06.25');
+    await expect(firstCode(page)).toHaveText('47/1-a');
+    await shown(page, 'date').fill('15.06.20');
+    await expect(shown(page, 'empty-state')).toContainText('The list needs a date');
+  });
+
+  test('figures give the band, and open the calculator filled', async ({ page, start }) => {
+    await start('/penalties?q=50 sınırında 54');
+    await expect(shown(page, 'figure-answer')).toHaveText(/54 km\/h, limit 50.*No fine/);
+    await shown(page, 'search-box').fill('40 ton 47,3 ton');
+    await expect(firstCode(page)).toHaveText('65/1-b(b)');
+    await expect(shown(page, 'offence-row').first()).not.toContainText('0 points');
+    await expectAccessible(page);
+    await shown(page, 'figure-answer').click();
+    await expect(shown(page, 'total')).toHaveText('51,132 TL');
+  });
+
+  test('a permit leads to the haulage check, and a UN number to its substance', async ({ page, start }) => {
+    await start('/penalties?q=K1', OFFICER);
+    await shown(page, 'open-haulage').click();
+    await expect(shown(page, 'missing-permit')).toBeVisible();
+    await shown(page, 'back').click();
+    await shown(page, 'search-box').fill('UN 1203');
+    await shown(page, 'open-dangerous-goods').click();
+    await expect(shown(page, 'un-row')).toContainText('1203');
+  });
+
   test('a tap makes a recent and a star a favourite, but a link writes nothing', async ({ page, start }) => {
     await start(offenceLink({ code: '78/1-a' }));
     await expect(shown(page, 'offence-amount')).toBeVisible();
@@ -128,6 +158,8 @@ test.describe('an offence', () => {
     await expect(shown(page, 'offence-amount')).toHaveText('6,391 TL');
     await expect(shown(page, 'discounted-amount')).toHaveText('4,793.25 TL');
     await expect(shown(page, 'calculated')).toBeVisible();
+    await expect(shown(page, 'period-amount')).toHaveCount(0);
+    await shown(page, 'history').click();
     await expect(shown(page, 'period-amount')).toHaveText(['6,391 TL', '5,000 TL', '2,719 TL', '2,167 TL']);
     await shown(page, 'sources').click();
     await expectAccessible(page);
@@ -146,6 +178,41 @@ test.describe('an offence', () => {
     await expect(shown(page, 'offence-input')).toHaveValue('15.06.2026');
     await expect(shown(page, 'amount-input')).toHaveValue('15000.00');
   });
+
+  test('a sanction stands once, and a withdrawal warns a probationary driver by the day’s rule', async ({
+    page,
+    start,
+  }) => {
+    await start(offenceLink({ code: '48/14' }));
+    await expect(page.getByText('Licence cancelled')).toHaveCount(1);
+    await expect(page.getByText('Driver may not drive on')).toHaveCount(1);
+    await expect(shown(page, 'probation-note')).toHaveCount(0);
+    await page.goto(offenceLink({ code: '47/5', date: '2026-07-31' }));
+    await expect(page.getByText('Licence taken 60 days')).toHaveCount(1);
+    await expect(shown(page, 'offence-points')).toHaveText('0');
+    await expect(shown(page, 'probation-note')).toContainText('Any withdrawal cancels a probationary licence');
+    await shown(page, 'change-date').click();
+    await shown(page, 'date').fill('30.07.2026');
+    await expect(shown(page, 'probation-note')).toHaveCount(0);
+  });
+
+  for (const mode of ['driver', 'officer']) {
+    test(`the offence and the stop lead a ${mode} to the procedure card`, async ({ page, start }) => {
+      await start(offenceLink({ code: '48/5' }), { settings: { mode } });
+      await shown(page, 'procedure-row').click();
+      await expect(shown(page, 'procedure-step').first()).toBeVisible();
+      await page.goto(totalLink('91,34/c'));
+      await expect(shown(page, 'procedure-row')).toHaveText([
+        'No insurance',
+        'Vehicle ban and towing',
+        'No inspection',
+      ]);
+      await shown(page, 'procedure-row').last().click();
+      await expect(shown(page, 'procedure-step').first()).toBeVisible();
+      await shown(page, 'back').click();
+      await expect(shown(page, 'stop-line')).toHaveCount(2);
+    });
+  }
 
   test('a bad date and occurrence are explained at their fields, with no amount until they are mended', async ({
     page,

@@ -5,16 +5,19 @@ weights:
     article: kty/128
     source: Karayolları Trafik Yönetmeliği m. 128, 17.04.2015 tarihli değişiklikle
     # The most that each kind of vehicle may weigh. A lower figure in its registration document prevails.
+    # `words` name the vehicle in a search, and the `usual` one is meant where none is named.
     presets:
-      - { kg: 18000, name: { tr: 2 dingilli araç ya da römork, en: 2-axle vehicle or trailer } }
-      - { kg: 25000, name: { tr: 3 dingilli araç, en: 3-axle vehicle } }
+      # By its definition in KTK m. 3.
+      - { kg: 3500, words: [kamyonet, pikap, panelvan], name: { tr: Kamyonet, en: Light truck } }
+      - { kg: 18000, words: [2 dingil, 2 aks, 2 axle], name: { tr: 2 dingilli araç ya da römork, en: 2-axle vehicle or trailer } }
+      - { kg: 25000, words: [3 dingil, 3 aks, 3 axle], name: { tr: 3 dingilli araç, en: 3-axle vehicle } }
       - { kg: 26000, name: { tr: "3 dingilli araç, lastik ve süspansiyon şartını taşıyan", en: "3-axle vehicle meeting the tyre and suspension terms" } }
       - { kg: 28000, name: { tr: 3 dingilli yarı römorklu araç ya da körüklü otobüs, en: 3-axle semi-trailer combination or articulated bus } }
-      - { kg: 32000, name: { tr: 4 dingilli araç, en: 4-axle rigid vehicle } }
-      - { kg: 36000, name: { tr: 4 dingilli römorklu ya da yarı römorklu araç, en: 4-axle combination } }
+      - { kg: 32000, words: [4 dingil, 4 aks, 4 axle, kırkayak], name: { tr: 4 dingilli araç, en: 4-axle rigid vehicle } }
+      - { kg: 36000, words: [4 dingilli tır, 4 dingilli katar], name: { tr: 4 dingilli römorklu ya da yarı römorklu araç, en: 4-axle combination } }
       - { kg: 38000, name: { tr: "4 dingilli, yarı römork dingil grubu 20 ton", en: "4-axle combination with a 20 t semi-trailer axle group" } }
-      - { kg: 40000, name: { tr: 5 ya da daha çok dingilli katar, en: Combination with 5 or more axles } }
-      - { kg: 44000, name: { tr: 40 ft konteyner taşıyan 3 dingilli çekici, en: 3-axle tractor unit with a 40 ft container } }
+      - { kg: 40000, usual: true, words: [5 dingil, 6 dingil, 5 aks, 5 axle, tır, çekici, dorse], name: { tr: 5 ya da daha çok dingilli katar, en: Combination with 5 or more axles } }
+      - { kg: 44000, words: [konteyner], name: { tr: 40 ft konteyner taşıyan 3 dingilli çekici, en: 3-axle tractor unit with a 40 ft container } }
     axle: { singleKg: 10000, drivenKg: 11500, offence: 65/1-c }
 
 tolerance:

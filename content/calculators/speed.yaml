@@ -7,19 +7,22 @@ limits:
     source: Karayolları Trafik Yönetmeliği m. 100, 03.07.2026 tarihli metin
     # km/h taken off for a trailer or semi-trailer, for the vehicles marked `trailer: true`.
     trailerReduction: 10
+    # The most by which a limit in a settlement may be raised.
+    townRaise: 32
     # km/h where no sign says otherwise. `barred`: may not enter. `by-permit`: only with the road authority's permit.
+    # `words` name the vehicle in a search.
     vehicles:
       - { id: car, name: { tr: Otomobil, en: Car }, trailer: true, town: 50, twoWay: 90, divided: 110, motorway: 120 }
-      - { id: bus, name: { tr: "Minibüs, otobüs", en: "Minibus, bus" }, trailer: true, town: 50, twoWay: 80, divided: 90, motorway: 100 }
-      - { id: light-truck, name: { tr: Kamyonet, en: Light truck }, trailer: true, town: 50, twoWay: 80, divided: 85, motorway: 95 }
-      - { id: panel-van, name: { tr: Panelvan, en: Panel van }, trailer: true, town: 50, twoWay: 85, divided: 100, motorway: 110 }
-      - { id: truck, name: { tr: "Kamyon, çekici", en: "Truck, tractor unit" }, trailer: true, town: 50, twoWay: 80, divided: 85, motorway: 90 }
-      - { id: motorcycle, name: { tr: Motosiklet (L3), en: Motorcycle (L3) }, trailer: true, town: 50, twoWay: 80, divided: 90, motorway: 100 }
+      - { id: bus, words: [minibüs, otobüs, dolmuş, minibus, coach], name: { tr: "Minibüs, otobüs", en: "Minibus, bus" }, trailer: true, town: 50, twoWay: 80, divided: 90, motorway: 100 }
+      - { id: light-truck, words: [kamyonet, pikap], name: { tr: Kamyonet, en: Light truck }, trailer: true, town: 50, twoWay: 80, divided: 85, motorway: 95 }
+      - { id: panel-van, words: [panelvan], name: { tr: Panelvan, en: Panel van }, trailer: true, town: 50, twoWay: 85, divided: 100, motorway: 110 }
+      - { id: truck, words: [kamyon, çekici, tır, lorry, truck], name: { tr: "Kamyon, çekici", en: "Truck, tractor unit" }, trailer: true, town: 50, twoWay: 80, divided: 85, motorway: 90 }
+      - { id: motorcycle, words: [motosiklet, motor], name: { tr: Motosiklet (L3), en: Motorcycle (L3) }, trailer: true, town: 50, twoWay: 80, divided: 90, motorway: 100 }
       - { id: tricycle, name: { tr: "Sepetli, üç ya da dört tekerlekli motosiklet", en: "Sidecar, tricycle or quadricycle" }, trailer: true, town: 50, twoWay: 70, divided: 80, motorway: 80 }
-      - { id: moped, name: { tr: "Motorlu bisiklet, bisiklet", en: "Moped, bicycle" }, trailer: true, town: 30, twoWay: 45, divided: 45, motorway: barred }
-      - { id: dangerous-goods, name: { tr: Tehlikeli madde yüklü araç, en: Loaded with dangerous goods }, trailer: false, town: 30, twoWay: 50, divided: 60, motorway: 70 }
+      - { id: moped, words: [motorlu bisiklet, moped, mobilet], name: { tr: "Motorlu bisiklet, bisiklet", en: "Moped, bicycle" }, trailer: true, town: 30, twoWay: 45, divided: 45, motorway: barred }
+      - { id: dangerous-goods, words: [tehlikeli madde, ADR], name: { tr: Tehlikeli madde yüklü araç, en: Loaded with dangerous goods }, trailer: false, town: 30, twoWay: 50, divided: 60, motorway: 70 }
       - { id: special-permit, name: { tr: Özel izin belgeli araç, en: Vehicle on a special permit }, trailer: false, town: 30, twoWay: 50, divided: 50, motorway: 60 }
-      - { id: farm-tractor, name: { tr: Lastik tekerlekli traktör, en: Farm tractor }, trailer: false, town: 20, twoWay: 30, divided: 40, motorway: barred }
+      - { id: farm-tractor, words: [traktör], name: { tr: Lastik tekerlekli traktör, en: Farm tractor }, trailer: false, town: 20, twoWay: 30, divided: 40, motorway: barred }
       - { id: towing, name: { tr: Arızalı araç çeken, en: Towing a broken vehicle }, trailer: false, town: 20, twoWay: 20, divided: 30, motorway: 40 }
       - { id: towing-no-brakes, name: { tr: Freni bozuk araç çeken, en: Towing a vehicle with failed brakes }, trailer: false, town: 15, twoWay: 15, divided: 15, motorway: 15 }
       - { id: machine, name: { tr: İş makinesi, en: Construction machine }, trailer: true, town: 20, twoWay: 20, divided: 20, motorway: by-permit }

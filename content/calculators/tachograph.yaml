@@ -1,6 +1,11 @@
 # Driving and rest times, in hours (0.75 is 45 minutes). Each list is a dated series, oldest first.
 # A new regulation is due by 2027-02-27 (KTK m. 31, Geçici m. 27): add it as a further entry under `domestic`.
 
+# The vehicles whose drivers are fined: goods vehicles above `kg`, and passenger vehicles above `seats` with the driver's.
+scope:
+  - { from: "2025-01-01", article: kty/98, source: Karayolları Trafik Yönetmeliği m. 98/A, kg: 3500, seats: 9 }
+  - { from: "2026-02-27", article: 2918/31, source: "KTK m. 49/1 ve 31/1-b, 7574 sayılı Kanunla değişik metin", kg: 3500, seats: 17 }
+
 domestic:
   - from: "2025-01-01"
     article: kty/98

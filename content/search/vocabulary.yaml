@@ -63,10 +63,10 @@
 - offences: ["21/1"]
   common: 1
   phrases: >-
-    tescilsiz araç, ruhsatsız araç, kayıtsız araç, ruhsatsız motor, evraksız motosiklet, tescilsiz elektrikli
-    bisiklet moped, plakası çıkmamış sıfır araç, trafiğe kaydı yok, tescilsiz traktör römork, çekme belgeli araçla
-    trafiğe çıkmak, trafikten çekilmiş araç, trafikten men edilen aracı kullanmak, bağlı araçla yola çıkmak,
-    unregistered car
+    tescilsiz araç, ruhsatsız araç, kayıtsız araç, ruhsatsız motor, evraksız motosiklet, tescilsiz elektrikli bisiklet
+    moped, plakası çıkmamış sıfır araç, trafiğe kaydı yok, tescilsiz traktör römork, çekme belgeli araçla trafiğe
+    çıkmak, trafikten çekilmiş araç, trafikten men edilen aracı kullanmak, bağlı araçla yola çıkmak, unregistered car,
+    bağlanan aracı kullanmak, men edilmiş araçla yola devam, tescilsiz dorse, tescilsiz iş makinesi
 
 - offences: ["21/5"]
   common: 1
@@ -123,13 +123,14 @@
 - offences: ["23/4"]
   common: 2
   phrases: >-
-    plakasız, plakasız araç, plakasız motor, plaka takmamak, plakası yok, plakayı sökmek, plakaları çıkarıp gezmek,
-    no plates
+    plakasız, plakasız araç, plakasız motor, plaka takmamak, plakası yok, plakayı sökmek, plakaları çıkarıp gezmek, no
+    plates, dorse plakasız, römorkun plakası yok
 
 - offences: ["23/5-a"]
   common: 1
   phrases: >-
-    başka aracın plakasını takmak, başkasının plakası, çalıntı plaka, ikiz plaka, plaka değiştirmek, stolen plate
+    başka aracın plakasını takmak, başkasının plakası, çalıntı plaka, ikiz plaka, plaka değiştirmek, stolen plate,
+    change araç
 
 - offences: ["23/5-b"]
   common: 2
@@ -156,8 +157,10 @@
 - offences: ["26/1"]
   common: 0
   phrases: >-
-    ayırım işareti yok, taksi levhası yok, okul taşıtı yazısı yok, uzun araç levhası, arka işaret levhası, ticari
-    araç kuşağı, kapıda plaka yazısı yok, sürücü adayı yazısı
+    ayırım işareti yok, taksi levhası yok, okul taşıtı yazısı yok, uzun araç levhası, arka işaret levhası, ticari araç
+    kuşağı, kapıda plaka yazısı yok, sürücü adayı yazısı, reflektif şerit yok, reflektif bant, kontur işaretleme, ağır
+    ve uzun araç levhası yok, dorsede arka levha yok, hız etiketi yok, dara ve azami ağırlık yazısı yok, yavaş giden
+    araç üçgeni
 
 - offences: ["26/2"]
   common: 3
@@ -186,23 +189,24 @@
 - offences: ["30/1-a"]
   common: 3
   phrases: >-
-    kabak lastik, lastik, aşınmış lastik, lastik diş derinliği, dişsiz lastik, eski yıpranmış lastik, patlak
-    lastikle gitmek, çivili lastik, lastik ebadı uygun değil, far yanmıyor, farım bozuk, far patlak, tek far, tek
-    göz, kırık far, ampul patlamış, stop lambası yanmıyor, stop kırık, fren lambası arızalı, sinyal lambası bozuk,
-    sinyal çalışmıyor, fren tutmuyor, freni arızalı, bald tyres, worn tires, broken headlight, brake light, kel
-    lastik, lastikler bitik, farın biri sönük, arka lamba kırık, park lambası yanmıyor, balata fren arızası
+    kabak lastik, lastik, aşınmış lastik, lastik diş derinliği, dişsiz lastik, eski yıpranmış lastik, patlak lastikle
+    gitmek, çivili lastik, lastik ebadı uygun değil, far yanmıyor, farım bozuk, far patlak, tek far, tek göz, kırık
+    far, ampul patlamış, stop lambası yanmıyor, stop kırık, fren lambası arızalı, sinyal lambası bozuk, sinyal
+    çalışmıyor, fren tutmuyor, freni arızalı, bald tyres, worn tires, broken headlight, brake light, kel lastik,
+    lastikler bitik, farın biri sönük, arka lamba kırık, park lambası yanmıyor, balata fren arızası, dorse lambaları
+    yanmıyor, römorkta stop lambası yok, dorse freni tutmuyor, hava kaçağı, lastikte tel çıkmış
 
 - offences: ["30/1-b"]
   common: 3
   phrases: >-
-    cam filmi, film, siyah cam, koyu cam, renkli cam, karartılmış cam, ön cama film çektirmek, aynalı film, cama
-    perde takmak, ön cam çatlak, kırık cam, ayna yok, aynasız motor, dikiz aynası kırık, yan ayna, silecek
-    çalışmıyor, korna çalışmıyor, havalı korna, tampon yok, tamponsuz, çamurluk yok, hasarlı araçla trafiğe çıkmak,
-    egzoz dumanı, kara duman atmak, duman atan araç, egzoz patlak, egzoz, egzoz emisyon, egzoz pulu, egzoz
-    muayenesi, aynaya süs asmak, görüşü engelleyen aksesuar, ön koruma demiri, plaka lambası yanmıyor, kilometre
-    göstergesi bozuk, teknik şartlara aykırı araç, window tint, tinted windows, cracked windscreen, mirror, smoke,
-    zifiri cam, camları filmli, kaputu kapısı olmayan araç, kaportası ezik hasarlı, bakımsız araç, kırık tampon,
-    camsız araç,  yağ damlatan araç, torpidoya eşya koymak, ayna sökmek
+    cam filmi, film, siyah cam, koyu cam, renkli cam, karartılmış cam, ön cama film çektirmek, aynalı film, cama perde
+    takmak, ön cam çatlak, kırık cam, ayna yok, aynasız motor, dikiz aynası kırık, yan ayna, silecek çalışmıyor, korna
+    çalışmıyor, havalı korna, tampon yok, tamponsuz, çamurluk yok, hasarlı araçla trafiğe çıkmak, egzoz dumanı, kara
+    duman atmak, duman atan araç, egzoz patlak, egzoz, egzoz emisyon, egzoz pulu, egzoz muayenesi, aynaya süs asmak,
+    görüşü engelleyen aksesuar, ön koruma demiri, plaka lambası yanmıyor, kilometre göstergesi bozuk, teknik şartlara
+    aykırı araç, window tint, tinted windows, cracked windscreen, mirror, smoke, zifiri cam, camları filmli, kaputu
+    kapısı olmayan araç, kaportası ezik hasarlı, bakımsız araç, kırık tampon, camsız araç, yağ damlatan araç,
+    torpidoya eşya koymak, ayna sökmek, paçalık tozluk yok, yan işaret lambası yanmıyor, kamyon siyah duman
 
 - offences: ["31/1-a"]
   common: 2
@@ -216,7 +220,8 @@
   common: 2
   phrases: >-
     takograf, takograf yok, takografsız, takograf bozuk, takograf arızalı, takograf çalışmıyor, takograf kâğıdı
-    takmamak, dijital takograf, takometre, tako, tachograph
+    takmamak, dijital takograf, takometre, tako, tachograph, takograf diski yok, takograf çalıştırmamak, takograf
+    takılı değil, takograf kapalı
 
 - offences: ["31/1-c"]
   common: 1
@@ -227,7 +232,8 @@
 - offences: ["31/1-d"]
   common: 1
   phrases: >-
-    hız sınırlayıcı, hız sınırlayıcı yok, hız limitörü, hız kesici iptal, limitör söktürmek, speed limiter
+    hız sınırlayıcı, hız sınırlayıcı yok, hız limitörü, hız kesici iptal, limitör söktürmek, speed limiter, hız
+    sınırlayıcı devre dışı, hız sınırlayıcı bozuk, hız limitleyici
 
 - offences: ["31/2"]
   common: 0
@@ -238,18 +244,22 @@
   common: 1
   phrases: >-
     takografa mıknatıs koymak, mıknatıs, takograf hilesi, takografa müdahale, takografla oynamak, takograf aparatı
-    düzeneği, takograf mührü kopuk, hileli taksimetre, taksimetreyle oynamak, tachograph magnet
+    düzeneği, takograf mührü kopuk, hileli taksimetre, taksimetreyle oynamak, tachograph magnet, takograf mühürsüz,
+    takograf mührü sökülmüş, takograf manipülasyonu, takograf sensörüne müdahale, takograf kesici anahtar, takograf
+    yazılımı, hız sınırlayıcıya müdahale
 
 - offences: ["31/4-a"]
   common: 2
   phrases: >-
     kartsız sürmek, takograf kartı takmamak, sürücü kartı yok, takograf kartının süresi dolmuş, şoför kartını
-    çıkarmak, dijital kart, driver card
+    çıkarmak, dijital kart, driver card, takograf kartı yok, kart takılı değil, kartı çıkarıp sürmek, sürücü kartı
+    bozuk, kayıp takograf kartı
 
 - offences: ["31/4-b"]
   common: 1
   phrases: >-
-    başkasının kartını takmak, çift kart kullanmak, iki kartla gitmek, arkadaşın sürücü kartı, yedek kart
+    başkasının kartını takmak, çift kart kullanmak, iki kartla gitmek, arkadaşın sürücü kartı, yedek kart, başka
+    şoförün kartı, diğer şoförün kartı takılı
 
 - offences: ["31/5"]
   common: 0
@@ -259,17 +269,20 @@
 - offences: ["31/14:use"]
   common: 0
   phrases: >-
-    takografı yanlış kullanmak, takograf çıktısı vermemek, manuel giriş
+    takografı yanlış kullanmak, takograf çıktısı vermemek, manuel giriş, takograf rulosu yok, takograf saati yanlış,
+    takograf modu yanlış
 
 - offences: ["31/14:calibration"]
   common: 0
   phrases: >-
-    takograf kalibrasyonu, takograf muayenesi, takograf ayarı
+    takograf kalibrasyonu, takograf muayenesi, takograf ayarı, kalibrasyon süresi geçmiş, kalibrasyonsuz takograf,
+    takograf damgası
 
 - offences: ["31/14:records"]
   common: 0
   phrases: >-
-    takograf verisi indirmemek, takograf kayıtlarını saklamamak, takograf arşivi
+    takograf verisi indirmemek, takograf kayıtlarını saklamamak, takograf arşivi, takograf kaydı yok, 28 günlük kayıt
+    yok, geçmiş günlerin takograf kayıtları, takograf kayıtlarını ibraz etmemek
 
 - offences: ["32/1"]
   common: 2
@@ -285,7 +298,8 @@
     yay kesmek, araç alçaltma, havalı süspansiyon, air, coilover, spoiler, rüzgârlık kanat, body kit, geniş çelik
     jant, taşan jant, kamber, spacer, yazılım chip tuning, karavana çevirmek, koltuk sökmek, kasa uzatma, araç
     yükseltme, katalizör iptali, teknik değişiklik, modified car, lowered suspension, araba indirme, süspansiyon
-    değişikliği, ruhsata aykırı değişiklik, tampon eki, difüzör, kapı değişikliği, lastik jant büyütme
+    değişikliği, ruhsata aykırı değişiklik, tampon eki, difüzör, kapı değişikliği, lastik jant büyütme, AdBlue iptali,
+    DPF EGR iptali, ilave yakıt deposu, ilave dingil, kasa yükseltme, ilave kapak, şasi uzatma
 
 - offences: ["32/3-b", "32/3"]
   common: 3
@@ -306,7 +320,8 @@
     muayene, muayenesiz, muayenesi yok, muayenesi geçmiş, muayene süresi doldu, muayenem bitti, muayene gecikmesi,
     muayeneyi geciktirmek, muayene yaptırmamak, muayenesi yapılmamış aracı trafiğe çıkarmak, muayeneye gitmemek,
     muayene tarihi geçti, muayene randevum var, fenni muayene, vize, vizesiz, vizesi geçmiş, vizesi bitmiş araç,
-    TÜVTÜRK, tüv, muayenesiz motor, muayenesiz traktör, MOT, inspection expired
+    TÜVTÜRK, tüv, muayenesiz motor, muayenesiz traktör, MOT, inspection expired, dorse muayenesiz, römork muayenesi
+    yok
 
 - offences: ["34/b"]
   common: 1
@@ -339,7 +354,8 @@
   phrases: >-
     ehliyeti alınmışken sürmek, el konulan ehliyetle araç kullanmak, el konulmuş ehliyet, ehliyetime el konuldu yine
     sürdüm, ehliyeti kaptırdım araç kullanırsam, ehliyeti alkolden alınmış sürücü, cezalı ehliyetle sürmek, ehliyet
-    askıdayken, ehliyet emniyetteyken, geçici olarak geri alınan sürücü belgesi, suspended licence
+    askıdayken, ehliyet emniyetteyken, geçici olarak geri alınan sürücü belgesi, suspended licence, ehliyetine el
+    konulmuş şoför, ehliyeti geri alınmış sürücü
 
 - offences: ["36/3-c"]
   common: 2
@@ -359,7 +375,8 @@
     ehliyet sınıfı yetersiz, yetersiz ehliyet, sınıf dışı araç kullanmak, farklı sınıf ehliyet, B ehliyetle motor
     sürmek, araba ehliyetiyle motosiklet, B sınıfıyla kamyon kullanmak, B ehliyetle minibüs otobüs, A1 A2 ehliyetle
     büyük motor, 125 cc, otomatik ehliyetle manuel kullanmak, düz vites, motor ehliyetim yok, ehliyetim yetmiyor,
-    römork karavan ehliyeti, wrong licence class
+    römork karavan ehliyeti, wrong licence class, C ehliyetle tır, CE sınıfı yok, D sınıfı olmadan otobüs, operatör
+    belgesi yok, G sınıfı iş makinesi
 
 - offences: ["39/3"]
   common: 2
@@ -593,17 +610,19 @@
 - offences: ["49/3-d"]
   common: 1
   phrases: >-
-    günlük dinlenme, dinlenmeden sürmek, istirahat etmemek, 11 saat dinlenme, yatış süresi
+    günlük dinlenme, dinlenmeden sürmek, istirahat etmemek, 11 saat dinlenme, yatış süresi, günlük dinlenme eksik,
+    yetersiz dinlenme, saat dinlenmiş
 
 - offences: ["49/3-e"]
   common: 1
   phrases: >-
-    hafta tatili kullanmamak, haftalık istirahat
+    hafta tatili kullanmamak, haftalık istirahat, haftalık dinlenme yapmamış, 7 gün aralıksız çalışmak, 45 saat
+    dinlenme
 
 - offences: ["49/5"]
   common: 1
   phrases: >-
-    ikinci şoför yok, yedek şoför, çift şoför, tek şoförle uzun yol
+    ikinci şoför yok, yedek şoför, çift şoför, tek şoförle uzun yol, ikinci kaptan yok, tek kaptan
 
 - offences: ["51/2-*"]
   common: 3
@@ -988,33 +1007,46 @@
   phrases: >-
     fazla yük, aşırı yük, tonaj, tonaj fazlası, tonaj aşımı, istiap haddi, istiap haddini aşmak, kantar, kantarda
     fazla çıktı, azami yüklü ağırlık, yük fazlası, ton fazla, kilo fazlası, ağır yüklemek, kamyonete fazla yük,
-    overload, overweight
+    overload, overweight, tonajlı araç, fazla tonaj, ağırlık aşımı, tartıda fazla, kantar toleransı, yük sınırını
+    aşmak
+
+- offences: ["65/1-b(e)"]
+  common: 2
+  phrases: >-
+    yüzde yirmi beş üstü yük, yüzde 25 üzeri tonaj
 
 - offences: ["65/1-c"]
   common: 1
   phrases: >-
-    dingil ağırlığı, dingil aşımı, aks yükü, axle load
+    dingil ağırlığı, dingil aşımı, aks yükü, axle load, dingil, dingil ton, dingilde ton fazla çıktı, dingil kg,
+    tahrikli dingil ton, tek dingil, çift dingil, tandem, aks ton, aks ağırlığı, dingil yükü, dingil başına yük,
+    dingil tonajı, dingil kaçığı
 
 - offences: ["65/1-d"]
   common: 1
   phrases: >-
-    tehlikeli yükleme, hatalı yükleme, uygunsuz yük
+    tehlikeli yükleme, hatalı yükleme, uygunsuz yük, damper açık gitmek, damperi kalkık kamyon, kasa kapağı açık
 
 - offences: ["65/1-e"]
   common: 1
   phrases: >-
     tehlikeli madde taşımak, ADR, yanıcı patlayıcı madde, bidonla benzin taşımak, tüp taşımak, akaryakıt tankeri,
-    kimyasal yük, tehlikeli madde belgesi, tehlikeli madde izin belgesi, ADR izni, dangerous goods, hazmat
+    kimyasal yük, tehlikeli madde belgesi, tehlikeli madde izin belgesi, ADR izni, dangerous goods, hazmat, asit
+    taşımak, LPG tankeri, havai fişek nakli, tehlikeli yük
 
 - offences: ["65/1-f", "65/1-l"]
   common: 1
   phrases: >-
-    özel yük izni, özel izin belgesi yok, bölünemez yük, lowbed, eskortsuz ağır nakliye, abnormal load
+    özel yük izni, özel izin belgesi yok, bölünemez yük, lowbed, eskortsuz ağır nakliye, abnormal load, öncü araç yok,
+    artçı araç yok, eskort yok, refakat aracı, gabari dışı yük izni yok, özel yük taşıma izin belgesi, özel izinli
+    yükte güzergâh dışı, rüzgâr türbini kanadı, izinsiz iş makinesi nakli
 
 - offences: ["65/1-g*"]
   common: 1
   phrases: >-
-    gabari, gabari aşımı, yükseklik sınırı, yüksek yük, geniş yük, uzun yük, kasadan taşan yük, oversize
+    gabari, gabari aşımı, yükseklik sınırı, yüksek yük, geniş yük, uzun yük, kasadan taşan yük, oversize, gabari dışı,
+    yükseklik 4 metre üstü, genişlik aşımı, uzunluk aşımı, boyut aşımı, yandan taşan yük, arkadan taşan yük, üst
+    geçide takılan yük
 
 - offences: ["65/1-g:operator"]
   common: 2
@@ -1026,7 +1058,9 @@
   common: 2
   phrases: >-
     branda, brandasız, branda çekmemek, yükü bağlamamak, yük dökmek, yük düşürmek, yükün düşmesi, yükün üstünü
-    örtmemek, hafriyat kamyonu, kum mıcır saçmak, spanzet, yük emniyeti, beton mikseri akıtıyor, unsecured load
+    örtmemek, hafriyat kamyonu, kum mıcır saçmak, spanzet, yük emniyeti, beton mikseri akıtıyor, unsecured load, yük
+    sabitlenmemiş, yük bağlı değil, gergi kayışı yok, tomruk bağlanmamış, rulo sac, mermer blok, yük kaymış, çadırsız,
+    yola yük saçmak
 
 - offences: ["65/1-h-2"]
   common: 1
@@ -1036,8 +1070,8 @@
 - offences: ["65/1-i"]
   common: 1
   phrases: >-
-    dengesiz yük, sarkan yük, bagajdan taşan eşya, tavanda eşya taşımak, araç üstünde yük, tavana eşya bağlamak,
-    saman yükü, port bagaj
+    dengesiz yük, sarkan yük, bagajdan taşan eşya, tavanda eşya taşımak, araç üstünde yük, tavana eşya bağlamak, saman
+    yükü, port bagaj, taşan yükte kırmızı bez yok, yükte kırmızı bayrak yok, çıkıntılı yük, yük yana yatmış
 
 - offences: ["65/1-j"]
   common: 1
@@ -1054,7 +1088,7 @@
   common: 2
   phrases: >-
     kantara girmemek, kantardan kaçmak, kantarı pas geçmek, tartıya girmemek, denetim istasyonuna girmemek,
-    weighbridge
+    weighbridge, kantar ihlali, kantara uğramamak, kantar ikazına uymamak
 
 - offences: ["65/4-b"]
   common: 1
@@ -1377,10 +1411,11 @@
 - offences: ["91"]
   common: 3
   phrases: >-
-    sigorta, sigortasız, sigortasız araç, trafik sigortası, sigortası yok, sigortam bitmiş, sigortanın süresi
-    geçmiş, sigorta yaptırmamak, sigortayı yenilemeyi unuttum, zorunlu mali sorumluluk sigortası, mali mesuliyet,
-    ZMSS, ZMMS, poliçe yok, kasko, kaskosuz, poliçesi bitmiş, sigortasız motor, sigortasız kaza, yeşil kart, no
-    insurance, uninsured, zorunlu trafik, zorunlu sigorta, sigortadan araç bağlanması, yeni aldığım aracın sigortası
+    sigorta, sigortasız, sigortasız araç, trafik sigortası, sigortası yok, sigortam bitmiş, sigortanın süresi geçmiş,
+    sigorta yaptırmamak, sigortayı yenilemeyi unuttum, zorunlu mali sorumluluk sigortası, mali mesuliyet, ZMSS, ZMMS,
+    poliçe yok, kasko, kaskosuz, poliçesi bitmiş, sigortasız motor, sigortasız kaza, yeşil kart, no insurance,
+    uninsured, zorunlu trafik, zorunlu sigorta, sigortadan araç bağlanması, yeni aldığım aracın sigortası, yabancı
+    plakalı araç sigortasız, sınır sigortası
 
 - offences: ["94"]
   common: 0
@@ -1437,7 +1472,7 @@
   common: 2
   phrases: >-
     amacı dışında kullanmak, hususi araçla ticari iş yapmak, otomobille yük taşımak, yük aracında yolcu taşımak,
-    panelvanda yolcu, tescil amacı dışında, özel araçla kargo dağıtmak
+    panelvanda yolcu, tescil amacı dışında, özel araçla kargo dağıtmak, kamyonetle yolcu taşımak
 
 - offences: ["Ek-2/3-a"]
   common: 3
@@ -1486,17 +1521,19 @@
   common: 2
   phrases: >-
     yetki belgesi, yetki belgesi yok, yetki belgesiz taşıma, yetki belgesinin süresi dolmuş, yetki belgesi iptal
-    edilmiş, K belgesi, K belgesi yok, K1, K2, K3, D1, D2, D3, D4, C2, C3, B2, B3, L1, L2, M1, M2, N1, N2, P1, P2,
-    R1, R2, K1 belgesi yok, K2 belgesi yok, D2 belgesi yok, D4 belgesi yok, C2 belgesi yok, A1 yetki belgesi, B1
-    yetki belgesi, C1 yetki belgesi, K2 ile ticari yük, K2 ile başkasının yükünü taşımak, belge kapsamı dışında
-    taşıma, belgesiz nakliye, korsan nakliyat, evden eve nakliyat, şehirler arası belgesiz yolcu taşımak, otobüste
-    kargo taşımak, taşıma belgesi, Ulaştırma Bakanlığı cezası, haulage licence, operator licence
+    edilmiş, K belgesi, K belgesi yok, K1, K2, K3, D1, D2, D3, D4, C2, C3, B2, B3, L1, L2, M1, M2, N1, N2, P1, P2, R1,
+    R2, K1 belgesi yok, K2 belgesi yok, D2 belgesi yok, D4 belgesi yok, C2 belgesi yok, A1 yetki belgesi, B1 yetki
+    belgesi, C1 yetki belgesi, K2 ile ticari yük, K2 ile başkasının yükünü taşımak, belge kapsamı dışında taşıma,
+    belgesiz nakliye, korsan nakliyat, evden eve nakliyat, şehirler arası belgesiz yolcu taşımak, otobüste kargo
+    taşımak, taşıma belgesi, Ulaştırma Bakanlığı cezası, haulage licence, operator licence, K 1 belgesi, K 2 belgesi,
+    K 3 belgesi, D 1 belgesi, D 2 belgesi, C 2 belgesi, L 1 belgesi, K1’siz, belgesiz kamyon, belgesiz yük taşımak,
+    belgesiz tur otobüsü, belgesiz kargo, yetki belgesi yenilenmemiş, faaliyeti durdurulmuş firma
 
 - offences: ["4925/26-a:vehicle"]
   common: 1
   phrases: >-
     taşıt kartı yok, taşıt kartı, araç belgeye ekli değil, araç yetki belgesine kayıtlı değil, kamyon K1 belgesine
-    işlenmemiş, taşıt belgesi
+    işlenmemiş, taşıt belgesi, taşıt kartsız araç, taşıt kartının süresi dolmuş, kiralık araç belgeye eklenmemiş
 
 - offences: ["4925/26-b"]
   common: 0
@@ -1517,7 +1554,8 @@
   common: 1
   phrases: >-
     biletsiz yolcu, bilet kesmemek, taşıma senedi yok, irsaliyesiz yük, irsaliye yok, sevk irsaliyesi, taşıma
-    irsaliyesi, CMR, yolcu listesi, taşıma sözleşmesi yok, consignment note
+    irsaliyesi, CMR, yolcu listesi, taşıma sözleşmesi yok, consignment note, faturasız yük, ambar tesellüm fişi,
+    sözleşmesiz tur, listede olmayan yolcu
 
 - offences: ["4925/26-d:3-4"]
   common: 0
@@ -1533,8 +1571,9 @@
   common: 1
   phrases: >-
     psikoteknik, psikoteknik belgesi yok, psikotekniksiz, psikoteknik raporunun süresi dolmuş, sefere uygunsuz araç
-    göndermek, yeterli şoför bulundurmamak, yedek şoför yok, koltuk ferdi kaza sigortası, koltuk sigortası yok,
-    dorse yetki belgesine kayıtlı değil, taşıt kartı araçta değil
+    göndermek, yeterli şoför bulundurmamak, yedek şoför yok, koltuk ferdi kaza sigortası, koltuk sigortası yok, dorse
+    yetki belgesine kayıtlı değil, taşıt kartı araçta değil, şoförün yaş sınırı, 66 yaş üstü şoför, şoförün SGK kaydı
+    yok, şoförün sağlık raporu yok
 
 - offences: ["4925/26-e:6"]
   common: 0
@@ -1617,7 +1656,8 @@
 - offences: ["4925/26-m"]
   common: 0
   phrases: >-
-    denetimde evrak göstermemek, taşıma evrakını ibraz etmemek, U-ETDS
+    denetimde evrak göstermemek, taşıma evrakını ibraz etmemek, U-ETDS, UETDS bildirimi yapılmamış, U-ETDS kaydı yok,
+    sefer bildirimi yok, denetçiye belge vermemek
 
 - offences: ["TMY-18/1-b", "TMY-22/1-m", "TMY-23/1-n"]
   common: 1
@@ -1633,13 +1673,15 @@
 - offences: ["TMY-18/1-d", "TMY-22/1-ç", "TMY-23/1-f"]
   common: 1
   phrases: >-
-    turuncu plaka, turuncu plaka yok, turuncu levha, ADR levhası, ADR plakası, tehlike ikaz levhası, tehlike
-    etiketi, UN numarası, Kemler kodu, placard
+    turuncu plaka, turuncu plaka yok, turuncu levha, ADR levhası, ADR plakası, tehlike ikaz levhası, tehlike etiketi,
+    UN numarası, Kemler kodu, placard, tankerde levha yok, asit kimyasal yükte levha yok, akaryakıt LPG tankerinde
+    etiket yok
 
 - offences: ["TMY-22/1-e", "TMY-23/1-l"]
   common: 0
   phrases: >-
-    ADR çantası, ADR seti, ADR ekipmanı eksik, göz yıkama sıvısı, drenaj örtüsü
+    ADR çantası, ADR seti, ADR ekipmanı eksik, göz yıkama sıvısı, drenaj örtüsü, ADR teçhizatı yok, tankerde takoz
+    kürek yok, tankerde koruyucu ekipman yok
 
 - offences: ["TMY-22/1-f", "TMY-23/1-m"]
   common: 0
@@ -1765,7 +1807,7 @@
 - offences: ["TMY-22/1-c"]
   common: 0
   phrases: >-
-    tank muayenesi, tanker basınç testi
+    tank muayenesi, tanker basınç testi, tank testi süresi geçmiş, tankın periyodik muayenesi yok, sızdırmazlık testi
 
 - offences: ["TMY-22/1"]
   common: 0
@@ -1775,7 +1817,7 @@
 - offences: ["TMY-22/1:checks"]
   common: 0
   phrases: >-
-    tankerde sızıntı, boş temizlenmemiş tanker evrakı
+    tankerde sızıntı, boş temizlenmemiş tanker evrakı, tanker sızdırıyor, tanktan kaçak
 
 - offences: ["TMY-23/1-b"]
   common: 0
@@ -1786,7 +1828,7 @@
   common: 0
   phrases: >-
     ADR tünel yasağı, tehlikeli madde ile tünele girmek, tehlikeli madde güzergâhı, tanker köprü yasağı, sızdıran
-    tankerle yola devam
+    tankerle yola devam, tankerde sigara içmek, tehlikeli madde aracında yolcu
 
 - offences: ["TMY-24/1"]
   common: 0

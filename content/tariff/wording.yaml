@@ -853,8 +853,8 @@
     en: "Speeding by 6-10 km/h in a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-a-2":
   title:
@@ -862,8 +862,8 @@
     en: "Speeding by 11-15 km/h in a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-a-3":
   title:
@@ -871,8 +871,8 @@
     en: "Speeding by 16-20 km/h in a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-a-4":
   title:
@@ -880,8 +880,8 @@
     en: "Speeding by 21-25 km/h in a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-a-5":
   title:
@@ -889,8 +889,8 @@
     en: "Speeding by 26-35 km/h in a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-a-6":
   title:
@@ -898,8 +898,8 @@
     en: "Speeding by 36-45 km/h in a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-a-7":
   title:
@@ -907,8 +907,8 @@
     en: "Speeding by 46-55 km/h in a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-a-8":
   title:
@@ -916,8 +916,8 @@
     en: "Speeding by 56-65 km/h in a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-a-9":
   title:
@@ -925,8 +925,8 @@
     en: "Speeding by 66 km/h or more in a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-b-1":
   title:
@@ -934,8 +934,8 @@
     en: "Speeding by 11-15 km/h outside a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-b-2":
   title:
@@ -943,8 +943,8 @@
     en: "Speeding by 16-20 km/h outside a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-b-3":
   title:
@@ -952,8 +952,8 @@
     en: "Speeding by 21-25 km/h outside a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-b-4":
   title:
@@ -961,8 +961,8 @@
     en: "Speeding by 26-30 km/h outside a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-b-5":
   title:
@@ -970,8 +970,8 @@
     en: "Speeding by 31-40 km/h outside a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-b-6":
   title:
@@ -979,8 +979,8 @@
     en: "Speeding by 41-50 km/h outside a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-b-7":
   title:
@@ -988,8 +988,8 @@
     en: "Speeding by 51-60 km/h outside a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-b-8":
   title:
@@ -997,8 +997,8 @@
     en: "Speeding by 61-70 km/h outside a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/2-b-9":
   title:
@@ -1006,8 +1006,8 @@
     en: "Speeding by 71 km/h or more outside a built-up area"
   subjects: [speed]
   note:
-    tr: "Puan 0 görünür, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
-    en: "Points show as 0 because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
+    tr: "Puan bilinmiyor, çünkü ceza rehberinde puan hanesi boştur; Yönetmeliğin puan cetveli görülmedi."
+    en: "The points are unknown because the police fine guide leaves the cell blank; the Regulation's points table was not seen."
 
 "51/5-a":
   title:

@@ -56,6 +56,7 @@ export function calculatorFaults({ speed, overload, tachograph, alcohol }: Calcu
     ...check('overload', overload.weights, ({ axle }) => [axle.offence]),
     ...check('overload', overload.tolerance),
     ...check('overload', overload.fines, ({ bands }) => keysOf(bands)),
+    ...check('tachograph', tachograph.scope),
     ...check('tachograph', tachograph.domestic),
     ...check('tachograph', tachograph.international),
     ...check('tachograph', tachograph.fines, ({ unbroken, daily, weekly, dailyRest, weeklyRest, others }) => [

@@ -1,4 +1,4 @@
-import { vocabularySchema, type Vocabulary } from '@/types/search';
+import { predecessorsSchema, vocabularySchema, type Vocabulary } from '@/types/search';
 import { readYaml, refuse } from './files';
 import { readTariff } from './tariff';
 import type { SearchDocument } from './wordIndex';
@@ -36,4 +36,19 @@ export function offenceDocuments(): SearchDocument[] {
       topic: article,
     };
   });
+}
+
+/** By an offence's place in the tariff: the places of those that it replaced or was carved out of. */
+export function offencePredecessors(): Record<number, number[]> {
+  const file = 'search/predecessors.yaml';
+  const { offences } = readTariff();
+  const keys = offences.map(({ key }) => key);
+  const listed = readYaml(file, predecessorsSchema);
+  refuse(keyFaults(file, [...keys, ...Object.entries(listed).flat(2)], keys));
+  const places = keys.map((key) =>
+    offences.flatMap((older, place) =>
+      older.replacedBy?.includes(key) || listed[key]?.includes(older.key) ? place : [],
+    ),
+  );
+  return Object.fromEntries([...places.entries()].filter(([, older]) => older.length));
 }

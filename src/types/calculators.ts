@@ -5,6 +5,7 @@ const positive = z.number().positive();
 const count = z.int().positive();
 const offenceKey = z.string().min(1);
 const id = z.string().regex(/^[a-z-]+$/);
+const words = z.array(z.string().min(1)).optional();
 
 const rising = (values: (string | number)[]): boolean =>
   values.every((value, index) => index === 0 || (values[index - 1] ?? value) < value);
@@ -36,10 +37,12 @@ export const speedTablesSchema = z.strictObject({
   limits: series(
     dated.extend({
       trailerReduction: count,
+      townRaise: count,
       vehicles: z
         .array(
           z.strictObject({
             id,
+            words,
             name: bilingualSchema,
             trailer: z.boolean(),
             town: limit,
@@ -65,7 +68,7 @@ export type SpeedTables = z.infer<typeof speedTablesSchema>;
 export const overloadTablesSchema = z.strictObject({
   weights: series(
     dated.extend({
-      presets: z.array(z.strictObject({ kg: count, name: bilingualSchema })),
+      presets: z.array(z.strictObject({ kg: count, usual: z.literal(true).optional(), words, name: bilingualSchema })),
       axle: z.strictObject({ singleKg: count, drivenKg: count, offence: offenceKey }),
     }),
   ),
@@ -110,6 +113,7 @@ const drivingRulesSchema = dated.extend({
 export type DrivingRules = z.infer<typeof drivingRulesSchema>;
 
 export const tachographTablesSchema = z.strictObject({
+  scope: series(dated.extend({ kg: count, seats: count })),
   domestic: series(drivingRulesSchema),
   international: series(drivingRulesSchema),
   /** These bands stay in hours. */

@@ -9,6 +9,9 @@ export const vocabularySchema = z.array(
 );
 export type Vocabulary = z.infer<typeof vocabularySchema>;
 
+/** By an offence's key: the keys of older offences. */
+export const predecessorsSchema = z.record(z.string(), z.array(z.string()).min(1));
+
 export const synonymsSchema = z.array(z.array(z.string().min(1)).min(2));
 
 /** By a page's link: the ways to ask for it, separated by a comma and a space. */

@@ -6,9 +6,16 @@ import { parseNumber } from '@/utils/number';
 import { parseDay, parsePastDay } from '@/utils/parseDay';
 import { optional, readFields } from './fields';
 
+/** The tariff's days are all of this century, so `15.06.25` is clear. `19` and `20` may be a year half typed. */
+function withCentury(input: string): string {
+  return input
+    .trim()
+    .replace(/^(\d{1,2}[-./, ]\d{1,2}[-./, ])(?!19|20)(\d\d)$/, (_, start, year) => `${start}20${year}`);
+}
+
 /** An empty date is today. A later one is allowed: it shows what is known of a coming year. */
 export function readOffenceDay(input: string, today: Day, min?: Day): Parsed<Day> {
-  return input.trim() ? parseDay(input, { min }) : { value: today };
+  return input.trim() ? parseDay(withCentury(input), { min }) : { value: today };
 }
 
 /** An empty occurrence is `null`: the ladder's first rung. */
@@ -26,5 +33,5 @@ export function readLookUp(
 }
 
 export function parseOffenceDay(input: string, today: Day): Parsed<Day> {
-  return parsePastDay(input, today, TARIFF_START);
+  return parsePastDay(withCentury(input), today, TARIFF_START);
 }

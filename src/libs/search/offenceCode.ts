@@ -42,13 +42,40 @@ interface TypedCode {
 const MARKED_CODE =
   /(?:\b(?:ek|tmy)\W*)?\b\d+ ?\/ ?(?:\d+[a-z]?|[a-z])\b(?:[-/(]\w{1,2}\b)*|\b(?:madde|md|ktk)\W*\d+\w*/;
 
+const partsOf = (text: string): string[] => codeParts(text).filter((part) => part !== 'ktk' && part !== '2918');
+
 /** The code in a query. Among other words a bare number is none: `18 yaş altı` is not about article 18. */
 export function parseCode(query: string): TypedCode | undefined {
-  const partsOf = (text: string): string[] => codeParts(text).filter((part) => part !== 'ktk' && part !== '2918');
   const parts = partsOf(query);
   if (isCode(parts)) return { parts, alone: true };
   const marked = MARKED_CODE.exec(fold(query));
   return marked ? { parts: partsOf(marked[0]), alone: false } : undefined;
+}
+
+/** No paragraph's number is higher, so a higher one starts another code. */
+const LAST_PARAGRAPH = 14;
+
+function startsAnother(code: readonly string[], next: readonly string[]): boolean {
+  const [first = ''] = next;
+  const own = code.filter((part) => !PREFIXES.has(part) && part !== '4925');
+  if (!own.length) return false;
+  return PREFIXES.has(first) || Number(first) > LAST_PARAGRAPH || (Number(first) > 9 && own.length + next.length > 2);
+}
+
+/** Each code in a query, such as the two of `47/1-b ve 78 1 a`, and the words that are left. */
+export function splitCodes(query: string): { codes: string[][]; words: string } {
+  const text = fold(query);
+  const list = text.replace(/\b(?:ve|ile|and)\b|\b\d*[05] ?(?:ceza )?puan|\b[\d.,]+ ?(?:tl|lira)/g, ' ');
+  const codes: string[][] = [];
+  for (const parts of list.split(/[\s,;+&]+/).map(partsOf)) {
+    const last = codes[codes.length - 1];
+    if (!parts.length || /^202\d$/.test(parts.join()) || (!last && parts.join() === 'm')) continue;
+    if (last && !startsAnother(last, parts)) last.push(...parts);
+    else codes.push(parts);
+  }
+  if (codes.length && codes.every(isCode) && !QUANTITY.test(text)) return { codes, words: '' };
+  const marked = new RegExp(MARKED_CODE, 'g');
+  return { codes: (text.match(marked) ?? []).map(partsOf), words: text.replace(marked, ' ') };
 }
 
 /** How many of a code's parts the typed ones spell out, or 0. They may be run together (`471b`) but not split. */
@@ -71,6 +98,7 @@ function readings(parts: readonly string[]): (readonly string[])[] {
     parts,
     ...(lettered ? ['1', '2', '3'].map((paragraph) => [...article, paragraph, ...rest]) : []),
     ...(rest[0] === '1' && rest.length > 1 ? [[...article, ...rest.slice(1)]] : []),
+    ...(lettered ? [['4925', ...parts]] : []),
     ...rest.map((_, dropped) => parts.slice(0, -1 - dropped)),
   ];
 }

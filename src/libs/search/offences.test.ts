@@ -52,7 +52,41 @@ describe('codes', () => {
   });
 });
 
+describe('two offences in one query', () => {
+  test.each([
+    ['47/1-b 78/1-a', '47/1-b', '78/1-a'],
+    ['471b 73c', '47/1-b', '73/c'],
+    ['47 1 b ve 14 1 a', '47/1-b', '14/1-a'],
+    ['34/a,91', '34/a', '91'],
+    ['48 ve 36', '48/5', '36/3-a'],
+    ['48 14 + ek 2/3-a', '48/14', 'Ek-2/3-a'],
+    ['4925/26-ç tmy 7/10', '4925/26-ç', 'TMY-7/10'],
+    ['hem 48/5 hem 36/3-a yazıldı', '48/5', '36/3-a'],
+    ['47/1-b ve kemer', '47/1-b', '78/1-a'],
+    ['K1 yok SRC yok', '4925/26-a', '4925/26-l:driver'],
+    ['ehliyetsiz ve alkollü', '36/3-a', '48/5'],
+  ])('%s gives %s and %s', (query, ...both) => expect(keys(query).slice(0, 2)).toEqual(both));
+
+  test.each(['47/1-b 20 puan', '47/1-b 25 TL', '2918 47/1-b 2027'])('%s holds one code', (query) =>
+    expect(keys(query)).toEqual(['47/1-b']),
+  );
+});
+
 describe('the day', () => {
+  test.each([
+    ['dur ihtarı', '47/1-a', '47/4'],
+    ['tek teker', '66', '66/1-f'],
+    ['ses sistemi', '72/1', '72/2'],
+    ['modifiye', '32/3', '32/3-a'],
+    ['molasız sürmek', '49/3:driver', '49/3-a-1'],
+  ])('“%s” is %s before the law changed, and %s after', (query, before, after) => {
+    expect(['2025-06-15', '2026-02-26', '2026-02-27'].map((day) => keys(query, day)[0])).toEqual([
+      before,
+      before,
+      after,
+    ]);
+  });
+
   test('an ended offence shows last, and only for its own code', () => {
     expect(keys('32/3')).toEqual(['32/3-a', '32/3-b', '32/3']);
     expect(keys('32')).not.toContain('32/3');

@@ -2,7 +2,7 @@ import Ban from 'lucide-react-native/icons/ban';
 import Gavel from 'lucide-react-native/icons/gavel';
 import Hand from 'lucide-react-native/icons/hand';
 import IdCard from 'lucide-react-native/icons/id-card';
-import type { ReactNode } from 'react';
+import { Children, type ReactNode } from 'react';
 import { Badge } from '@/components/ui/feedback/Badge';
 import { Inline } from '@/components/ui/layout/Layout';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
@@ -11,7 +11,7 @@ import { describeLicence, describeVehicleBan, sanctionStrings } from '@/libs/i18
 import type { Quote } from '@/types/tariff';
 
 /** A quote's licence and vehicle marks, loose, for a wrapping `Inline`. `full` adds stopping the driver. */
-export function BanBadges({ quote, full }: { quote: Quote; full?: boolean }): ReactNode {
+function BanBadges({ quote, full }: { quote: Quote; full?: boolean }): ReactNode {
   const t = useStrings(sanctionStrings);
   const language = useLanguage();
   const { licence, vehicleBan, driverStopped } = quote;
@@ -39,13 +39,15 @@ interface Props {
 /** The points and bans of a quote, as marks. */
 export function SanctionBadges({ quote, full, children }: Props): ReactNode {
   const t = useStrings(sanctionStrings);
-  const { offence, tier, points } = quote;
-  if (!tier) return null;
+  const { offence, tier, points, licence, vehicleBan, driverStopped } = quote;
+  const { crime } = wordingOf(offence.key);
+  const bans = (full && driverStopped) || [licence, vehicleBan].some((sanction) => sanction && sanction !== 'none');
+  if (!tier || !(points !== 0 || bans || crime || Children.toArray(children).length)) return null;
   return (
     <Inline wrap gap="xs">
-      <Badge label={points === null ? t.pointsUnknown : t.points(points)} />
+      {points !== 0 && <Badge label={points === null ? t.pointsUnknown : t.points(points)} />}
       <BanBadges quote={quote} full={full} />
-      {wordingOf(offence.key).crime && <Badge tone="warning" icon={Gavel} label={t.crime} />}
+      {crime && <Badge tone="warning" icon={Gavel} label={t.crime} />}
       {children}
     </Inline>
   );

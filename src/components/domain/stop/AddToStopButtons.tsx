@@ -8,18 +8,18 @@ import { holdsOffence, type FoundOffence } from '@/libs/forms/stopFields';
 import { openStopStrings } from '@/libs/i18n/stop/openStop';
 import { addToStop, useOpenStop } from './addToStop';
 
-/** Adds an offence to the open stop. Where the stop has it already, adding it again is a choice of its own. */
-export function AddToStopButtons({ found }: { found: FoundOffence }): ReactNode {
+/** Adds offences to the open stop. Where the stop has them already, adding them again is a choice of its own. */
+export function AddToStopButtons({ found }: { found: readonly FoundOffence[] }): ReactNode {
   const t = useStrings(openStopStrings);
   const officer = useSetting('mode') === 'officer';
   const stop = useOpenStop();
-  const held = holdsOffence(stop, found);
+  const held = found.every((one) => holdsOffence(stop, one));
   const first = !officer ? t.addToTotal : stop.lines.length ? t.add : t.logThis;
 
   // A form's result follows a moment behind its fields. The tap is deferred likewise, so it never adds the older one.
   const [taps, setTaps] = useState(0);
   const settledTaps = useDeferredValue(taps);
-  const add = useEffectEvent(() => addToStop([found]));
+  const add = useEffectEvent(() => addToStop(found));
   useEffect(() => {
     if (settledTaps) add();
   }, [settledTaps]);

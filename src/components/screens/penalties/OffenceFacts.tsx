@@ -3,21 +3,20 @@ import type { ReactNode } from 'react';
 import { go } from '@/components/navigation/go';
 import { Row } from '@/components/ui/controls/Row';
 import { Banner } from '@/components/ui/feedback/Banner';
-import { Card, Divider, RowGroup, Section } from '@/components/ui/layout/Card';
+import { Card, RowGroup } from '@/components/ui/layout/Card';
 import { Fact } from '@/components/ui/layout/Fact';
 import { Stack } from '@/components/ui/layout/Layout';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
 import { wordingOf } from '@/libs/content/offenceWording';
 import { citeArticle } from '@/libs/i18n/citation/citation';
-import { describeLicence, describeVehicleBan, sanctionStrings } from '@/libs/i18n/offence/sanctions';
 import { liabilityStrings } from '@/libs/i18n/penalties/liability';
 import { offenceStrings } from '@/libs/i18n/penalties/offence';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import type { Offence, Quote } from '@/types/tariff';
 import { formatLira } from '@/utils/money';
 
-/** The further fine on the operator or owner. `note` ends its explanation. */
+/** The further fine on the operator or owner. */
 function SecondParty({ quote: { second } }: { quote: Quote }): ReactNode {
   const t = useStrings(liabilityStrings);
   const { unknown } = useStrings(commonStrings);
@@ -34,55 +33,34 @@ function SecondParty({ quote: { second } }: { quote: Quote }): ReactNode {
   );
 }
 
-function Sanctions({ quote }: { quote: Quote }): ReactNode {
+/** Who is fined, and what is too slight for the sign. */
+export function Liability({ quote }: { quote: Quote }): ReactNode {
   const t = useStrings(offenceStrings);
-  const words = useStrings(sanctionStrings);
   const parties = useStrings(liabilityStrings);
   const { unknown } = useStrings(commonStrings);
-  const language = useLanguage();
-  const { offence, licence, vehicleBan, driverStopped } = quote;
-  const stopped = driverStopped ? words.driverStopped : t.notStopped;
+  const { offence, period, points, driverStopped } = quote;
+  if (!period) return null;
   return (
-    <Section title={t.sanctions}>
-      <Card>
-        <Fact
-          label={t.licence}
-          value={licence ? describeLicence(licence, language) : unknown}
-          tone={licence && licence !== 'none' ? 'danger' : undefined}
-          testID="offence-licence"
-        />
-        <Fact
-          label={t.vehicle}
-          value={vehicleBan ? describeVehicleBan(vehicleBan, language) : unknown}
-          tone={vehicleBan && vehicleBan !== 'none' ? 'warning' : undefined}
-          testID="offence-ban"
-        />
-        <Fact
-          label={t.driver}
-          value={driverStopped === null ? unknown : stopped}
-          tone={driverStopped ? 'warning' : undefined}
-          testID="offence-stopped"
-        />
-        <Divider />
-        <Fact
-          label={offence.kind === 'fine' ? t.whoPays : t.appliesTo}
-          value={parties.liable[offence.liable]}
-          testID="offence-liable"
-        />
-        <SecondParty quote={quote} />
-        {offence.issuedBy && <Fact label={t.issuedBy} value={parties.issuer[offence.issuedBy]} testID="issued-by" />}
-      </Card>
-    </Section>
+    <Card>
+      <Fact
+        label={offence.kind === 'fine' ? t.whoPays : t.appliesTo}
+        value={parties.liable[offence.liable]}
+        testID="offence-liable"
+      />
+      <SecondParty quote={quote} />
+      {offence.issuedBy && <Fact label={t.issuedBy} value={parties.issuer[offence.issuedBy]} testID="issued-by" />}
+      {driverStopped === null && <Fact label={t.stopping} value={unknown} testID="offence-stopped" />}
+      {points === 0 && <Fact label={t.points} value="0" testID="offence-points" />}
+    </Card>
   );
 }
 
-export function OffenceFacts({ quote }: { quote: Quote }): ReactNode {
+export function OffenceNotes({ quote }: { quote: Quote }): ReactNode {
   const t = useStrings(offenceStrings);
   const language = useLanguage();
   const { crime, note } = wordingOf(quote.offence.key);
   return (
     <>
-      {quote.period && <Sanctions quote={quote} />}
       {crime && <Banner tone="warning" title={t.crime} text={crime[language]} testID="offence-crime" />}
       {note && <Banner title={t.note} text={note[language]} testID="offence-note" />}
     </>

@@ -1,6 +1,8 @@
 import { useState, type ReactNode } from 'react';
 import { ReturnConditions } from '@/components/domain/fine/ReturnConditions';
 import { MarkButton } from '@/components/domain/mark/MarkButton';
+import { ProbationNote } from '@/components/domain/offence/ProbationNote';
+import { ProcedureLinks } from '@/components/domain/procedure/ProcedureLinks';
 import { AddToStopButtons } from '@/components/domain/stop/AddToStopButtons';
 import { useLiveForm } from '@/components/hooks/useLiveForm';
 import { useSetting } from '@/components/hooks/useRecords';
@@ -18,14 +20,14 @@ import { tariff } from '@/libs/content/tariff';
 import { readLookUp, readOffenceDay } from '@/libs/forms/offenceFields';
 import { sanctionStrings } from '@/libs/i18n/offence/sanctions';
 import { offenceStrings } from '@/libs/i18n/penalties/offence';
-import { quote } from '@/libs/law/tariff/tariff';
+import { ladder, quote } from '@/libs/law/tariff/tariff';
 import { offenceNamed } from '@/libs/search/offenceNamed';
 import type { ScreenProps } from '@/types/navigation';
 import type { Quote } from '@/types/tariff';
 import { formatDay } from '@/utils/day';
 import { dayText } from '@/utils/parseDay';
 import { OffenceDate } from './OffenceDate';
-import { ArticleRow, OffenceFacts } from './OffenceFacts';
+import { ArticleRow, Liability, OffenceNotes } from './OffenceFacts';
 import { OffenceNotices, Variants } from './OffenceNotices';
 import { OffenceSign } from './OffenceSign';
 import { OffenceSources, PriceHistory } from './OffenceSources';
@@ -40,7 +42,7 @@ function Actions({ quote: { offence, day, occurrence } }: { quote: Quote }): Rea
   const stated = repeat ? String(occurrence) : undefined;
   return (
     <>
-      <AddToStopButtons found={{ key: offence.key, day, occurrence }} />
+      <AddToStopButtons found={[{ key: offence.key, day, occurrence }]} />
       {!officer && (
         <Button
           kind="primary"
@@ -97,7 +99,10 @@ export function OffenceScreen({ route }: ScreenProps<'Offence'>): ReactNode {
           <OffenceNotices quote={quoted} onDay={(next) => dateField.onChange(formatDay(next))} />
           <Variants offence={offence} day={day} onPick={(key) => setParams({ code: key })} />
           <RepeatLadder quote={quoted} onPick={(nth) => occurrenceField.onChange(String(nth))} />
-          <OffenceFacts quote={quoted} />
+          <ProbationNote quotes={ladder(tariff, offence, day)} day={day} />
+          <Liability quote={quoted} />
+          <OffenceNotes quote={quoted} />
+          {canAct && <ProcedureLinks offences={[offence.key]} />}
           <ReturnConditions quote={quoted} />
           <ArticleRow offence={offence} day={day} />
           <PriceHistory quote={quoted} />

@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
 import { TextLink } from '@/components/navigation/TextLink';
 import { Disclosure } from '@/components/ui/controls/Disclosure';
-import { Card, Section } from '@/components/ui/layout/Card';
 import { Fact } from '@/components/ui/layout/Fact';
 import { Stack } from '@/components/ui/layout/Layout';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
@@ -29,20 +28,18 @@ export function PriceHistory({ quote: { offence, occurrence } }: { quote: Quote 
   if (offence.kind !== 'fine') return null;
   const stretches = priceHistory(tariff, offence, yearOf(today), occurrence).reverse();
   return (
-    <Section title={occurrence > 1 ? `${t.history} · ${words.occurrence(occurrence)}` : t.history}>
-      <Card testID="history">
-        {stretches.map(({ from, until, quote }) => (
-          <Stack key={from} gap="none">
-            <Fact label={describeStretch(from, until)} value={describeAmount(quote, language)} testID="period-amount" />
-            {quote.price && (
-              <Text variant="caption" tone="muted">
-                {t.evidence[quote.price.evidence]}
-              </Text>
-            )}
-          </Stack>
-        ))}
-      </Card>
-    </Section>
+    <Disclosure testID="history" title={occurrence > 1 ? `${t.history} · ${words.occurrence(occurrence)}` : t.history}>
+      {stretches.map(({ from, until, quote }) => (
+        <Stack key={from} gap="none">
+          <Fact label={describeStretch(from, until)} value={describeAmount(quote, language)} testID="period-amount" />
+          {quote.price && (
+            <Text variant="caption" tone="muted">
+              {t.evidence[quote.price.evidence]}
+            </Text>
+          )}
+        </Stack>
+      ))}
+    </Disclosure>
   );
 }
 

@@ -7,7 +7,8 @@ import { useOpenStop } from '@/components/domain/stop/addToStop';
 import { OpenStopButton } from '@/components/domain/stop/OpenStopButton';
 import { go } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
-import { IconButton } from '@/components/ui/controls/Button';
+import { Button, IconButton } from '@/components/ui/controls/Button';
+import { EmptyState } from '@/components/ui/feedback/EmptyState';
 import { SearchBox } from '@/components/ui/fields/SearchBox';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
@@ -20,6 +21,7 @@ import { SANCTION_FILTERS } from '@/libs/law/tariff/sanctionFilter';
 import { TARIFF_START } from '@/libs/law/tariff/tariff';
 import type { PenaltyFilters } from '@/libs/search/penaltyList';
 import type { ScreenParams, ScreenProps } from '@/types/navigation';
+import { formatDay } from '@/utils/day';
 import { dayText } from '@/utils/parseDay';
 import { OffenceDateField } from './OffenceDate';
 import { linkDay } from './openOffence';
@@ -112,7 +114,13 @@ export function PenaltiesScreen({ route }: ScreenProps<'Penalties'>): ReactNode 
       scroll={false}
       testID="penalties"
     >
-      {day && <PenaltyList query={query} filters={filters} day={day} onFilter={filter} />}
+      {day ? (
+        <PenaltyList query={query} filters={filters} day={day} onFilter={filter} />
+      ) : (
+        <EmptyState icon={CalendarDays} title={t.needsDate} text={t.needsDateHelp(formatDay(TARIFF_START))}>
+          <Button label={t.backToToday} onPress={() => change({ date: undefined })} />
+        </EmptyState>
+      )}
     </Screen>
   );
 }

@@ -24,6 +24,7 @@ import type { Subject } from '@/types/wording';
 import { yearOf } from '@/utils/day';
 import { FilterSummary, ReadingLinks, YearNote } from './PenaltyListHeader';
 import { PenaltyRow } from './PenaltyRow';
+import { QueryTools } from './QueryTools';
 import { subjectIcon } from './subjectIcon';
 
 /** Enough to find the last few again without pushing the subjects out of reach. */
@@ -35,7 +36,7 @@ const DRAW_AHEAD = 120;
 /** In a browser any scroll counts as a drag, also the one back to the top at a keystroke. */
 const DISMISS = Platform.OS === 'web' ? 'none' : 'on-drag';
 
-type Heading = 'favourites' | 'recents' | 'subjects';
+type Heading = 'favourites' | 'recents' | 'subjects' | 'related';
 type Item =
   | { type: 'heading'; id: Heading }
   | { type: 'offence'; id: string; offence: Offence }
@@ -90,6 +91,10 @@ export function PenaltyList({ query, filters, day, onFilter }: Props): ReactNode
 
   const filtered = !!(filters.subject ?? filters.sanction);
   const found = query || filtered ? penaltyList(query, filters, day) : undefined;
+  const hasTools = !!found && found.figures.length + found.shortcuts.length > 0;
+  const matches = found?.offences.map(offenceItem);
+  // Under figures that draw no fine, a row must not read as their fine.
+  const free = !!found?.figures.length && found.figures.every(({ bands }) => !bands.length);
 
   const renderRow = (item: Item): ReactNode => {
     if (item.type === 'offence') return <PenaltyRow offence={item.offence} day={day} sanction={filters.sanction} />;
@@ -118,7 +123,7 @@ export function PenaltyList({ query, filters, day, onFilter }: Props): ReactNode
       key={found ? 'found' : 'start'}
       ref={list}
       drawDistance={DRAW_AHEAD}
-      data={found ? found.offences.map(offenceItem) : startItems(favourites, recents)}
+      data={!matches ? startItems(favourites, recents) : free ? headed('related', matches) : matches}
       keyOf={({ type, id }) => `${type}:${id}`}
       getItemType={({ type }) => type}
       renderRow={renderRow}
@@ -134,11 +139,12 @@ export function PenaltyList({ query, filters, day, onFilter }: Props): ReactNode
             />
           )}
           <StaleLaw />
+          {found && hasTools && <QueryTools figures={found.figures} shortcuts={found.shortcuts} />}
           <YearNote year={yearOf(day)} />
           {!found && <ReadingLinks />}
         </Stack>
       }
-      empty={<NothingFound query={query} onClear={filtered ? () => onFilter({}) : undefined} />}
+      empty={!hasTools && <NothingFound query={query} onClear={filtered ? () => onFilter({}) : undefined} />}
     />
   );
 }

@@ -1,7 +1,6 @@
 import Check from 'lucide-react-native/icons/check';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { BanBadges } from '@/components/domain/offence/SanctionBadges';
 import { Tap } from '@/components/ui/controls/Tap';
 import { Badge } from '@/components/ui/feedback/Badge';
 import { RowGroup, Section } from '@/components/ui/layout/Card';
@@ -11,8 +10,9 @@ import { Icon } from '@/components/ui/theme/Icon';
 import { Text } from '@/components/ui/theme/Text';
 import { radius, space, TARGET, themedStyles } from '@/components/ui/theme/theme';
 import { tariff } from '@/libs/content/tariff';
-import { describeAmount, describeRung, sanctionStrings } from '@/libs/i18n/offence/sanctions';
+import { describeAmount, describeRung } from '@/libs/i18n/offence/sanctions';
 import { offenceStrings } from '@/libs/i18n/penalties/offence';
+import { rungMarks } from '@/libs/i18n/penalties/rungMarks';
 import { ladder } from '@/libs/law/tariff/tariff';
 import type { Quote } from '@/types/tariff';
 import { formatDay } from '@/utils/day';
@@ -20,14 +20,11 @@ import { formatDay } from '@/utils/day';
 interface RungProps {
   rung: Quote;
   selected: boolean;
-  /** Points that are the same on every rung are left to the sign. */
-  withPoints: boolean;
+  rungs: readonly Quote[];
   onPick: (occurrence: number) => void;
 }
 
-function Rung({ rung, selected, withPoints, onPick }: RungProps): ReactNode {
-  const t = useStrings(offenceStrings);
-  const { points } = useStrings(sanctionStrings);
+function Rung({ rung, selected, rungs, onPick }: RungProps): ReactNode {
   const language = useLanguage();
   const styles = useStyles();
   return (
@@ -46,12 +43,14 @@ function Rung({ rung, selected, withPoints, onPick }: RungProps): ReactNode {
         </View>
       </View>
       <Inline grow wrap gap="xs" style={styles.body}>
-        <Text strong tabular tone={rung.price ? undefined : 'muted'} style={styles.amount}>
-          {describeAmount(rung, language)}
-        </Text>
-        {withPoints && rung.points !== null && <Badge label={points(rung.points)} />}
-        <BanBadges quote={rung} />
-        {rung.licence === null && <Badge label={t.licenceUnknown} />}
+        {rung.offence.kind === 'fine' && (
+          <Text strong tabular tone={rung.price ? undefined : 'muted'} style={styles.amount}>
+            {describeAmount(rung, language)}
+          </Text>
+        )}
+        {rungMarks(rung, rungs, language).map((mark) => (
+          <Badge key={mark.label} {...mark} />
+        ))}
       </Inline>
       <View style={styles.tick}>{selected && <Icon icon={Check} tone="primary" size={20} />}</View>
     </Tap>
@@ -65,30 +64,27 @@ export function RepeatLadder({ quote, onPick }: { quote: Quote; onPick: RungProp
   const repeat = quote.period?.repeat;
   if (!repeat) return null;
   const rungs = ladder(tariff, quote.offence, quote.day);
-  const pointsDiffer = rungs.some(({ points }) => points !== quote.points);
   const rules = [
     t.window[repeat.window],
     repeat.counts ? t.countsTogether(repeat.counts.join(', ')) : t.countsAlone,
     repeat.since && t.countsSince(formatDay(repeat.since)),
   ];
+  const counting = (
+    <Text variant="small" tone="muted">
+      {rules.filter(Boolean).join(' ')}
+    </Text>
+  );
+  if (rungs.length === 1 && quote.tier) return counting;
   return (
     <Section title={t.ladder} testID="ladder">
       <RowGroup>
         <View role="radiogroup" aria-label={t.occurrence} style={styles.ladder}>
           {rungs.map((rung) => (
-            <Rung
-              key={rung.occurrence}
-              rung={rung}
-              selected={rung.tier === quote.tier}
-              withPoints={pointsDiffer}
-              onPick={onPick}
-            />
+            <Rung key={rung.occurrence} rung={rung} selected={rung.tier === quote.tier} rungs={rungs} onPick={onPick} />
           ))}
         </View>
       </RowGroup>
-      <Text variant="small" tone="muted">
-        {rules.filter(Boolean).join(' ')}
-      </Text>
+      {counting}
     </Section>
   );
 }

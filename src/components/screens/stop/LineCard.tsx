@@ -19,6 +19,7 @@ import { stopStrings } from '@/libs/i18n/stop/stop';
 import { liableParties } from '@/libs/law/stop/charges';
 import { dayText } from '@/utils/parseDay';
 import { LineChoices, LineDetails, type LineProps } from './LineFields';
+import { LineProcedures } from './LineProcedures';
 import type { StopKind } from './stopKind';
 
 interface Props extends LineProps {
@@ -91,6 +92,7 @@ export function LineCard({ kind, absorbed, onRemove, ...props }: Props): ReactNo
       {fined && leads && charge && <SanctionBadges quote={charge} full />}
       {fined && leads && <LineChoices {...props} parties={choosing ? eitherOf : []} />}
       {open && <LineDetails {...props} />}
+      {fined && <LineProcedures reading={reading} earlier={earlier} />}
     </Stack>
   );
 }

@@ -1,6 +1,6 @@
 import Check from 'lucide-react-native/icons/check';
 import Clock from 'lucide-react-native/icons/clock';
-import type { ReactNode } from 'react';
+import { useState, type ComponentProps, type ReactNode } from 'react';
 import { Screen } from '@/components/navigation/Screen';
 import { Row } from '@/components/ui/controls/Row';
 import { Badge } from '@/components/ui/feedback/Badge';
@@ -12,12 +12,14 @@ import { useToday } from '@/components/ui/locale/useToday';
 import { calculators } from '@/libs/content/calculators';
 import { readAge, type AgeFields } from '@/libs/forms/calculators/ageFields';
 import { ageStrings, ageWording } from '@/libs/i18n/tools/age';
+import { calculatorStrings } from '@/libs/i18n/tools/shared';
 import { assessAge, type AgeFacts, type ClassStanding } from '@/libs/law/calculators/age';
 import type { ScreenProps } from '@/types/navigation';
 import { groupBy, sortBy } from '@/utils/collections';
-import { dayText } from '@/utils/parseDay';
+import { dayText, parseDay } from '@/utils/parseDay';
 import { Answer } from './Answer';
 import { Formula, Notes, Working } from './Findings';
+import { needed } from './needed';
 import { TODAY, useDatedForm } from './useDatedForm';
 
 function ClassesByAge({ classes }: { classes: ClassStanding[] }): ReactNode {
@@ -48,23 +50,41 @@ function ClassesByAge({ classes }: { classes: ClassStanding[] }): ReactNode {
 
 export function AgeScreen({ route: { params } }: ScreenProps<'Age'>): ReactNode {
   const t = useStrings(ageStrings);
+  const { checkFields } = useStrings(calculatorStrings);
   const today = useToday();
   const initial: AgeFields = {
     born: dayText(params?.born ?? ''),
     date: dayText(params?.date ?? TODAY),
     serviceSchool: false,
   };
-  const { value, field, draft } = useDatedForm({ form: 'age', link: params }, initial, (fields) =>
-    readAge(fields, today),
+  const [typedLast, setTypedLast] = useState<'born' | 'date'>('born');
+  const { values, value, field, draft } = useDatedForm({ form: 'age', link: params }, initial, (fields) =>
+    readAge(fields, today, typedLast),
   );
   const result = value && assessAge(calculators.age, value);
+  const prompt = values.born ? checkFields : t.prompt;
+
+  function dayField(name: typeof typedLast): ComponentProps<typeof DayField> {
+    const { value: text, onChange, problem } = name === 'date' ? needed(field(name)) : field(name);
+    const other = parseDay(values[name === 'born' ? 'date' : 'born']).value;
+    return {
+      label: t[name],
+      value: text,
+      problem: problem && 'day' in problem && problem.day === other ? t.outOfOrder[name](other) : problem,
+      onChange: (next) => {
+        setTypedLast(name);
+        onChange(next);
+      },
+      testID: name,
+    };
+  }
 
   return (
     <Screen title={t.title} testID="age">
       {draft.notice}
-      <Answer label={t.result} value={result && String(result.years)} verdict={result ? t.exact(result) : t.prompt} />
-      <DayField label={t.born} testID="born" {...field('born')} />
-      <DayField label={t.date} testID="date" {...field('date')} />
+      <Answer label={t.result} value={result && String(result.years)} verdict={result ? t.exact(result) : prompt} />
+      <DayField {...dayField('born')} />
+      <DayField {...dayField('date')} />
       <Checkbox
         label={t.serviceSchool}
         hint={t.serviceSchoolHint}

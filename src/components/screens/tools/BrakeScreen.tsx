@@ -12,6 +12,7 @@ import { assessBrake, GRADES, type BrakeFacts } from '@/libs/law/calculators/bra
 import type { ScreenProps } from '@/types/navigation';
 import { Answer } from './Answer';
 import { Formula, Notes, Working } from './Findings';
+import { needed } from './needed';
 import { NumberField } from './NumberField';
 
 const { surfaces } = calculators.brake;
@@ -40,11 +41,7 @@ export function BrakeScreen({ route: { params } }: ScreenProps<'Brake'>): ReactN
   return (
     <Screen title={t.title} testID="brake">
       {draft.notice}
-      <Answer
-        label={t.result}
-        value={result ? n(result.speed, 1) : undefined}
-        verdict={!result ? prompt : result.highSpeed ? t.range(result.speed, result.highSpeed) : t.minimum}
-      />
+      <Answer label={t.result} value={result ? n(result.speed, 1) : undefined} verdict={result ? t.minimum : prompt} />
       <FieldPair>
         <NumberField label={t.distance} unit="m" testID="distance" {...field('distance')} />
         <NumberField
@@ -69,7 +66,7 @@ export function BrakeScreen({ route: { params } }: ScreenProps<'Brake'>): ReactN
           label={t.slope}
           unit="%"
           testID="slope"
-          {...field('slope')}
+          {...needed(field('slope'))}
           {...(result === null && { problem: t.neverStops })}
         />
       )}

@@ -1,55 +1,38 @@
 import type { ReactNode } from 'react';
+import { ProcedureLinks } from '@/components/domain/procedure/ProcedureLinks';
 import { Screen } from '@/components/navigation/Screen';
 import { Checkbox, ChoiceField, optionsOf } from '@/components/ui/fields/Choice';
 import { DayField } from '@/components/ui/fields/DayField';
 import { FieldPair } from '@/components/ui/fields/FieldPair';
 import { Fact } from '@/components/ui/layout/Fact';
-import { Stack } from '@/components/ui/layout/Layout';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { calculators } from '@/libs/content/calculators';
 import { tariff } from '@/libs/content/tariff';
-import { parseWeight, readOverload, type OverloadFields } from '@/libs/forms/calculators/overloadFields';
+import { isTonnes, parseWeight, readOverload, type OverloadFields } from '@/libs/forms/calculators/overloadFields';
 import { overloadStrings, overloadWording } from '@/libs/i18n/tools/overload';
 import { calculatorStrings, figures } from '@/libs/i18n/tools/shared';
-import { assessOverload, CONSIGNORS, type OverloadFacts, type OverloadResult } from '@/libs/law/calculators/overload';
+import { assessOverload, CONSIGNORS, type OverloadFacts } from '@/libs/law/calculators/overload';
 import { ruleOn } from '@/libs/law/calculators/tables';
 import { overloadPayers } from '@/libs/law/stop/charges';
 import type { ScreenProps } from '@/types/navigation';
 import { formatLira } from '@/utils/money';
 import { dayText } from '@/utils/parseDay';
-import { Answer } from './Answer';
 import { BandStrip } from './BandStrip';
 import { Formula, Notes, Working } from './Findings';
+import { FineAnswer } from './FineAnswer';
+import { needed } from './needed';
 import { NumberField } from './NumberField';
 import { OffenceLink } from './OffenceLink';
 import { OffenceResult } from './OffenceResult';
 import { SheetChoice } from './SheetChoice';
 import { TODAY, useDatedForm } from './useDatedForm';
-
-function Consequences({ result: { bandPercent, excessKg, unload, payers } }: { result: OverloadResult }): ReactNode {
-  const t = useStrings(overloadStrings);
-  const { n } = useStrings(figures);
-  const language = useLanguage();
-  return (
-    <Stack gap="xs">
-      <Fact label={t.bandPercent} value={t.percent(bandPercent)} testID="band-percent" />
-      <Fact label={unload === 'required' ? t.toUnload : t.excess} value={`${n(excessKg)} kg`} testID="excess-load" />
-      {payers && <Fact label={t.operatorPays} value={formatLira(payers.operator, language)} testID="operator-pays" />}
-      {payers?.consignor && (
-        <>
-          <Fact label={t.consignorPays} value={formatLira(payers.consignor, language)} />
-          <Fact label={t.total} value={formatLira(payers.total, language)} testID="total" />
-        </>
-      )}
-    </Stack>
-  );
-}
+import { useLogButtons } from './useLogButtons';
 
 export function OverloadScreen({ route: { params } }: ScreenProps<'Overload'>): ReactNode {
   const t = useStrings(overloadStrings);
   const shared = useStrings(calculatorStrings);
-  const { n, fine } = useStrings(figures);
+  const { n } = useStrings(figures);
   const language = useLanguage();
   const today = useToday();
   const initial: OverloadFields = {
@@ -66,18 +49,29 @@ export function OverloadScreen({ route: { params } }: ScreenProps<'Overload'>): 
   const day = value?.date ?? today;
   const { presets, axle } = ruleOn(calculators.overload.weights, day);
   const prompt = values.permitted && values.measured ? shared.checkFields : t.prompt;
+  const quote = result?.quote;
+  const consignor = value?.consignor ?? 'other';
+  const log = useLogButtons([{ quote, payers: overloadPayers(consignor) }]);
+  const unitOf = (weight: string): string => (isTonnes(weight) ? t.tonnes : 'kg');
 
   return (
-    <Screen title={t.title} testID="overload">
+    <Screen title={t.title} footer={log} testID="overload">
       {draft.notice}
-      <Answer
+      <FineAnswer
+        quotes={result && (quote ? [quote] : [])}
+        payer={consignor === 'other' ? t.bothPay : t.operatorPays}
+        total={consignor === 'operator' ? null : result?.total}
+        verdict={!result ? prompt : quote ? t.shares.operator : t.freeUpTo(result.freeUpTo)}
         label={t.result}
         value={result && n(result.percent)}
-        verdict={!result ? prompt : result.quote ? fine(result.quote) : t.freeUpTo(result.freeUpTo)}
-      />
+      >
+        {quote?.price && consignor !== 'operator' && (
+          <Fact label={t.shares[consignor]} value={formatLira(quote.price.amount, language)} testID="offence-amount" />
+        )}
+      </FineAnswer>
       <FieldPair>
-        <NumberField unit="kg" label={t.permitted} testID="permitted" {...field('permitted')} />
-        <NumberField unit="kg" label={t.measured} testID="measured" {...field('measured')} />
+        <NumberField unit={unitOf(values.permitted)} label={t.permitted} testID="permitted" {...field('permitted')} />
+        <NumberField unit={unitOf(values.measured)} label={t.measured} testID="measured" {...field('measured')} />
       </FieldPair>
       <SheetChoice
         label={t.preset}
@@ -88,31 +82,30 @@ export function OverloadScreen({ route: { params } }: ScreenProps<'Overload'>): 
         onChange={(kg) => field('permitted').onChange(n(kg))}
         testID="preset"
       />
+      {quote && (
+        <ChoiceField
+          label={t.consignor}
+          options={optionsOf(CONSIGNORS, t.consignors)}
+          testID="consignor"
+          {...field('consignor')}
+        />
+      )}
       <Checkbox
         label={t.shortHaul}
         hint={t.shortHaulHint(ruleOn(calculators.overload.tolerance, day).shortHaul)}
         testID="short-haul"
         {...field('shortHaul')}
       />
-      <DayField past label={shared.offenceDay} testID="date" {...field('date')} />
+      <DayField past label={shared.offenceDay} testID="date" {...needed(field('date'))} />
 
-      {value && result?.quote && (
-        <OffenceResult quote={result.quote} payers={overloadPayers(value.consignor)}>
-          <ChoiceField
-            label={t.consignor}
-            options={optionsOf(CONSIGNORS, t.consignors)}
-            testID="consignor"
-            {...field('consignor')}
-          />
-          <Consequences result={result} />
-        </OffenceResult>
-      )}
+      {result && quote && <OffenceResult quote={quote} title={t.excess(result.excessKg)} />}
       <Notes<OverloadFacts>
         of={result?.notes}
         wording={overloadWording}
         tones={{ mustUnload: 'warning', mayUnload: 'warning' }}
       />
-      {result && <BandStrip ranges={result.ranges} current={result.quote?.offence.key} unit="kg" day={day} />}
+      {quote && <ProcedureLinks offences={[quote.offence.key]} />}
+      {result && <BandStrip ranges={result.ranges} current={quote?.offence.key} unit="kg" day={day} />}
       <Working<OverloadFacts> of={result?.steps} wording={overloadWording} />
       <Formula text={t.formula(axle)}>
         <OffenceLink label={t.axleOffence} code={axle.offence} />

@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
+import { ProbationNote } from '@/components/domain/offence/ProbationNote';
 import { Screen } from '@/components/navigation/Screen';
 import { Checkbox, ChoiceField, optionsOf } from '@/components/ui/fields/Choice';
 import { DayField } from '@/components/ui/fields/DayField';
@@ -8,30 +9,33 @@ import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { calculators } from '@/libs/content/calculators';
 import { tariff } from '@/libs/content/tariff';
-import { limitsFor, readSpeed, type SpeedFields } from '@/libs/forms/calculators/speedFields';
+import { areaShown, limitsFor, readSpeed, type SpeedFields } from '@/libs/forms/calculators/speedFields';
+import { describeLicence } from '@/libs/i18n/offence/sanctions';
 import { calculatorStrings, figures } from '@/libs/i18n/tools/shared';
 import { speedStrings, speedWording } from '@/libs/i18n/tools/speed';
 import { AREAS, assessSpeed, defaultLimit, ROADS, type SpeedFacts } from '@/libs/law/calculators/speed';
 import type { ScreenProps } from '@/types/navigation';
 import { dayText } from '@/utils/parseDay';
-import { Answer } from './Answer';
 import { BandStrip } from './BandStrip';
 import { Formula, Notes, Working } from './Findings';
+import { FineAnswer } from './FineAnswer';
+import { needed } from './needed';
 import { NumberField } from './NumberField';
 import { OffenceResult } from './OffenceResult';
 import { SheetChoice } from './SheetChoice';
 import { TODAY, useDatedForm } from './useDatedForm';
+import { useLogButtons } from './useLogButtons';
 
 export function SpeedScreen({ route: { params } }: ScreenProps<'Speed'>): ReactNode {
   const t = useStrings(speedStrings);
   const shared = useStrings(calculatorStrings);
-  const { n, fine } = useStrings(figures);
+  const { n } = useStrings(figures);
   const language = useLanguage();
   const today = useToday();
   const initial: SpeedFields = {
     measured: params?.measured ?? '',
     limit: params?.limit ?? '',
-    area: params?.area ?? 'inside',
+    area: params?.area ?? '',
     road: 'twoWay',
     vehicle: 'car',
     trailer: false,
@@ -46,15 +50,20 @@ export function SpeedScreen({ route: { params } }: ScreenProps<'Speed'>): ReactN
   const vehicle = limits.vehicles.find(({ id }) => id === values.vehicle);
   const road = ROADS.find((one) => values.area === 'outside' && one === values.road) ?? 'town';
   const general = vehicle && defaultLimit(limits, vehicle, road, values.trailer);
-  const prompt = values.measured ? shared.checkFields : t.prompt;
+  const prompt = result ? t.pickArea : values.measured ? shared.checkFields : t.prompt;
+  const { quote, freeUpTo } = result ?? {};
+  const licence = quote?.licence ? describeLicence(quote.licence, language) : undefined;
+  const log = useLogButtons([{ quote }]);
 
   return (
-    <Screen title={t.title} testID="speed">
+    <Screen title={t.title} footer={log} testID="speed">
       {draft.notice}
-      <Answer
+      <FineAnswer
+        quotes={quote ? [quote] : freeUpTo ? [] : undefined}
+        payer={shared.driverPays}
+        verdict={quote ? licence : freeUpTo ? t.freeUpTo(freeUpTo) : prompt}
         label={t.result}
         value={result ? n(result.excess) : undefined}
-        verdict={!result ? prompt : result.quote ? fine(result.quote) : t.freeUpTo(result.freeUpTo)}
       />
       <FieldPair>
         <NumberField label={t.measured} unit={t.unit} testID="measured" {...field('measured')} />
@@ -67,7 +76,14 @@ export function SpeedScreen({ route: { params } }: ScreenProps<'Speed'>): ReactN
           {...field('limit')}
         />
       </FieldPair>
-      <ChoiceField label={t.area} options={optionsOf(AREAS, t.areas)} testID="area" {...field('area')} />
+      <ChoiceField
+        label={t.area}
+        options={optionsOf(AREAS, t.areas)}
+        testID="area"
+        {...field('area')}
+        value={areaShown(limits, values)}
+        hint={result && !freeUpTo ? t.eitherArea : undefined}
+      />
       {!values.limit.trim() && (
         <>
           {values.area === 'outside' && (
@@ -90,12 +106,13 @@ export function SpeedScreen({ route: { params } }: ScreenProps<'Speed'>): ReactN
           {vehicle?.trailer && <Checkbox label={t.trailer} testID="trailer" {...field('trailer')} />}
         </>
       )}
-      <DayField past label={shared.offenceDay} testID="date" {...field('date')} />
+      <DayField past label={shared.offenceDay} testID="date" {...needed(field('date'))} />
 
-      {result?.quote && <OffenceResult quote={result.quote} />}
+      {quote && <OffenceResult quote={quote} />}
+      {quote && <ProbationNote quotes={[quote]} day={quote.day} />}
       <Notes<SpeedFacts> of={result?.notes} wording={speedWording} />
-      {value && result && (
-        <BandStrip ranges={result.ranges} current={result.quote?.offence.key} unit={t.unit} day={value.date} />
+      {value && result && !!freeUpTo && (
+        <BandStrip ranges={result.ranges} current={quote?.offence.key} unit={t.unit} day={value.date} />
       )}
       <Working<SpeedFacts> of={result?.steps} wording={speedWording} />
       <Formula text={t.formula}>

@@ -18,10 +18,16 @@ import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { calculators } from '@/libs/content/calculators';
 import { tariff } from '@/libs/content/tariff';
-import { readTachograph, type TachographFields } from '@/libs/forms/calculators/tachographFields';
-import { calculatorStrings, figures } from '@/libs/i18n/tools/shared';
+import {
+  COUNTED_BACK,
+  firstDayText,
+  readTachograph,
+  type TachographFields,
+} from '@/libs/forms/calculators/tachographFields';
+import { calculatorStrings } from '@/libs/i18n/tools/shared';
 import { tachographStrings, tachographWording } from '@/libs/i18n/tools/tachograph';
 import { commonStrings } from '@/libs/i18n/ui/common';
+import { ruleOn } from '@/libs/law/calculators/tables';
 import { assessTachograph, REGIMES, type TachographFacts } from '@/libs/law/calculators/tachograph/assess';
 import { calendarDays } from '@/libs/law/calculators/tachograph/days';
 import {
@@ -32,13 +38,15 @@ import {
   startEditing,
   type Edit,
 } from '@/libs/law/calculators/tachograph/editing';
-import { activitySchema, type Activity } from '@/types/calculators';
-import { formatDay } from '@/utils/day';
-import { Answer } from './Answer';
+import { drivingFines } from '@/libs/law/stop/drivingFines';
+import { activitySchema } from '@/types/calculators';
 import { Formula, Notes, Working } from './Findings';
-import { BreachFine } from './tachograph/BreachFine';
+import { needed } from './needed';
+import { AmountNote } from './OffenceResult';
+import { BreachAnswer } from './tachograph/BreachAnswer';
 import { EntryBar } from './tachograph/EntryBar';
 import { Timeline } from './tachograph/Timeline';
+import { useLogButtons } from './useLogButtons';
 
 /** How much of the timeline's end is brought into view after an entry. */
 const TAIL = 280;
@@ -49,14 +57,15 @@ export function TachographScreen(): ReactNode {
   const t = useStrings(tachographStrings);
   const common = useStrings(commonStrings);
   const shared = useStrings(calculatorStrings);
-  const { fine } = useStrings(figures);
   const today = useToday();
-  const initial: TachographFields & { activities: Activity[] } = {
+  const initial: TachographFields & { driverIsOperator: boolean } = {
     regime: 'domestic',
     crew: false,
-    date: formatDay(today),
+    date: COUNTED_BACK,
     clock: '08:00',
     activities: [],
+    entered: '',
+    driverIsOperator: false,
   };
   const { values, value, field, draft } = useDraftForm({ form: 'tachograph', shape: SHAPE }, initial, (fields) =>
     readTachograph(fields, today),
@@ -70,9 +79,13 @@ export function TachographScreen(): ReactNode {
     const next = edit(editing, change);
     setLast(next);
     field('activities').onChange(next.activities);
+    field('entered').onChange(next.activities.length ? values.entered || today : '');
   };
   const result =
-    value && activities.length ? assessTachograph(calculators.tachograph, tariff, value, activities) : undefined;
+    value && activities.length ? assessTachograph(calculators.tachograph, tariff, value, activities, today) : undefined;
+  const fines = drivingFines(result?.breaches ?? [], values.driverIsOperator);
+  const latest = fines[fines.length - 1];
+  const log = useLogButtons(fines);
 
   const scroller = useRef<ScrollView>(null);
   const following = useRef(false);
@@ -88,8 +101,6 @@ export function TachographScreen(): ReactNode {
     return fits;
   };
 
-  const heaviest = result?.heaviest;
-  const outcome = result && (heaviest?.quote ? fine(heaviest.quote) : t.mayDrive(result.drivingLeft ?? 0));
   return (
     <Screen
       title={t.title}
@@ -137,15 +148,23 @@ export function TachographScreen(): ReactNode {
       }
     >
       {draft.notice}
-      <Answer
-        label={t.result}
-        value={result && String(result.breaches.length)}
-        verdict={outcome ?? (value ? t.prompt : shared.checkFields)}
+      <BreachAnswer result={result} fines={fines} prompt={value ? t.prompt : shared.checkFields} />
+      <ChoiceField
+        label={t.regime}
+        options={optionsOf(REGIMES, t.regimes)}
+        hint={t.covers(ruleOn(calculators.tachograph.scope, value?.date ?? today))}
+        testID="regime"
+        {...field('regime')}
       />
-      <ChoiceField label={t.regime} options={optionsOf(REGIMES, t.regimes)} testID="regime" {...field('regime')} />
       <FieldPair>
-        <DayField past label={t.date} testID="date" {...field('date')} />
-        <TextField label={t.clock} inputMode="decimal" testID="clock" {...field('clock')} />
+        <DayField
+          past
+          label={t.date}
+          hint={values.date === COUNTED_BACK ? t.countedBack : undefined}
+          testID="date"
+          {...needed({ ...field('date'), value: firstDayText(values, today) })}
+        />
+        <TextField label={t.clock} inputMode="decimal" testID="clock" {...needed(field('clock'))} />
       </FieldPair>
       <Checkbox label={t.crew} hint={t.crewHint} testID="crew" {...field('crew')} />
 
@@ -159,12 +178,19 @@ export function TachographScreen(): ReactNode {
           )}
         </Stack>
       )}
-      {heaviest && (
-        <Section title={t.heaviest}>
-          <BreachFine breach={heaviest} />
-        </Section>
+      {latest && (
+        <Stack gap="sm">
+          <Checkbox
+            label={t.driverIsOperator}
+            hint={t.operatorHint}
+            testID="driver-is-operator"
+            {...field('driverIsOperator')}
+          />
+          {log && <Inline wrap>{log}</Inline>}
+          <AmountNote quote={latest.quote} />
+        </Stack>
       )}
-      <Notes<TachographFacts> of={result?.notes} wording={tachographWording} />
+      <Notes<TachographFacts> of={result?.notes} wording={tachographWording} tones={{ future: 'warning' }} />
       <Working<TachographFacts> of={result?.steps} wording={tachographWording} />
       <Formula text={t.formula} />
     </Screen>

@@ -11,11 +11,18 @@ export interface AgeFields {
   serviceSchool: boolean;
 }
 
-export function readAge(fields: AgeFields, today: Day): FormReading<AgeFields, AgeInput> {
-  const born = parsePastDay(fields.born, today);
-  return readFields({
-    born,
-    date: parseDay(fields.date, { min: born.value }),
-    serviceSchool: flag(fields.serviceSchool),
-  });
+/** Where the two days are out of order, the fault is that of the one typed last. */
+export function readAge(
+  fields: AgeFields,
+  today: Day,
+  typedLast: 'born' | 'date' = 'born',
+): FormReading<AgeFields, AgeInput> {
+  const days = { born: parsePastDay(fields.born, today), date: parseDay(fields.date) };
+  const [born, date] = [days.born.value, days.date.value];
+  if (born && date && born > date) {
+    days[typedLast] = {
+      problem: typedLast === 'born' ? { kind: 'tooLate', day: date } : { kind: 'tooEarly', day: born },
+    };
+  }
+  return readFields({ ...days, serviceSchool: flag(fields.serviceSchool) });
 }

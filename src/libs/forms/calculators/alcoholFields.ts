@@ -32,7 +32,10 @@ export function readAlcohol(
   const unit = parseRow(fields.unit, tables.units);
   const delay = takesAddition(tables, fields) ? fields.delay : '';
   return readFields({
-    value: parseNumber(fields.value, { max: unit.value?.max ?? Math.max(...tables.units.map(({ max }) => max)) }),
+    value: parseNumber(fields.value, {
+      min: 0,
+      max: unit.value?.max ?? Math.max(...tables.units.map(({ max }) => max)),
+    }),
     unit,
     vehicle: parseChoice(fields.vehicle, ALCOHOL_VEHICLES),
     probation: flag(fields.probation),

@@ -45,7 +45,6 @@ export const sanctionStrings = defineStrings(
     offence: 'Offence',
     pickOffence: 'Choose an offence',
     searchOffence: 'Code or words, such as 47/1-b',
-    details: 'Details',
     logThis: 'Log this',
     addToFines: 'Add to my fines',
   },
@@ -87,23 +86,22 @@ export const sanctionStrings = defineStrings(
     offence: 'İhlal',
     pickOffence: 'İhlal seçin',
     searchOffence: 'Madde ya da konu; örneğin 47/1-b',
-    details: 'Ayrıntılar',
     logThis: 'İşlem kaydet',
     addToFines: 'Cezalarıma ekle',
   },
 );
 
-const termOf = (sanction: string, language: Language): string =>
+export const describeTerm = (sanction: string, language: Language): string =>
   sanctionStrings[language].term(parseInt(sanction, 10), sanction.slice(-1) as Unit);
 
 export function describeLicence(licence: LicenceSanction, language: Language): string {
   const t = sanctionStrings[language];
-  return (t.licence as Partial<Record<string, string>>)[licence] ?? t.licenceFor(termOf(licence, language));
+  return (t.licence as Partial<Record<string, string>>)[licence] ?? t.licenceFor(describeTerm(licence, language));
 }
 
 export function describeVehicleBan(ban: VehicleBan, language: Language): string {
   const t = sanctionStrings[language];
-  return (t.ban as Partial<Record<string, string>>)[ban] ?? t.banFor(termOf(ban, language));
+  return (t.ban as Partial<Record<string, string>>)[ban] ?? t.banFor(describeTerm(ban, language));
 }
 
 /** An amount, or a range. */

@@ -6,6 +6,8 @@ export const penaltyStrings = defineStrings(
     date: 'Date of the offence',
     dateHint: 'Left empty, it is today.',
     backToToday: 'Back to today’s amounts',
+    needsDate: 'The list needs a date',
+    needsDateHelp: (first: string) => `Type day, month and year, from ${first} on.`,
     year: {
       calculated: (year: number) => `${year} amounts are calculated from the revaluation rate.`,
       published: (year: number) => `Some ${year} amounts may be calculated; each offence says so.`,
@@ -29,6 +31,7 @@ export const penaltyStrings = defineStrings(
     favourites: 'Favourites',
     recents: 'Recent',
     subjects: 'By subject',
+    related: 'Related offences',
     guides: 'Guides and questions',
     smartSearch: 'Smart search',
   },
@@ -37,6 +40,8 @@ export const penaltyStrings = defineStrings(
     date: 'İhlal tarihi',
     dateHint: 'Boş kalırsa bugün sayılır.',
     backToToday: 'Bugünün tutarlarına dön',
+    needsDate: 'Liste için tarih gerekli',
+    needsDateHelp: (first) => `${first} ya da sonrası için gün, ay ve yıl yazın.`,
     year: {
       calculated: (year) => `${year} tutarları yeniden değerleme oranıyla hesaplandı.`,
       published: (year) => `Bazı ${year} tutarları hesaplanmış olabilir; ayrıntıda belirtilir.`,
@@ -60,6 +65,7 @@ export const penaltyStrings = defineStrings(
     favourites: 'Favoriler',
     recents: 'Son bakılanlar',
     subjects: 'Konuya göre',
+    related: 'İlgili ihlaller',
     guides: 'Sorular ve rehberler',
     smartSearch: 'Akıllı arama',
   },

@@ -14,6 +14,10 @@ export const ageStrings = defineStrings(
       `${plural(years, 'year')}, ${plural(months, 'month')}, ${plural(days, 'day')}`,
     born: 'Date of birth',
     date: 'Age on',
+    outOfOrder: {
+      born: (day: Day) => `This is after ${formatDay(day)}, the day on which the age is counted.`,
+      date: (day: Day) => `This is before the birth on ${formatDay(day)}.`,
+    },
     serviceSchool: 'Police, military or university driver school',
     serviceSchoolHint: 'A lower age for some classes, for those whom the regulation lists.',
     fromAge: (age: number) => `From age ${age}`,
@@ -31,6 +35,10 @@ export const ageStrings = defineStrings(
     exact: ({ years, months, days }) => `${years} yıl, ${months} ay, ${days} gün`,
     born: 'Doğum tarihi',
     date: 'Hangi tarihte',
+    outOfOrder: {
+      born: (day) => `Doğum, yaşın hesaplandığı günden (${formatDay(day)}) sonra olamaz.`,
+      date: (day) => `Doğum tarihinden (${formatDay(day)}) önce olamaz.`,
+    },
     serviceSchool: 'Polis, askerî ya da üniversite sürücü okulu',
     serviceSchoolHint: 'Yönetmelikte sayılanlar için bazı sınıflarda yaş şartı düşer.',
     fromAge: (age) => `${age} yaşını bitirenler`,

@@ -9,7 +9,6 @@ export const brakeStrings = defineStrings(
     title: 'Brake marks',
     result: 'Speed was at least, km/h',
     prompt: 'Enter the length of the marks',
-    range: (low: number, high: number) => `Minimum: ${en.n(low, 1)} to ${en.n(high, 1)} km/h`,
     minimum: 'The true speed may be higher',
     distance: 'Length of the marks',
     friction: 'Own friction (μ)',
@@ -26,7 +25,6 @@ export const brakeStrings = defineStrings(
     title: 'Fren izi',
     result: 'Hız en az, km/s',
     prompt: 'İzin uzunluğunu girin',
-    range: (low, high) => `Alt sınır: ${tr.n(low, 1)} – ${tr.n(high, 1)} km/s`,
     minimum: 'Gerçek hız daha yüksek olabilir',
     distance: 'İz uzunluğu',
     friction: 'Sürtünme (μ)',
@@ -48,10 +46,12 @@ export const brakeWording = defineStrings<Wording<BrakeFacts>>(
     slope: ({ grade }) =>
       grade > 0 ? `The climb adds ${en.exact(grade)}.` : `The descent takes off ${en.exact(-grade)}.`,
     speed: ({ distance, drag, speed }) => `√(254 × ${en.n(distance)} × ${en.exact(drag)}) = ${en.n(speed, 1)} km/h.`,
+    bestGrip: ({ speed }) =>
+      `That is with the surface’s lowest friction. Its highest would give ${en.n(speed, 1)} km/h.`,
     unverified: () =>
       'The range for this surface was not checked against a source. Use a measured value if there is one.',
     slidesOn: ({ friction }) =>
-      `At μ = ${en.exact(friction)} a vehicle would keep sliding on this descent, so the range starts at 0.`,
+      `At μ = ${en.exact(friction)} a vehicle would keep sliding on this descent, so the minimum is 0.`,
   },
   {
     surface: ({ surface: { name, low, high } }) => `${name.tr}: μ, ${tr.exact(low)} ile ${tr.exact(high)} arasındadır.`,
@@ -59,8 +59,9 @@ export const brakeWording = defineStrings<Wording<BrakeFacts>>(
     slope: ({ grade }) =>
       grade > 0 ? `Çıkış için ${tr.exact(grade)} eklenir.` : `İniş için ${tr.exact(-grade)} düşülür.`,
     speed: ({ distance, drag, speed }) => `√(254 × ${tr.n(distance)} × ${tr.exact(drag)}) = ${tr.n(speed, 1)} km/s.`,
+    bestGrip: ({ speed }) => `Bu, zeminin en düşük sürtünmesiyledir. En yükseğiyle ${tr.n(speed, 1)} km/s çıkar.`,
     unverified: () => 'Bu zeminin aralığı bir kaynaktan doğrulanmadı. Ölçülmüş bir değer varsa onu kullanın.',
     slidesOn: ({ friction }) =>
-      `μ = ${tr.exact(friction)} iken araç bu inişte kaymayı sürdürür; aralık bu yüzden sıfırdan başlar.`,
+      `μ = ${tr.exact(friction)} iken araç bu inişte kaymayı sürdürür; alt sınır bu yüzden sıfırdır.`,
   },
 );

@@ -8,7 +8,7 @@ const { en, tr } = figures;
 export const overloadStrings = defineStrings(
   {
     title: 'Overload',
-    result: 'Over the permitted weight, %',
+    result: 'Overload, %',
     prompt: 'Enter both weights',
     freeUpTo: (kg: number) => `No fine up to ${en.n(kg)} kg`,
     permitted: 'Permitted weight',
@@ -21,13 +21,11 @@ export const overloadStrings = defineStrings(
     shortHaul: 'Short haul from a quarry or field',
     shortHaulHint: ({ km, kmh }: OverloadTables['tolerance'][number]['shortHaul']) =>
       `To its stockyard, with at most ${en.n(km)} km on the road at up to ${kmh} km/h. Quarry loads only if the quarry cannot weigh them.`,
-    bandPercent: 'Over weight + tolerance',
-    percent: (value: number) => `${en.n(value)}%`,
-    operatorPays: 'The operator pays',
-    consignorPays: 'The sender pays',
-    total: 'Total',
-    excess: 'Excess load',
-    toUnload: 'To unload',
+    tonnes: 't',
+    bothPay: 'Operator and sender',
+    operatorPays: 'The operator’s fine',
+    shares: { other: 'Each pays', operator: 'Fined once', several: 'Twice' },
+    excess: (kg: number) => `Overload of ${en.n(kg)} kg`,
     formula: ({ singleKg, drivenKg }: OverloadTables['weights'][number]['axle']) =>
       `Overload % = (measured − permitted) ÷ permitted × 100. The band is measured from the permitted weight plus the weighing tolerance. Too much on one axle (${en.n(singleKg)} kg, or ${en.n(drivenKg)} kg if driven) is an offence of its own, even within the total.`,
     axleOffence: 'Axle overload',
@@ -47,13 +45,11 @@ export const overloadStrings = defineStrings(
     shortHaul: 'Ocaktan ya da tarladan kısa taşıma',
     shortHaulHint: ({ km, kmh }) =>
       `Stok alanına; karayolunda en çok ${tr.n(km)} km ve ${kmh} km/s. Ocak yükü için ocakta tartılamaması gerekir.`,
-    bandPercent: 'Toleranslı ağırlığa göre',
-    percent: (value) => `%${tr.n(value)}`,
-    operatorPays: 'İşleten öder',
-    consignorPays: 'Gönderen öder',
-    total: 'Toplam',
-    excess: 'Fazla yük',
-    toUnload: 'İndirilecek yük',
+    tonnes: 'ton',
+    bothPay: 'İşleten ve gönderen',
+    operatorPays: 'İşletene yazılır',
+    shares: { other: 'Her birine', operator: 'Tek ceza', several: 'İki kez' },
+    excess: (kg) => `${tr.n(kg)} kg fazla yük`,
     formula: ({ singleKg, drivenKg }) =>
       `Aşım % = (tartılan − azami) ÷ azami × 100. Ceza dilimi, azami ağırlığa tartı toleransı eklenerek bulunur. Tek dingilde ${tr.n(singleKg)} kg (tahrikli dingilde ${tr.n(drivenKg)} kg) sınırının aşılması, toplam ağırlık uygun olsa da ayrı bir ihlaldir.`,
     axleOffence: 'Dingil ağırlığı aşımı',

@@ -46,6 +46,9 @@ export const calculatorStrings = defineStrings(
   {
     formula: 'Formula',
     offenceDay: 'Date of the offence',
+    fine: 'Fine',
+    none: 'None',
+    driverPays: 'The driver’s fine',
     noFine: 'No fine',
     bands: 'All bands',
     thisBand: 'This band',
@@ -54,6 +57,9 @@ export const calculatorStrings = defineStrings(
   {
     formula: 'Formül',
     offenceDay: 'İhlal tarihi',
+    fine: 'Para cezası',
+    none: 'Yok',
+    driverPays: 'Sürücüye yazılır',
     noFine: 'Ceza yok',
     bands: 'Bütün dilimler',
     thisBand: 'Bu dilim',

@@ -15,6 +15,8 @@ export const speedStrings = defineStrings(
     title: 'Speed',
     result: 'Over the limit, km/h',
     prompt: 'Enter the measured speed',
+    pickArea: 'Choose where it was',
+    eitherArea: 'This limit is posted both in and outside settlements, and their fines differ.',
     freeUpTo: (speed: number) => `No fine up to ${speed} km/h`,
     unit: 'km/h',
     measured: 'Measured speed',
@@ -37,6 +39,8 @@ export const speedStrings = defineStrings(
     title: 'Hız',
     result: 'Hız aşımı, km/s',
     prompt: 'Ölçülen hızı girin',
+    pickArea: 'Yeri seçin',
+    eitherArea: 'Bu sınır yerleşim yeri içinde de dışında da olur; cezaları farklıdır.',
     freeUpTo: (speed) => `${speed} km/s dâhil ceza yok`,
     unit: 'km/s',
     measured: 'Ölçülen hız',
@@ -65,6 +69,10 @@ export const speedWording = defineStrings<Wording<SpeedFacts>>(
     trailer: ({ reduction, limit }) => `A trailer takes ${reduction} km/h off: ${limit} km/h.`,
     excess: ({ measured, limit, excess }) => `${en.n(measured)} − ${limit} = ${en.n(excess)} km/h over the limit.`,
     withinLimit: ({ measured, limit }) => `${en.n(measured)} km/h is not above the limit of ${limit}.`,
+    areaTaken: ({ area, limit }) =>
+      area === 'inside'
+        ? 'No place was chosen, so it is taken to be in a settlement.'
+        : `A settlement’s limit cannot be raised to ${limit} km/h, so it is taken to be outside.`,
     kmhBands: ({ area, margin }) =>
       `${area === 'inside' ? 'In' : 'Outside'} a settlement the margin is ${margin} km/h: fines start at ${margin + 1} over.`,
     percentBands: ({ percent, freeUpTo }) =>
@@ -83,6 +91,10 @@ export const speedWording = defineStrings<Wording<SpeedFacts>>(
     trailer: ({ reduction, limit }) => `Römorkla sınır ${reduction} km/s düşer: ${limit} km/s.`,
     excess: ({ measured, limit, excess }) => `${tr.n(measured)} − ${limit} = ${tr.n(excess)} km/s aşım.`,
     withinLimit: ({ measured, limit }) => `${tr.n(measured)} km/s, ${limit} km/s sınırını aşmıyor.`,
+    areaTaken: ({ area, limit }) =>
+      area === 'inside'
+        ? 'Yer seçilmediği için yerleşim yeri içi sayıldı.'
+        : `Yerleşim yerinde sınır ${limit} km/s olamayacağı için yerleşim yeri dışı sayıldı.`,
     kmhBands: ({ area, margin }) =>
       `Yerleşim yeri ${area === 'inside' ? 'içinde' : 'dışında'} tolerans ${margin} km/s; ceza ${margin + 1} km/s aşımla başlar.`,
     percentBands: ({ percent, freeUpTo }) =>

@@ -1,6 +1,8 @@
 import { defineStrings, plural } from '@/libs/i18n/strings';
 import type { TachographFacts } from '@/libs/law/calculators/tachograph/assess';
 import type { Breach } from '@/libs/law/calculators/tachograph/record';
+import type { TachographTables } from '@/types/calculators';
+import { formatDay } from '@/utils/day';
 import { figures, type Wording } from './shared';
 
 const { en, tr } = figures;
@@ -50,10 +52,14 @@ export const tachographStrings = defineStrings(
       actual > limit
         ? `${en.time(actual)}, which is ${en.time(actual - limit)} over the limit of ${en.time(limit)}`
         : `${en.time(limit)} was due; the longest in time was ${en.time(actual)}`,
-    heaviest: 'Heaviest fine',
-    operatorPays: 'The operator pays',
-    operatorNote: 'A driver who is also the operator pays only the doubled amount.',
-    othersNote: 'Where the driver is not the owner, these are fined too:',
+    covers: ({ kg, seats }: TachographTables['scope'][number]) =>
+      `For goods vehicles over ${en.n(kg)} kg, and passenger transport with more than ${seats} seats, the driver’s included.`,
+    countedBack: 'Counted back from today.',
+    total: 'All fines',
+    stillToCome: 'That day has not come yet',
+    driverIsOperator: 'The driver is also the operator',
+    operatorHint: 'One fine a breach is then written, to the driver.',
+    asOperator: 'As the operator too',
     sharedEdge: 'The law names exactly this excess in two bands. The lower is shown; an officer may write the higher.',
     formula:
       'Enter the record in order, without gaps. Each breach is fined by how far the limit was passed; rest breaches have a flat fine. Ferry and train crossings and emergencies are not covered. A new regulation on driving times is due by 27.02.2027.',
@@ -101,10 +107,14 @@ export const tachographStrings = defineStrings(
       actual > limit
         ? `${tr.time(actual)}; ${tr.time(limit)} sınırı ${tr.time(actual - limit)} aşıldı`
         : `${tr.time(limit)} gerekirken süresi içindeki en uzun dinlenme ${tr.time(actual)}`,
-    heaviest: 'En ağır ceza',
-    operatorPays: 'İşleten öder',
-    operatorNote: 'Sürücü aynı zamanda işletense yalnızca iki katı olan tutarı öder.',
-    othersNote: 'Sürücü araç sahibi değilse şunlara da ceza yazılır:',
+    covers: ({ kg, seats }) =>
+      `${tr.n(kg)} kg üstü yük araçları ile sürücü dâhil ${seats} koltuğu aşan yolcu taşıtları içindir.`,
+    countedBack: 'Bugünden geriye doğru sayılır.',
+    total: 'Toplam ceza',
+    stillToCome: 'O gün henüz gelmedi',
+    driverIsOperator: 'Sürücü aynı zamanda işleten',
+    operatorHint: 'Bu durumda her ihlal için yalnız sürücüye tek ceza yazılır.',
+    asOperator: 'İşleten de kendisi',
     sharedEdge: 'Kanun tam bu aşımı iki dilimde de anıyor. Düşük olan gösterildi; görevli yüksek olanı yazabilir.',
     formula:
       'Kaydı sırayla, boşluk bırakmadan girin. Sürüş ihlallerinde ceza aşılan süreye göre, dinlenme ihlallerinde sabittir. Feribot ve tren geçişleri ile zorunlu hâller kapsam dışıdır. Sürüş süreleri için 27.02.2027 tarihine kadar yeni bir yönetmelik çıkması gerekiyor.',
@@ -113,6 +123,11 @@ export const tachographStrings = defineStrings(
 
 export const tachographWording = defineStrings<Wording<TachographFacts>>(
   {
+    exempt: () =>
+      'Some vehicles are exempt from the tachograph by their age or service, and those added in 2026 join by model year. That is not checked.',
+    olderScope: ({ seats }) =>
+      `The regulation still names passenger vehicles for more than ${seats} people. The law now fines only where a tachograph is compulsory.`,
+    future: ({ ends }) => `The record runs until ${formatDay(ends)}. Days to come are not fined; check the first day.`,
     assumed: () =>
       'The driver is taken to start after a full weekly rest, and to rest when the record ends. Only what you entered can be a breach.',
     breaks: ({ unbroken, break: { total, part, lastPart } }) =>
@@ -136,6 +151,12 @@ export const tachographWording = defineStrings<Wording<TachographFacts>>(
     secondHand: () => 'The AETR figures come from a summary, not from the agreement’s text.',
   },
   {
+    exempt: () =>
+      'Bazı araçlar yaşı ya da gördüğü hizmet nedeniyle takograftan muaftır; 2026’da kapsama girenlerde zorunluluk model yılına göre başlar. Bu hesap bunları denetlemez.',
+    olderScope: ({ seats }) =>
+      `Yönetmelikte hâlâ ${seats} kişiyi aşan yolcu araçları yazılıdır. Kanun artık yalnız takografı zorunlu taşıtlarda ceza öngörür.`,
+    future: ({ ends }) =>
+      `Kayıt ${formatDay(ends)} tarihine uzanıyor. Gelmemiş günlere ceza yazılmaz; ilk günü kontrol edin.`,
     assumed: () =>
       'Sürücünün tam bir haftalık dinlenmeden sonra başladığı ve kayıt bitince dinlendiği varsayılır. Yalnızca girdiğiniz süreler ihlal doğurur.',
     breaks: ({ unbroken, break: { total, part, lastPart } }) =>

@@ -55,10 +55,12 @@ test('before the present classes there is an age but no list', () => {
   expect(on('1980-01-01', '2015-12-31')).toMatchObject({ years: 35, classes: [], notes: [{ kind: 'noClassTable' }] });
 });
 
-test('birth cannot be in the future, nor the day before birth', () => {
-  const read = (born, date) => readAge({ born, date, serviceSchool: false }, '2027-01-06').problems;
+test('birth cannot be in the future, and of two days out of order the one typed last is blamed', () => {
+  const read = (born, date, last) => readAge({ born, date, serviceSchool: false }, '2027-01-06', last).problems;
   expect(read('07.01.2027', '08.01.2027')).toEqual({ born: { kind: 'future' } });
-  expect(read('01.01.2000', '31.12.1999')).toEqual({ date: { kind: 'tooEarly', day: '2000-01-01' } });
+  expect(read('01.01.2000', '31.12.1999', 'born')).toEqual({ born: { kind: 'tooLate', day: '1999-12-31' } });
+  expect(read('01.01.2000', '01.01.2000')).toEqual({});
+  expect(read('01.01.2000', '31.12.1999', 'date')).toEqual({ date: { kind: 'tooEarly', day: '2000-01-01' } });
   expect(read('01.01.2000', '01.01.2040')).toEqual({});
 });
 

@@ -61,8 +61,9 @@ describe('a later hospital test', () => {
   });
 
   test('says so where counting whole hours alone changes the outcome', () => {
-    expect(notesAt('0,35', { crash: true, delay: '61' })).toContain('wholeHours');
-    expect(notesAt('0,38', { crash: true, delay: '80' })).not.toContain('wholeHours');
+    const stepsAt = (...args) => at(...args).steps.map(({ kind }) => kind);
+    expect(stepsAt('0,35', { crash: true, delay: '61' })).toContain('wholeHours');
+    expect(stepsAt('0,38', { crash: true, delay: '80' })).not.toContain('wholeHours');
   });
 
   test('gains nothing without a crash, or for a breath reading', () => {
@@ -71,8 +72,11 @@ describe('a later hospital test', () => {
   });
 });
 
+test.each(['0', '0,00'])('a reading of %s is no fine, and needs no warning', (value) => {
+  expect(at(value, { probation: true })).toMatchObject({ promille: 0, overLimit: false, quote: null, notes: [] });
+});
+
 test.each([
-  ['0', 'zero'],
   ['-0,5', 'negative'],
   ['51', 'tooLarge'],
   ['çok', 'notNumber'],

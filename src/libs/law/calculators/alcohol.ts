@@ -3,7 +3,7 @@ import { quoteCode } from '@/libs/law/tariff/tariff';
 import type { AlcoholTables, Finding } from '@/types/calculators';
 import type { Day } from '@/types/primitives';
 import type { Quote, Tariff } from '@/types/tariff';
-import { bandOf, ruleOn, startOf } from './tables';
+import { asItIs, bandOf, ruleOn, startOf } from './tables';
 
 export const ALCOHOL_VEHICLES = ['car', 'other'] as const;
 
@@ -37,6 +37,8 @@ interface AlcoholResult {
   /** The lowest limit that binds this driver. */
   limit: number;
   overLimit: boolean;
+  /** A probationary licence is lost, with or without a fine. */
+  cancelled: boolean;
   /** `promille` in each other unit. */
   equivalents: { unit: Unit; value: number }[];
   /** For a first offence; the tariff has the rest of the ladder. */
@@ -55,7 +57,7 @@ export function assessAlcohol(tables: AlcoholTables, tariff: Tariff, input: Alco
   const after = (minutes: number): Decimal => Decimal.mul(laterTest.perHour, minutes).dividedBy(60).plus(reading);
   const verdictAt = (level: Decimal): Record<'over' | 'fined' | 'cancelled' | 'crime', boolean> => ({
     over: level.gt(own.limit),
-    fined: bandOf([own.fine], level, (figure) => new Decimal(figure)) !== undefined,
+    fined: bandOf([own.fine], level, asItIs) !== undefined,
     cancelled: probation !== null && level.gt(probation.limit),
     crime: level.gt(crimeAbove),
   });
@@ -73,7 +75,7 @@ export function assessAlcohol(tables: AlcoholTables, tariff: Tariff, input: Alco
     notes.push({ kind: 'probationLost', article: probation.article, limit: probation.limit, fined });
   }
   if (over && !fined) notes.push({ kind: 'belowFine', article, limit: own.limit, finedFrom: startOf(own.fine) });
-  if (!fined) notes.push({ kind: 'stillUnfit', article: 'kty/97' });
+  if (!fined && promille > 0) notes.push({ kind: 'stillUnfit', article: 'kty/97' });
 
   if (unit.promille !== 1) steps.push({ kind: 'converted', value, unit, promille: reading.toNumber() });
   if (unit.breath) notes.push({ kind: 'breathRatio', factor: unit.promille });
@@ -85,7 +87,7 @@ export function assessAlcohol(tables: AlcoholTables, tariff: Tariff, input: Alco
     const byWholeHours = after(delay - (delay % 60));
     const other = verdictAt(byWholeHours);
     if (other.fined !== fined || other.cancelled !== cancelled || other.crime !== crime) {
-      notes.push({ kind: 'wholeHours', article: laterTest.article, promille: byWholeHours.toNumber() });
+      steps.push({ kind: 'wholeHours', article: laterTest.article, promille: byWholeHours.toNumber() });
     }
   }
   steps.push({ kind: 'compared', article, promille, vehicle, limit: own.limit, over });
@@ -94,6 +96,7 @@ export function assessAlcohol(tables: AlcoholTables, tariff: Tariff, input: Alco
     promille,
     limit: Math.min(own.limit, probation?.limit ?? Infinity),
     overLimit: over || cancelled,
+    cancelled,
     equivalents: tables.units
       .filter((other) => other.promille !== 1)
       .map((other) => ({ unit: other, value: level.dividedBy(other.promille).toNumber() })),

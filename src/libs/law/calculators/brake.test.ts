@@ -9,12 +9,13 @@ const read = (fields) => readBrake(calculators.brake, { ...FORM, ...fields });
 const assess = (fields) => assessBrake(read(fields).value);
 
 test('20 m gives 55.2 km/h at 0.60 and 63.7 at 0.80', () => {
-  expect(assess({ friction: '0,60' })).toMatchObject({ speed: expect.closeTo(55.2, 1), highSpeed: null });
+  expect(assess({ friction: '0,60' })).toMatchObject({ speed: expect.closeTo(55.2, 1) });
   expect(assess({ friction: '.8' }).speed).toBeCloseTo(63.7, 1);
 });
 
-test('a surface gives a range, and says when its figures have no source', () => {
-  expect(assess({})).toMatchObject({ speed: expect.closeTo(52.9, 1), highSpeed: expect.closeTo(63.7, 1), notes: [] });
+test('a surface gives the speed at its lowest friction, and says when its figures have no source', () => {
+  expect(assess({})).toMatchObject({ speed: expect.closeTo(52.9, 1), notes: [] });
+  expect(assess({}).steps).toContainEqual({ kind: 'bestGrip', speed: expect.closeTo(63.7, 1) });
   expect(assess({ surface: 'wet-asphalt' }).notes).toEqual([{ kind: 'unverified' }]);
 });
 

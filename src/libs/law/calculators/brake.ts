@@ -22,6 +22,7 @@ export interface BrakeFacts {
   ownFriction: { friction: number };
   slope: { grade: number };
   speed: { distance: number; drag: number; speed: number };
+  bestGrip: { speed: number };
   unverified: object;
   slidesOn: { friction: number };
 }
@@ -29,8 +30,6 @@ export interface BrakeFacts {
 interface BrakeResult {
   /** km/h at the start of the marks, at least. */
   speed: number;
-  /** The same minimum at the top of the surface's range. */
-  highSpeed: number | null;
   steps: Finding<BrakeFacts>[];
   notes: Finding<BrakeFacts>[];
 }
@@ -52,10 +51,10 @@ export function assessBrake({ distance, surface, friction, ...road }: BrakeInput
   ];
   if (!grade.isZero()) steps.push({ kind: 'slope', grade: grade.toNumber() });
   steps.push({ kind: 'speed', ...low });
-  if (high) steps.push({ kind: 'speed', ...high });
+  if (high) steps.push({ kind: 'bestGrip', speed: high.speed });
 
   const notes: BrakeResult['notes'] = [];
   if (low.drag === 0) notes.push({ kind: 'slidesOn', friction: lowest });
   if (friction === null && !surface.source) notes.push({ kind: 'unverified' });
-  return { speed: low.speed, highSpeed: high?.speed ?? null, steps, notes };
+  return { speed: low.speed, steps, notes };
 }

@@ -39,32 +39,20 @@ export interface OverloadFacts {
   mayUnload: { kg: number; percent: number };
 }
 
-export interface OverloadResult {
+interface OverloadResult {
   /** Over the permitted weight alone; 0 at or below it. */
   percent: number;
   /** What must come off to reach the permitted weight. */
   excessKg: number;
   /** The highest whole weight that draws no fine. */
   freeUpTo: number;
-  /** Over the permitted weight plus the tolerance, which is what sets the band. */
-  bandPercent: number;
   quote: Quote | null;
-  payers: { operator: Money; consignor: Money | null; total: Money } | null;
+  /** What the operator and the sender pay together. */
+  total: Money | null;
   unload: 'required' | 'disputed' | 'not-required';
   ranges: BandRange[];
   steps: Finding<OverloadFacts>[];
   notes: Finding<OverloadFacts>[];
-}
-
-function payersOf(quote: Quote | null, consignor: Consignor): OverloadResult['payers'] {
-  if (!quote?.price) return null;
-  const { amount } = quote.price;
-  const shares = SHARES[consignor];
-  return {
-    operator: scaleMoney(amount, shares.operator),
-    consignor: shares.consignor ? scaleMoney(amount, shares.consignor) : null,
-    total: scaleMoney(amount, shares.operator + shares.consignor),
-  };
 }
 
 /** Widens the free stretch, and leaves the bands beyond it where they were. */
@@ -125,11 +113,12 @@ export function assessOverload(tables: OverloadTables, tariff: Tariff, input: Ov
     if (unload === 'disputed') notes.push({ kind: 'mayUnload', ...unloading });
     const plain = bandOf(bands, measured, percentOver(permitted));
     const higher = plain && plain !== band && quoteCode(tariff, plain.offence, date);
-    if (higher) notes.push({ kind: 'plainBand', percent, higher });
+    if (higher) steps.push({ kind: 'plainBand', percent, higher });
   }
 
   const freeUpTo = free.floor().toNumber();
   const ranges = freeUntil(rangesOf(bands, percentOver(base)), freeUpTo);
-  const payers = payersOf(quote, input.consignor);
-  return { percent, excessKg, freeUpTo, bandPercent, quote, payers, unload, ranges, steps, notes };
+  const { operator, consignor } = SHARES[input.consignor];
+  const total = quote?.price ? scaleMoney(quote.price.amount, operator + consignor) : null;
+  return { percent, excessKg, freeUpTo, quote, total, unload, ranges, steps, notes };
 }

@@ -91,6 +91,28 @@ describe('before 27.02.2026', () => {
   });
 });
 
+describe('where nobody has said where it was', () => {
+  const area = '';
+
+  test.each([
+    [50, '51/2-a-5'],
+    [83, '51/2-b-4'],
+    [120, '51/2-b-4'],
+  ])('30 over a limit of %i is %s, and a step says why', (limit, code) => {
+    expect(codeAt(limit + 30, limit, { area })).toBe(code);
+    expect(kinds(at(limit + 30, limit, { area }).steps)).toContain('areaTaken');
+  });
+
+  test.each([51, 70, 82])('a limit of %i gives the excess, and no band until the place is chosen', (limit) => {
+    expect(at(limit + 30, limit, { area })).toMatchObject({ excess: 30, quote: null, freeUpTo: null });
+  });
+
+  test('the earlier law needs no place, and a chosen one always holds', () => {
+    expect(codeAt(100, 70, { area, date: '2026-02-26' })).toBe('51/2-b');
+    expect(codeAt(150, 120, { area: 'inside' })).toBe('51/2-a-5');
+  });
+});
+
 describe('the limit from vehicle and road', () => {
   const limitOf = (vehicle, road, trailer = false) =>
     assess({ measured: '60', vehicle, trailer, ...(road !== 'town' && { area: 'outside', road }) })?.limit ?? null;

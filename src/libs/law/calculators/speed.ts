@@ -1,4 +1,5 @@
 import Decimal from 'decimal.js';
+import isEqual from 'fast-deep-equal';
 import { quoteCode } from '@/libs/law/tariff/tariff';
 import type { BandRange, Finding, SpeedTables } from '@/types/calculators';
 import type { Bilingual, Day } from '@/types/primitives';
@@ -9,6 +10,7 @@ import { bandOf, entryOn, percentOf, percentOver, rangesOf, roundUp, ruleOn, typ
 export const AREAS = ['inside', 'outside'] as const;
 export const ROADS = ['twoWay', 'divided', 'motorway'] as const;
 
+export type Area = (typeof AREAS)[number];
 export type Road = 'town' | (typeof ROADS)[number];
 export type Limits = SpeedTables['limits'][number];
 type Fines = SpeedTables['fines'][number];
@@ -16,7 +18,8 @@ type Fines = SpeedTables['fines'][number];
 export interface SpeedInput {
   measured: number;
   limit: number | null;
-  area: (typeof AREAS)[number];
+  /** `null` where nobody has said. */
+  area: Area | null;
   /** Read only outside a settlement. */
   road: (typeof ROADS)[number];
   vehicle: Limits['vehicles'][number];
@@ -30,7 +33,8 @@ export interface SpeedFacts {
   trailer: { reduction: number; limit: number };
   excess: { measured: number; limit: number; excess: number };
   withinLimit: { measured: number; limit: number };
-  kmhBands: { area: SpeedInput['area']; margin: number };
+  areaTaken: { area: Area; limit: number };
+  kmhBands: { area: Area; margin: number };
   percentBands: { percent: number; freeUpTo: number };
   band: { code: string; from: number; to: number | null };
   inMargin: { freeUpTo: number };
@@ -42,8 +46,8 @@ interface SpeedResult {
   limit: number;
   /** km/h over the limit; 0 at or below it. */
   excess: number;
-  /** The highest whole speed that draws no fine. */
-  freeUpTo: number;
+  /** The highest whole speed that draws no fine; `null` while that, and the band, wait for the area. */
+  freeUpTo: number | null;
   quote: Quote | null;
   ranges: BandRange[];
   steps: Finding<SpeedFacts>[];
@@ -61,11 +65,18 @@ export function defaultLimit(
   return typeof limit === 'number' && trailer && vehicle.trailer ? limit - limits.trailerReduction : limit;
 }
 
+/** Where a limit is usually posted. Between a settlement's general limit and its highest (KTY 100), it may be either. */
+export function usualArea({ vehicles, townRaise }: Limits, limit: number | null): Area | null {
+  const general = Math.max(...vehicles.map(({ town }) => (typeof town === 'number' ? town : 0)));
+  if (limit === null || limit <= general) return 'inside';
+  return limit > general + townRaise ? 'outside' : null;
+}
+
 function limitOf(tables: SpeedTables, input: SpeedInput): Pick<SpeedResult, 'limit' | 'steps'> | null {
   if (input.limit !== null) return { limit: input.limit, steps: [{ kind: 'postedLimit', limit: input.limit }] };
   const limits = ruleOn(tables.limits, input.date);
   const { article, trailerReduction: reduction } = limits;
-  const road = input.area === 'inside' ? 'town' : input.road;
+  const road = input.area === 'outside' ? input.road : 'town';
   const alone = input.vehicle[road];
   const limit = defaultLimit(limits, input.vehicle, road, input.trailer);
   if (typeof alone !== 'number' || typeof limit !== 'number') return null;
@@ -80,7 +91,9 @@ function scaleOf({ measure }: Fines, limit: number): Scale {
   return measure === 'percent' ? percentOver(limit) : (kmh) => Decimal.add(limit, kmh);
 }
 
-function quoteUnder(tariff: Tariff, fines: Fines, input: SpeedInput, limit: number, day: Day): Quote | null {
+type Placed = SpeedInput & { area: Area };
+
+function quoteUnder(tariff: Tariff, fines: Fines, input: Placed, limit: number, day: Day): Quote | null {
   const band = bandOf(fines[input.area], input.measured, scaleOf(fines, limit));
   return (band && quoteCode(tariff, band.offence, day)) ?? null;
 }
@@ -89,7 +102,7 @@ function quoteUnder(tariff: Tariff, fines: Fines, input: SpeedInput, limit: numb
 function argumentsAgainst(
   tables: SpeedTables,
   tariff: Tariff,
-  input: SpeedInput,
+  input: Placed,
   limit: number,
   quote: Quote,
   today: Day,
@@ -117,14 +130,22 @@ export function assessSpeed(tables: SpeedTables, tariff: Tariff, input: SpeedInp
   const found = limitOf(tables, input);
   if (!found) return null;
   const { limit, steps } = found;
-  const { measured, area, date } = input;
+  const { measured, date } = input;
   const fines = ruleOn(tables.fines, date);
   const { article } = fines;
   const over = Decimal.max(0, Decimal.sub(measured, limit));
   const excess = over.toNumber();
+
+  const limits = ruleOn(tables.limits, date);
+  const known = input.area ?? usualArea(limits, input.limit);
+  const areaMatters = !isEqual(fines.inside, fines.outside);
+  if (!known && areaMatters) return { limit, excess, freeUpTo: null, quote: null, ranges: [], steps, notes: [] };
+  const area = known ?? 'inside';
+  if (!input.area && areaMatters) steps.push({ kind: 'areaTaken', article: limits.article, area, limit });
+
   const ranges = rangesOf(fines[area], scaleOf(fines, limit));
   const freeUpTo = ranges[0]?.to ?? limit;
-  const quote = quoteUnder(tariff, fines, input, limit, date);
+  const quote = quoteUnder(tariff, fines, { ...input, area }, limit, date);
   const range = ranges.find(({ offence }) => offence === quote?.offence.key);
 
   if (excess === 0) steps.push({ kind: 'withinLimit', measured, limit });
@@ -139,6 +160,6 @@ export function assessSpeed(tables: SpeedTables, tariff: Tariff, input: SpeedInp
     else if (range) steps.push({ kind: 'band', article, code: quote.offence.code, from: range.from, to: range.to });
   }
 
-  const notes = quote ? argumentsAgainst(tables, tariff, input, limit, quote, today) : [];
+  const notes = quote && known ? argumentsAgainst(tables, tariff, { ...input, area }, limit, quote, today) : [];
   return { limit, excess, freeUpTo, quote, ranges, steps, notes };
 }

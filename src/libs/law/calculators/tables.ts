@@ -17,6 +17,9 @@ export function ruleOn<Entry extends { from: Day }>(series: readonly Entry[], da
 /** Turns a band's figure into the unit of what was measured, so that the two compare with no division or rounding. */
 export type Scale = (figure: number) => Decimal;
 
+/** For bands in the unit of what was measured. */
+export const asItIs: Scale = (figure) => new Decimal(figure);
+
 /** For bands that are percentages over `base`. */
 export function percentOver(base: Decimal.Value): Scale {
   return (percent) => Decimal.add(100, percent).times(base).dividedBy(100);

@@ -2,6 +2,7 @@ import { coversCode, takesLicence } from '@/libs/law/tariff/tariff';
 import type { ResolvedFine } from '@/types/fine';
 import type { LicenceRules, ProbationRule } from '@/types/licence';
 import type { Day } from '@/types/primitives';
+import type { Quote } from '@/types/tariff';
 import { addMonths } from '@/utils/day';
 import { ruleOn } from './dated';
 import { tallyOf, type Tally } from './points';
@@ -37,6 +38,11 @@ function lastDayOf(licenceDate: Day, rules: LicenceRules): Day {
 const isUnder = (codes: readonly string[], { fine }: ResolvedFine): boolean =>
   codes.some((code) => coversCode(code, fine.offenceKey ?? ''));
 
+/** Whether the offence takes the licence, and is one whose withdrawal the rule turns into a cancellation. */
+export function cancelsProbation({ withdrawals }: ProbationRule, quote: Pick<Quote, 'offence' | 'licence'>): boolean {
+  return takesLicence(quote) && (withdrawals?.some((code) => coversCode(code, quote.offence.key)) ?? true);
+}
+
 /** Each offence is judged by the list of its own day, with everything before it in the probation counted. */
 function groundsMet(record: readonly ResolvedFine[], rules: LicenceRules): GroundMet[] {
   const everCounted = [...new Set(rules.probation.flatMap(({ breaches }) => breaches.codes))];
@@ -49,8 +55,7 @@ function groundsMet(record: readonly ResolvedFine[], rules: LicenceRules): Groun
       void met.set(ground, met.get(ground) ?? { ground, by, rule, code });
 
     if (isUnder(rule.alcohol, by)) meet('alcohol');
-    else if (by.charged && takesLicence(by.charged) && (!rule.withdrawals || isUnder(rule.withdrawals, by)))
-      meet('withdrawal');
+    else if (by.charged && cancelsProbation(rule, by.charged)) meet('withdrawal');
     points += by.points ?? 0;
     if (points > rule.points) meet('points');
     for (const code of everCounted.filter((each) => isUnder([each], by))) {

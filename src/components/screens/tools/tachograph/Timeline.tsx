@@ -7,6 +7,7 @@ import Truck from 'lucide-react-native/icons/truck';
 import { memo, type Dispatch, type ReactNode } from 'react';
 import { View } from 'react-native';
 import Svg, { Line } from 'react-native-svg';
+import { SanctionBadges } from '@/components/domain/offence/SanctionBadges';
 import { go } from '@/components/navigation/go';
 import { IconButton } from '@/components/ui/controls/Button';
 import { Tap } from '@/components/ui/controls/Tap';
@@ -71,6 +72,7 @@ function BreachRow({ breach }: { breach: FinedBreach }): ReactNode {
   const styles = useStyles();
   return (
     <Tap
+      disabled={!breach.quote}
       onPress={() => go('Offence', { code: breach.quote?.offence.key, date: breach.day })}
       style={styles.row}
       testID="breach"
@@ -81,11 +83,10 @@ function BreachRow({ breach }: { breach: FinedBreach }): ReactNode {
       <Stack gap="none" grow style={[styles.words, styles.breach]}>
         <Text variant="small" strong tone="warning">{`${clockOf(breach.at)} ${t.rules[breach.rule]}`}</Text>
         <Text variant="small">{t.breach(breach)}</Text>
-        {breach.quote && (
-          <Text variant="small" strong>
-            {fine(breach.quote)}
-          </Text>
-        )}
+        <Text variant="small" strong>
+          {breach.quote ? fine(breach.quote) : t.stillToCome}
+        </Text>
+        {breach.quote && <SanctionBadges quote={breach.quote} full />}
         {breach.onSharedEdge && <Text variant="caption">{t.sharedEdge}</Text>}
       </Stack>
     </Tap>

@@ -1,11 +1,15 @@
 import fc from 'fast-check';
 import { calculators } from '@/libs/content/calculators';
 import { tariff } from '@/libs/content/tariff';
+import { COUNTED_BACK, readTachograph } from '@/libs/forms/calculators/tachographFields';
+import { totalsByParty } from '@/libs/law/stop/charges';
+import { drivingCharges, drivingFines } from '@/libs/law/stop/drivingFines';
 import { assessTachograph } from './assess';
 import { calendarDays } from './days';
 
 const KINDS = { D: 'drive', B: 'break', R: 'rest', W: 'work' };
 const MONDAY = { regime: 'domestic', crew: false, date: '2026-06-01', clock: '06:00' };
+const TODAY = '2027-01-06';
 const AETR = { regime: 'international' };
 
 /** `D4:30 B0:45 R11` is driving, a break and a rest, in hours and minutes. */
@@ -15,7 +19,7 @@ const parse = (record) =>
     return { kind: KINDS[word[0]], minutes: hours * 60 + minutes };
   });
 const run = (activities, input = {}) =>
-  assessTachograph(calculators.tachograph, tariff, { ...MONDAY, ...input }, activities);
+  assessTachograph(calculators.tachograph, tariff, { ...MONDAY, ...input }, activities, TODAY);
 const assess = (record, input) => run(parse(record), input);
 const codes = (...args) => assess(...args).breaches.map(({ quote }) => quote.offence.code.replace('49/3-', ''));
 
@@ -24,7 +28,7 @@ const FULL_DAY = `${NINE} R14:15 `;
 const TEN_HOUR_DAY = `${NINE} B0:45 D1 R12:30 `;
 
 test('an empty record has no breach', () => {
-  expect(run([])).toMatchObject({ breaches: [], heaviest: null, drivingLeft: 270 });
+  expect(run([])).toMatchObject({ breaches: [], drivingLeft: 270 });
 });
 
 describe('unbroken driving', () => {
@@ -185,12 +189,33 @@ describe('weekly rest', () => {
 });
 
 describe('fines', () => {
-  test('the heaviest leads, and the operator pays double', () => {
-    expect(assess('D5 B0:45 D4:30').heaviest.quote).toMatchObject({
-      offence: { code: '49/3-b-1' },
-      price: { amount: '3000.00' },
-      second: { amount: '6000.00' },
-    });
+  test.each([
+    ['2026-06-01', false, { driver: '4000.00', operator: '8000.00' }],
+    ['2026-06-01', true, { driver: '8000.00' }],
+    ['2025-06-02', false, { driver: '1986.00', plate: '4334.00', operator: '9024.00' }],
+    ['2025-06-02', true, { driver: '1986.00' }],
+  ])('on %s two breaches are both fined; the driver being the operator is %s', (date, alone, expected) => {
+    const charges = drivingCharges(drivingFines(assess('D5 B0:45 D4:30', { date }).breaches, alone));
+    expect(Object.fromEntries(totalsByParty(charges).map(({ party, total }) => [party, total.amount]))).toEqual(
+      expected,
+    );
+  });
+
+  test('a day that has not come is not fined', () => {
+    const { breaches, notes } = assess('D5 R19 D5', { date: TODAY });
+    expect(breaches.map(({ quote }) => quote?.offence.key)).toEqual(['49/3-a-1', undefined]);
+    expect(notes).toEqual([{ kind: 'future', ends: '2027-01-07' }]);
+  });
+
+  test.each([
+    ['', '', TODAY],
+    ['D4 R14', '', TODAY],
+    ['D4 R14:01', '', '2027-01-05'],
+    [FULL_DAY.repeat(6) + NINE, '', '2026-12-31'],
+    ['D4 R14:01', '2027-01-02', '2027-01-01'],
+  ])('a record with no typed first day ends on the day it was entered (%#)', (record, entered, first) => {
+    const fields = { ...MONDAY, date: COUNTED_BACK, entered, activities: record ? parse(record) : [] };
+    expect(readTachograph(fields, TODAY).value.date).toBe(first);
   });
 
   test('each breach takes the law of its own day', () => {

@@ -1,6 +1,6 @@
 import Decimal from 'decimal.js';
 import { quoteCode } from '@/libs/law/tariff/tariff';
-import type { Activity, DrivingRules, Finding, TachographTables } from '@/types/calculators';
+import type { Activity, Band, DrivingRules, Finding, TachographTables } from '@/types/calculators';
 import type { Day } from '@/types/primitives';
 import type { Quote, Tariff } from '@/types/tariff';
 import { sortBy } from '@/utils/collections';
@@ -32,6 +32,7 @@ export interface TachographInput {
 
 export interface FinedBreach extends Breach {
   day: Day;
+  /** `null` on a day that has not come. */
   quote: Quote | null;
   /** The excess is a figure that the law names in two bands; `quote` is the lower. */
   onSharedEdge: boolean;
@@ -40,6 +41,9 @@ export interface FinedBreach extends Breach {
 }
 
 export interface TachographFacts {
+  exempt: object;
+  olderScope: { seats: number };
+  future: { ends: Day };
   assumed: object;
   breaks: Pick<DrivingRules, 'unbroken' | 'break'>;
   daily: Pick<DrivingRules, 'daily'>;
@@ -57,7 +61,6 @@ export interface TachographResult {
   origin: Day;
   entries: Entry[];
   breaches: FinedBreach[];
-  heaviest: FinedBreach | null;
   /** For a record without a breach: how long the driver could drive on from its end. */
   drivingLeft: number | null;
   steps: Finding<TachographFacts>[];
@@ -77,12 +80,22 @@ function drivingLeft(entries: readonly Entry[], rules: DrivingRules, crew: boole
   return first ? Math.max(0, first.at - end) : rules.unbroken;
 }
 
-function fine(tables: TachographTables, tariff: Tariff, breach: Breach, origin: Day): FinedBreach {
+/** The band for breaking a rule by so many minutes. */
+export function bandOfBreach(
+  fines: TachographTables['fines'][number],
+  rule: Breach['rule'],
+  minutes: number,
+): Band | undefined {
+  return bandOf(fines[FINED_AS[rule]], minutes, (hours) => Decimal.mul(hours, 60));
+}
+
+function fine(tables: TachographTables, tariff: Tariff, breach: Breach, origin: Day, today: Day): FinedBreach {
   const day = addDays(origin, Math.floor(breach.at / DAY));
+  if (day > today) return { ...breach, day, quote: null, onSharedEdge: false, others: [] };
   const fines = ruleOn(tables.fines, day);
   const bands = fines[FINED_AS[breach.rule]];
   const gap = Math.abs(breach.actual - breach.limit);
-  const band = bandOf(bands, gap, (hours) => Decimal.mul(hours, 60));
+  const band = bandOfBreach(fines, breach.rule, gap);
   return {
     ...breach,
     day,
@@ -104,21 +117,39 @@ function stepsOf(rules: DrivingRules, crew: boolean): TachographResult['steps'] 
   ];
 }
 
+const minuteOf = (clock: string): number => Number(clock.slice(0, 2)) * 60 + Number(clock.slice(3));
+
+/** How many midnights a record that starts at this time runs past. */
+export function nightsIn(clock: string, activities: readonly Activity[]): number {
+  const end = activities.reduce((sum, { minutes }) => sum + minutes, minuteOf(clock));
+  return Math.max(0, Math.ceil(end / DAY) - 1);
+}
+
+/** The regulation may still name smaller buses than the law now does. */
+function scopeSteps({ scope }: TachographTables, date: Day): TachographResult['steps'] {
+  const older = scope.find(({ seats }) => seats < ruleOn(scope, date).seats);
+  const steps: TachographResult['steps'] = [{ kind: 'exempt', article: '2918/31' }];
+  return older ? [...steps, { kind: 'olderScope', article: older.article, seats: older.seats }] : steps;
+}
+
 /** Every breach in a driver's record, under the rules in force on its first day. */
 export function assessTachograph(
   tables: TachographTables,
   tariff: Tariff,
   { regime, crew, date, clock }: TachographInput,
   activities: readonly Activity[],
+  today: Day,
 ): TachographResult {
   const rules = ruleOn(tables[regime], date);
   const origin = mondayOf(date);
-  const start = daysBetween(origin, date) * DAY + Number(clock.slice(0, 2)) * 60 + Number(clock.slice(3));
+  const start = daysBetween(origin, date) * DAY + minuteOf(clock);
   const entries = layOut(activities, start);
   const record = toRecord(entries, rules, crew);
-  const breaches = breachesIn(entries, rules, crew).map((breach) => fine(tables, tariff, breach, origin));
+  const breaches = breachesIn(entries, rules, crew).map((breach) => fine(tables, tariff, breach, origin, today));
 
   const notes: TachographResult['notes'] = [];
+  const ends = addDays(date, nightsIn(clock, activities));
+  if (ends > today) notes.push({ kind: 'future', ends });
   const { least, regular = least } = rules.weeklyRest;
   const short = record.rests.filter((rest) => rest.from > record.start).map(lengthOf);
   const owed = short.reduce((sum, length) => sum + (least <= length && length < regular ? regular - length : 0), 0);
@@ -130,9 +161,8 @@ export function assessTachograph(
     origin,
     entries,
     breaches,
-    heaviest: sortBy(breaches, ({ quote }) => Number(quote?.price?.amount ?? 0), 'desc')[0] ?? null,
     drivingLeft: breaches.length ? null : drivingLeft(entries, rules, crew),
-    steps: stepsOf(rules, crew),
+    steps: [...stepsOf(rules, crew), ...scopeSteps(tables, date)],
     notes,
   };
 }

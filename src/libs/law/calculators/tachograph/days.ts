@@ -31,7 +31,9 @@ export function calendarDays({ origin, entries, breaches }: TachographResult): C
     const midnight = nth * DAY;
     const trace = clip(entries, midnight, midnight + DAY);
     const events = all.filter((event) => Math.floor(timeOf(event) / DAY) === nth);
-    const held = events.map(({ entry, breach }) => entry ?? [breach.rule, breach.at, breach.limit, breach.actual]);
+    const held = events.map(
+      ({ entry, breach }) => entry ?? [breach.rule, breach.at, breach.limit, breach.actual, !breach.quote],
+    );
     days.push({
       day: addDays(origin, nth),
       midnight,
