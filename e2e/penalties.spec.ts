@@ -176,7 +176,7 @@ test.describe('an offence', () => {
     await shown(page, 'add-to-fines').click();
     await expect(page.getByRole('button', { name: /47\/1-b/ })).toBeVisible();
     await expect(shown(page, 'offence-input')).toHaveValue('15.06.2026');
-    await expect(shown(page, 'amount-input')).toHaveValue('15000.00');
+    await expect(shown(page, 'amount-input')).toHaveValue('15,000.00');
   });
 
   test('a sanction stands once, and a withdrawal warns a probationary driver by the day’s rule', async ({
