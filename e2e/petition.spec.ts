@@ -209,7 +209,8 @@ test('a link previews the withdrawal by name; a wrong ID is questioned, and lett
   await tap(page, 'export-pdf', 'paywall-buy');
   await expect(shown(page, 'paywall')).toBeHidden();
   await tap(page, 'export-pdf');
-  await expect(shown(page, 'toast')).toContainText('ع ل ي', { timeout: 20_000 });
+  await expect(shown(page, 'unprintable')).toContainText('ع ل ي', { timeout: 20_000 });
+  await tap(page, 'cancel');
   await shown(page, 'petitioner-name').fill('Ör\u200Bnek\u202A Sü\u00ADrücü');
   const [download] = await Promise.all([page.waitForEvent('download'), tap(page, 'export-pdf')]);
   const { text } = await extractText(new Uint8Array(readFileSync(await download.path())), { mergePages: true });

@@ -6,8 +6,9 @@ import { useIsPro } from '@/components/domain/pro/useIsPro';
 import { useAction } from '@/components/hooks/useAction';
 import { Button } from '@/components/ui/controls/Button';
 import { copyText } from '@/components/ui/feedback/copyText';
-import { showError } from '@/components/ui/feedback/toast';
+import { Sheet } from '@/components/ui/feedback/Sheet';
 import { useStrings } from '@/components/ui/locale/useStrings';
+import { Text } from '@/components/ui/theme/Text';
 import { documentText } from '@/libs/documents/print/documentText';
 import { sharePdf } from '@/libs/documents/print/sharePdf';
 import { UnprintableError } from '@/libs/documents/print/UnprintableError';
@@ -31,6 +32,7 @@ export function ExportButtons({ document, fileName, onExported }: Props): ReactN
   const isPro = useIsPro();
   const [paywall, setPaywall] = useState(false);
   const [working, setWorking] = useState(false);
+  const [lacking, setLacking] = useState('');
   const copy = (): void => {
     copyText(documentText(document));
     onExported?.();
@@ -41,7 +43,7 @@ export function ExportButtons({ document, fileName, onExported }: Props): ReactN
       .then(onExported)
       .catch((error: unknown) => {
         if (!(error instanceof UnprintableError)) throw error;
-        showError(t.unprintable(error.letters.slice(0, MAX_NAMED).join(' ')));
+        setLacking(error.letters.slice(0, MAX_NAMED).join(' '));
       })
       .finally(() => setWorking(false));
   });
@@ -57,6 +59,10 @@ export function ExportButtons({ document, fileName, onExported }: Props): ReactN
         onPress={isPro ? exportPdf : () => setPaywall(true)}
         testID="export-pdf"
       />
+      <Sheet visible={!!lacking} title={t.exportPdf} onClose={() => setLacking('')} testID="unprintable">
+        <Text>{t.unprintable(lacking)}</Text>
+        <Button label={common.ok} onPress={() => setLacking('')} testID="cancel" />
+      </Sheet>
       <PaywallSheet visible={paywall} onClose={() => setPaywall(false)} />
     </>
   );

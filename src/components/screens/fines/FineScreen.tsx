@@ -18,13 +18,12 @@ import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
 import { Row } from '@/components/ui/controls/Row';
 import { showFailure } from '@/components/ui/feedback/toast';
-import { Card, RowGroup, Section } from '@/components/ui/layout/Card';
+import { Card, RowGroup } from '@/components/ui/layout/Card';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { fineStrings } from '@/libs/i18n/fine/fine';
 import { fineListStrings } from '@/libs/i18n/fines/fines';
 import { rulingStrings } from '@/libs/i18n/fines/sequel';
 import { appealStrings } from '@/libs/i18n/notice/appeal';
-import { measureStrings } from '@/libs/i18n/notice/measures';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { assessFine } from '@/libs/law/notice/assessment';
 import { awaitsRefund, remedyOf } from '@/libs/law/notice/duties';
@@ -69,7 +68,6 @@ function WriteButton({ id, paper }: { id: string; paper: Paper }): ReactNode {
 function SavedFine({ resolved }: { resolved: ResolvedFine }): ReactNode {
   const t = useStrings(fineListStrings);
   const words = useStrings(fineStrings);
-  const contested = useStrings(measureStrings).title;
   const common = useStrings(commonStrings);
   const { fine } = resolved;
   const { id, offenceKey, offenceDate } = fine;
@@ -106,20 +104,18 @@ function SavedFine({ resolved }: { resolved: ResolvedFine }): ReactNode {
       {!appealed &&
         (!!assessment.ban || assessment.courtOpen) &&
         (!!assessment.usual.ban || assessment.ban !== 'no') && (
-          <Section title={contested}>
-            <Card>
-              <BanField assessment={assessment} onChange={(answer) => answerBan(id, answer).catch(showFailure)} />
-            </Card>
-          </Section>
+          <Card>
+            <BanField assessment={assessment} onChange={(answer) => answerBan(id, answer).catch(showFailure)} />
+          </Card>
         )}
       {!appealed && <AfterSale fine={fine} />}
       {!appealed && assessment.difference?.higher && (
         <AmountDiffers assessment={assessment} onRepeat={(nth) => setOccurrence(id, nth).catch(showFailure)} />
       )}
       {!appealed && <NoticeWarnings assessment={assessment} />}
+      <NoticeTimeline assessment={assessment} state={fine} returns={returns} testIDs={DAY_IDS} />
       <AppealState resolved={resolved} />
       <PaymentState resolved={resolved} />
-      <NoticeTimeline assessment={assessment} state={fine} returns={returns} testIDs={DAY_IDS} />
       {returns.map((each) => (
         <ReturnChecklist key={each.kind} of={each} />
       ))}

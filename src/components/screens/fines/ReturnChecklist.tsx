@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { ArticleLinks } from '@/components/domain/citation/ArticleLinks';
-import { ME, useFines } from '@/components/domain/fine/useFines';
+import { ME, useFines, useReturns } from '@/components/domain/fine/useFines';
 import { go } from '@/components/navigation/go';
 import { TextLink } from '@/components/navigation/TextLink';
 import { showFailure } from '@/components/ui/feedback/toast';
@@ -14,7 +14,7 @@ import { holidays } from '@/libs/content/holidays';
 import { returnStrings } from '@/libs/i18n/fine/returns';
 import { describeOwed } from '@/libs/i18n/notice/choices';
 import { describeTerm } from '@/libs/i18n/notice/measures';
-import type { Return } from '@/libs/law/licence/returns';
+import { outlasts, type Return } from '@/libs/law/licence/returns';
 import { debtOf } from '@/libs/law/notice/debt';
 import { isTrafficFine, sequelOf } from '@/libs/law/notice/fines';
 import { setTicked } from '@/libs/records/sequels';
@@ -39,7 +39,9 @@ function FinesPaid({ driverId }: Pick<Fine, 'driverId'>): ReactNode {
   );
 }
 
-export function ReturnChecklist({ of: { kind, resolved, term, from, day, conditions } }: { of: Return }): ReactNode {
+export function ReturnChecklist({ of }: { of: Return }): ReactNode {
+  const { kind, resolved, term, from, day, conditions } = of;
+  const outlasted = useReturns().some((other) => outlasts(other, of));
   const t = useStrings(returnStrings);
   const language = useLanguage();
   const { id, driverId } = resolved.fine;
@@ -67,6 +69,7 @@ export function ReturnChecklist({ of: { kind, resolved, term, from, day, conditi
               {kind === 'newLicence' ? t.cancelled : term === 'until-fixed' ? t.untilFixed : t.noTerm}
             </Text>
           )}
+          {outlasted && <Text tone="warning">{t.outlasted}</Text>}
           <TextLink label={t.correct} to={`/fines/new?id=${id}`} />
         </Stack>
         {conditions?.needs.map((need) =>

@@ -9,7 +9,7 @@ export const measureStrings = defineStrings(
   {
     title: 'What do you contest besides the fine?',
     contest: { licence: 'The taking of the licence', probation: 'The cancellation of a probationary licence' },
-    ban: 'A ban of the vehicle from traffic?',
+    ban: 'Do you contest a vehicle ban too?',
     banAnswers: { no: 'No', yes: 'Yes, it is my vehicle', other: 'It is someone else’s vehicle' },
     banHelp: {
       open: 'This offence may bring a vehicle ban. Your answer decides the court.',
@@ -32,7 +32,7 @@ export const measureStrings = defineStrings(
   {
     title: 'Cezayla birlikte neye itiraz ediyorsunuz?',
     contest: { licence: 'Ehliyetin geri alınmasına', probation: 'Aday ehliyetin iptaline' },
-    ban: 'Aracın trafikten men edilmesine?',
+    ban: 'Trafikten men işlemine de itiraz edecek misiniz?',
     banAnswers: { no: 'Hayır', yes: 'Evet, araç benim', other: 'Araç başkasının' },
     banHelp: {
       open: 'Bu ihlalde araç trafikten men edilebilir. Mahkemeyi yanıtınız belirler.',

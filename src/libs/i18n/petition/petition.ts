@@ -46,8 +46,6 @@ export const petitionStrings = defineStrings(
     attachments: 'What will you attach?',
     attachmentsHelp: 'The petition lists only what you tick.',
     lastDay: 'Last day to file',
-    safeDay: (day: string) =>
-      `That is the administrative court’s period. Should the magistrate turn out to be the right court, the last day is ${day}.`,
     late: 'The last day has passed',
     lateHelp:
       'The petition does not claim to be in time, and the court may refuse it as late. If service was defective or force majeure kept you, look for that ground. If you have already filed, mark it below with that day.',
@@ -133,7 +131,6 @@ export const petitionStrings = defineStrings(
     attachments: 'Neleri ekleyeceksiniz?',
     attachmentsHelp: 'Dilekçede yalnızca işaretledikleriniz sayılır.',
     lastDay: 'Başvuru için son gün',
-    safeDay: (day) => `Bu, idare mahkemesindeki süredir. Sulh ceza hâkimliği görevli sayılırsa son gün ${day} olur.`,
     late: 'Son gün geçti',
     lateHelp:
       'Dilekçede süresinde olduğu ileri sürülmez; mahkeme başvuruyu süreden reddedebilir. Tebligat usulsüzse ya da mücbir sebep varsa o gerekçeye bakın. Dilekçeyi zaten verdiyseniz aşağıdan, verdiğiniz günle işaretleyin.',

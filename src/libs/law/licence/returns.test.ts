@@ -62,3 +62,8 @@ test('of two withdrawals, only the later end is a day to wait for, until it is t
   expect(days(null)).toEqual(['2027-06-01']);
   expect(days({ ...NO_SEQUEL, ticked: ['licenceBack'] })).toEqual(['2027-02-03']);
 });
+
+test('a licence that is cancelled during a withdrawal has no day to wait for', () => {
+  const held = stillWithheld(returns(['2026-12-20', '2027-01-04'].map((day) => fine('46/4', day))), '2027-01-06');
+  expect(held.map(({ kind }) => kind)).toEqual(['vehicleBack', 'vehicleBack']);
+});

@@ -47,6 +47,13 @@ export function isBack({ kind, resolved }: Return): boolean {
   return !!resolved.fine.sequel?.ticked.includes(kind);
 }
 
+/** Whether `other` keeps the same driver's licence past this withdrawal's day: it ends later, or cancels it meanwhile. */
+export function outlasts(other: Return, { kind, resolved, from, day }: Return): boolean {
+  if (kind !== 'licenceBack' || !day || other.resolved.fine.driverId !== resolved.fine.driverId) return false;
+  if (other.kind === 'vehicleBack' || other.from > day || isBack(other)) return false;
+  return (other.day ?? '') > day || (other.kind === 'newLicence' && other.from >= from);
+}
+
 /**
  * Those that are not back yet and whose day is `since` or later, soonest first. A driver has one licence, so only the
  * last of their withdrawals to end is among them.
@@ -56,7 +63,9 @@ export function stillWithheld(returns: readonly Return[], since: Day): (Return &
   const what = ({ kind, resolved: { fine } }: Return): string =>
     kind === 'vehicleBack' ? (fine.vehicleId ?? fine.id) : `licence ${fine.driverId}`;
   const last = new Map(sortBy(dated, ({ day }) => day).map((each) => [what(each), each]));
-  return sortBy(last.values(), ({ day }) => day);
+  const cancellations = returns.filter(({ kind }) => kind === 'newLicence');
+  const coming = [...last.values()].filter((each) => !cancellations.some((other) => outlasts(other, each)));
+  return sortBy(coming, ({ day }) => day);
 }
 
 const mayTakeAny = ({ fine, charged }: ResolvedFine): boolean =>

@@ -33,7 +33,7 @@ export function milestonesOf(
   const decided = state.appeal === 'rejected' || state.appeal === 'won';
   const milestones: Milestone[] = [];
   const add = (kind: Milestone['kind'], day: Day | false | null | undefined, open = false): void => {
-    if (day) milestones.push({ kind, day, open });
+    if (day) milestones.push({ kind, day, open: open && day >= today });
   };
 
   add('offence', offenceDate);

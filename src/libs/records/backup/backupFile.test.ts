@@ -67,7 +67,11 @@ test('a file as large as five years of an officer’s log is read back', () => {
 });
 
 test('any damage gives a fault, or a backup with every record', () => {
-  const counts = (records: typeof sample) => Object.values(records).map(({ length }) => length);
+  // A format 1 petition that no longer agrees with its fine gets that fine as a draft of its own.
+  const counts = ({ drafts, ...records }: typeof sample) => [
+    ...Object.values(records).map(({ length }) => length),
+    drafts.filter(({ id }) => !records.petitions.some(({ fineId }) => fineId === id)).length,
+  ];
   const patch = fc.oneof(fc.string({ maxLength: 3 }), fc.json({ maxDepth: 1 }));
   fc.assert(
     fc.property(fc.nat(FILE.length), fc.nat(12), patch, (at, length, text) => {
