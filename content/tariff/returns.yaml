@@ -1,5 +1,5 @@
 # What the law asks before a licence or a vehicle comes back. Model-written from the articles named, as they stood in
-# August 2026 and before Law 7574. For each withdrawal the FIRST rule that fits is used, so keep narrow rules on top.
+# August 2026 and before Law 7574. For each measure the FIRST rule that fits is used, so keep narrow rules on top.
 #
 # offences    The codes that it covers; "23" also covers 23/4.
 # until       The last offence day that it covers.
@@ -11,6 +11,7 @@
 #             course: driver behaviour training            training: the training after 100 points
 #             school: driving school and exams again       waiting: as long as the withdrawals that led to it
 #             indefinite: cancelled with no end            costs: towing and parking
+#             plates, restored: the plates or the vehicle are put right   registered: a registration or temporary plates
 
 licence:
   - { offences: ["23"], needs: [fines], article: 2918/23 }
@@ -22,6 +23,7 @@ licence:
   - { offences: ["47/1-b"], until: "2026-02-26", occurrence: 6, needs: [fines, psychotechnical, psychiatrist], article: 2918/47 }
   - { offences: ["47/1-b"], until: "2026-02-26", needs: [fines], article: 2918/47 }
   - { offences: ["47/1-b"], occurrence: 3, needs: [fines, psychotechnical], article: 2918/47 }
+  - { offences: ["47/5"], needs: [fines, psychotechnical], article: 2918/47 }
   - { offences: ["47"], needs: [fines], article: 2918/47 }
   - { offences: ["48/5"], occurrence: 3, needs: [fines, psychotechnical, psychiatrist], article: 2918/48 }
   - { offences: ["48/5"], occurrence: 2, needs: [fines, course], article: 2918/48 }
@@ -47,6 +49,7 @@ licence:
   - { offences: ["48"], cancelled: true, needs: [waiting, fines, psychotechnical, healthBoard, school], article: 2918/48 }
   - { offences: ["55"], cancelled: true, needs: [waiting, fines, psychotechnical, school], article: 2918/55 }
   - { offences: ["66"], cancelled: true, needs: [waiting, fines, psychotechnical, school], article: 2918/66 }
+  - { offences: ["67"], until: "2026-02-26", cancelled: true, needs: [psychotechnical, psychiatrist, school], article: 2918/67 }
   - { offences: ["67"], cancelled: true, needs: [waiting, fines, psychotechnical, psychiatrist, school], article: 2918/67 }
   - { offences: ["70"], cancelled: true, wait: 2y, needs: [fines, psychotechnical, school], article: 2918/70 }
   - { offences: ["118"], cancelled: true, needs: [indefinite], article: 2918/118 }
@@ -54,4 +57,8 @@ licence:
 # After a probationary licence is cancelled. The driving school may begin once the withdrawal's time has passed.
 probation: { needs: [fines, psychotechnical, psychiatrist, school], article: 2918/ek-17 }
 
-vehicle: { needs: [costs], article: kty/121 }
+vehicle:
+  - { offences: ["23/3", "23/4", "23/5"], needs: [plates, costs], article: 2918/23 }
+  - { offences: ["25"], needs: [registered, costs], article: kty/125 }
+  - { offences: ["32/3"], needs: [restored, costs], article: 2918/32 }
+  - { needs: [costs], article: kty/125 }

@@ -45,6 +45,9 @@ const needsSchema = z.array(
     'waiting',
     'indefinite',
     'costs',
+    'plates',
+    'restored',
+    'registered',
   ]),
 );
 
@@ -64,7 +67,7 @@ export const returnRulesSchema = z.strictObject({
     }),
   ),
   probation: conditionsSchema,
-  vehicle: conditionsSchema,
+  vehicle: z.array(conditionsSchema.extend({ offences: z.array(z.string()).min(1).optional() })),
 });
 export type ReturnRules = z.infer<typeof returnRulesSchema>;
 

@@ -14,8 +14,8 @@ export function build(): void {
     ...withdrawals
       .filter((quote) => !returnRuleFor(returns, quote))
       .map(({ offence, day, occurrence }) => `no rule covers ${offence.key}, offence no. ${occurrence}, on ${day}`),
-    ...returns.licence
-      .flatMap(({ offences }) => offences)
+    ...[...returns.licence, ...returns.vehicle]
+      .flatMap(({ offences }) => offences ?? [])
       .filter((scope) => !tariff.offences.some(({ code }) => coversCode(scope, code)))
       .map((scope) => `could not find the offence ${scope}`),
   ];

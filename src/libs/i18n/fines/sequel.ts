@@ -99,7 +99,7 @@ export const payingStrings = defineStrings(
     missed: (day: string) =>
       `The instalment of ${day} does not show as paid in time. A missed one makes all the rest due. Ask the tax office for the total.`,
     orderHelp:
-      'You have 15 days to pay, or to sue in the administrative court because you do not owe it, have paid, or it has lapsed. After that your assets can be seized.',
+      'You have 15 days to pay, or to sue in the administrative court because you do not owe it, have paid, or it has lapsed. If you do not pay, declare your assets to the tax office in that time: failing to can bring up to three months’ detention. Your assets can then be seized.',
     scheme: (count: number, day: string) => `Up to ${count} instalments: apply by ${day}`,
     schemeHelp: (name: string, percent: number) =>
       `${name} spreads this overdue fine over monthly instalments, at ${percent}% a year. The interest so far stays, and you must include all your debts to that tax office. Once deferred, go by its plan, which the app does not work out. A deferred fine is not yet a paid one.`,
@@ -125,7 +125,7 @@ export const payingStrings = defineStrings(
     missed: (day) =>
       `${day} tarihli taksit zamanında ödenmiş görünmüyor. Bir taksit aksarsa kalanın tamamı istenir. Toplamı vergi dairesine sorun.`,
     orderHelp:
-      '15 gün içinde ödeyin ya da borcunuz olmadığı, ödediğiniz veya zamanaşımı gerekçesiyle idare mahkemesinde dava açın. Sonrasında haciz uygulanabilir.',
+      '15 gün içinde ödeyin ya da borcunuz olmadığı, ödediğiniz veya zamanaşımı gerekçesiyle idare mahkemesinde dava açın. Ödemezseniz aynı sürede vergi dairesine mal bildiriminde bulunun; bulunmayana üç aya kadar tazyik hapsi verilebilir. Sonrasında haciz uygulanabilir.',
     scheme: (count, day) => `${count} aya kadar taksit: son başvuru ${day}`,
     schemeHelp: (name, percent) =>
       `${name}, vadesi geçmiş bu cezayı yıllık %${percent} faizle aylık taksitlere böler. İşlemiş faiz silinmez; o vergi dairesine olan bütün borçlarınız için başvurmanız gerekir. Tecilden sonra dairenin planı geçerlidir; uygulama o planı hesaplamaz. Tecil edilen ceza henüz ödenmiş değildir.`,

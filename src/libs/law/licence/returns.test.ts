@@ -13,7 +13,7 @@ const brief = (...args) =>
   returns(...args).map(({ kind, day, conditions }) => [kind, day, conditions?.needs.join(' ')]);
 
 test('23/4 gives both back after 30 days, and a fine to the plate takes no licence', () => {
-  const vehicle = ['vehicleBack', '2027-02-03', 'costs'];
+  const vehicle = ['vehicleBack', '2027-02-03', 'plates costs'];
   expect(brief([fine('23/4', '2027-01-04')])).toEqual([['licenceBack', '2027-02-03', 'fines'], vehicle]);
   expect(brief([fine('23/4', '2027-01-04', { issuedTo: 'plate' })])).toEqual([vehicle]);
   expect(brief([fine('23/4', '2027-01-04', { appeal: 'won' }), fine('61/1-a', '2027-01-04')])).toEqual([]);
@@ -66,4 +66,46 @@ test('of two withdrawals, only the later end is a day to wait for, until it is t
 test('a licence that is cancelled during a withdrawal has no day to wait for', () => {
   const held = stillWithheld(returns(['2026-12-20', '2027-01-04'].map((day) => fine('46/4', day))), '2027-01-06');
   expect(held.map(({ kind }) => kind)).toEqual(['vehicleBack', 'vehicleBack']);
+});
+
+test('a crash after a red light needs the psychotechnical test, and fleeing a check does not', () => {
+  expect(['47/5', '47/4'].map((code) => brief([fine(code, '2027-01-04')])[0][2])).toEqual([
+    'fines psychotechnical',
+    'fines',
+  ]);
+});
+
+test.each([
+  ['23/3-c', 'plates costs'],
+  ['23/5-a', 'plates costs'],
+  ['25', 'registered costs'],
+  ['32/3-b', 'restored costs'],
+  ['46/4', 'costs'],
+])('a vehicle banned under %s needs: %s', (code, needs) => {
+  expect(brief([fine(code, '2027-01-04')]).at(-1)[2]).toBe(needs);
+});
+
+test('drink-driving waits for a withdrawal of the same day, in either order of entry and on probation too', () => {
+  const last = (codes, licenceDate) =>
+    returns(
+      codes.map((code) => fine(code, '2027-01-04')),
+      licenceDate,
+    ).find(({ resolved }) => resolved.fine.offenceKey === '48/5').day;
+  expect([last(['48/5', '47/4']), last(['47/4', '48/5']), last(['48/5', '47/4'], '2026-06-01')]).toEqual(
+    Array(3).fill('2027-09-05'),
+  );
+});
+
+test('a probationer whose offence itself cancels the licence meets both sets of conditions', () => {
+  expect(brief([fine('48/8', '2027-01-04')], '2026-06-01')).toEqual([
+    ['newLicence', '2032-01-04', 'healthBoard fines psychotechnical psychiatrist school'],
+  ]);
+});
+
+test('a second drift brings a wait and the payment of all fines only from 27.02.2026', () => {
+  const needs = (day) => brief([fine('67/1-d', day, { occurrence: 2 })])[0][2];
+  expect(['2026-02-26', '2026-02-27'].map(needs)).toEqual([
+    'psychotechnical psychiatrist school',
+    'waiting fines psychotechnical psychiatrist school',
+  ]);
 });

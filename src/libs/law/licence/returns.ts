@@ -12,7 +12,7 @@ import { endOf, measuresOf } from './measures';
 import { probationOf } from './probation';
 
 /** Its withdrawal begins only when a running one ends (KTK 48/5). */
-const WAITS_ITS_TURN = '48/5';
+const waitsItsTurn = ({ fine }: ResolvedFine): boolean => fine.offenceKey === '48/5';
 
 type ReturnRule = ReturnRules['licence'][number];
 
@@ -72,6 +72,12 @@ const mayTakeAny = ({ fine, charged }: ResolvedFine): boolean =>
   fine.appeal !== 'won' &&
   (!!fine.contests || !!fine.papers || (!!charged && (takesLicence(charged) || bansVehicle(charged))));
 
+/** The article's own conditions, then those that hold beside them. */
+function together(own: Conditions | null, also: Conditions): Conditions {
+  if (!own) return also;
+  return { needs: [...own.needs.filter((need) => !also.needs.includes(need)), ...also.needs], article: own.article };
+}
+
 /** Every withdrawal and ban among one driver's fines, which come oldest first. */
 export function returnsOf(
   fines: readonly ResolvedFine[],
@@ -88,13 +94,17 @@ export function returnsOf(
     const taken = measure.from ?? fine.offenceDate;
     const rule = (charged && returnRuleFor(rules, charged, term === 'cancelled')) ?? null;
     const cancelled = { kind: 'newLicence', resolved, term: 'cancelled', from: taken } as const;
-    if (term === 'cancelled') return { ...cancelled, day: endOf(rule?.wait ?? null, taken), conditions: rule };
-    if (lostProbation || probationOf(licenceDate, [resolved], licenceRules, fine.offenceDate)?.met.length)
-      return { ...cancelled, day: endOf(term, taken), conditions: rules.probation };
+    const probationer =
+      lostProbation || !!probationOf(licenceDate, [resolved], licenceRules, fine.offenceDate)?.met.length;
+    if (term === 'cancelled') {
+      const conditions = probationer ? together(rule, rules.probation) : rule;
+      return { ...cancelled, day: endOf(rule?.wait ?? null, taken), conditions };
+    }
 
-    const from = fine.offenceKey === WAITS_ITS_TURN && heldUntil > taken ? heldUntil : taken;
+    const from = waitsItsTurn(resolved) && heldUntil > taken ? heldUntil : taken;
     const day = endOf(term, from);
     if (day && day > heldUntil) heldUntil = day;
+    if (probationer) return { ...cancelled, day, conditions: rules.probation };
     return { kind: 'licenceBack', resolved, term, from, day, conditions: rule && counted(rule, fine.offenceDate) };
   }
 
@@ -108,7 +118,9 @@ export function returnsOf(
       : rule;
   }
 
-  return fines.filter(mayTakeAny).flatMap((resolved) => {
+  // On one day, the withdrawal that waits comes last, in whatever order the fines were entered.
+  const inTurn = sortBy(fines.filter(mayTakeAny), (each) => `${each.fine.offenceDate}${Number(waitsItsTurn(each))}`);
+  return inTurn.flatMap((resolved) => {
     const { fine, charged } = resolved;
     const measures = measuresOf(fine, charged);
     const licence = measures.find(({ kind }) => kind !== 'ban');
@@ -117,6 +129,9 @@ export function returnsOf(
     if (!ban) return returns;
     const from = ban.from ?? fine.offenceDate;
     const day = endOf(ban.term, from);
-    return returns.concat({ kind: 'vehicleBack', resolved, term: ban.term, from, day, conditions: rules.vehicle });
+    const code = charged?.offence.code ?? '';
+    const conditions =
+      rules.vehicle.find(({ offences }) => offences?.some((scope) => coversCode(scope, code)) ?? true) ?? null;
+    return returns.concat({ kind: 'vehicleBack', resolved, term: ban.term, from, day, conditions });
   });
 }
