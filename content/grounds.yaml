@@ -158,6 +158,9 @@ grounds:
     offences: ["61/1-b", "61/1-c", "61/1-d", "61/1-f", "61/1-g", "61/1-h", "61/1-ı", "61/1-j", "61/1-l", "61/1-m", "61/1-o"]
     stance: present
     title: { tr: Park etmedim; en çok beş dakika durakladım, en: "I did not park, but stopped for five minutes at most" }
+    note:
+      tr: Duran bir aracın yanında ya da bir levhaya 15 metre kala duraklamak da yasaktır. Böyle bir yerde durduysanız bu gerekçe ikrar olur.
+      en: Stopping is banned too beside a standing vehicle, or within 15 metres before a sign. If you stopped there, this ground is an admission.
     articles: [2918/3, 2918/61, kty/112]
     evidence: [video, whereabouts, witness]
     text: >-
@@ -269,8 +272,8 @@ grounds:
     articles: [2918/51, 5326/25]
     evidence: [whereabouts]
     text: >-
-      Ölçülen hız, uygulanan ceza kademesinin alt sınırının hemen üzerindedir. Her ölçüm cihazının bir hata payı vardır;
-      bu pay gözetilmeden sınırın aşıldığı kesin olarak söylenemez. Cihazın hata payını gösteren muayene belgesinin
+      Tutanakta yazılı hız, uygulanan ceza kademesinin alt sınırının hemen üzerindedir. Her ölçüm cihazının bir hata payı vardır;
+      bu pay gözetilmeden o kademeye ulaşıldığı kesin olarak söylenemez. Cihazın hata payını gösteren muayene belgesinin
       getirtilmesini ve kuşkunun lehime değerlendirilmesini talep ederim.
 
   - id: speed-overtaking
@@ -393,6 +396,7 @@ grounds:
   # Unlicensed driving
 
   - id: not-permitted
+    excludes: [wrong-plate]
     offences: ["36/3", "39/2"]
     stance: absent
     title:
@@ -500,9 +504,9 @@ grounds:
     articles: [2918/ek-3, 5326/15]
     evidence: [other-notice]
     text: >-
-      Tek bir fiil nedeniyle hakkımda birden çok maddeden para cezası verilmiştir. Karayolları Trafik Kanunu'nun ek 3.
-      maddesi ile Kabahatler Kanunu'nun 15. maddesine göre bu durumda yalnızca en ağır para cezası uygulanır. Bu ceza,
-      aynı fiil için verilen daha ağır cezanın yanında ayrıca uygulanamaz.
+      İsnat edilen tek bir fiil nedeniyle hakkımda birden çok maddeden para cezası verilmiştir. Fiilin işlendiği kabul edilse dahi,
+      Kabahatler Kanunu'nun 15. maddesine göre yalnızca en ağır para cezası uygulanır; Karayolları Trafik Kanunu'nun ek 3.
+      maddesi de aynı yöndedir. Bu ceza, aynı fiil için verilen diğer cezanın yanında ayrıca uygulanamaz.
 
   - id: early-repeat
     offences: ["23", "25", "31", "46", "47", "48/14", "73", "78", "Ek-2/3"]

@@ -27,7 +27,7 @@ const length = (term) =>
     .join(' ');
 
 function measuresIn(quote, challenge) {
-  const contested = challenge.includes('licence') || (takesLicence(quote) && !challenge.includes('probation'));
+  const contested = challenge.includes('licence') || takesLicence(quote);
   const licence =
     quote.licence === 'cancelled'
       ? 'ürücü belgesinin iptaline'
@@ -76,7 +76,7 @@ test.each(['', 'licence', 'ban', 'probation', 'licence,ban,probation'])(
         subject.split('sayılı işlemin').length - 1 !== named.length && 'another measure',
         /L1|P1/.test(subject) && !text.includes('KTK m. 112') && 'no KTK 112',
         administrative &&
-          !(requests.includes('yürütmenin durdurulmasına') && /İYUK m\. 27, İYUK m\. 3,/.test(text)) &&
+          !(requests.includes('yürütmenin durdurulmasına') && /İYUK m\. 3, İYUK m\. 7, İYUK m\. 27/.test(text)) &&
           'no stay',
         foreign.exec(text)?.[0],
         /\{\{|undefined|null|NaN|işlemi varsa/.exec(text)?.[0],

@@ -51,3 +51,15 @@ test('an instalment request gives the four parts', () => {
     /^YEĞENBEY VERGİ DAİRESİ MÜDÜRLÜĞÜNE[^]*04\.02\.2027[^]*6\.250,00 TL tutarındaki ilk/,
   );
 });
+
+test('an objection asks again for the licence, and for the points unless the fine is final', () => {
+  const requests = (overrides) => text('objection', { appeal: 'rejected', ...overrides }).split('SONUÇ VE İSTEM')[1];
+  expect(requests({})).toMatch(/belgemin geri verilmesine[^]*ceza puanı/);
+  const small = requests({ offenceKey: '47/1-b', occurrence: 3 });
+  expect(small).toContain('belgemin geri verilmesine');
+  expect(small).not.toMatch(/ceza puanı|para cezası/);
+});
+
+test('an instalment request admits nothing', () => {
+  expect(text('instalments', {})).toContain('kabul ettiğim anlamına gelmez');
+});

@@ -11,6 +11,7 @@ import type { Day, Money } from '@/types/primitives';
 import { formatDay } from '@/utils/day';
 import { fold, upperTurkish } from '@/utils/text';
 import {
+  allOf,
   capital,
   contestedActs,
   dayOrNothing,
@@ -22,9 +23,9 @@ import {
   paragraph,
   particulars,
   prayer,
-  series,
   SHORT_BLANK,
 } from './parts';
+import { consequences } from './pleading';
 
 export const FINE_LETTERS = ['objection', 'refund', 'instalments'] as const;
 export type FineLetter = (typeof FINE_LETTERS)[number];
@@ -82,6 +83,7 @@ function objection(letter: LetterCase): Unsigned {
   const withFine = remedyOf(resolved) !== 'measure';
   const acts = contestedActs(assessment).slice(withFine ? 0 : 1);
   const lifted = assessment.administrative ? 'iptali' : 'kaldırılması';
+  const after = consequences(assessment);
   const last = dutiesOf(resolved, holidays, day).find(({ kind }) => kind === 'objection');
   const body = [
     field(words.opponent, assessment.papers.authority),
@@ -90,7 +92,7 @@ function objection(letter: LetterCase): Unsigned {
     ...particulars(assessment),
     heading('AÇIKLAMALAR'),
     list([
-      `${capital(series(acts))} ${lifted} istemim, yukarıda gösterilen kararla reddedilmiştir. ${words.basis} uyarınca bu karara karşı ${words.name} yoluna başvuruyorum.`,
+      `${capital(allOf(acts))} ${lifted} istemim, yukarıda gösterilen kararla reddedilmiştir. ${words.basis} uyarınca bu karara karşı ${words.name} yoluna başvuruyorum.`,
       !!last &&
         day <= last.day &&
         `${words.period} ${words.name} süresinin son günü ${formatDay(last.day)} olup bu dilekçe süresi içinde sunulmaktadır.`,
@@ -101,6 +103,8 @@ function objection(letter: LetterCase): Unsigned {
     ...prayer([
       `${capital(words.name)} başvurumun kabulü ile ret kararının kaldırılmasına,`,
       ...acts.map((act) => `${capital(act)} ${assessment.administrative ? 'iptaline' : 'kaldırılmasına'},`),
+      ...after.licence,
+      ...(withFine ? after.points : []),
       withFine && hasPaid(resolved.fine) && 'Ödenen tutarın tarafıma iadesine,',
     ]),
   ];
@@ -147,7 +151,7 @@ function instalmentRequest({ assessment, reasons, taxOffice, day }: LetterCase):
       !!dates &&
         day <= dates.discount.day &&
         `Bu başvuru, ${formatDay(dates.discount.day)} tarihinde biten ödeme süresi içinde yapılmaktadır.`,
-      'Cezaya karşı kanun yoluna başvurma hakkım saklıdır.',
+      'Bu başvuru cezayı kabul ettiğim anlamına gelmez; kanuni haklarım saklıdır.',
     ]),
     paragraph(
       `Kabahatler Kanunu'nun 17. maddesinin üçüncü fıkrası ile Karayolları Trafik Yönetmeliği'nin 165. maddesi uyarınca cezanın, ${first} tutarındaki ilk taksiti peşin, her biri ${rest} olan kalan üç taksiti bir yıl içinde ödenmek üzere taksitlendirilmesini arz ederim.`,

@@ -69,6 +69,12 @@ export function contestedActs({ amount, offence, measures }: Assessment): string
   return measureAlone ? acts : [`${moneyOrNothing(amount)} idari para cezasının`.trim(), ...acts];
 }
 
+/** The acts as one phrase. The fine is set apart with "ile", or it would read as the thing that a measure cancels. */
+export function allOf(acts: readonly string[]): string {
+  const [first = '', ...rest] = acts;
+  return rest.length && first.endsWith('cezasının') ? `${first.replace(/nın$/, '')} ile ${series(rest)}` : series(acts);
+}
+
 /** The closing part of what goes to a court. */
 export function prayer(requests: readonly (string | false | null)[]): Block[] {
   return [

@@ -187,3 +187,34 @@ test('"I missed the period" is contradicted until the last day has passed', () =
     'open',
   ]);
 });
+
+test('a probationer contests the withdrawal that the cancellation rests on, unless they say otherwise', () => {
+  const probationer = { code: '48/5', amount: '', challenge: 'probation' };
+  expect(text(probationer)).toMatch(/Konu: .*6 ay süreyle geri alınmasına.*aday sürücü belgesinin iptaline/);
+  expect(text({ ...probationer, licence: 'no' })).not.toContain('geri alınmasına');
+});
+
+test('a suit has a line for each act’s notification, and its request holds the whole stay', () => {
+  const timed = text({ code: '23/4', amount: '', challenge: 'ban' });
+  expect(timed).toMatch(/Diğer işlemlerin bildirim tarihi: \.{20}/);
+  expect(timed).toMatch(/SONUÇ VE İSTEM[^]*savunması beklenmeden ve teminat aranmaksızın[^]*puanı verilmişse iptaline/);
+  expect(text({ code: '91', amount: '', challenge: 'ban' })).not.toContain('savunması beklenmeden');
+  expect(text({})).not.toContain('bildirim tarihi');
+});
+
+test('the request concedes no offence, and the subject keeps the fine apart from a cancellation', () => {
+  const drugs = text({ code: '48/8', amount: '' });
+  expect(drugs).toContain('Konu: 150.000,00 TL idari para cezası ile sürücü belgesinin iptaline');
+  expect(drugs.split('SONUÇ VE İSTEM')[1]).not.toContain('ihlal');
+  expect(text({ grounds: ['heaviest-only'] })).toMatch(/İsnat edilen.*kabul edilse dahi/);
+});
+
+test('a first offence’s own measures are no sign of a repeat, and a longer one is', () => {
+  const support = (input) => supportOf('early-repeat', { code: '23/4', amount: '', ...input });
+  expect([{}, { licenceTerm: '60d' }, { amount: '140000' }].map(support)).toEqual(['contradicted', 'open', 'open']);
+});
+
+test('"taken without permission" conflicts with "not my vehicle"', () => {
+  const { grounds } = read({ code: '36/3-a', grounds: ['not-permitted', 'wrong-plate'] }).soFar;
+  expect(conflictAmong(grounds)).toHaveLength(2);
+});

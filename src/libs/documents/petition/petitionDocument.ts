@@ -63,6 +63,7 @@ export function petitionText(petition: PetitionCase, pleading = pleadingOf(petit
     field('Konu', pleading.subject + (paid ? ' Ödenen tutarın iadesi de istenmektedir.' : '')),
     ...particulars(assessment),
     serviceField(petition),
+    ...(pleading.notified ? [pleading.notified] : []),
     heading('AÇIKLAMALAR'),
     list([
       timingText(petition),
@@ -74,7 +75,7 @@ export function petitionText(petition: PetitionCase, pleading = pleadingOf(petit
         `${paid === 'all' ? 'Ceza' : 'Cezanın bir kısmı'} ödenmiştir. Kabahatler Kanunu'nun 17. maddesinin altıncı fıkrası gereğince ödeme, karara karşı kanun yoluna başvurma hakkımı ortadan kaldırmaz.`,
     ]),
     heading('HUKUKİ NEDENLER'),
-    paragraph(`${articles.sort().join(', ')} ve ilgili mevzuat.`),
+    paragraph(`${articles.sort(pleading.order).join(', ')} ve ilgili mevzuat.`),
     heading('DELİLLER'),
     paragraph(
       `${attachments.length ? 'Ekteki belgeler, idareden' : 'İdareden'} getirtilecek işlem dosyası ve her türlü yasal delil.`,

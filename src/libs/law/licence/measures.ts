@@ -28,7 +28,7 @@ export function measuresOf(said: Said, charged: Quote | null): Measure[] {
   return MEASURES.flatMap((kind) => {
     const { record, from, term: stated } = (said.papers ?? NO_PAPERS)[kind];
     const term = stated === 'none' ? null : (stated ?? usual[kind]);
-    const contested = kind === 'licence' ? (licence ?? !probation) : named[kind];
+    const contested = kind === 'licence' ? (licence ?? true) : named[kind];
     return term || named[kind] ? { kind, term, from: from ?? said.offenceDate, record, contested } : [];
   });
 }

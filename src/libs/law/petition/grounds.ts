@@ -36,7 +36,7 @@ function mayBeLawful(amount: Money, { offence, day }: Quote, tariff: Tariff): bo
 }
 
 function supportOf({ check }: Ground, assessment: Assessment, { tariff, laterLaw, day }: Circumstances): Support {
-  const { dates, offenceDate, amount, quote, resolved, difference, lapsed } = assessment;
+  const { dates, offenceDate, amount, quote, resolved, difference, lapsed, measures, usual } = assessment;
   switch (check) {
     case 'lapsed':
       // A notice that never reached the driver may still have been served, at the muhtar's or on the public list.
@@ -50,8 +50,10 @@ function supportOf({ check }: Ground, assessment: Assessment, { tariff, laterLaw
       return dates && day <= dates.appeal.day ? 'contradicted' : 'open';
     case 'milder':
       return laterLaw?.milder ? 'supported' : laterLaw?.milder === false ? 'contradicted' : 'open';
-    case 'repeat':
-      return resolved?.charged?.occurrence === 1 && !assessment.measures.length ? 'contradicted' : 'open';
+    case 'repeat': {
+      const asTariff = measures.every(({ kind, term }) => !!term && term === usual[kind]);
+      return resolved?.charged?.occurrence === 1 && asTariff && !difference?.higher ? 'contradicted' : 'open';
+    }
     default:
       return 'open';
   }
