@@ -18,7 +18,7 @@ body: |-
   | Yazılı başvurunuza cevap | 15 gün |
   | Tazminat istemeniz | Kural olarak 2 yıl |
 
-  Bildirim süreleri kazayı öğrendiğinizde başlar. On gün, trafik sigortası genel şartlarının B.1 maddesindedir; kasko için poliçenize de bakın. Size gelen tazminat istemini veya dava evrakını sigortacınıza hemen iletin.
+  Bildirim süreleri kazayı öğrendiğinizde başlar. On gün trafik sigortası genel şartlarının, beş iş günü [kasko genel şartlarının](https://github.com/ersancetin/turkish-insurance-law/blob/6683144/belgeler/05-genel-sartlar/kara-araclari/gs-kasko.md) B.1 maddesindedir; kasko için poliçenize de bakın. Size gelen tazminat istemini veya dava evrakını sigortacınıza hemen iletin.
 
   Kazanızı [kaydederseniz](/after-accident?step=dates) bu günler hesaplanır ve hatırlatılır; başvuru ve itiraz dilekçeleri de hazırlanır.
 
@@ -36,9 +36,9 @@ body: |-
 
   ## 3. Ödemeyi isteyin
 
-  Gerekli belgeleri karşı tarafın sigortacısına iletin ve teslim tarihini belgeleyin. Sekiz iş günlük ödeme süresi o tarihte başlar ([KTK m. 99](/legislation/2918/99)). Sigortacı haklı olarak yeni belge isterse süre o belge ulaşınca başlar. Aracın değer kaybını da isteyin; o da teminatın içindedir.
+  Gerekli belgeleri karşı tarafın sigortacısına iletin ve teslim tarihini belgeleyin. Sekiz iş günlük ödeme süresi o tarihte başlar ([KTK m. 99](/legislation/2918/99)). Sigortacı haklı olarak yeni belge isterse süre o belge ulaşınca başlar. Aracın değer kaybı da teminatın içindedir. Karşı aracın poliçesi 1 Temmuz 2026'dan beri yapılanlardansa hasar başvurunuz değer kaybı talebi de sayılır ([Genel Şartlar A.5](/legislation/zmss/a-5)); yine de açıkça isteyin.
 
-  Trafik sigortası manevi tazminatı, kendi kusurunuza düşen payı, araçta taşınan yükü ve iş durması, gelir kaybı gibi dolaylı zararları karşılamaz ([KTK m. 92](/legislation/2918/92)). Hastane giderlerini, sosyal güvenceniz olmasa da kendi ödeme kurallarına göre SGK karşılar ([KTK m. 98](/legislation/2918/98)). Yaralananın iş göremezlik zararını ve bakıcı giderini ise sigorta öder.
+  Trafik sigortası manevi tazminatı, kendi kusurunuza düşen payı, araçta taşınan yükü ve iş durması, gelir kaybı gibi dolaylı zararları karşılamaz ([KTK m. 92](/legislation/2918/92)). Hastane giderlerini, sosyal güvenceniz olmasa da kendi ödeme kurallarına göre SGK karşılar ([KTK m. 98](/legislation/2918/98)). Yaralananın iş göremezlik zararını ve bakıcı giderini, 1 Temmuz 2026'dan beri yapılan poliçelerde genel şartlar gereği sigorta öder. Daha eski poliçeler için [Yargıtay kararlarına](/case-law/question/hastane-ve-bakici-masraflari) bakın.
 
   ## 4. Ödenmezse
 
@@ -55,7 +55,7 @@ body: |-
   Yaralanma ve ölümden doğan zararlar için Güvence Hesabına başvurabilirsiniz. Hesap bu durumlarda araç hasarını ve manevi zararı ödemez.
 articles:
   ["2918/91", "kty/156", "2918/99", "2918/92", "2918/98", "2918/97", "2918/85", "2918/111", "2918/109",
-   "zmss/b-1", "5684/14"]
+   "zmss/b-1", "zmss/a-5", "5684/14"]
 sources:
   - title: "SBM: tutanak sorgulama ve itiraz (2017/18 sayılı Genelge)"
     url: https://sbm.org.tr/tr/ktt-sorgulama-ve-itiraz

@@ -153,7 +153,7 @@
   answer: |-
     On günlük süre trafik sigortası genel şartlarının B.1 maddesindedir; size gelen tazminat istemini veya dava
     evrakını ise hemen iletmelisiniz. Gecikme zararı artırırsa sigortacı artan kısmı kusurunuz oranında sizden
-    isteyebilir. [Kasko süresi](https://www.tamoniki.com/bilgi-bankasi/kasko-sigortasi/kasko-genel-sartlari) için
+    isteyebilir. [Kasko süresi](https://github.com/ersancetin/turkish-insurance-law/blob/6683144/belgeler/05-genel-sartlar/kara-araclari/gs-kasko.md) için
     poliçenize de bakın.
 
     Bu süreler kendi sigortanız içindir. Karşı tarafın sigortasından tazminat istemenin [süresi daha

@@ -40,4 +40,5 @@ points:
     articles: ["2918/92", "2918/85", "6098/49"]
 thin: >-
   Kaza sırasında geliri olmayan ya da raporluyken maaşını tam alan kişinin durumu bu sayfada ele alınmıyor.
-  Aracın çalışamamasına ilişkin bir karar burada yok.
+  Aracın çalışamamasına ilişkin bir karar burada yok. Genel şartların bugünkü A.5 maddesi 1 Temmuz 2026'dan beri
+  yapılan poliçeler içindir; kararlar daha eski poliçelere ilişkindir.

@@ -31,9 +31,10 @@ points:
       bunları reddedemez.
     decisions: [yargitay-4hd-2024-6478]
   - text: >-
-      Maluliyet raporuna ödediğiniz ücret tazminata eklenmez; davada veya tahkimde yargılama gideri olarak
-      istenir.
+      Maluliyet raporuna ödediğiniz ücreti de isteyin. Yargıtay, bunun yargılama gideri olarak sigortacıya
+      yüklenmesini doğru buldu.
     decisions: [yargitay-4hd-2025-6950]
 thin: >-
   Kararlar hangi harcamaların tedavi gideri sayıldığını tek tek göstermiyor. Özel hastanenin istediği fark
-  ücretine ilişkin bir karar burada yok.
+  ücretine ilişkin bir karar burada yok. Genel şartların bugünkü A.5 maddesi 1 Temmuz 2026'dan beri
+  yapılan poliçeler içindir; kararlar daha eski poliçelere ilişkindir.

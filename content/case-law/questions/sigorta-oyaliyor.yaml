@@ -30,9 +30,9 @@ points:
       mahkemenin bilirkişisince belirlenen hasarın en az yarısıdır.
     articles: ["zmss/b-2"]
   - text: >-
-      Tahkime uygun bir raporla gidin. Maluliyet raporu yanlış yönetmeliğe dayandığı için usulden reddedilen
-      başvurunun ise yenilenebileceği kabul edildi.
-    decisions: [yargitay-4hd-2024-1050]
+      Maluliyet raporunuz kaza günündeki yönetmeliğe göre düzenlenmiş olsun. Raporu yanlış yönetmeliğe
+      dayandığı için usulden reddedilen tahkim başvurusunun yenilenebileceği kabul edildi.
+    decisions: [yargitay-4hd-2025-6950, yargitay-4hd-2024-1050]
     articles: ["5684/30"]
   - text: >-
       Beklerken zamanaşımını izleyin: yalnızca araç hasarı varsa süre, zararı ve sorumluyu öğrenmenizden

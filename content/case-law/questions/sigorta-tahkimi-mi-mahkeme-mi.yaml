@@ -35,6 +35,9 @@ points:
       açılabilir. Maddedeki, sigortacının merkezine ilişkin ibare 2024'te iptal edildi.
     decisions: [aym-nd-2024-80]
     articles: ["2918/110"]
+  - text: >-
+      Trafik sigortasının genel şartları, zarar görenin oturduğu yerin mahkemesini de yetkili sayar.
+    articles: ["zmss/c-7"]
 thin: >-
   Tahkimin başvuru ücretleri ve güncel itiraz sınırları burada yok; başvurmadan önce öğrenin. Anayasa
   Mahkemesi kararı yalnızca bir derlemeden okundu.
