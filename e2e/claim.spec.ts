@@ -179,3 +179,18 @@ test('the report guide leads into the flow, and an old draft opens on 112 again'
   await tap(page, 'step-record');
   await expect(shown(page, 'note-input')).toHaveValue('Yarım kaldı');
 });
+
+test('a part payment leads to the page on releases, and the time bar says that it may be later', async ({
+  page,
+  start,
+}) => {
+  const crash = accident({ date: '2026-12-01', applied: '2026-12-07', bars: ['injury'], done: ['notice'] });
+  await start(`/accidents/${crash.id}`, { accidents: [crash] });
+  await tap(page, 'done-payment');
+  await shown(page, 'tick-answer').last().click();
+  await expect(shown(page, 'done-answer')).toBeChecked();
+  await expect(shown(page, 'claim-timeBar')).toContainText('an injury or a death may give longer');
+  await expect(shown(page, 'done-timeBar')).toHaveText('Nothing is left to claim');
+  await shown(page, 'case-question-row').nth(1).click();
+  await expect(page).toHaveURL(/ibraname-imzaladim/);
+});

@@ -101,7 +101,7 @@ export function ClaimDates({ claim: { dates, waiting }, done = [], onTick, onAdd
           {onTick && (
             <Button
               kind="primary"
-              label={t.markDone}
+              label={next.kind === 'timeBar' ? t.nothingToClaim : t.markDone}
               onPress={() => onTick(next.kind, true)}
               testID={`done-${next.kind}`}
             />

@@ -15,9 +15,11 @@ export const claimStrings = defineStrings(
       objection: (length: string) => `${length} from being told the rate`,
       payment: (length: string) => `${length} from getting your papers`,
       answer: (length: string) => `${length} from your written claim`,
+      timeBar: (length: string) => `${length} at the earliest; an injury or a death may give longer`,
     } as Partial<Record<string, (length: string) => string>>,
     addDay: 'Add the day',
     markDone: 'Mark as done',
+    nothingToClaim: 'Nothing is left to claim',
     counted: (title: string, start: string, length: string, day: string) => `${title}: ${start} + ${length} = ${day}.`,
     reasons: {
       notice:
@@ -75,9 +77,11 @@ export const claimStrings = defineStrings(
       objection: (length) => `Oran size bildirildikten sonra ${length}`,
       payment: (length) => `Belgeleriniz ulaştıktan sonra ${length}`,
       answer: (length) => `Yazılı başvurunuzdan sonra ${length}`,
+      timeBar: (length) => `En erken ${length}; yaralanma ve ölümde daha uzun olabilir`,
     },
     addDay: 'Tarihi ekle',
     markDone: 'Tamamlandı işaretle',
+    nothingToClaim: 'Alacağım kalmadı',
     counted: (title, start, length, day) => `${title}: ${start} + ${length} = ${day}.`,
     reasons: {
       notice:

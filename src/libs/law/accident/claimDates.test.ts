@@ -118,3 +118,11 @@ test('what was ticked at the scene, and a late insurer, choose the case law', ()
   expect(toldBy(saved, claimOf(saved), '2027-01-18')).toEqual(['injury', 'uninsured']);
   expect(toldBy(saved, claimOf(saved), '2027-01-19')).toEqual(['injury', 'uninsured', 'unpaid']);
 });
+
+test.each([
+  [['payment', 'answer'], ['unpaid']],
+  [['payment', 'answer', 'timeBar'], []],
+])('a payment with %j done leads to the pages on %j', (done, told) => {
+  const saved = accident({ applied: '2027-01-06', done });
+  expect(toldBy(saved, claimOf(saved), '2027-01-12')).toEqual(told);
+});

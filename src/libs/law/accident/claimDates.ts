@@ -119,11 +119,12 @@ export function insurerDelay({ dates }: Claim, done: readonly ClaimKind[], today
 
 /** What a saved accident already says, for choosing the case law that fits it. */
 export function toldBy({ bars, done }: Accident, claim: Claim, today: Day): Told[] {
+  const paidInPart = done.includes('payment') && !done.includes('timeBar');
   const told: [Told, unknown][] = [
     ['injury', bars?.includes('injury')],
     ['alcohol', bars?.includes('alcohol')],
     ['uninsured', bars?.includes('insurance')],
-    ['unpaid', insurerDelay(claim, done, today)],
+    ['unpaid', paidInPart || insurerDelay(claim, done, today)],
   ];
   return told.flatMap(([circumstance, holds]) => (holds ? circumstance : []));
 }
