@@ -14,6 +14,8 @@ export interface ToastMessage extends MessageOptions {
 export const LONG = 10_000;
 
 function show(toast: Omit<ToastMessage, 'message'>): void {
+  // The library stops the last toast's timer only once the new one is drawn. Until then, that timer would hide both.
+  hideMessage();
   // The library shows nothing without a message of its own.
   showMessage({ message: 'toast', ...toast });
 }
