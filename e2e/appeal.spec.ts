@@ -130,11 +130,11 @@ test('the tariff fills the amount, and the answer stays in view down the form', 
 test('35/7 has no discount anywhere', async ({ page, start }) => {
   await start('/appeal?notified=2027-01-04&offence=2026-12-20&code=35/7');
   await expect(shown(page, 'full-amount')).toHaveText('92,971.00 TL');
-  await expect(shown(page, 'appeal')).not.toContainText('25%');
+  await expect(shown(page, 'appeal')).not.toContainText(/25%|Paid with discount/);
   await shown(page, 'save').click();
   await expect(shown(page, 'owed-total')).toHaveText('92,971.00 TL');
   await shown(page, 'fine-row').click();
-  await expect(shown(page, 'fine')).not.toContainText('25%');
+  await expect(shown(page, 'fine')).not.toContainText(/25%|Paid with discount/);
   await page.goto('/');
   await expect(shown(page, 'home-deadline')).toHaveText([/Last day to appeal/, /Last day to pay.*19\.01\.2027/]);
 });

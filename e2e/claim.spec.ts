@@ -76,7 +76,7 @@ test('from a rear-end crash to a claim letter and its reminders, across restarts
 
   await page.clock.setSystemTime('2027-01-12T10:00:00+03:00');
   await page.goto('/');
-  await expect(shown(page, 'due-banner')).toContainText(/Tell your traffic insurer.*3 days left/);
+  await expect(shown(page, 'home-deadline').first()).toContainText(/Tell your traffic insurer.*3 days left.*Reminder/);
   await tap(page, 'all-deadlines');
   const rows = shown(page, 'deadline-row').filter({ hasText: 'Accident of 05.01.2027 · 34 ABC 123' });
   await expect(rows).toHaveText([/Tell.*15\.01\.2027/, /pay.*18\.01\.2027/, /answer.*21\.01\.2027/, /05\.01\.2029/]);

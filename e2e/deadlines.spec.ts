@@ -13,9 +13,27 @@ const daysIn = (calendar: string) => calendar.match(/(?<=DTSTART;VALUE=DATE:)\d+
 test('acceptance check 9: on the web, the reminder shows when its day comes', async ({ page, start }) => {
   await start('/', { deadlines: [deadline()], now: '2027-01-16T23:50:00+03:00' });
   await expect(shown(page, 'home-deadline')).toContainText('4 days left');
-  await expect(page.getByTestId('due-banner')).toHaveCount(0);
+  await expect(page.getByTestId('due-reminder')).toHaveCount(0);
   await page.clock.fastForward('20:00');
-  await expect(shown(page, 'due-banner')).toContainText('Vehicle inspection (3 days left)');
+  await expect(shown(page, 'home-deadline')).toHaveText(/Vehicle inspection.*3 days left.*Reminder/);
+  await expect(shown(page, 'due-banner')).toHaveCount(0);
+});
+
+test('Home names a reminder beyond its rows, a policy’s noon, and an inspection 69 days late', async ({
+  page,
+  start,
+}) => {
+  await start('/', {
+    fines: [fine()],
+    deadlines: [
+      deadline({ dueDate: '2026-10-29' }),
+      deadline({ type: 'trafficInsurance', dueDate: '2027-01-06' }),
+      deadline({ type: 'licenceRenewal', dueDate: '2027-02-05', remindDaysBefore: [30] }),
+    ],
+  });
+  await expect(shown(page, 'due-banner')).toHaveText('ReminderLicence renewal (30 days left)');
+  await expect(shown(page, 'home-deadline').first()).toContainText('Cover may end at noon');
+  await expect(shown(page, 'home-overdue')).toHaveText('1 deadline overdue');
 });
 
 test('finishing an overdue deadline offers the next one, an estimate until it is confirmed', async ({

@@ -112,3 +112,10 @@ test('in a year with no rate, the amount is asked for and not taken from last ye
   await shown(page, 'save').click();
   await expect(shown(page, 'form-error')).toBeVisible();
 });
+
+test('no reminder is offered for a day that has passed', async ({ page, start }) => {
+  const saved = fine();
+  await start(`/fines/${saved.id}`, { fines: [saved], now: '2027-02-01T10:00:00+03:00' });
+  await shown(page, 'reminders').click();
+  await expect(page.getByTestId(/^remind-\d+$/)).toHaveText(['3 days before', '1 day before', 'On the day']);
+});

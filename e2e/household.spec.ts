@@ -118,6 +118,18 @@ test('each driver has their own points, repeats and probation; removing one keep
   await expect(shown(page, 'points-total')).toHaveText('20');
 });
 
+test('a list of one driver stays filtered after a save, and shows the new fine', async ({ page, start }) => {
+  const child = driver({ name: 'Deniz' });
+  await start('/fines?driver=Deniz', { drivers: [child], fines: [fine()] });
+  await shown(page, 'add-fine').click();
+  await shown(page, 'offence-input').fill('01.12.2026');
+  await shown(page, 'amount-input').fill('1000');
+  await shown(page, 'save').click();
+  await expect(shown(page, 'fine-amount')).toHaveText(['1,000.00 TL']);
+  await shown(page, 'show-driver-me').click();
+  await expect(shown(page, 'open-points')).toContainText('Me · ');
+});
+
 test('a fine after the sale is flagged, and its petition starts with that ground', async ({ page, start }) => {
   const vehicles = [vehicle({ plate: '34 ABC 123', sold: '2026-12-20' })];
   await start('/fines/new?code=47/1-b&offence=2026-12-20&notified=2027-01-04&plate=34abc123', { vehicles });
@@ -125,8 +137,10 @@ test('a fine after the sale is flagged, and its petition starts with that ground
   await expect(shown(page, 'after-sale')).toHaveCount(0);
   await shown(page, 'offence-input').fill('21.12.2026');
   await expect(shown(page, 'after-sale')).toContainText('sold on 20.12.2026');
+  await expect(shown(page, 'issued-to-plate')).toBeChecked();
   await shown(page, 'save').click();
   await expect(shown(page, 'fine-row')).toContainText(/· 34 ABC 123.*After the vehicle was sold/);
+  await expect(shown(page, 'points-total')).toHaveText('0');
   for (const id of ['fine-row', 'write-petition', 'next']) await shown(page, id).click();
   await expect(shown(page, 'ground-sold')).toBeChecked();
 });

@@ -53,7 +53,7 @@ test('a car’s owner pays a helmet fine, appeals on the wrong plate and asks fo
   await tap(page, 'fine-row', 'payment-paidDiscounted');
   await expect(shown(page, 'payment-paidDiscounted')).toBeChecked();
   await tap(page, 'write-petition');
-  await expect(shown(page, 'paid')).toBeChecked();
+  await expect(shown(page, 'payment-paidDiscounted')).toBeChecked();
   await tap(page, 'next', 'ground-helmet-car', 'ground-wrong-plate');
   await shown(page, 'free-text').fill('Aracım <b>gri</b> & *dört* tekerleklidir; ğüşıöç ĞÜŞİÖÇ ₺.');
   await tap(page, 'next', 'attach-receipt', 'attach-registration', 'next', 'petitioner');
@@ -142,6 +142,9 @@ test('a petition filed from the calculator reaches My fines as appealed, and is 
   await expect(shown(page, 'filed')).toBeVisible();
   await tap(page, 'open-fine');
   await expect(shown(page, 'fine-status')).toHaveText(['Appealed']);
+  await page.goBack();
+  await expect(shown(page, 'fine-row')).toHaveCount(1);
+  await expect(page).toHaveURL(/\/fines$/);
   await page.goto(`/fines/new?code=73/c&${NOTICE}`);
   await expect(shown(page, 'already-saved')).toBeVisible();
 });

@@ -101,3 +101,10 @@ test('an overdue fine is offered B/21 while it is open, and a payment order has 
   await expect(shown(page, 'order-last-day')).toHaveText('20.01.2027');
   await expect(shown(page, 'scheme')).toHaveCount(0);
 });
+
+test('a probationer’s withdrawal reads as a cancellation throughout', async ({ page, start }) => {
+  const saved = derivedFine('48/5', '2027-01-04', BY_HAND);
+  await start(`/fines/${saved.id}`, { fines: [saved], settings: { licenceDate: '2025-06-01' } });
+  await expect(shown(page, 'fine')).toContainText('Licence cancelled');
+  await expect(shown(page, 'fine')).not.toContainText('Licence taken');
+});

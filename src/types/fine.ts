@@ -83,6 +83,9 @@ export const BLANK_FINE: Omit<Fine, 'offenceDate'> = {
 /** What the fine form edits. The rest of a fine changes by its own actions. */
 export type FineDetails = Omit<Fine, 'id' | 'appeal' | 'sequel' | 'reminders' | 'createdAt'>;
 
+/** What tells a fine from the others in a list. */
+export type FineLabel = Pick<Fine, 'offenceKey' | 'offenceDate' | 'vehicleId' | 'driverId'>;
+
 /** How far its payment and its appeal have come. */
 export type FineProgress = Pick<Fine, 'payment' | 'appeal'>;
 

@@ -33,6 +33,12 @@ export function goBackTo<Name extends keyof StackParams>(...[name, params]: Targ
   navigationRef.dispatch(StackActions.popTo(name, params));
 }
 
+/** The link values of the nearest open screen of that name. */
+export function paramsOf<Name extends keyof StackParams>(name: Name): StackParams[Name] | undefined {
+  const routes = navigationRef.getRootState()?.routes.filter((route) => route.name === name);
+  return routes?.at(-1)?.params as StackParams[Name] | undefined;
+}
+
 export function goBack(): void {
   if (navigationRef.canGoBack()) navigationRef.goBack();
   else open('Home');

@@ -99,3 +99,15 @@ test('a driver needs a name of their own, and a licence date that has come', () 
   expect(problems(' ', '07.01.2027')).toEqual({ name: { kind: 'required' }, licenceDate: { kind: 'future' } });
   expect(problems('IŞIL SU ')).toEqual({ name: { kind: 'nameTaken' } });
 });
+
+test.each([
+  [{}, 'plate', 0],
+  [{ offence: '2027-01-02' }, 'driver', 20],
+  [{ issuedTo: 'driver' }, 'driver', 20],
+  [{ driver: child.name }, 'driver', 20],
+  [{ points: '15' }, 'driver', 15],
+])('a fine for a vehicle sold on 02.01.2027, with %j, is to the %s', (query, issuedTo, points) => {
+  const sold = { ...context, vehicles: [{ ...car, sold: '2027-01-02' }] };
+  const { value } = readFine(newFineInput({ ...RED, plate: car.plate, ...query }, sold), sold);
+  expect(value).toMatchObject({ details: { issuedTo }, assessment: { resolved: { points } } });
+});

@@ -1,9 +1,11 @@
 import { z } from 'zod';
 import { assess, type Assessment } from '@/libs/law/notice/assessment';
+import { isAfterSale } from '@/libs/law/notice/fines';
 import type { Driver } from '@/types/driver';
 import { fineSchema, MAX_NOTE, MAX_POINTS, type Fine, type FineDetails } from '@/types/fine';
 import type { FormReading, Parsed } from '@/types/input';
 import type { NoticeContext } from '@/types/notice';
+import type { Day } from '@/types/primitives';
 import type { Vehicle } from '@/types/vehicle';
 import { parseNumber } from '@/utils/number';
 import { findByPlate } from '@/utils/plate';
@@ -14,8 +16,9 @@ import { NOT_SERVED, noticeInput, noticeQuery, readNotice, type NoticeInput, typ
 import { readOccurrence } from './offenceFields';
 
 /** The one form of a fine, as typed. `amount` and `points` are `null` until the user types over the law's. */
-export interface FineInput
-  extends Omit<NoticeInput, 'amount'>, MeasureInput, Pick<Fine, 'issuedTo' | 'payment' | 'note'> {
+export interface FineInput extends Omit<NoticeInput, 'amount'>, MeasureInput, Pick<Fine, 'payment' | 'note'> {
+  /** `null` until it is chosen. */
+  issuedTo: Fine['issuedTo'] | null;
   amount: string | null;
   points: string | null;
   /** Empty where it is left to be counted. */
@@ -30,7 +33,7 @@ const typedOver = z.string().nullable();
 export const FINE_INPUT_SHAPE = {
   amount: typedOver,
   points: typedOver,
-  issuedTo: issuedToSchema,
+  issuedTo: issuedToSchema.nullable(),
   payment: paymentSchema,
 };
 
@@ -54,7 +57,7 @@ export function newFineInput(
     occurrence,
     driver: findDriver(drivers, driver)?.id ?? driver,
     vehicle: query.vehicle ?? (plate && (findByPlate(vehicles, plate)?.id ?? plate)),
-    issuedTo: issuedToSchema.catch('driver').parse(query.issuedTo),
+    issuedTo: issuedToSchema.safeParse(query.issuedTo).data ?? null,
     payment: paymentSchema.catch('unpaid').parse(query.payment),
     note,
   };
@@ -84,6 +87,8 @@ export function savedFineInput(fine: Fine): FineInput {
 export interface FineReading {
   /** From the fields that are sound, even while others are not. */
   assessment: Assessment;
+  /** As chosen, or else as presumed. */
+  issuedTo: Fine['issuedTo'];
   /** No field is wrong, though one that saving needs may be empty. */
   sound: boolean;
   /** What to save, once it has an offence date and an amount. */
@@ -96,6 +101,14 @@ export interface FineReading {
 function readId(input: string, known: readonly { id: string }[], saved?: string | null): Parsed<string | null> {
   const isKnown = !input || input === saved || known.some(({ id }) => id === input);
   return isKnown ? { value: input || null } : { problem: { kind: 'unknownChoice' } };
+}
+
+/** A fine after a sale reaches the seller through the plate, unless a driver or points are given for it. */
+function presumedIssuedTo(input: FineInput, offenceDate: Day | null, vehicles: readonly Vehicle[]): Fine['issuedTo'] {
+  const vehicle = vehicles.find(({ id }) => id === input.vehicle);
+  return offenceDate && isAfterSale({ offenceDate }, vehicle) && !input.driver && input.points === null
+    ? 'plate'
+    : 'driver';
 }
 
 /** What the tariff's amount follows from. Correcting one of these corrects a paid fine's amount too. */
@@ -140,7 +153,8 @@ export function readFine(
 ): Required<FormReading<FineInput, FineReading>> {
   const typed = { ...input, amount: input.amount ?? '', method: input.notified.trim() ? input.method : NOT_SERVED };
   const notice = readNotice(typed, context.tables, context.today);
-  const points = input.issuedTo === 'plate' ? '' : (input.points ?? '');
+  const issuedTo = input.issuedTo ?? presumedIssuedTo(input, notice.soFar.offenceDate, context.vehicles);
+  const points = issuedTo === 'plate' ? '' : (input.points ?? '');
   const own = {
     driver: readId(input.driver, context.drivers, saved?.driverId),
     points: optional(parseNumber(points, { min: 0, max: MAX_POINTS, whole: true })),
@@ -169,7 +183,7 @@ export function readFine(
     points: own.points.value ?? null,
     occurrence: own.occurrence.value ?? null,
     note: own.note.value ?? '',
-    issuedTo: input.issuedTo,
+    issuedTo,
     payment: input.payment,
     amountWhenPaid: saved && keepsPaidAmount(input, saved) ? saved.amountWhenPaid : null,
   };
@@ -179,5 +193,5 @@ export function readFine(
 
   const entered = assessment.resolved?.fine;
   const twin = saved || !entered ? undefined : context.fines.find((other) => looksLike(entered, other));
-  return { problems, value: { assessment, sound, details: sound ? detailsOf(assessment) : null, twin } };
+  return { problems, value: { assessment, issuedTo, sound, details: sound ? detailsOf(assessment) : null, twin } };
 }

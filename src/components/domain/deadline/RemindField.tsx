@@ -9,16 +9,18 @@ const OFFERED = [30, 15, 7, 3, 1, 0];
 
 interface Props {
   label: string;
+  /** Until the deadline. A reminder whose day has passed is not offered. */
+  daysLeft?: number;
   value: number[];
   onChange: (value: number[]) => void;
 }
 
-export function RemindField({ label, value, onChange }: Props): ReactNode {
+export function RemindField({ label, daysLeft = Infinity, value, onChange }: Props): ReactNode {
   const t = useStrings(deadlineStrings);
   return (
     <Field label={label}>
       <Inline wrap role="group" aria-label={label}>
-        {OFFERED.map((days) => (
+        {OFFERED.filter((days) => days <= daysLeft).map((days) => (
           <Chip
             key={days}
             label={t.daysBefore(days)}

@@ -35,7 +35,7 @@ export function AtRisk({ standings, testIDs }: Props): ReactNode {
         return standing.risk === 'met' ? (
           <Tap key={standing.id ?? ''} onPress={open} testID="at-risk">
             <Stack gap="sm">
-              <LicenceWarnings standing={standing} testIDs={own?.warnings} />
+              <LicenceWarnings chevron standing={standing} testIDs={own?.warnings} />
             </Stack>
           </Tap>
         ) : (

@@ -9,7 +9,6 @@ import { NoticeStrip } from '@/components/domain/notice/NoticeStrip';
 import { NoticeTimeline } from '@/components/domain/notice/NoticeTimeline';
 import { NoticeWarnings } from '@/components/domain/notice/NoticeWarnings';
 import { Screen } from '@/components/navigation/Screen';
-import { ChoiceField, optionsOf } from '@/components/ui/fields/Choice';
 import { TextField } from '@/components/ui/fields/TextField';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { space } from '@/components/ui/theme/theme';
@@ -17,8 +16,8 @@ import { NOT_SERVED } from '@/libs/forms/noticeInput';
 import { fineStrings } from '@/libs/i18n/fine/fine';
 import { fineFormStrings } from '@/libs/i18n/fine/form';
 import { appealStrings } from '@/libs/i18n/notice/appeal';
-import { fineSchema } from '@/types/fine';
 import { OffenceFields, type FineFieldsProps } from './OffenceFields';
+import { PaymentField } from './PaymentField';
 
 /** From the sign's top to just under its last day. */
 const LAST_DAY_DEPTH = 80;
@@ -94,12 +93,7 @@ export function FineForm({
         <DistrictPicker optional {...form.field('district')} />
         {under?.district}
         {form.value && <ChallengeFields field={form.field} assessment={form.value.assessment} />}
-        <ChoiceField
-          label={t.paid}
-          options={optionsOf(fineSchema.shape.payment.options, words.payments)}
-          testID="payment"
-          {...form.field('payment')}
-        />
+        <PaymentField form={form} />
         <TextField optional multiline label={words.note} testID="note-input" {...form.field('note')} />
         {assessment && <NoticeWarnings assessment={assessment} />}
         {answered && <NoticeExplanation assessment={assessment} state={state} />}

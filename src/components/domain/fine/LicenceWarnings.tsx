@@ -7,11 +7,12 @@ import type { DriverStanding } from './useFines';
 
 interface Props {
   standing: DriverStanding;
+  chevron?: boolean;
   testIDs?: Record<'points' | 'probation', string>;
 }
 
 /** What the driver's fines have already done to the licence. Today's total may be lower, so it is said apart from it. */
-export function LicenceWarnings({ standing: { name, points, probation, risk }, testIDs }: Props): ReactNode {
+export function LicenceWarnings({ standing: { name, points, probation, risk }, chevron, testIDs }: Props): ReactNode {
   const t = useStrings(pointStrings);
   const language = useLanguage();
   const last = points.reached.at(-1);
@@ -23,6 +24,7 @@ export function LicenceWarnings({ standing: { name, points, probation, risk }, t
           tone={risk === 'met' ? 'danger' : 'warning'}
           title={titled(t.probationMet)}
           text={probation.met.map((met) => describeGroundMet(met, language)).join(' ')}
+          chevron={chevron}
           testID={testIDs?.probation}
         />
       )}
@@ -31,6 +33,7 @@ export function LicenceWarnings({ standing: { name, points, probation, risk }, t
           tone={points.recent ? 'danger' : 'warning'}
           title={titled(t.reached)}
           text={`${t.reachedOn(formatDay(last.day), last.points)} ${t.rungs[Math.min(last.nth, t.rungs.length) - 1]}`}
+          chevron={chevron}
           testID={testIDs?.points}
         />
       )}

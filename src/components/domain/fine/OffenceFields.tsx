@@ -35,7 +35,8 @@ export function OffenceFields({ form, under }: FineFieldsProps): ReactNode {
   const [amount, occurrence] = [form.field('amount'), form.field('occurrence')];
   const lawAmount = resolved?.amount && !resolved.fine.amount ? formatDecimal(resolved.amount, language) : '';
   const lawPoints = resolved?.quote?.points?.toString() ?? '';
-  const toPlate = values.issuedTo === 'plate';
+  const issuedTo = values.issuedTo ?? form.value?.issuedTo ?? 'driver';
+  const toPlate = issuedTo === 'plate';
   const unknownPlate = !!values.vehicle && !fineSchema.shape.vehicleId.safeParse(values.vehicle).success;
 
   return (
@@ -54,6 +55,7 @@ export function OffenceFields({ form, under }: FineFieldsProps): ReactNode {
         options={optionsOf(fineSchema.shape.issuedTo.options, t.issuedToChoices)}
         testID="issued-to"
         {...form.field('issuedTo')}
+        value={issuedTo}
       />
       <RepeatField resolved={resolved} {...occurrence} />
       <AmountField

@@ -1,7 +1,9 @@
 import { useRecords, useSetting } from '@/components/hooks/useRecords';
+import { useStrings } from '@/components/ui/locale/useStrings';
 import { useToday } from '@/components/ui/locale/useToday';
 import { holidays } from '@/libs/content/holidays';
 import { licenceRules } from '@/libs/content/licenceRules';
+import { driverStrings } from '@/libs/i18n/driver/drivers';
 import type { Return } from '@/libs/law/licence/returns';
 import { standingOf, type Standing } from '@/libs/law/licence/standing';
 import { debtOf, type Debt } from '@/libs/law/notice/debt';
@@ -26,7 +28,7 @@ export function useDebt(fines: readonly ResolvedFine[]): Debt {
   return debtOn(fines, holidays, useToday());
 }
 
-/** `id` and `name` are `null` for the user. */
+/** `id` is `null` for the user, who has a `name` only beside other drivers. */
 export interface DriverStanding extends Standing {
   id: string | null;
   name: string | null;
@@ -39,6 +41,7 @@ const standings = new WeakMap<readonly ResolvedFine[], typeof standingOf>();
 
 /** The user first, then the other drivers by name. */
 export function useStandings(): [DriverStanding, ...DriverStanding[]] {
+  const { me } = useStrings(driverStrings);
   const { byDriver } = useFines();
   const drivers = useRecords('drivers');
   const licenceDate = useSetting('licenceDate');
@@ -48,7 +51,10 @@ export function useStandings(): [DriverStanding, ...DriverStanding[]] {
     const workOut = remember(standings, fines, () => rememberLast(standingOf));
     return { ...driver, fines, ...workOut(driver.licenceDate, fines, licenceRules, today) };
   };
-  return [stand({ id: null, name: null, licenceDate }), ...sortBy(drivers, ({ name }) => name).map(stand)];
+  return [
+    stand({ id: null, name: drivers.length ? me : null, licenceDate }),
+    ...sortBy(drivers, ({ name }) => name).map(stand),
+  ];
 }
 
 /** Stands for the user in a link's `driver`. */

@@ -1,12 +1,14 @@
+import { useFocusEffect } from '@react-navigation/native';
 import ScanLine from 'lucide-react-native/icons/scan-line';
 import { useState, type ReactNode } from 'react';
 import { askPermission } from '@/components/domain/deadline/reminderPermission';
 import { FineForm } from '@/components/domain/fine/FineForm';
 import { Twin } from '@/components/domain/fine/Twin';
 import { useFineContext } from '@/components/domain/fine/useFineContext';
+import { ME } from '@/components/domain/fine/useFines';
 import { StaleLaw } from '@/components/domain/update/StaleLaw';
 import { useDraftForm } from '@/components/hooks/useDraftForm';
-import { go, goBack, goBackTo } from '@/components/navigation/go';
+import { go, goBack, goBackTo, paramsOf } from '@/components/navigation/go';
 import { MissingScreen } from '@/components/navigation/MissingScreen';
 import { Button } from '@/components/ui/controls/Button';
 import { showProblems, showToast } from '@/components/ui/feedback/toast';
@@ -56,12 +58,19 @@ export function FineFormScreen({ route: { params = {} }, calculator }: Props): R
       () => {
         showToast(common.saved);
         if (details.notice) askPermission();
-        if (saved) goBack();
-        else goBackTo('Fines');
+        if (saved) return goBack();
+        // A list of one driver stays one, and shows the new fine.
+        goBackTo('Fines', paramsOf('Fines')?.driver ? { driver: details.driverId ?? ME } : undefined);
       },
     );
   };
+  const [petitioned, setPetitioned] = useState<string>();
+  // Filing the petition saves its fine. Coming back, the form would work the same notice out as a repeat.
+  useFocusEffect(() => {
+    if (petitioned && context.fines.some((fine) => fine.id === petitioned)) goBackTo('Fines', paramsOf('Fines'));
+  });
   const writePetition = (): void => {
+    setPetitioned(form.draft.id);
     form.draft.hold(form.values);
     go('Petition', { fine: form.draft.id });
   };

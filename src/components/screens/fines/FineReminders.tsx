@@ -10,6 +10,7 @@ import type { Assessment } from '@/libs/law/notice/assessment';
 import { openDeadlines, stepOf } from '@/libs/law/notice/fineDeadlines';
 import { updateFineReminder } from '@/libs/records/fines';
 import type { Fine } from '@/types/fine';
+import { daysBetween } from '@/utils/day';
 
 export function FineReminders({
   fine,
@@ -21,14 +22,17 @@ export function FineReminders({
   const t = useStrings(fineListStrings);
   const { steps } = useStrings(fineStrings);
   const today = useToday();
-  const open = lastDay ? openDeadlines(fine, lastDay.day, today) : [];
+  if (!dates || !lastDay) return null;
+  const daysLeft = { appeal: daysBetween(today, lastDay.day), discount: daysBetween(today, dates.discount.day) };
+  const open = openDeadlines(fine, lastDay.day, today).filter((kind) => daysLeft[kind] >= 0);
   if (!open.length) return null;
   return (
     <Disclosure title={t.reminders} testID="reminders">
       {open.map((kind) => (
         <RemindField
           key={kind}
-          label={steps[stepOf(kind, !!dates?.noDiscount)]}
+          label={steps[stepOf(kind, dates.noDiscount)]}
+          daysLeft={daysLeft[kind]}
           value={fine.reminders[kind].remindDaysBefore}
           onChange={(remindDaysBefore) => updateFineReminder(fine.id, kind, { remindDaysBefore }).catch(showFailure)}
         />

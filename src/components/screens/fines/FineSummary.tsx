@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 import { useFineNamer } from '@/components/domain/fine/useFineNamer';
+import { useReturns } from '@/components/domain/fine/useFines';
 import { Badge, CodePlate } from '@/components/ui/feedback/Badge';
 import { Inline } from '@/components/ui/layout/Layout';
 import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
@@ -24,17 +25,17 @@ const TONES: Record<FineStatus, Tone> = {
   cancelled: 'success',
 };
 
-/** What the fine does to its driver's licence. */
-function LicenceBadges({ resolved: { points, quote, charged } }: { resolved: ResolvedFine }): ReactNode {
+/** What the fine does to its driver's licence. On probation, a withdrawal may be a cancellation. */
+function LicenceBadges({ resolved: { fine, points, quote, charged } }: { resolved: ResolvedFine }): ReactNode {
   const t = useStrings(sanctionStrings);
   const language = useLanguage();
+  const lost = useReturns().some(({ kind, resolved }) => kind === 'newLicence' && resolved.fine.id === fine.id);
+  const licence = lost ? 'cancelled' : charged && takesLicence(charged) && charged.licence;
   return (
     <>
       {quote && quote.occurrence > 1 && <Badge label={t.occurrence(quote.occurrence)} />}
       {points !== 0 && <Badge label={points === null ? t.pointsUnknown : t.points(points)} />}
-      {charged?.licence && takesLicence(charged) && (
-        <Badge tone="danger" label={describeLicence(charged.licence, language)} />
-      )}
+      {licence && <Badge tone="danger" label={describeLicence(licence, language)} />}
     </>
   );
 }

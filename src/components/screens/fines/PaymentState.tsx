@@ -20,10 +20,10 @@ import { payingStrings } from '@/libs/i18n/fines/sequel';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { missedInstalment, scheduleOf } from '@/libs/law/notice/balance';
 import { schemeFor } from '@/libs/law/notice/duties';
-import { isPayable, sequelOf } from '@/libs/law/notice/fines';
+import { isPayable, paymentChoices, sequelOf } from '@/libs/law/notice/fines';
 import { setPayment } from '@/libs/records/fines';
 import { addPayment, payInstalment, removePayment, updateSequel } from '@/libs/records/sequels';
-import { fineSchema, type ResolvedFine } from '@/types/fine';
+import type { ResolvedFine } from '@/types/fine';
 import type { PartPayment } from '@/types/sequel';
 import { formatDay } from '@/utils/day';
 import { formatMoney } from '@/utils/money';
@@ -83,7 +83,7 @@ export function PaymentState({ resolved }: { resolved: ResolvedFine }): ReactNod
       <Stack>
         <Chips
           label={list.payment}
-          options={optionsOf(fineSchema.shape.payment.options, words.payments)}
+          options={optionsOf(paymentChoices(fine.payment, resolved.quote?.offence.noDiscount), words.payments)}
           value={fine.payment}
           onChange={(payment) => setPayment(id, payment).catch(showFailure)}
           testID="payment"

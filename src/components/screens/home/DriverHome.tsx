@@ -5,7 +5,6 @@ import ReceiptText from 'lucide-react-native/icons/receipt-text';
 import Users from 'lucide-react-native/icons/users';
 import type { ReactNode } from 'react';
 import { DueBanner } from '@/components/domain/deadline/DueBanner';
-import { useAgenda } from '@/components/domain/deadline/useAgenda';
 import { AtRisk } from '@/components/domain/fine/AtRisk';
 import { PointsBar } from '@/components/domain/fine/PointsBar';
 import { useStandings } from '@/components/domain/fine/useFines';
@@ -36,16 +35,14 @@ export function DriverHome(): ReactNode {
   const common = useStrings(commonStrings);
   const deadline = useStrings(deadlineStrings);
   const drivers = useStrings(driverStrings);
-  const agenda = useAgenda();
   const standings = useStandings();
   const [own, ...others] = standings;
-  const { steps, debt, missed } = usePlan();
+  const { steps, debt, missed, alsoDue } = usePlan();
   const [first, ...later] = steps;
   const appeal = { icon: ArrowRight, label: t.appeal, onPress: () => go('Appeal'), testID: 'appeal-a-fine' };
   return (
     <>
       <AtRisk standings={standings} testIDs={TEST_IDS} />
-      <DueBanner agenda={agenda} />
       {first || debt.count > 0 ? (
         <>
           <PlanSign step={first} debt={debt} />
@@ -77,6 +74,7 @@ export function DriverHome(): ReactNode {
           )}
         </RowGroup>
       </Section>
+      <DueBanner due={alsoDue} />
       <RowGroup>
         {own.risk !== 'near' && (
           <Row onPress={() => go('Points')}>

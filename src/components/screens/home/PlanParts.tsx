@@ -1,6 +1,8 @@
+import Bell from 'lucide-react-native/icons/bell';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactNode } from 'react';
 import { DaysLeft } from '@/components/domain/deadline/DaysLeft';
+import { NoonBadge } from '@/components/domain/deadline/NoonBadge';
 import { openLink } from '@/components/navigation/go';
 import { Row } from '@/components/ui/controls/Row';
 import { Tap } from '@/components/ui/controls/Tap';
@@ -20,12 +22,13 @@ import type { Debt } from '@/libs/law/notice/debt';
 import { formatDay } from '@/utils/day';
 import type { PlanStep } from './usePlan';
 
-function TimeLeft({ step: { day, halfDay } }: { step: PlanStep }): ReactNode {
-  const { beforeNoon } = useStrings(deadlineStrings);
+function TimeLeft({ step: { day, item, reminds } }: { step: PlanStep }): ReactNode {
+  const { due } = useStrings(deadlineStrings);
   return (
     <>
       <DaysLeft day={day} />
-      {halfDay && <Badge tone="warning" label={beforeNoon} />}
+      {item && <NoonBadge item={item} />}
+      {reminds && <Badge tone="warning" icon={Bell} label={due} testID="due-reminder" />}
     </>
   );
 }

@@ -1,3 +1,4 @@
+import { useReminderPermission } from '@/components/domain/deadline/reminderPermission';
 import { useAgenda } from '@/components/domain/deadline/useAgenda';
 import { useFineNamer } from '@/components/domain/fine/useFineNamer';
 import { useDebt, useFines } from '@/components/domain/fine/useFines';
@@ -6,12 +7,13 @@ import { useToday } from '@/components/ui/locale/useToday';
 import { agendaWords } from '@/libs/i18n/deadline/deadlines';
 import { fineStrings } from '@/libs/i18n/fine/fine';
 import { describeStake, homeStrings } from '@/libs/i18n/home/home';
-import { recentSince, upcoming } from '@/libs/law/notice/agenda';
+import { dueForReminder, isPressing, upcoming } from '@/libs/law/notice/agenda';
 import type { Debt } from '@/libs/law/notice/debt';
 import { fineSource } from '@/libs/records/agenda/fineSource';
 import { returnSource } from '@/libs/records/agenda/sequelSource';
 import type { AgendaItem } from '@/types/agenda';
 import type { Day } from '@/types/primitives';
+import { formatDay } from '@/utils/day';
 import { formatLira } from '@/utils/money';
 
 const DEADLINES = 3;
@@ -20,7 +22,9 @@ export interface PlanStep {
   key: string;
   title: string;
   day: Day;
-  halfDay?: boolean;
+  item?: AgendaItem;
+  /** Its reminder's day has come, and no notification can ring. */
+  reminds?: boolean;
   about: string;
   /** What doing it saves, or missing it costs. */
   stake?: string;
@@ -32,8 +36,10 @@ interface Plan {
   /** The next three deadlines, after the day on which interest is added, where that comes sooner. */
   steps: PlanStep[];
   debt: Debt;
-  /** Deadlines missed lately. A fine's are left out, since they show in the debt. */
+  /** Missed deadlines that still press. A fine's are left out, since they show in the debt. */
   missed: number;
+  /** The reminders of deadlines beyond the steps. */
+  alsoDue: AgendaItem[];
 }
 
 export function usePlan(): Plan {
@@ -43,14 +49,17 @@ export function usePlan(): Plan {
   const { all } = useFines();
   const debt = useDebt(all);
   const nameOf = useFineNamer();
+  const permission = useReminderPermission();
+  const due = permission && permission !== 'granted' ? dueForReminder(agenda, today) : [];
 
   function stepOf(item: AgendaItem): PlanStep {
-    const { key, dueDate: day, halfDay, source } = item;
+    const { key, dueDate: day, source } = item;
     const step = {
       ...agendaWords(item, language),
       key,
       day,
-      halfDay,
+      item,
+      reminds: due.includes(item),
       link: source.link(item),
       testID: 'home-deadline',
     };
@@ -59,16 +68,18 @@ export function usePlan(): Plan {
     const { title, driver } = nameOf(resolved.fine);
     return {
       ...step,
-      about: driver ? `${title} · ${driver}` : title,
+      about: [title, fineStrings[language].offenceOf(formatDay(resolved.fine.offenceDate)), driver]
+        .filter(Boolean)
+        .join(' · '),
       stake: describeStake(item.kind, resolved, language),
     };
   }
 
   // What comes back has rows of its own, however far off it is.
-  const steps = upcoming(agenda, today)
+  const next = upcoming(agenda, today)
     .filter(({ source }) => source !== returnSource)
-    .slice(0, DEADLINES)
-    .map(stepOf);
+    .slice(0, DEADLINES);
+  const steps = next.map(stepOf);
   const { rise } = debt;
   if (rise && steps.every(({ day }) => rise.after < day)) {
     steps.unshift({
@@ -81,9 +92,6 @@ export function usePlan(): Plan {
       testID: 'home-interest',
     });
   }
-  const since = recentSince(today);
-  const missed = agenda.filter(
-    ({ done, dueDate, source }) => !done && since <= dueDate && dueDate < today && source !== fineSource,
-  );
-  return { steps, debt, missed: missed.length };
+  const missed = agenda.filter((item) => isPressing(item, today) && item.source !== fineSource);
+  return { steps, debt, missed: missed.length, alsoDue: due.filter((item) => !next.includes(item)) };
 }

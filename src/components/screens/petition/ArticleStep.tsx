@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { OffenceFields } from '@/components/domain/fine/OffenceFields';
-import { Checkbox } from '@/components/ui/fields/Choice';
+import { PaymentField } from '@/components/domain/fine/PaymentField';
 import { TextField } from '@/components/ui/fields/TextField';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { Text } from '@/components/ui/theme/Text';
@@ -9,20 +9,13 @@ import type { FactsForm } from './steps';
 
 export function ArticleStep({ facts, saved }: { facts: FactsForm; saved: boolean }): ReactNode {
   const t = useStrings(petitionStrings);
-  const payment = facts.field('payment');
   return (
     <>
       <Text tone="muted">{saved ? t.savedHelp : t.articleHelp}</Text>
       <TextField label={t.serial} autoCapitalize="characters" testID="serial-input" {...facts.field('serial')} />
       <TextField label={t.authority} hint={t.authorityHint} testID="authority-input" {...facts.field('authority')} />
       <OffenceFields form={facts} />
-      <Checkbox
-        label={t.paid}
-        hint={t.paidHint}
-        value={payment.value !== 'unpaid'}
-        onChange={(ticked) => payment.onChange(ticked ? 'paid' : 'unpaid')}
-        testID="paid"
-      />
+      <PaymentField form={facts} hint={t.paidHint} />
     </>
   );
 }

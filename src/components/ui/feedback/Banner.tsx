@@ -1,3 +1,4 @@
+import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import Info from 'lucide-react-native/icons/info';
 import OctagonAlert from 'lucide-react-native/icons/octagon-alert';
@@ -17,10 +18,12 @@ interface Props {
   text?: string;
   /** Links or a button under the text. */
   children?: ReactNode;
+  /** For one that lies in something tappable. */
+  chevron?: boolean;
   testID?: string;
 }
 
-export function Banner({ tone = 'primary', title, text, children, testID }: Props): ReactNode {
+export function Banner({ tone = 'primary', title, text, children, chevron, testID }: Props): ReactNode {
   const { backgroundColor } = toneColors(useColors(), tone);
   return (
     <Inline top gap="md" style={[styles.banner, { backgroundColor }]} testID={testID}>
@@ -34,6 +37,7 @@ export function Banner({ tone = 'primary', title, text, children, testID }: Prop
         {!!text && <Text variant="small">{text}</Text>}
         {children}
       </Stack>
+      {chevron && <Icon icon={ChevronRight} tone={tone} size={20} />}
     </Inline>
   );
 }

@@ -33,6 +33,7 @@ export const fineStrings = defineStrings(
       vehicleBack: 'Vehicle back, at the earliest',
     },
     timeServed: 'Its time is up',
+    offenceOf: (day: string) => `offence of ${day}`,
     afterSale: 'This offence came after the vehicle was sold',
     afterSaleHelp: (plate: string, day: string) =>
       `${plate} was sold on ${day}. With a sale at a notary the registration passes to the buyer, and so do later fines to the plate. Unless you were driving, that is a ground for appeal: attach the contract of sale.`,
@@ -65,6 +66,7 @@ export const fineStrings = defineStrings(
       vehicleBack: 'Aracın en erken teslim günü',
     },
     timeServed: 'Süresi doldu',
+    offenceOf: (day) => `${day} tarihli ihlal`,
     afterSale: 'Bu ihlal araç satıldıktan sonra işlenmiş',
     afterSaleHelp: (plate, day) =>
       `${plate}, ${day} tarihinde satıldı. Noter satışıyla tescil alıcıya geçer; sonraki plaka cezaları da ona aittir. Aracı siz kullanmıyorduysanız bu bir itiraz gerekçesidir; satış sözleşmesini ekleyin.`,

@@ -12,7 +12,6 @@ export const petitionStrings = defineStrings(
     serial: 'Serial number of the notice',
     authority: 'Issuing unit',
     authorityHint: 'As printed on the notice. It is the other party.',
-    paid: 'I have paid this fine',
     paidHint: 'Paying does not waive the appeal. The petition asks for the money back.',
 
     groundsHelp: 'Tick only what is true: you sign these as your own statements.',
@@ -97,7 +96,6 @@ export const petitionStrings = defineStrings(
     serial: 'Tutanağın seri ve sıra numarası',
     authority: 'Düzenleyen birim',
     authorityHint: 'Tutanakta yazdığı gibi. Dilekçede karşı taraf olarak gösterilir.',
-    paid: 'Bu cezayı ödedim',
     paidHint: 'Ödemek itiraz hakkını kaldırmaz. Dilekçede paranın iadesi de istenir.',
 
     groundsHelp: 'Yalnızca doğru olanları işaretleyin; bunları kendi beyanınız olarak imzalayacaksınız.',

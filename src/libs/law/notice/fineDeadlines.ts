@@ -1,7 +1,7 @@
 import type { AgendaRow } from '@/types/agenda';
 import type { HolidayTable } from '@/types/calendar';
 import type { FineDeadlineKind } from '@/types/deadline';
-import type { Fine, ResolvedFine } from '@/types/fine';
+import type { Fine, FineLabel, ResolvedFine } from '@/types/fine';
 import type { Day } from '@/types/primitives';
 import { addDays } from '@/utils/day';
 import { lastDayToFile } from './court';
@@ -10,7 +10,7 @@ import { datesOf, isPayable } from './fines';
 /** No last day is further than this from its notice: 30 days to service, 60 days to sue, and the longest run of holidays. */
 const LONGEST_PERIOD = 105;
 
-export interface FineRow extends AgendaRow<FineDeadlineKind>, Pick<Fine, 'offenceKey'> {
+export interface FineRow extends AgendaRow<FineDeadlineKind>, FineLabel {
   /** Its `discount` row is then only the last day to pay. */
   noDiscount: boolean;
 }
@@ -46,6 +46,8 @@ export function fineRows(fines: readonly ResolvedFine[], holidays: HolidayTable,
         vehicleId: fine.vehicleId,
         noDiscount: dates.noDiscount,
         offenceKey: fine.offenceKey,
+        offenceDate: fine.offenceDate,
+        driverId: fine.driverId,
         dueDate: lastDays[kind].day,
         halfDay: lastDays[kind].halfDay !== null,
       }));

@@ -24,6 +24,11 @@ export function statusesOf({ payment, appeal }: Fine): FineStatus[] {
   return paid.length ? paid : ['open'];
 }
 
+/** The payments to choose from. Where the app shows no discount it offers none, but one that was chosen stays. */
+export function paymentChoices(chosen: Fine['payment'], noDiscount = false): Fine['payment'][] {
+  return noDiscount && chosen !== 'paidDiscounted' ? ['unpaid', 'paid'] : ['unpaid', 'paidDiscounted', 'paid'];
+}
+
 export function isPayable({ payment, appeal }: FineProgress): boolean {
   return payment === 'unpaid' && appeal !== 'won';
 }
@@ -38,7 +43,7 @@ export function hasPaid(fine: Fine): boolean {
 }
 
 /** The offence came after the vehicle had passed to its buyer (KTK 20). On the day of sale, the hour would decide. */
-export function isAfterSale({ offenceDate }: Fine, vehicle: Vehicle | undefined): boolean {
+export function isAfterSale({ offenceDate }: Pick<Fine, 'offenceDate'>, vehicle: Vehicle | undefined): boolean {
   return !!vehicle?.sold && offenceDate > vehicle.sold;
 }
 

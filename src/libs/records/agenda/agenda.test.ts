@@ -2,7 +2,7 @@ import { agendaTitle } from '@/libs/i18n/deadline/deadlines';
 import { recentSince } from '@/libs/law/notice/agenda';
 import { SERVICE_METHODS } from '@/types/fine';
 import { addDays } from '@/utils/day';
-import { deadline, fine, vehicle } from '@test/records';
+import { deadline, driver, fine, vehicle } from '@test/records';
 import { updateSettings } from '../settings';
 import { storedShards } from '../snapshot';
 import { store } from '../store';
@@ -91,4 +91,14 @@ test('a removed vehicle’s stated dates stay under its plate, and Undo joins th
   await undo();
   expect(titles()).toEqual(before);
   expect(await store.load('deadlines')).toMatchObject([{ label: 'Clio' }]);
+});
+
+test('fines for one offence are told apart by their day and driver', async () => {
+  const child = driver({ name: 'Deniz' });
+  await start({ drivers: [child], fines: [fine({ offenceDate: '2026-12-19' }), fine(), fine({ driverId: child.id })] });
+  expect(
+    rows('appeal')
+      .map((item) => agendaTitle(item, 'en').split('47/1-b · ')[1])
+      .sort(),
+  ).toEqual(['offence of 19.12.2026', 'offence of 20.12.2026', 'offence of 20.12.2026 · Deniz']);
 });

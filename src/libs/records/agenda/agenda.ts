@@ -16,9 +16,9 @@ import { vehicleSource } from './vehicleSource';
 
 /** Every source of deadlines, with the collections and setting that its rows follow from. On one day, rows keep this order. */
 const SOURCES: [source: AgendaSource, reads: EagerName[], setting?: keyof Settings][] = [
-  [fineSource, ['fines']],
+  [fineSource, ['fines', 'drivers']],
   [claimSource, ['accidents']],
-  [sequelSource, ['fines']],
+  [sequelSource, ['fines', 'drivers']],
   [returnSource, ['fines', 'drivers'], 'licenceDate'],
   [enteredSource, ['deadlines']],
   [vehicleSource, ['deadlines']],

@@ -5,17 +5,20 @@ import { fineStrings } from '@/libs/i18n/fine/fine';
 import { fineRows, stepOf, type FineRow } from '@/libs/law/notice/fineDeadlines';
 import { codeOf } from '@/libs/law/notice/fines';
 import type { AgendaSource, Question } from '@/types/agenda';
-import type { Fine } from '@/types/fine';
+import type { FineLabel } from '@/types/fine';
 import type { Language } from '@/types/primitives';
+import { formatDay } from '@/utils/day';
 import { setAppeal, setPayment, updateFineReminder } from '../fines';
 import { resolveHousehold } from '../resolvedFines';
 import { recordsOf, store } from '../store';
 import { vehicleById } from '../vehicles';
 
-/** Which fine a row is about: the offence and the plate, then the code. */
-export function aboutFine(fine: Pick<Fine, 'offenceKey' | 'vehicleId'>, language: Language): string {
+/** Which fine a row is about: the offence and the plate, then the code, its day and another driver's name. */
+export function aboutFine(fine: FineLabel, language: Language): string {
   const offence = fine.offenceKey && wordingOf(fine.offenceKey).title[language];
-  return [offence, vehicleById(fine.vehicleId)?.plate, codeOf(fine)].filter(Boolean).join(' · ');
+  const day = fineStrings[language].offenceOf(formatDay(fine.offenceDate));
+  const driver = fine.driverId && store.shards('drivers').get(fine.driverId)?.[0]?.name;
+  return [offence, vehicleById(fine.vehicleId)?.plate, codeOf(fine), day, driver].filter(Boolean).join(' · ');
 }
 
 /** A tick alone only silences the reminder, since the user may have chosen not to pay yet, or not to appeal. */

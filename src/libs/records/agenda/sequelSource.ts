@@ -6,7 +6,7 @@ import { dutiesOf, schemeFor, type Duty } from '@/libs/law/notice/duties';
 import { sequelOf } from '@/libs/law/notice/fines';
 import type { AgendaRow, AgendaSource } from '@/types/agenda';
 import { REMIND_DAYS_BEFORE } from '@/types/deadline';
-import type { Fine } from '@/types/fine';
+import type { Fine, FineLabel } from '@/types/fine';
 import type { Day } from '@/types/primitives';
 import { resolveHousehold } from '../resolvedFines';
 import { householdReturns } from '../returns';
@@ -16,11 +16,13 @@ import { recordsOf, store } from '../store';
 import { aboutFine } from './fineSource';
 
 type Kind = Duty['kind'] | Return['kind'] | 'scheme';
-type SequelRow = AgendaRow<Kind> & Pick<Duty, 'instalment'> & Pick<Fine, 'offenceKey'>;
+type SequelRow = AgendaRow<Kind> & Pick<Duty, 'instalment'> & FineLabel;
 
-function rowOf({ id, vehicleId, offenceKey }: Fine, { day, ...due }: Omit<Duty, 'kind'> & { kind: Kind }): SequelRow {
+function rowOf(fine: Fine, { day, ...due }: Omit<Duty, 'kind'> & { kind: Kind }): SequelRow {
+  const { id, vehicleId, driverId, offenceKey, offenceDate } = fine;
+  const label = { vehicleId, driverId, offenceKey, offenceDate };
   const key = `${id}:${due.kind}${due.instalment?.nth ?? ''}`;
-  return { ...due, key, recordId: id, vehicleId, offenceKey, dueDate: day, remindDaysBefore: REMIND_DAYS_BEFORE };
+  return { ...due, ...label, key, recordId: id, dueDate: day, remindDaysBefore: REMIND_DAYS_BEFORE };
 }
 
 /** Ticking an instalment says that it was paid in time. */
