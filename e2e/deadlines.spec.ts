@@ -19,20 +19,21 @@ test('acceptance check 9: on the web, the reminder shows when its day comes', as
   await expect(shown(page, 'due-banner')).toHaveCount(0);
 });
 
-test('Home names a reminder beyond its rows, a policy’s noon, and an inspection 69 days late', async ({
-  page,
-  start,
-}) => {
+test('Home names a reminder beyond its rows, and a policy’s noon', async ({ page, start }) => {
   await start('/', {
     fines: [fine()],
     deadlines: [
-      deadline({ dueDate: '2026-10-29' }),
       deadline({ type: 'trafficInsurance', dueDate: '2027-01-06' }),
       deadline({ type: 'licenceRenewal', dueDate: '2027-02-05', remindDaysBefore: [30] }),
     ],
   });
   await expect(shown(page, 'due-banner')).toHaveText('ReminderLicence renewal (30 days left)');
   await expect(shown(page, 'home-deadline').first()).toContainText('Cover may end at noon');
+});
+
+test('Home counts a saved vehicle’s inspection that is 69 days late', async ({ page, start }) => {
+  const car = vehicle();
+  await start('/', { vehicles: [car], deadlines: [deadline({ vehicleId: car.id, dueDate: '2026-10-29' })] });
   await expect(shown(page, 'home-overdue')).toHaveText('1 deadline overdue');
 });
 

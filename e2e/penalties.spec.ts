@@ -266,7 +266,7 @@ test.describe('an offence', () => {
     await page.goto(offenceLink({ code: '36/3-a', date: '2026-06-15' }));
     await expect(shown(page, 'second-amount')).toHaveText('40,000 TL');
     await page.goto(offenceLink({ code: '35/7' }));
-    await expect(shown(page, 'discounted-amount')).toHaveText('None listed');
+    await expect(shown(page, 'discounted-amount')).toHaveText('No discount listed');
     await page.goto(offenceLink({ code: '47/1-c', date: '2026-02-01' }));
     await expect(shown(page, 'milder')).toContainText('From 27.02.2026 the fine is 1,000 TL');
   });

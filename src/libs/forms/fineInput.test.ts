@@ -94,7 +94,7 @@ test('a form goes through its link whole', () => {
 });
 
 test('a driver needs a name of their own, and a licence date that has come', () => {
-  const problems = (name, licenceDate = '') => readDriver({ name, licenceDate }, [child], context.today).problems;
+  const problems = (name, licenceDate = '') => readDriver({ name, licenceDate }, [child.name], context.today).problems;
   expect(problems('Can', '06.01.2027')).toEqual({});
   expect(problems(' ', '07.01.2027')).toEqual({ name: { kind: 'required' }, licenceDate: { kind: 'future' } });
   expect(problems('IŞIL SU ')).toEqual({ name: { kind: 'nameTaken' } });
