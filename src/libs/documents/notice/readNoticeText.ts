@@ -1,6 +1,7 @@
 import { MAX_ROWS, type Findings, type NoticeReading, type TextRefusal } from '@/types/scan';
 import { findCards } from './cards';
 import { fieldsOf } from './fields';
+import { withoutForwardingDays } from './forwarded';
 import { candidatesOf } from './proposal';
 import { readFields, type ReadingContext, type Source } from './readFields';
 import { isElectronic } from './service';
@@ -38,12 +39,13 @@ function findFines(text: string, context: ReadingContext, exact: boolean): Findi
   const raw = text.split('\n');
   if (text.length > MAX_TEXT || raw.length > MAX_LINES || raw.some(({ length }) => length > MAX_NOTICE_TEXT))
     return 'tooLong';
-  const lines = raw.map(plain).filter(Boolean);
+  const kept = withoutForwardingDays(raw);
+  const lines = kept.map(plain).filter(Boolean);
   const whole = lines.join('\n');
   const issuedTo = TO_PLATE.test(whole) && !TO_DRIVER.test(whole) ? 'plate' : 'driver';
   const source: Source = { exact, issuedTo, electronic: isElectronic(whole), listed: true };
 
-  const table = findTable(text, exact);
+  const table = findTable(kept.join('\n'), exact);
   if (table) return table.rows.length > MAX_ROWS ? 'tooManyRows' : readTable(table, source, context);
 
   const fields = fieldsOf(lines);

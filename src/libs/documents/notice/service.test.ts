@@ -78,3 +78,20 @@ test('two messages give two notices', () => {
   const earlier = mail.replace('30/12/2026', '21/12/2026').replace('04/01/2027', '26/12/2026');
   expect(readings(mail + earlier).map(({ notified }) => notified.value)).toEqual(['2027-01-04', '2026-12-26']);
 });
+
+describe.each([
+  'Kimden: Muhasebe\nGönderildi: 05.01.2027 09:12\nKime: a@example.com;\nb@example.com\nKonu: İlt: UETS',
+  'Konu: FW: e-Tebligat\nGönderme Tarihi: 05.01.2027 09:12\nKimden: Muhasebe',
+  'Fwd: UETS\nMuhasebe <a@example.com>\n5 Oca 2027 Sal 09:12',
+])('the day of forwarding in %j', (header) => {
+  const undated = 'UETS hesabınıza yeni bir elektronik tebligat gelmiştir.';
+
+  test('is no service day', () => expect(find(`${header}\n\n${undated}`)).toBe('nothing'));
+
+  test.each([
+    'EGM tarafından 30.12.2026 tarihinde elektronik tebligat gönderilmiştir.',
+    `Kimden: UETS\nGönderildi: 30.12.2026 10:15\nKonu: Tebligat\n${undated}`,
+  ])('leaves the day of %j', (body) =>
+    expect(services(`${header}\n\n${body}`)).toEqual([['electronic', '2026-12-30', NO_OFFENCE]]),
+  );
+});

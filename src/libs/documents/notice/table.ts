@@ -122,12 +122,20 @@ function isBareRow(row: GridRow): boolean {
   return shapes.includes(DATE) && shapes.length > 2 && !/tarih/.test(lineOf(row));
 }
 
+const looksLikeRow = (row: GridRow): boolean => shapesIn(lineOf(row)).length > 1 && !/tarih/.test(lineOf(row));
+
+/** Two full rows make a list. So do shorter ones, where every line that has a date begins with it. */
+function isBareList(grid: readonly GridRow[]): boolean {
+  if (grid.filter(isBareRow).length >= Math.min(2, grid.length)) return true;
+  const dated = grid.filter((row) => has(DATE, lineOf(row)));
+  return dated.length > 1 && dated.every((row) => lineOf(row).search(DATE) === 0 && looksLikeRow(row));
+}
+
 /** A table of fines, in any order of columns, with or without headings. `exact` text did not come through recognition. */
 export function findTable(text: string, exact: boolean): Table | undefined {
   const grid = gridOf(exact ? dayFirst(text) : text);
   const headedAt = grid.findIndex(({ cells }) => headingsOf(cells));
-  if (headedAt < 0 && grid.filter(isBareRow).length < Math.min(2, grid.length)) return undefined;
-  const looksLikeRow = (row: GridRow): boolean => shapesIn(lineOf(row)).length > 1 && !/tarih/.test(lineOf(row));
+  if (headedAt < 0 && !isBareList(grid)) return undefined;
   const start = grid.findIndex((row, at) => at === headedAt || (headedAt < 0 ? looksLikeRow(row) : isBareRow(row)));
   const table: Table = { above: grid.slice(0, start).map(({ cells }) => cells.join('\t')), rows: [], rest: [] };
 
