@@ -232,3 +232,46 @@ test('a missing service day comes into view, and once typed outlasts other readi
   }
   await expect(shown(page, 'scan-failed')).toBeInViewport();
 });
+
+const storedFines = async (page) =>
+  Object.values(await pageStorage(page))
+    .join()
+    .match(/"offenceDate"/g);
+
+test('fines that were saved unserved get their days from a list, an inbox and a message', async ({ page, start }) => {
+  const fines = ['2026-12-10', '2026-12-11', '2026-12-12'].map((offenceDate) => fine({ offenceDate, notice: null }));
+  await start('/scan', { fines });
+  const [rows, choices] = [shown(page, 'scan-row'), shown(page, 'unserved-fine')];
+  await paste(page, 'Tarih;Madde;Tutar;Tebliğ Tarihi\n10.12.2026;47/1-b;5000;28.12.2026\n41.12.2026;73/c;5000;');
+  await expect(rows.first()).toContainText(/Adds its notification date.*Appeal by 12\.01\.2027/);
+  await shown(page, 'save').click();
+  await expect(rows.first()).not.toContainText('Adds');
+
+  await paste(page, `${sample('tax-office-list')}\nEGM\tTrafik\tİdari Para Cezası\tMC2\t21.12.2026\t26.12.2026\t-`);
+  await rows.last().click();
+  await shown(page, 'confirm-row').click();
+  await expect(choices).toHaveText([/11\.12\.2026/, /12\.12\.2026/]);
+  await choices.first().click();
+  await expect(rows.last()).toContainText('Already saved');
+  await expect(rows.last()).not.toContainText('To complete');
+
+  await paste(page, sample('tax-office-mail'));
+  await shown(page, 'confirm-scan').click();
+  await expect(choices).toHaveText([/12\.12\.2026/]);
+  await choices.click();
+  await expect(page).toHaveURL(new RegExp(fines[2].id));
+  await expect(page.getByText('19.01.2027').first()).toBeVisible();
+  expect(await storedFines(page)).toHaveLength(3);
+});
+
+test('a row that has been saved opens its fine, and cannot be saved again', async ({ page, start }) => {
+  await start('/scan');
+  await paste(page, `Tarih;Madde;Tutar\n${'10.12.2026;47/1-b;5000\n'.repeat(2)}41.12.2026;73/c;5000`);
+  await shown(page, 'include-row').first().click();
+  await shown(page, 'save').click();
+  await expect(shown(page, 'scan-row').nth(1)).toContainText('Already saved');
+  await expect(shown(page, 'save')).toBeDisabled();
+  await shown(page, 'scan-row').nth(1).click();
+  await expect(page).toHaveURL(/fine/);
+  expect(await storedFines(page)).toHaveLength(1);
+});

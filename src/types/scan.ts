@@ -1,4 +1,4 @@
-import type { Fine, ServiceMethod } from './fine';
+import type { Fine, FineDetails, ServiceMethod } from './fine';
 import type { Day, Money } from './primitives';
 
 export const MAX_ROWS = 500;
@@ -47,6 +47,12 @@ export interface Findings {
   unread: string[];
   /** The fines are offences on one notice, so they were served together. */
   oneNotice: boolean;
+}
+
+/** A fine that was saved before it was served, and its details once its notice has come. */
+export interface LateService {
+  fine: Fine;
+  details: FineDetails;
 }
 
 export type TextRefusal = 'nothing' | 'tooLong' | 'tooManyRows';

@@ -1,6 +1,8 @@
+import { codeOf } from '@/libs/law/notice/fines';
 import type { Fine, FineDetails } from '@/types/fine';
+import type { NoticeFacts } from '@/types/notice';
 import type { Language } from '@/types/primitives';
-import type { NoticeReading, Proposal } from '@/types/scan';
+import type { LateService, NoticeReading, Proposal } from '@/types/scan';
 import { groupBy } from '@/utils/collections';
 import { formatDecimal } from '@/utils/number';
 import { dayText, parseDay } from '@/utils/parseDay';
@@ -51,11 +53,41 @@ export function readScanned(input: FineInput, context: FineContext): ReturnType<
   return { problems: { ...problems, notified: { kind: 'required' } }, value: { ...value, sound: false } };
 }
 
+const agree = (a: string | null | undefined, b: string | null | undefined): boolean => !a || !b || a === b;
+
+/** The unserved fines that this could be the notice of, oldest first. Each takes from it only what it lacks. */
+export function lateServices(facts: NoticeFacts, vehicleId: string, fines: readonly Fine[]): LateService[] {
+  const { notice, offenceDate, offence, district } = facts;
+  if (!notice) return [];
+  const offenceKey = offence?.key ?? null;
+  return fines
+    .filter((fine) => !fine.notice && fine.appeal !== 'won' && fine.offenceDate <= notice.day)
+    .filter(
+      (fine) =>
+        agree(fine.offenceDate, offenceDate) &&
+        agree(codeOf(fine), codeOf({ offenceKey })) &&
+        agree(fine.vehicleId, vehicleId),
+    )
+    .sort((a, b) => a.offenceDate.localeCompare(b.offenceDate))
+    .map((fine) => ({
+      fine,
+      details: {
+        ...fine,
+        notice,
+        offenceKey: fine.offenceKey ?? offenceKey,
+        districtId: fine.districtId ?? district?.id ?? null,
+        vehicleId: fine.vehicleId ?? (vehicleId || null),
+      },
+    }));
+}
+
 export interface ScannedRow {
   reading: NoticeReading;
   input: FineInput;
   /** The user has been through its form. */
   confirmed: boolean;
+  /** The fine that it was saved as during this review. */
+  savedId?: string;
 }
 
 export interface RowReview extends Pick<FineReading, 'assessment'> {
@@ -63,12 +95,15 @@ export interface RowReview extends Pick<FineReading, 'assessment'> {
   details: FineDetails | null;
   asks: ('offence' | 'amount' | 'notified')[];
   twin: Fine | undefined;
+  /** The row has the service day that its twin lacks. */
+  service: LateService | undefined;
 }
 
 /** Which rows can be saved as they are, and which are saved already. A saved fine stands for one row at most. */
 export function reviewRows<Row extends ScannedRow>(rows: readonly Row[], context: FineContext): (Row & RowReview)[] {
   const byDay = groupBy(context.fines, ({ offenceDate }) => offenceDate);
-  const matched = new Set<Fine | undefined>();
+  const byId = new Map<string | undefined, Fine>(context.fines.map((fine) => [fine.id, fine]));
+  const matched = new Set(rows.map(({ savedId }) => byId.get(savedId)));
   return rows.map((row) => {
     const { reading, input, confirmed } = row;
     const sameDay = byDay.get(parseDay(input.offence).value ?? '') ?? [];
@@ -79,10 +114,12 @@ export function reviewRows<Row extends ScannedRow>(rows: readonly Row[], context
     );
     const entered = value.assessment.resolved?.fine;
     // A list does not say who was driving.
-    const twin = sameDay.find(
+    const alike = sameDay.filter(
       (fine) => entered && !matched.has(fine) && looksLike({ ...entered, driverId: fine.driverId }, fine),
     );
+    const twin = byId.get(row.savedId) ?? alike.find(({ notice }) => notice?.day === entered?.notice?.day) ?? alike[0];
     matched.add(twin);
-    return { ...row, assessment: value.assessment, details: asks.length ? null : value.details, asks, twin };
+    const [service] = lateServices(value.assessment, input.vehicle, twin ? [twin] : []);
+    return { ...row, assessment: value.assessment, details: asks.length ? null : value.details, asks, twin, service };
   });
 }

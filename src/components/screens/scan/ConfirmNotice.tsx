@@ -1,7 +1,8 @@
-import { useEffect, useRef, type ReactNode } from 'react';
+import { useEffect, useRef, useState, type ReactNode } from 'react';
 import type { ScrollView } from 'react-native';
 import { FineForm } from '@/components/domain/fine/FineForm';
 import type { FineFieldsProps } from '@/components/domain/fine/OffenceFields';
+import { useRecords } from '@/components/hooks/useRecords';
 import { goBackTo } from '@/components/navigation/go';
 import { Button } from '@/components/ui/controls/Button';
 import { Banner } from '@/components/ui/feedback/Banner';
@@ -9,12 +10,14 @@ import { showProblems } from '@/components/ui/feedback/toast';
 import { Stack } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { fineQuery } from '@/libs/forms/fineInput';
-import { lacksServiceDay } from '@/libs/forms/scanInput';
+import { lacksServiceDay, lateServices } from '@/libs/forms/scanInput';
 import { scanStrings } from '@/libs/i18n/scan/scan';
+import type { LateService } from '@/types/scan';
 import { OtherSources } from './OtherSources';
 import { ScanFaults } from './ScanFaults';
 import { suggestionsFor } from './Suggestions';
 import type { Scan } from './useScan';
+import { WhichFineSheet } from './WhichFineSheet';
 
 interface Props extends Pick<FineFieldsProps, 'form'> {
   scan: Scan;
@@ -26,19 +29,30 @@ interface Props extends Pick<FineFieldsProps, 'form'> {
 export function ConfirmNotice({ scan, form, hasCamera, onDone }: Props): ReactNode {
   const t = useStrings(scanStrings);
   const reading = scan.findings?.fines[0]?.reading;
+  const fines = useRecords('fines');
+  const [choices, setChoices] = useState<LateService[]>([]);
   const scroller = useRef<ScrollView>(null);
   const leadHeight = useRef(0);
   const signHeight = useRef(0);
   useEffect(() => scroller.current?.scrollTo({ y: 0, animated: false }), [scan.attempts]);
 
+  const calculate = (): void => {
+    onDone();
+    goBackTo('Appeal', fineQuery(form.values));
+  };
+  const showFine = (id: string): void => {
+    onDone();
+    goBackTo('Fine', { id });
+  };
   const confirm = (): void => {
-    const sound = form.check()?.sound;
+    const checked = form.check();
     // The field says what it lacks, and a toast would cover it.
     if (lacksServiceDay(form.values))
       return scroller.current?.scrollTo({ y: leadHeight.current + signHeight.current, animated: false });
-    if (!sound) return showProblems();
-    onDone();
-    goBackTo('Appeal', fineQuery(form.values));
+    if (!checked?.sound) return showProblems();
+    const waiting = lateServices(checked.assessment, form.values.vehicle, fines);
+    if (waiting.length) setChoices(waiting);
+    else calculate();
   };
 
   const sources = <OtherSources scan={scan} camera={hasCamera} />;
@@ -68,6 +82,7 @@ export function ConfirmNotice({ scan, form, hasCamera, onDone }: Props): ReactNo
       testID="scan"
     >
       {reading && sources}
+      <WhichFineSheet choices={choices} onClose={() => setChoices([])} onServed={showFine} onOther={calculate} />
     </FineForm>
   );
 }

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { askPermission } from '@/components/domain/deadline/reminderPermission';
 import { useAction } from '@/components/hooks/useAction';
-import { goBackTo } from '@/components/navigation/go';
+import { go, goBackTo } from '@/components/navigation/go';
 import { Screen } from '@/components/navigation/Screen';
 import { Button } from '@/components/ui/controls/Button';
 import { Banner } from '@/components/ui/feedback/Banner';
@@ -22,7 +22,7 @@ import { parsePastDay } from '@/utils/parseDay';
 import { OtherSources } from './OtherSources';
 import { ScanFaults } from './ScanFaults';
 import { ScanRow } from './ScanRow';
-import type { Rows } from './useRows';
+import { isSettled, type Rows } from './useRows';
 import type { Scan } from './useScan';
 
 /** Rows up to this one are in view from the top. */
@@ -44,13 +44,17 @@ export function ReviewRows({ scan, rows, hasCamera, startAt, onOpen, onDone }: P
   const { notified } = useStrings(noticeStrings);
   const { notServedHint } = useStrings(fineListStrings);
   const today = useToday();
-  const chosen = rows.all.filter(rows.isTicked).flatMap(({ details }) => details ?? []);
+  const chosen = rows.all.filter(rows.isTicked);
   const waiting = rows.all.filter(({ details, twin }) => !details && !twin).length;
   const save = useAction(async () => {
-    await addFines(chosen.map((details) => ({ id: newId(), details })));
-    rows.untick();
+    const added = chosen.flatMap(({ key, details, service }) =>
+      details && !service ? { key, id: newId(), details } : [],
+    );
+    const served = chosen.flatMap(({ key, service }) => (service ? { key, id: service.fine.id, ...service } : []));
+    await addFines(added, served);
+    rows.markSaved([...added, ...served]);
     showToast(t.saved(chosen.length));
-    if (chosen.some(({ notice }) => notice)) askPermission();
+    if (chosen.some(({ details }) => details?.notice)) askPermission();
     if (waiting) return;
     onDone();
     goBackTo('Fines');
@@ -104,7 +108,7 @@ export function ReviewRows({ scan, rows, hasCamera, startAt, onOpen, onDone }: P
             row={row}
             ticked={rows.isTicked(row)}
             onTick={(ticked) => rows.tick(row, ticked)}
-            onOpen={() => onOpen(at)}
+            onOpen={() => (row.twin && isSettled(row) ? go('Fine', { id: row.twin.id }) : onOpen(at))}
           />
         )}
         ListFooterComponent={

@@ -10,7 +10,7 @@ import { scanStrings } from '@/libs/i18n/scan/scan';
 import { BLANK_FINE } from '@/types/fine';
 import { formatDay } from '@/utils/day';
 import { formatMoney } from '@/utils/money';
-import type { ReviewedRow } from './useRows';
+import { canSave, isSettled, type ReviewedRow } from './useRows';
 
 interface Props {
   row: ReviewedRow;
@@ -37,7 +37,7 @@ export function ScanRow({ row, ticked, onTick, onOpen }: Props): ReactNode {
       title={title}
       onPress={onOpen}
       action={
-        details && <Checkbox bare label={t.include(title)} value={ticked} onChange={onTick} testID="include-row" />
+        canSave(row) && <Checkbox bare label={t.include(title)} value={ticked} onChange={onTick} testID="include-row" />
       }
       testID="scan-row"
     >
@@ -45,15 +45,18 @@ export function ScanRow({ row, ticked, onTick, onOpen }: Props): ReactNode {
         {offence && <CodePlate code={offence.code} />}
         {!!amount && !asks.includes('amount') && <Text tabular>{formatMoney(amount, language)}</Text>}
         {twin && <Badge tone="success" label={t.alreadySaved} testID="already-saved" />}
+        {row.service && <Badge label={t.addsService} />}
         {input.payment !== 'unpaid' && <Badge label={t.paid} />}
         {repeated && <Badge tone="warning" label={t.repeated} />}
         {details && !offence && <Badge tone="warning" label={t.noOffence} />}
         {details && difference && <Badge tone="warning" label={t.checkAmount} />}
       </Inline>
       <Text variant="small" tone="muted" tabular>
-        {[offenceDate && formatDay(offenceDate), district?.district, !twin && service].filter(Boolean).join(' · ')}
+        {[offenceDate && formatDay(offenceDate), district?.district, (!twin || row.service) && service]
+          .filter(Boolean)
+          .join(' · ')}
       </Text>
-      {!details && (
+      {!details && !isSettled(row) && (
         <Text variant="small" strong tone="warning">
           {t.needs(asks.map((name) => t.fields[name]).join(', '))}
         </Text>

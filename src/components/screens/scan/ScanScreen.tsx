@@ -40,6 +40,10 @@ export function ScanScreen(): ReactNode {
             if (edit) rows.edit(opened, edit);
             setPlace({ ...place, open: false });
           }}
+          onServed={(id) => {
+            rows.markSaved([{ key: opened.key, id }]);
+            setPlace({ ...place, open: false });
+          }}
         />
       ) : second ? (
         <ReviewRows

@@ -21,10 +21,15 @@ export interface Rows {
   /** For the offences of one notice. */
   serviceDay: string;
   setServiceDay: (day: string) => void;
-  /** Forgets the ticks, so that what has been saved is not saved again. */
-  untick: () => void;
+  /** Ties rows to their fines, so that they are not saved again. */
+  markSaved: (saved: readonly { key: string; id: string }[]) => void;
   changed: boolean;
 }
+
+/** The row was saved during this review, and its fine is still there. */
+export const isSettled = ({ twin, savedId }: ReviewedRow): boolean => !!twin && twin.id === savedId;
+
+export const canSave = (row: ReviewedRow): boolean => !!row.details && (!!row.service || !isSettled(row));
 
 function withKeys(fines: readonly FoundFine[]): (FoundFine & Pick<ReviewedRow, 'key' | 'repeated'>)[] {
   const seen = new Map<string, number>();
@@ -36,26 +41,33 @@ function withKeys(fines: readonly FoundFine[]): (FoundFine & Pick<ReviewedRow, '
   });
 }
 
-/** Several scanned fines under review. A row is ticked unless it is saved already or needs an answer. */
+/** Several scanned fines under review. A row is ticked unless it brings nothing new or needs an answer. */
 export function useRows(findings: Findings | undefined): Rows {
   const language = useLanguage();
   const context = useFineContext();
   const [edits, setEdits] = useState<Record<string, Edit>>({});
   const [ticks, setTicks] = useState<Record<string, boolean>>({});
+  const [savedIds, setSavedIds] = useState<Record<string, string>>({});
   const [serviceDay, setServiceDay] = useState('');
   const rows = withKeys(findings?.fines ?? []).map((fine) => {
     const { input, confirmed } = edits[fine.key] ?? { input: scanInput(fine.reading, language), confirmed: false };
     const shares = findings?.oneNotice && lacksServiceDay(input);
-    return { ...fine, confirmed, input: shares ? { ...input, notified: serviceDay } : input };
+    return {
+      ...fine,
+      confirmed,
+      savedId: savedIds[fine.key],
+      input: shares ? { ...input, notified: serviceDay } : input,
+    };
   });
   return {
     all: reviewRows(rows, context),
-    isTicked: ({ key, details, twin }) => !!details && (ticks[key] ?? !twin),
+    isTicked: (row) => canSave(row) && (ticks[row.key] ?? (!row.twin || !!row.service)),
     tick: ({ key }, ticked) => setTicks((others) => ({ ...others, [key]: ticked })),
     edit: ({ key }, edit) => setEdits((others) => ({ ...others, [key]: edit })),
     serviceDay,
     setServiceDay,
-    untick: () => setTicks((others) => Object.fromEntries(Object.entries(others).filter(([, ticked]) => !ticked))),
-    changed: !!serviceDay || Object.keys(edits).length > 0,
+    markSaved: (saved) =>
+      setSavedIds((others) => ({ ...others, ...Object.fromEntries(saved.map(({ key, id }) => [key, id])) })),
+    changed: !!serviceDay || Object.keys(edits).some((key) => !savedIds[key]),
   };
 }

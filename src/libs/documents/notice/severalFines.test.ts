@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import Papa from 'papaparse';
-import { keepTyped, reviewRows, scanInput } from '@/libs/forms/scanInput';
+import { keepTyped, lateServices, reviewRows, scanInput } from '@/libs/forms/scanInput';
 import { MAX_ROWS } from '@/types/scan';
 import { fine } from '@test/records';
 import { brief, CONTEXT, find, OWN_CAR, readings, sampleText } from './testing/read';
@@ -174,4 +174,35 @@ test('a second reading keeps what was typed, and nothing that only the first one
   expect(keepTyped(mail, notice, { ...notice, ...typed })).toEqual({ ...mail, ...typed });
   expect(keepTyped(mail, notice, { ...notice, method: 'post' })).toEqual(mail);
   expect(keepTyped(notice, mail, mail)).toEqual(notice);
+});
+
+test('a list of days and sums alone gives a fine a line', () =>
+  expect(brief('22 Aralık 2026 hız 6000 TL Kadıköy\n10 Aralık 2026 kırmızı ışık 5000 TL Üsküdar')).toEqual([
+    '2026-12-22 - 6000.00 Kadıköy',
+    '2026-12-10 - 5000.00 Üsküdar',
+  ]));
+
+describe('a fine that was saved before it was served', () => {
+  const unserved = (overrides = {}) => fine({ offenceDate: '2026-12-10', notice: null, ...overrides });
+  const served = 'Tarih;Madde;Tutar;Tebliğ Tarihi\n10.12.2026;47/1-b;5000;04.01.2027';
+  const offered = (text, fines) => lateServices(review(text)[0].assessment, '', fines).map((service) => service.fine);
+
+  test('takes the service day of its row, unless a fine like it has that day already', () => {
+    const [waiting, done] = [unserved({ note: 'kept' }), fine({ offenceDate: '2026-12-10' })];
+    expect(review(served, [waiting])[0].service.details).toEqual({ ...waiting, notice: done.notice });
+    expect(review(served, [waiting, done])[0]).toMatchObject({ twin: done, service: undefined });
+  });
+
+  test('is offered for a notice that nothing sets apart from it', () => {
+    const fines = [
+      unserved(),
+      unserved({ offenceKey: '73/c' }),
+      unserved({ offenceDate: '2027-01-04' }),
+      unserved({ offenceDate: '2027-01-05' }),
+      unserved({ appeal: 'won' }),
+      fine(),
+    ];
+    expect(offered(sampleText('tax-office-mail'), fines)).toEqual(fines.slice(0, 3));
+    expect(offered(served, fines)).toEqual(fines.slice(0, 1));
+  });
 });
