@@ -221,7 +221,8 @@
   phrases: >-
     takograf, takograf yok, takografsız, takograf bozuk, takograf arızalı, takograf çalışmıyor, takograf kâğıdı
     takmamak, dijital takograf, takometre, tako, tachograph, takograf diski yok, takograf çalıştırmamak, takograf
-    takılı değil, takograf kapalı
+    takılı değil, takograf kapalı, takograf kayıt yapmıyor, takograf yazmıyor, takograf ekranı kapalı, analog
+    takografta kâğıt yok, takograf sökülmüş
 
 - offences: ["31/1-c"]
   common: 1
@@ -233,7 +234,8 @@
   common: 1
   phrases: >-
     hız sınırlayıcı, hız sınırlayıcı yok, hız limitörü, hız kesici iptal, limitör söktürmek, speed limiter, hız
-    sınırlayıcı devre dışı, hız sınırlayıcı bozuk, hız limitleyici
+    sınırlayıcı devre dışı, hız sınırlayıcı bozuk, hız limitleyici, hız sınırlayıcı çalışmıyor, hız sınırlayıcısız
+    tır otobüs, limitör yok
 
 - offences: ["31/2"]
   common: 0
@@ -246,43 +248,48 @@
     takografa mıknatıs koymak, mıknatıs, takograf hilesi, takografa müdahale, takografla oynamak, takograf aparatı
     düzeneği, takograf mührü kopuk, hileli taksimetre, taksimetreyle oynamak, tachograph magnet, takograf mühürsüz,
     takograf mührü sökülmüş, takograf manipülasyonu, takograf sensörüne müdahale, takograf kesici anahtar, takograf
-    yazılımı, hız sınırlayıcıya müdahale
+    yazılımı, hız sınırlayıcıya müdahale, takograf sigortasını çekmek, takograf kablosu kesik, şanzımanda mıknatıs,
+    giderken takograf dinlenme gösteriyor, takografı kandırmak, takograf kaydını silmek, takograf şalteri
 
 - offences: ["31/4-a"]
   common: 2
   phrases: >-
     kartsız sürmek, takograf kartı takmamak, sürücü kartı yok, takograf kartının süresi dolmuş, şoför kartını
     çıkarmak, dijital kart, driver card, takograf kartı yok, kart takılı değil, kartı çıkarıp sürmek, sürücü kartı
-    bozuk, kayıp takograf kartı
+    bozuk, kayıp takograf kartı, tako kartı yok, kartını takmamış, takografta kart yok, şoför kartı evde kalmış,
+    kartın süresi bitmiş, kırık takograf kartı, takograf kartı okumuyor
 
 - offences: ["31/4-b"]
   common: 1
   phrases: >-
     başkasının kartını takmak, çift kart kullanmak, iki kartla gitmek, arkadaşın sürücü kartı, yedek kart, başka
-    şoförün kartı, diğer şoförün kartı takılı
+    şoförün kartı, diğer şoförün kartı takılı, patronun kartıyla sürmek, kardeşinin babasının kartı, kart başkasına
+    ait, emanet kart, kart değiştirip devam etmek, üzerinde iki sürücü kartı
 
 - offences: ["31/5"]
   common: 0
   phrases: >-
-    takograf kartını başkasına vermek, sürücü kartını kullandırmak
+    takograf kartını başkasına vermek, sürücü kartını kullandırmak, kartını ödünç vermek, kart sahibine ceza
 
 - offences: ["31/14:use"]
   common: 0
   phrases: >-
     takografı yanlış kullanmak, takograf çıktısı vermemek, manuel giriş, takograf rulosu yok, takograf saati yanlış,
-    takograf modu yanlış
+    takograf modu yanlış, takograf yazıcı kâğıdı bitmiş, takograf çıktı vermiyor, takograf kâğıdına isim yazmamak,
+    aynı diski tekrar kullanmak, takografa ülke girmemek
 
 - offences: ["31/14:calibration"]
   common: 0
   phrases: >-
     takograf kalibrasyonu, takograf muayenesi, takograf ayarı, kalibrasyon süresi geçmiş, kalibrasyonsuz takograf,
-    takograf damgası
+    takograf damgası, takograf muayenesi geçmiş, takograf montaj etiketi, takograf vizesi
 
 - offences: ["31/14:records"]
   common: 0
   phrases: >-
-    takograf verisi indirmemek, takograf kayıtlarını saklamamak, takograf arşivi, takograf kaydı yok, 28 günlük kayıt
-    yok, geçmiş günlerin takograf kayıtları, takograf kayıtlarını ibraz etmemek
+    takograf verisi indirmemek, takograf kayıtlarını saklamamak, takograf arşivi, takograf kaydı yok, 28 günlük
+    kayıt yok, geçmiş günlerin takograf kayıtları, takograf kayıtlarını ibraz etmemek, eski takograf kâğıtları yok,
+    dünkü disk yok, şirket kartı veri indirme
 
 - offences: ["32/1"]
   common: 2
@@ -595,34 +602,39 @@
   common: 2
   phrases: >-
     mola vermemek, molasız sürmek, 4,5 saat, dört buçuk saat, 45 dakika mola, aralıksız kesintisiz sürüş, devamlı
-    araç kullanma, no break
+    araç kullanma, no break, hiç durmadan sürmüş, ara vermeden sürmek, saat durmadan gitmiş, molası eksik, kısa
+    mola, mola yapmamış, mola ihlali
 
 - offences: ["49/3-b-*"]
   common: 2
   phrases: >-
-    9 saat aşımı, dokuz saatten fazla sürmek, günlük sürüş süresi, 24 saatte
+    9 saat aşımı, dokuz saatten fazla sürmek, günlük sürüş süresi, 24 saatte, günde 10 11 12 saat sürmüş, bir günde
+    fazla sürmek, günlük saatini doldurmuş, günlük limit aşımı
 
 - offences: ["49/3-c-*"]
   common: 1
   phrases: >-
-    haftalık sürüş süresi, 56 saat, 90 saat
+    haftalık sürüş süresi, 56 saat, 90 saat, iki haftalık sürüş, haftada 60 saat sürmüş, haftalık limit aşımı,
+    birleşik iki hafta
 
 - offences: ["49/3-d"]
   common: 1
   phrases: >-
     günlük dinlenme, dinlenmeden sürmek, istirahat etmemek, 11 saat dinlenme, yatış süresi, günlük dinlenme eksik,
-    yetersiz dinlenme, saat dinlenmiş
+    yetersiz dinlenme, saat dinlenmiş, uyumadan yola çıkmak, gece istirahati eksik, yatmadan devam etmiş, dinlenmeyi
+    yarıda kesmek
 
 - offences: ["49/3-e"]
   common: 1
   phrases: >-
     hafta tatili kullanmamak, haftalık istirahat, haftalık dinlenme yapmamış, 7 gün aralıksız çalışmak, 45 saat
-    dinlenme
+    dinlenme, haftalık izin yapmamış, 6 günden fazla çalışmak, haftalık tatil yok
 
 - offences: ["49/5"]
   common: 1
   phrases: >-
-    ikinci şoför yok, yedek şoför, çift şoför, tek şoförle uzun yol, ikinci kaptan yok, tek kaptan
+    ikinci şoför yok, yedek şoför, çift şoför, tek şoförle uzun yol, ikinci kaptan yok, tek kaptan, otobüste tek
+    şoför, ikinci sürücü yok
 
 - offences: ["51/2-*"]
   common: 3
@@ -1005,10 +1017,11 @@
 - offences: ["65/1-b(*"]
   common: 2
   phrases: >-
-    fazla yük, aşırı yük, tonaj, tonaj fazlası, tonaj aşımı, istiap haddi, istiap haddini aşmak, kantar, kantarda
+    fazla yük, aşırı yük, tonaj, tonaj fazlası, tonaj aşımı, istiap haddi, istiap haddini aşmak, kantarda
     fazla çıktı, azami yüklü ağırlık, yük fazlası, ton fazla, kilo fazlası, ağır yüklemek, kamyonete fazla yük,
     overload, overweight, tonajlı araç, fazla tonaj, ağırlık aşımı, tartıda fazla, kantar toleransı, yük sınırını
-    aşmak
+    aşmak, tır kamyon ağır geldi, kantar fişi fazla, fazla yükte gönderen, tonajı geçmiş, istiap fazlası, ruhsattaki
+    ağırlıktan fazla, kapasitesinden fazla yük, hafriyatta tonaj
 
 - offences: ["65/1-b(e)"]
   common: 2
@@ -1020,7 +1033,8 @@
   phrases: >-
     dingil ağırlığı, dingil aşımı, aks yükü, axle load, dingil, dingil ton, dingilde ton fazla çıktı, dingil kg,
     tahrikli dingil ton, tek dingil, çift dingil, tandem, aks ton, aks ağırlığı, dingil yükü, dingil başına yük,
-    dingil tonajı, dingil kaçığı
+    dingil tonajı, dingil kaçığı, arka aks ağır, ön dingil fazla, üçlü dingil, kaldırılabilir dingil havada, aks
+    aşımı
 
 - offences: ["65/1-d"]
   common: 1
@@ -1037,16 +1051,18 @@
 - offences: ["65/1-f", "65/1-l"]
   common: 1
   phrases: >-
-    özel yük izni, özel izin belgesi yok, bölünemez yük, lowbed, eskortsuz ağır nakliye, abnormal load, öncü araç yok,
-    artçı araç yok, eskort yok, refakat aracı, gabari dışı yük izni yok, özel yük taşıma izin belgesi, özel izinli
-    yükte güzergâh dışı, rüzgâr türbini kanadı, izinsiz iş makinesi nakli
+    özel yük izni, özel izin belgesi yok, bölünemez yük, lowbed, eskortsuz ağır nakliye, abnormal load, öncü araç
+    yok, artçı araç yok, eskort yok, refakat aracı, gabari dışı yük izni yok, özel yük taşıma izin belgesi, özel
+    izinli yükte güzergâh dışı, rüzgâr türbini kanadı, izinsiz iş makinesi nakli, ağır nakliye izni, proje yükü,
+    trafo taşıma, KGM yol izin belgesi, özel izin süresi dolmuş, lowbed izinsiz
 
 - offences: ["65/1-g*"]
   common: 1
   phrases: >-
-    gabari, gabari aşımı, yükseklik sınırı, yüksek yük, geniş yük, uzun yük, kasadan taşan yük, oversize, gabari dışı,
-    yükseklik 4 metre üstü, genişlik aşımı, uzunluk aşımı, boyut aşımı, yandan taşan yük, arkadan taşan yük, üst
-    geçide takılan yük
+    gabari, gabari aşımı, yükseklik sınırı, yüksek yük, geniş yük, uzun yük, kasadan taşan yük, oversize, gabari
+    dışı, yükseklik 4 metre üstü, genişlik aşımı, uzunluk aşımı, boyut aşımı, yandan taşan yük, arkadan taşan yük,
+    üst geçide takılan yük, yük çok yüksek, dorse boyu uzun, yük dorseden taşıyor, en boy yükseklik fazla, havaleli
+    yük
 
 - offences: ["65/1-g:operator"]
   common: 2
@@ -1059,24 +1075,27 @@
   phrases: >-
     branda, brandasız, branda çekmemek, yükü bağlamamak, yük dökmek, yük düşürmek, yükün düşmesi, yükün üstünü
     örtmemek, hafriyat kamyonu, kum mıcır saçmak, spanzet, yük emniyeti, beton mikseri akıtıyor, unsecured load, yük
-    sabitlenmemiş, yük bağlı değil, gergi kayışı yok, tomruk bağlanmamış, rulo sac, mermer blok, yük kaymış, çadırsız,
-    yola yük saçmak
+    sabitlenmemiş, yük bağlı değil, gergi kayışı yok, tomruk bağlanmamış, rulo sac, mermer blok, yük kaymış,
+    çadırsız, yola yük saçmak, tentesiz, brandası açık yırtık, yük iple bağlanmamış, gerdirme yok, kasadan su
+    sızıyor, pancar kömür dökülüyor, kamyondan taş düşüyor, üstü açık kum kamyonu
 
 - offences: ["65/1-h-2"]
   common: 1
   phrases: >-
-    konteyner kilidi, konteyneri sabitlememek
+    konteyner kilidi, konteyneri sabitlememek, twist lock açık, konteyner pimi takılı değil
 
 - offences: ["65/1-i"]
   common: 1
   phrases: >-
-    dengesiz yük, sarkan yük, bagajdan taşan eşya, tavanda eşya taşımak, araç üstünde yük, tavana eşya bağlamak, saman
-    yükü, port bagaj, taşan yükte kırmızı bez yok, yükte kırmızı bayrak yok, çıkıntılı yük, yük yana yatmış
+    dengesiz yük, sarkan yük, bagajdan taşan eşya, tavanda eşya taşımak, araç üstünde yük, tavana eşya bağlamak,
+    saman yükü, port bagaj, taşan yükte kırmızı bez yok, yükte kırmızı bayrak yok, çıkıntılı yük, yük yana yatmış,
+    yük tek tarafa yığılmış, demir boru profil sarkıyor, kırmızı flama yok
 
 - offences: ["65/1-j"]
   common: 1
   phrases: >-
-    yük plakayı kapatıyor, görüşü kapatan yük, bisiklet taşıyıcı
+    yük plakayı kapatıyor, görüşü kapatan yük, bisiklet taşıyıcı, yük stopları kapatıyor, yük aynayı kapatıyor,
+    branda plakayı örtüyor
 
 - offences: ["65/1-k"]
   common: 1
@@ -1088,12 +1107,14 @@
   common: 2
   phrases: >-
     kantara girmemek, kantardan kaçmak, kantarı pas geçmek, tartıya girmemek, denetim istasyonuna girmemek,
-    weighbridge, kantar ihlali, kantara uğramamak, kantar ikazına uymamak
+    weighbridge, kantar, kantar ihlali, kantara uğramamak, kantar ikazına uymamak, kantarı es geçmek, kantar kaçağı,
+    kantarda durmadı, kantarı dolanmak, tartıdan kaçmak
 
 - offences: ["65/4-b"]
   common: 1
   phrases: >-
-    aracı tarttırmamak, tartıyı engellemek, kantara çıkmayı reddetmek
+    aracı tarttırmamak, tartıyı engellemek, kantara çıkmayı reddetmek, tartıya itiraz edip çıkmamak, kantarda aracı
+    kilitleyip gitmek, ölçüm yaptırmamak, kantarda hile
 
 - offences: ["65/A"]
   common: 3
@@ -1521,19 +1542,24 @@
   common: 2
   phrases: >-
     yetki belgesi, yetki belgesi yok, yetki belgesiz taşıma, yetki belgesinin süresi dolmuş, yetki belgesi iptal
-    edilmiş, K belgesi, K belgesi yok, K1, K2, K3, D1, D2, D3, D4, C2, C3, B2, B3, L1, L2, M1, M2, N1, N2, P1, P2, R1,
-    R2, K1 belgesi yok, K2 belgesi yok, D2 belgesi yok, D4 belgesi yok, C2 belgesi yok, A1 yetki belgesi, B1 yetki
-    belgesi, C1 yetki belgesi, K2 ile ticari yük, K2 ile başkasının yükünü taşımak, belge kapsamı dışında taşıma,
-    belgesiz nakliye, korsan nakliyat, evden eve nakliyat, şehirler arası belgesiz yolcu taşımak, otobüste kargo
-    taşımak, taşıma belgesi, Ulaştırma Bakanlığı cezası, haulage licence, operator licence, K 1 belgesi, K 2 belgesi,
-    K 3 belgesi, D 1 belgesi, D 2 belgesi, C 2 belgesi, L 1 belgesi, K1’siz, belgesiz kamyon, belgesiz yük taşımak,
-    belgesiz tur otobüsü, belgesiz kargo, yetki belgesi yenilenmemiş, faaliyeti durdurulmuş firma
+    edilmiş, K belgesi, K belgesi yok, K1, K2, K3, D1, D2, D3, D4, C2, C3, B2, B3, L1, L2, M1, M2, N1, N2, P1, P2,
+    R1, R2, K1 belgesi yok, K2 belgesi yok, D2 belgesi yok, D4 belgesi yok, C2 belgesi yok, A1 yetki belgesi, B1
+    yetki belgesi, C1 yetki belgesi, K2 ile ticari yük, K2 ile başkasının yükünü taşımak, belge kapsamı dışında
+    taşıma, belgesiz nakliye, korsan nakliyat, evden eve nakliyat, şehirler arası belgesiz yolcu taşımak, otobüste
+    kargo taşımak, taşıma belgesi, Ulaştırma Bakanlığı cezası, haulage licence, operator licence, K 1 belgesi, K 2
+    belgesi, K 3 belgesi, D 1 belgesi, D 2 belgesi, C 2 belgesi, L 1 belgesi, K1’siz, belgesiz kamyon, belgesiz yük
+    taşımak, belgesiz tur otobüsü, belgesiz kargo, yetki belgesi yenilenmemiş, faaliyeti durdurulmuş firma, yetki
+    belgesi vizesi bitmiş, K belgesiz kamyonet, parayla yük taşıyor belgesi yok, korsan otobüs, kaçak nakliye, K3
+    belgesi yok,
+    kamyonun tırın evrakları eksik
 
 - offences: ["4925/26-a:vehicle"]
   common: 1
   phrases: >-
     taşıt kartı yok, taşıt kartı, araç belgeye ekli değil, araç yetki belgesine kayıtlı değil, kamyon K1 belgesine
-    işlenmemiş, taşıt belgesi, taşıt kartsız araç, taşıt kartının süresi dolmuş, kiralık araç belgeye eklenmemiş
+    işlenmemiş, taşıt belgesi, taşıt kartsız araç, taşıt kartının süresi dolmuş, kiralık araç belgeye eklenmemiş,
+    plaka belgede yok, plaka yetki belgesinde görünmüyor, belgeden düşülmüş araç, yeni alınan kamyon belgeye
+    eklenmemiş
 
 - offences: ["4925/26-b"]
   common: 0
@@ -1555,7 +1581,8 @@
   phrases: >-
     biletsiz yolcu, bilet kesmemek, taşıma senedi yok, irsaliyesiz yük, irsaliye yok, sevk irsaliyesi, taşıma
     irsaliyesi, CMR, yolcu listesi, taşıma sözleşmesi yok, consignment note, faturasız yük, ambar tesellüm fişi,
-    sözleşmesiz tur, listede olmayan yolcu
+    sözleşmesiz tur, listede olmayan yolcu, otobüste bilet yok, yolcuya bilet verilmemiş, e-irsaliye, yükün evrakı
+    yok, yük senedi, navlun sözleşmesi
 
 - offences: ["4925/26-d:3-4"]
   common: 0
@@ -1565,15 +1592,17 @@
 - offences: ["4925/26-e"]
   common: 0
   phrases: >-
-    yolcuyu yolda bırakmak, otobüs firması mağdur etti
+    yolcuyu yolda bırakmak, otobüs firması mağdur etti, arızalanan otobüsün yerine araç göndermemek, yolcuyu molada
+    unutmak
 
 - offences: ["4925/26-e:2"]
   common: 1
   phrases: >-
     psikoteknik, psikoteknik belgesi yok, psikotekniksiz, psikoteknik raporunun süresi dolmuş, sefere uygunsuz araç
-    göndermek, yeterli şoför bulundurmamak, yedek şoför yok, koltuk ferdi kaza sigortası, koltuk sigortası yok, dorse
-    yetki belgesine kayıtlı değil, taşıt kartı araçta değil, şoförün yaş sınırı, 66 yaş üstü şoför, şoförün SGK kaydı
-    yok, şoförün sağlık raporu yok
+    göndermek, yeterli şoför bulundurmamak, yedek şoför yok, koltuk ferdi kaza sigortası, koltuk sigortası yok,
+    dorse yetki belgesine kayıtlı değil, taşıt kartı araçta değil, şoförün yaş sınırı, 66 yaş üstü şoför, şoförün
+    SGK kaydı yok, şoförün sağlık raporu yok, psiko yok, psiko belgesi, psikoteknik bitmiş, sigortasız şoför
+    çalıştırmak, yaşı tutmayan otobüs şoförü
 
 - offences: ["4925/26-e:6"]
   common: 0
@@ -1588,7 +1617,8 @@
 - offences: ["4925/26-g", "4925/26-ğ"]
   common: 0
   phrases: >-
-    fahiş bilet fiyatı, tarife üstü bilet, fazla ücret almak, sefer saatine uymamak, otobüs bileti pahalı
+    fahiş bilet fiyatı, tarife üstü bilet, fazla ücret almak, sefer saatine uymamak, otobüs bileti pahalı, onaylı
+    fiyat tarifesi yok, bayramda zamlı bilet, tarifenin altında bilet
 
 - offences: ["4925/26-h"]
   common: 0
@@ -1599,18 +1629,19 @@
   common: 1
   phrases: >-
     yabancı plakalı tır, yabancı tır belgesiz, dozvola, dozvolasız, geçiş belgesi yok, geçiş izin belgesi, UBAK
-    belgesi, CEMT, transit belgesi, üçüncü ülke belgesi, foreign lorry permit
+    belgesi, CEMT, transit belgesi, üçüncü ülke belgesi, foreign lorry permit, İran Gürcü Bulgar tırı geçiş
+    belgesiz, yabancı kamyonun izni yok, dozvola süresi dolmuş, permi yok, ECMT belgesi
 
 - offences: ["4925/26-ı:cabotage"]
   common: 1
   phrases: >-
     kabotaj, kabotaj ihlali, yabancı tır yurt içi yük taşıyor, yabancı plakalı araçla iç taşıma, yabancı otobüs yurt
-    içi yolcu, dahili taşıma
+    içi yolcu, dahili taşıma, yabancı tır iki il arasında yük almış, yabancı çekici iç nakliye
 
 - offences: ["4925/26-ı:onward"]
   common: 0
   phrases: >-
-    yabancı tır limandan yük aldı, limandan üçüncü ülkeye taşıma
+    yabancı tır limandan yük aldı, limandan üçüncü ülkeye taşıma, Ro-Ro ile gelen dorseyi yabancı çekici çekiyor
 
 - offences: ["4925/26-ı:papers"]
   common: 0
@@ -1620,12 +1651,12 @@
 - offences: ["4925/26-ı:blank"]
   common: 0
   phrases: >-
-    geçiş belgesi doldurulmamış, boş dozvola
+    geçiş belgesi doldurulmamış, boş dozvola, dozvolada plaka yazmıyor
 
 - offences: ["4925/26-ı:other-firm"]
   common: 0
   phrases: >-
-    başkasının dozvolası
+    başkasının dozvolası, dozvola başka firmaya ait
 
 - offences: ["4925/26-ı:coach-line"]
   common: 0
@@ -1640,7 +1671,8 @@
 - offences: ["4925/26-j"]
   common: 0
   phrases: >-
-    otogar dışında yolcu almak, otobüsün yoldan yolcu toplaması, ördek yolcu
+    otogar dışında yolcu almak, otobüsün yoldan yolcu toplaması, ördek yolcu, terminal dışında yolcu indirmek,
+    otobüs yol kenarında yolcu indirdi, otogara girmeyen otobüs, şehirler arası otobüste indi bindi
 
 - offences: ["4925/26-k"]
   common: 0
@@ -1651,53 +1683,61 @@
   common: 2
   phrases: >-
     SRC, SRC belgesi, SRC yok, SRC belgesi yok, SRC'siz, SRC'siz şoför, SRC1, SRC2, SRC3, SRC4, SRC 1, SRC 2, SRC 3,
-    SRC 4, mesleki yeterlilik belgesi, kurye belgesi
+    SRC 4, mesleki yeterlilik belgesi, kurye belgesi, şoförün SRC'si yok, SRC türü uygun değil, SRC almamış, serece
+    belgesi, SRC firmaya ceza
 
 - offences: ["4925/26-m"]
   common: 0
   phrases: >-
-    denetimde evrak göstermemek, taşıma evrakını ibraz etmemek, U-ETDS, UETDS bildirimi yapılmamış, U-ETDS kaydı yok,
-    sefer bildirimi yok, denetçiye belge vermemek
+    denetimde evrak göstermemek, taşıma evrakını ibraz etmemek, U-ETDS, UETDS bildirimi yapılmamış, U-ETDS kaydı
+    yok, sefer bildirimi yok, denetçiye belge vermemek, UETDS yolcu yük bildirimi, yolcular sisteme girilmemiş, ETDS
+    girişi yok,
+    kamyonun tırın evraklarını vermiyor
 
 - offences: ["TMY-18/1-b", "TMY-22/1-m", "TMY-23/1-n"]
   common: 1
   phrases: >-
-    taşıma evrakı, ADR evrakı yok, tehlikeli madde taşıma evrakı eksik
+    taşıma evrakı, ADR evrakı yok, tehlikeli madde taşıma evrakı eksik, ADR irsaliyesi, taşıma evrakında UN numarası
+    yok, tankerde taşıma evrakı yok
 
 - offences: ["TMY-18/1-c", "TMY-22/1-a", "TMY-23/1-j"]
   common: 2
   phrases: >-
     ADR, ADR belgesi, ADR belgesi yok, ADR’siz tanker, taşıt uygunluk belgesi, T9 belgesi, tankerin uygunluk belgesi
-    süresi dolmuş
+    süresi dolmuş, ADR araç onay sertifikası, ADR muayenesi yok, araç uygunluk belgesi yok
 
 - offences: ["TMY-18/1-d", "TMY-22/1-ç", "TMY-23/1-f"]
   common: 1
   phrases: >-
-    turuncu plaka, turuncu plaka yok, turuncu levha, ADR levhası, ADR plakası, tehlike ikaz levhası, tehlike etiketi,
-    UN numarası, Kemler kodu, placard, tankerde levha yok, asit kimyasal yükte levha yok, akaryakıt LPG tankerinde
-    etiket yok
+    turuncu plaka, turuncu plaka yok, turuncu levha, ADR levhası, ADR plakası, tehlike ikaz levhası, tehlike
+    etiketi, UN numarası, Kemler kodu, placard, tankerde levha yok, asit kimyasal yükte levha yok, akaryakıt LPG
+    tankerinde etiket yok, turuncu tabela yok, turuncu plaka kapalı boş yanlış, yanıcı madde işareti yok, plakart
+    eksik, ADR etiketi yok
 
 - offences: ["TMY-22/1-e", "TMY-23/1-l"]
   common: 0
   phrases: >-
     ADR çantası, ADR seti, ADR ekipmanı eksik, göz yıkama sıvısı, drenaj örtüsü, ADR teçhizatı yok, tankerde takoz
-    kürek yok, tankerde koruyucu ekipman yok
+    kürek yok, tankerde koruyucu ekipman yok, ADR kiti, ADR eldiven gözlük maske yelek fener, kanalizasyon örtüsü,
+    toplama kabı, göz duşu
 
 - offences: ["TMY-22/1-f", "TMY-23/1-m"]
   common: 0
   phrases: >-
-    ADR yangın tüpü, tankerde yangın tüpü yok, tehlikeli madde aracında yangın söndürücü
+    ADR yangın tüpü, tankerde yangın tüpü yok, tehlikeli madde aracında yangın söndürücü, tankerin yangın tüpünün
+    tarihi geçmiş, ADR söndürücü kilosu yetersiz
 
 - offences: ["TMY-22/1-g", "TMY-23/1-i"]
   common: 1
   phrases: >-
-    yazılı talimat, yazılı talimat yok, ADR talimatı, tremcard
+    yazılı talimat, yazılı talimat yok, ADR talimatı, tremcard, kaza talimatı, acil durum talimatı kartı
 
 - offences: ["TMY-22/1-h", "TMY-23/1-a"]
   common: 2
   phrases: >-
     ADR, SRC5, SRC 5, SRC5 yok, SRC 5 belgesi yok, ADR belgesi, ADR sertifikası, ADR ehliyeti, tanker şoförü
-    belgesiz, tehlikeli madde şoför belgesi
+    belgesiz, tehlikeli madde şoför belgesi, SRC5 süresi dolmuş, şoförün ADR'si yok, ADR kartı yok, tüp kamyonu
+    şoförü belgesiz
 
 - offences: ["TMY-32/3:consignor", "TMY-32/3:carrier"]
   common: 0
@@ -1712,12 +1752,13 @@
 - offences: ["TMY-5/5"]
   common: 0
   phrases: >-
-    tanker park yeri, akaryakıt tankerini mahalleye park etmek, ADR park yasağı
+    tanker park yeri, akaryakıt tankerini mahalleye park etmek, ADR park yasağı, dolu tankeri sokağa bırakmak, LPG
+    tankeri evin önünde park
 
 - offences: ["TMY-7/1"]
   common: 1
   phrases: >-
-    TMFB, TMFB yok, ADR faaliyet belgesi
+    TMFB, TMFB yok, ADR faaliyet belgesi, tehlikeli madde faaliyet belgesi süresi dolmuş
 
 - offences: ["TMY-7/9"]
   common: 0
@@ -1737,7 +1778,7 @@
 - offences: ["TMY-8/1"]
   common: 0
   phrases: >-
-    TMGD, TMGD yok, TMGDK, ADR danışmanı
+    TMGD, TMGD yok, TMGDK, ADR danışmanı, güvenlik danışmanı yok
 
 - offences: ["TMY-11/3"]
   common: 0
@@ -1767,7 +1808,7 @@
 - offences: ["TMY-19/1-a"]
   common: 0
   phrases: >-
-    UN sertifikalı ambalaj, UN onaysız bidon varil IBC
+    UN sertifikalı ambalaj, UN onaysız bidon varil IBC, UN kodu olmayan ambalaj, onaysız varil
 
 - offences: ["TMY-19/1-b"]
   common: 0
@@ -1787,7 +1828,8 @@
 - offences: ["TMY-20/1"]
   common: 0
   phrases: >-
-    ADR karışık yükleme yasağı, gıda ile tehlikeli madde
+    ADR karışık yükleme yasağı, gıda ile tehlikeli madde, delik varil yüklemek, patlayıcı ile yanıcı birlikte
+    yüklenmiş
 
 - offences: ["TMY-20/1:marks"]
   common: 0
@@ -1802,22 +1844,24 @@
 - offences: ["TMY-21/1:filling"]
   common: 0
   phrases: >-
-    azami doldurma derecesi
+    azami doldurma derecesi, tankeri fazla doldurmak, dolum kapağı açık
 
 - offences: ["TMY-22/1-c"]
   common: 0
   phrases: >-
-    tank muayenesi, tanker basınç testi, tank testi süresi geçmiş, tankın periyodik muayenesi yok, sızdırmazlık testi
+    tank muayenesi, tanker basınç testi, tank testi süresi geçmiş, tankın periyodik muayenesi yok, sızdırmazlık
+    testi, tank hidrostatik testi, tankerin ara muayenesi geçmiş
 
 - offences: ["TMY-22/1"]
   common: 0
   phrases: >-
-    ADR yükleme emniyeti
+    ADR yükleme emniyeti, tüpler variller sabitlenmemiş
 
 - offences: ["TMY-22/1:checks"]
   common: 0
   phrases: >-
-    tankerde sızıntı, boş temizlenmemiş tanker evrakı, tanker sızdırıyor, tanktan kaçak
+    tankerde sızıntı, boş temizlenmemiş tanker evrakı, tanker sızdırıyor, tanktan kaçak, tanker vanası damlatıyor,
+    tankerden yakıt akıyor
 
 - offences: ["TMY-23/1-b"]
   common: 0
@@ -1828,7 +1872,8 @@
   common: 0
   phrases: >-
     ADR tünel yasağı, tehlikeli madde ile tünele girmek, tehlikeli madde güzergâhı, tanker köprü yasağı, sızdıran
-    tankerle yola devam, tankerde sigara içmek, tehlikeli madde aracında yolcu
+    tankerle yola devam, tankerde sigara içmek, tehlikeli madde aracında yolcu, tanker tünele girmiş, tanker yasak
+    yolda, tankerde yolcu, tünel kodu ihlali
 
 - offences: ["TMY-24/1"]
   common: 0
@@ -1838,7 +1883,7 @@
 - offences: ["TMY-25/1"]
   common: 0
   phrases: >-
-    tanker boşaltımı
+    tanker boşaltımı, topraklamasız yakıt boşaltmak
 
 - offences: ["TMY-26/1"]
   common: 0

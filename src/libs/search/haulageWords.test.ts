@@ -13,6 +13,8 @@ test.each([
   ['SRC 3', '4925/26-l'],
   ['psikoteknik yok', '4925/26-e:2'],
   ['kabotaj', '4925/26-ı:cabotage'],
+  ['kantar', '65/4'],
+  ['kantarda fazla çıktı', '65/1-b'],
   ['dingil 13 ton', '65/1-c'],
   ['UN 1203', '65/1-e'],
   ['26/a', '4925/26-a'],
