@@ -156,7 +156,7 @@ papers:
     hint:
       tr: 1 m³’ü aşan sabit veya sökülebilir tankta, 3 m³’ü aşan tank-konteyner ve benzerinde ve patlayıcıda aranır.
       en: For a fixed or demountable tank over 1 m³, a tank-container or the like over 3 m³, and explosives.
-    note: { tr: Belge var ama taşıtta değilse ya da taşıma transitse gönderene yazılmaz., en: "If it exists but is not on board, or the load is in transit through Türkiye, the sender is not fined." }
+    note: { tr: Belge var ama taşıtta değilse gönderene yazılmaz., en: "If it exists but is not on board, the sender is not fined." }
     when: { dangerous: [tank] }
     fines: { driver: "TMY-23/1-j", operator: "TMY-22/1-a", sender: "TMY-18/1-c" }
     basis: ["tehlikeli-madde/6 1", "tehlikeli-madde/32 11"]
@@ -169,7 +169,7 @@ papers:
   - id: transport-document
     group: dangerous
     name: { tr: Taşıma evrakı, en: Transport document }
-    note: { tr: Hazırlayıp vermişse ya da taşıma transitse gönderene yazılmaz., en: "The sender is not fined if they drew it up and handed it over, or the load is in transit through Türkiye." }
+    note: { tr: Hazırlayıp vermişse gönderene yazılmaz., en: "The sender is not fined if they drew it up and handed it over." }
     when: { dangerous: [packaged, tank] }
     fines: { driver: "TMY-23/1-n", operator: "TMY-22/1-m", sender: "TMY-18/1-b" }
     basis: ["tehlikeli-madde/22 1-m", "tehlikeli-madde/32 11"]
@@ -182,7 +182,6 @@ papers:
   - id: orange-plates
     group: dangerous
     name: { tr: Turuncu plaka ve tehlike etiketleri, en: Orange plates and hazard labels }
-    note: { tr: Transit taşımada gönderene yazılmaz., en: The sender is not fined for a load in transit through Türkiye. }
     when: { dangerous: [packaged, tank] }
     fines: { driver: "TMY-23/1-f", operator: "TMY-22/1-ç", sender: "TMY-18/1-d" }
     basis: ["tehlikeli-madde/22 1-ç", "tehlikeli-madde/32 11"]

@@ -61,6 +61,18 @@ test('ticks stay where the stop has no room for their offences', async ({ page, 
   await expect(shown(page, 'missing-src5')).toBeChecked();
 });
 
+test('a load in transit takes no sender’s fine to the stop', async ({ page, start }) => {
+  await start('/haulage?route=foreign&dangerous=tank&missing=transport-document', officer);
+  await expect(shown(page, 'sender-total')).toHaveText('6,046 TL');
+  await shown(page, 'haul').click();
+  await shown(page, 'transit').click();
+  await expect(shown(page, 'sender-total')).toHaveText('0 TL');
+  await page.reload();
+  await expect(shown(page, 'haul')).toContainText('In transit');
+  await shown(page, 'add-to-stop').click();
+  await expect(shown(page, 'offence-code')).toHaveText(['TMY-23/1-n', 'TMY-22/1-m']);
+});
+
 test('a permit’s name finds its offence, with the amount that is written', async ({ page, start }) => {
   await start('/penalties?q=K1', officer);
   await shown(page, 'offence-code').first().click();

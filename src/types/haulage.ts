@@ -63,4 +63,6 @@ export interface HaulageFacts extends Haul {
   /** The ids of the papers that are missing. */
   missing: string[];
   driverIsOperator: boolean;
+  /** The journey begins and ends abroad. */
+  transit: boolean;
 }

@@ -17,6 +17,7 @@ export function haulageFields(link: Partial<Record<keyof Haul | 'missing', strin
     dangerous: dangerous.catch('none').parse(link.dangerous),
     missing: link.missing?.split(',') ?? [],
     driverIsOperator: false,
+    transit: false,
   };
 }
 

@@ -3,7 +3,7 @@ import { Disclosure } from '@/components/ui/controls/Disclosure';
 import { Checkbox, ChoiceField, optionsOf } from '@/components/ui/fields/Choice';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { haulageStrings } from '@/libs/i18n/haulage/haulage';
-import { carriesGoods } from '@/libs/law/stop/haulage';
+import { carriesGoods, transitMatters } from '@/libs/law/stop/haulage';
 import { GOODS_CARRIAGES, haulSchema, PASSENGER_CARRIAGES, type HaulageFacts } from '@/types/haulage';
 
 const CARRIAGES = { goods: GOODS_CARRIAGES, passengers: PASSENGER_CARRIAGES };
@@ -19,12 +19,9 @@ export function HaulFields({ facts, onChange }: Props): ReactNode {
   const load = carriesGoods(facts) ? 'goods' : 'passengers';
   const summary = [t.loads[load], t.carriages[facts.carriage], t.sizes[load][facts.size], t.routes[facts.route]];
   const adr = load === 'goods' ? t.adr(facts.dangerous !== 'none') : [];
+  const transit = transitMatters(facts) && facts.transit ? t.transit : [];
   return (
-    <Disclosure
-      title={summary.concat(adr).join(' · ')}
-
-      testID="haul"
-    >
+    <Disclosure title={summary.concat(adr, transit).join(' · ')} testID="haul">
       <ChoiceField
         label={t.load}
         options={optionsOf(['goods', 'passengers'], t.loads)}
@@ -60,6 +57,15 @@ export function HaulFields({ facts, onChange }: Props): ReactNode {
           value={facts.dangerous}
           onChange={(dangerous) => onChange({ dangerous })}
           testID="dangerous"
+        />
+      )}
+      {transitMatters(facts) && (
+        <Checkbox
+          label={t.transit}
+          hint={t.transitHint}
+          value={facts.transit}
+          onChange={(ticked) => onChange({ transit: ticked })}
+          testID="transit"
         />
       )}
       <Checkbox

@@ -45,6 +45,16 @@ test.each([
   [{ missing: ['transport-document', 'src5'], dangerous: 'tank' }, ['4627.00', '14986.00', '4730.00']],
 ])('%j costs the driver, operator and sender %j', (facts, amounts) => expect(totals(facts)).toEqual(amounts));
 
+test.each([
+  ['foreign', true, '0.00'],
+  ['international', true, '0.00'],
+  ['foreign', false, '4730.00'],
+  ['domestic', true, '4730.00'],
+])('on a %s journey with transit %s, only the sender’s total differs: %s', (route, transit, sender) => {
+  const facts = { missing: ['transport-document', 'src5'], dangerous: 'tank', route, transit };
+  expect(totals(facts)).toEqual(['4627.00', '14986.00', sender]);
+});
+
 test('in a year without a rate, a fined party’s total is unknown', () => {
   expect(totals({ missing: ['permit'] }, '2031-01-01')).toEqual(['0.00', null, '0.00']);
 });

@@ -32,13 +32,19 @@ export function carriesGoods({ carriage }: Pick<Haul, 'carriage'>): boolean {
   return GOODS_CARRIAGES.some((kind) => kind === carriage);
 }
 
+/** Dangerous goods in transit are checked only for the carrier's and driver's duties (their regulation's art. 32/11). */
+export function transitMatters(haul: Haul): boolean {
+  return carriesGoods(haul) && haul.dangerous !== 'none' && haul.route !== 'domestic';
+}
+
 /** The certificates that cover the carriage. A foreign plate travels on a permit instead (Law 4925 art. 13). */
 export function permitsFor({ permits }: HaulageTable, { carriage, route }: Haul): string[] {
   return route === 'foreign' ? [] : permits[carriage][route];
 }
 
-function finesFor({ fines }: HaulagePaper, driverIsOperator: boolean, tariff: Tariff, day: Day): HaulageFine[] {
-  return HAULAGE_PARTIES.flatMap((party): HaulageFine[] => {
+function finesFor({ fines }: HaulagePaper, facts: HaulageFacts, tariff: Tariff, day: Day): HaulageFine[] {
+  const inTransit = facts.transit && transitMatters(facts);
+  return HAULAGE_PARTIES.filter((party) => party !== 'sender' || !inTransit).flatMap((party): HaulageFine[] => {
     const quote = fines[party] && quoteCode(tariff, fines[party], day);
     if (!quote) return [];
     const fine = (payer: HaulageParty, share: Share | null): HaulageFine => ({
@@ -48,7 +54,7 @@ function finesFor({ fines }: HaulagePaper, driverIsOperator: boolean, tariff: Ta
       amount: priceOfShare(quote, share)?.amount ?? null,
     });
     // The further fines of KTK 31 and 36 are for an operator who is someone else.
-    return [fine(party, null)].concat(quote.second && !driverIsOperator ? fine('operator', 'second') : []);
+    return [fine(party, null)].concat(quote.second && !facts.driverIsOperator ? fine('operator', 'second') : []);
   });
 }
 
@@ -62,7 +68,7 @@ export function checkHaulage(table: HaulageTable, tariff: Tariff, facts: Haulage
     asked.every((other) => other.id !== needs || (!facts.missing.includes(needs) && canExist(other)));
   return asked.filter(canExist).map((paper) => {
     const missing = facts.missing.includes(paper.id);
-    return { paper, missing, fines: missing ? finesFor(paper, facts.driverIsOperator, tariff, day) : [] };
+    return { paper, missing, fines: missing ? finesFor(paper, facts, tariff, day) : [] };
   });
 }
 
