@@ -134,12 +134,12 @@ test.describe('tachograph', () => {
     await expect(shown(page, 'operator-amount')).toHaveText('10,224 TL');
   });
 
-  test('a record ends today, a day to come is not fined, and an empty time is marked', async ({ page, start }) => {
+  test('a record ends by now, a day to come is not fined, and an empty time is marked', async ({ page, start }) => {
     await start('/tools/tachograph');
     await tap(page, 'enter-240', 'kind-rest', 'enter-1440');
     await shown(page, 'duration').fill('5');
     await tap(page, 'enter-300');
-    await expect(shown(page, 'date')).toHaveValue('05.01.2027');
+    await expect(shown(page, 'date')).toHaveValue('04.01.2027');
     await expectFine(page, '49/3-a-1', '1,278 TL');
     await shown(page, 'date').fill('06.01.2027');
     await expect(shown(page, 'note-future')).toContainText('07.01.2027');

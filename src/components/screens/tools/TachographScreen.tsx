@@ -4,6 +4,7 @@ import Repeat from 'lucide-react-native/icons/repeat';
 import Undo2 from 'lucide-react-native/icons/undo-2';
 import { useRef, useState, type ReactNode } from 'react';
 import type { LayoutChangeEvent, ScrollView } from 'react-native';
+import { useMinute } from '@/components/domain/shift/useMinute';
 import { useDraftForm } from '@/components/hooks/useDraftForm';
 import { Screen } from '@/components/navigation/Screen';
 import { Button, IconButton } from '@/components/ui/controls/Button';
@@ -15,11 +16,11 @@ import { TextField } from '@/components/ui/fields/TextField';
 import { Section } from '@/components/ui/layout/Card';
 import { Inline, Stack } from '@/components/ui/layout/Layout';
 import { useStrings } from '@/components/ui/locale/useStrings';
-import { useToday } from '@/components/ui/locale/useToday';
 import { calculators } from '@/libs/content/calculators';
 import { tariff } from '@/libs/content/tariff';
 import {
   COUNTED_BACK,
+  enteredAfterChange,
   firstDayText,
   readTachograph,
   type TachographFields,
@@ -40,6 +41,7 @@ import {
 } from '@/libs/law/calculators/tachograph/editing';
 import { drivingFines } from '@/libs/law/stop/drivingFines';
 import { activitySchema } from '@/types/calculators';
+import { dayAt } from '@/utils/day';
 import { Formula, Notes, Working } from './Findings';
 import { needed } from './needed';
 import { AmountNote } from './OffenceResult';
@@ -57,7 +59,8 @@ export function TachographScreen(): ReactNode {
   const t = useStrings(tachographStrings);
   const common = useStrings(commonStrings);
   const shared = useStrings(calculatorStrings);
-  const today = useToday();
+  const now = useMinute();
+  const today = dayAt(now);
   const initial: TachographFields & { driverIsOperator: boolean } = {
     regime: 'domestic',
     crew: false,
@@ -68,7 +71,7 @@ export function TachographScreen(): ReactNode {
     driverIsOperator: false,
   };
   const { values, value, field, draft } = useDraftForm({ form: 'tachograph', shape: SHAPE }, initial, (fields) =>
-    readTachograph(fields, today),
+    readTachograph(fields, now),
   );
   const { activities } = values;
   // The cursor and the steps to undo hold only as long as the form shows the record that they belong to.
@@ -79,10 +82,10 @@ export function TachographScreen(): ReactNode {
     const next = edit(editing, change);
     setLast(next);
     field('activities').onChange(next.activities);
-    field('entered').onChange(next.activities.length ? values.entered || today : '');
+    field('entered').onChange(next.activities.length ? enteredAfterChange(values, now) : '');
   };
   const result =
-    value && activities.length ? assessTachograph(calculators.tachograph, tariff, value, activities, today) : undefined;
+    value && activities.length ? assessTachograph(calculators.tachograph, tariff, value, activities, now) : undefined;
   const fines = drivingFines(result?.breaches ?? [], values.driverIsOperator);
   const latest = fines[fines.length - 1];
   const log = useLogButtons(fines);
@@ -162,7 +165,7 @@ export function TachographScreen(): ReactNode {
           label={t.date}
           hint={values.date === COUNTED_BACK ? t.countedBack : undefined}
           testID="date"
-          {...needed({ ...field('date'), value: firstDayText(values, today) })}
+          {...needed({ ...field('date'), value: firstDayText(values, now) })}
         />
         <TextField label={t.clock} inputMode="decimal" testID="clock" {...needed(field('clock'))} />
       </FieldPair>

@@ -54,9 +54,9 @@ export const tachographStrings = defineStrings(
         : `${en.time(limit)} was due; the longest in time was ${en.time(actual)}`,
     covers: ({ kg, seats }: TachographTables['scope'][number]) =>
       `For goods vehicles over ${en.n(kg)} kg, and passenger transport with more than ${seats} seats, the driver’s included.`,
-    countedBack: 'Counted back from today.',
+    countedBack: 'Counted back from now.',
     total: 'All fines',
-    stillToCome: 'That day has not come yet',
+    stillToCome: 'That time has not come yet',
     driverIsOperator: 'The driver is also the operator',
     operatorHint: 'One fine a breach is then written, to the driver.',
     asOperator: 'As the operator too',
@@ -109,9 +109,9 @@ export const tachographStrings = defineStrings(
         : `${tr.time(limit)} gerekirken süresi içindeki en uzun dinlenme ${tr.time(actual)}`,
     covers: ({ kg, seats }) =>
       `${tr.n(kg)} kg üstü yük araçları ile sürücü dâhil ${seats} koltuğu aşan yolcu taşıtları içindir.`,
-    countedBack: 'Bugünden geriye doğru sayılır.',
+    countedBack: 'Şu andan geriye doğru sayılır.',
     total: 'Toplam ceza',
-    stillToCome: 'O gün henüz gelmedi',
+    stillToCome: 'O saat henüz gelmedi',
     driverIsOperator: 'Sürücü aynı zamanda işleten',
     operatorHint: 'Bu durumda her ihlal için yalnız sürücüye tek ceza yazılır.',
     asOperator: 'İşleten de kendisi',
@@ -127,7 +127,8 @@ export const tachographWording = defineStrings<Wording<TachographFacts>>(
       'Some vehicles are exempt from the tachograph by their age or service, and those added in 2026 join by model year. That is not checked.',
     olderScope: ({ seats }) =>
       `The regulation still names passenger vehicles for more than ${seats} people. The law now fines only where a tachograph is compulsory.`,
-    future: ({ ends }) => `The record runs until ${formatDay(ends)}. Days to come are not fined; check the first day.`,
+    future: ({ ends, clock }) =>
+      `The record runs until ${formatDay(ends)} ${clock}. Hours to come are not fined; check when it starts.`,
     assumed: () =>
       'The driver is taken to start after a full weekly rest, and to rest when the record ends. Only what you entered can be a breach.',
     breaks: ({ unbroken, break: { total, part, lastPart } }) =>
@@ -155,8 +156,8 @@ export const tachographWording = defineStrings<Wording<TachographFacts>>(
       'Bazı araçlar yaşı ya da gördüğü hizmet nedeniyle takograftan muaftır; 2026’da kapsama girenlerde zorunluluk model yılına göre başlar. Bu hesap bunları denetlemez.',
     olderScope: ({ seats }) =>
       `Yönetmelikte hâlâ ${seats} kişiyi aşan yolcu araçları yazılıdır. Kanun artık yalnız takografı zorunlu taşıtlarda ceza öngörür.`,
-    future: ({ ends }) =>
-      `Kayıt ${formatDay(ends)} tarihine uzanıyor. Gelmemiş günlere ceza yazılmaz; ilk günü kontrol edin.`,
+    future: ({ ends, clock }) =>
+      `Kaydın bitişi: ${formatDay(ends)} ${clock}. Gelmemiş saatlere ceza yazılmaz; başlangıcı kontrol edin.`,
     assumed: () =>
       'Sürücünün tam bir haftalık dinlenmeden sonra başladığı ve kayıt bitince dinlendiği varsayılır. Yalnızca girdiğiniz süreler ihlal doğurur.',
     breaks: ({ unbroken, break: { total, part, lastPart } }) =>

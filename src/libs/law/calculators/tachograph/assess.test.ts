@@ -10,6 +10,7 @@ import { calendarDays } from './days';
 const KINDS = { D: 'drive', B: 'break', R: 'rest', W: 'work' };
 const MONDAY = { regime: 'domestic', crew: false, date: '2026-06-01', clock: '06:00' };
 const TODAY = '2027-01-06';
+const NOW = Date.parse('2027-01-06T23:00:00+03:00');
 const AETR = { regime: 'international' };
 
 /** `D4:30 B0:45 R11` is driving, a break and a rest, in hours and minutes. */
@@ -19,7 +20,7 @@ const parse = (record) =>
     return { kind: KINDS[word[0]], minutes: hours * 60 + minutes };
   });
 const run = (activities, input = {}) =>
-  assessTachograph(calculators.tachograph, tariff, { ...MONDAY, ...input }, activities, TODAY);
+  assessTachograph(calculators.tachograph, tariff, { ...MONDAY, ...input }, activities, NOW);
 const assess = (record, input) => run(parse(record), input);
 const codes = (...args) => assess(...args).breaches.map(({ quote }) => quote.offence.code.replace('49/3-', ''));
 
@@ -204,7 +205,17 @@ describe('fines', () => {
   test('a day that has not come is not fined', () => {
     const { breaches, notes } = assess('D5 R19 D5', { date: TODAY });
     expect(breaches.map(({ quote }) => quote?.offence.key)).toEqual(['49/3-a-1', undefined]);
-    expect(notes).toEqual([{ kind: 'future', ends: '2027-01-07' }]);
+    expect(notes).toEqual([{ kind: 'future', ends: '2027-01-07', clock: '11:00' }]);
+  });
+
+  test.each([
+    ['23:30', undefined],
+    ['18:30', undefined],
+    ['18:29', '49/3-a-1'],
+    ['17:30', '49/3-a-1'],
+    ['17:29', '49/3-a-2'],
+  ])('at 23:00, six hours from %s are fined only as far as they have been driven', (clock, key) => {
+    expect(assess('D6', { date: TODAY, clock }).breaches.map(({ quote }) => quote?.offence.key)).toEqual([key]);
   });
 
   test.each([
@@ -212,10 +223,12 @@ describe('fines', () => {
     ['D4 R14', '', TODAY],
     ['D4 R14:01', '', '2027-01-05'],
     [FULL_DAY.repeat(6) + NINE, '', '2026-12-31'],
-    ['D4 R14:01', '2027-01-02', '2027-01-01'],
-  ])('a record with no typed first day ends on the day it was entered (%#)', (record, entered, first) => {
+    ['D4 R14:01', '2027-01-02T20:00:00Z', '2027-01-01'],
+    ['D5', '2027-01-06T07:00:00Z', TODAY],
+    ['D5:01', '2027-01-06T07:00:00Z', '2027-01-05'],
+  ])('a record with no typed first day ends at most an hour after it was entered (%#)', (record, entered, first) => {
     const fields = { ...MONDAY, date: COUNTED_BACK, entered, activities: record ? parse(record) : [] };
-    expect(readTachograph(fields, TODAY).value.date).toBe(first);
+    expect(readTachograph(fields, NOW).value.date).toBe(first);
   });
 
   test('each breach takes the law of its own day', () => {

@@ -4,10 +4,10 @@ import type { Activity, Band, DrivingRules, Finding, TachographTables } from '@/
 import type { Day } from '@/types/primitives';
 import type { Quote, Tariff } from '@/types/tariff';
 import { sortBy } from '@/utils/collections';
-import { addDays, daysBetween } from '@/utils/day';
+import { addDays, clockAt, dayAt, daysBetween } from '@/utils/day';
 import { bandOf, ruleOn } from '../tables';
 import { drivingBreaches } from './driving';
-import { DAY, layOut, lengthOf, mondayOf, toRecord, type Breach, type Entry } from './record';
+import { clip, clockOf, DAY, layOut, lengthOf, mondayOf, toRecord, type Breach, type Entry } from './record';
 import { restBreaches } from './rest';
 
 export const REGIMES = ['domestic', 'international'] as const;
@@ -32,7 +32,7 @@ export interface TachographInput {
 
 export interface FinedBreach extends Breach {
   day: Day;
-  /** `null` on a day that has not come. */
+  /** `null` at a time that has not come. */
   quote: Quote | null;
   /** The excess is a figure that the law names in two bands; `quote` is the lower. */
   onSharedEdge: boolean;
@@ -43,7 +43,7 @@ export interface FinedBreach extends Breach {
 export interface TachographFacts {
   exempt: object;
   olderScope: { seats: number };
-  future: { ends: Day };
+  future: { ends: Day; clock: string };
   assumed: object;
   breaks: Pick<DrivingRules, 'unbroken' | 'break'>;
   daily: Pick<DrivingRules, 'daily'>;
@@ -89,9 +89,9 @@ export function bandOfBreach(
   return bandOf(fines[FINED_AS[rule]], minutes, (hours) => Decimal.mul(hours, 60));
 }
 
-function fine(tables: TachographTables, tariff: Tariff, breach: Breach, origin: Day, today: Day): FinedBreach {
+function fine(tables: TachographTables, tariff: Tariff, breach: Breach, origin: Day, present: number): FinedBreach {
   const day = addDays(origin, Math.floor(breach.at / DAY));
-  if (day > today) return { ...breach, day, quote: null, onSharedEdge: false, others: [] };
+  if (breach.at >= present) return { ...breach, day, quote: null, onSharedEdge: false, others: [] };
   const fines = ruleOn(tables.fines, day);
   const bands = fines[FINED_AS[breach.rule]];
   const gap = Math.abs(breach.actual - breach.limit);
@@ -119,10 +119,16 @@ function stepsOf(rules: DrivingRules, crew: boolean): TachographResult['steps'] 
 
 const minuteOf = (clock: string): number => Number(clock.slice(0, 2)) * 60 + Number(clock.slice(3));
 
-/** How many midnights a record that starts at this time runs past. */
-export function nightsIn(clock: string, activities: readonly Activity[]): number {
-  const end = activities.reduce((sum, { minutes }) => sum + minutes, minuteOf(clock));
-  return Math.max(0, Math.ceil(end / DAY) - 1);
+const endOf = (start: number, activities: readonly Activity[]): number =>
+  activities.reduce((sum, { minutes }) => sum + minutes, start);
+
+/** Rounded durations may run this many minutes past the clock without being yesterday's. */
+const ROUNDING = 60;
+
+/** The latest day on which a record can have started at this time, to be over at that moment. */
+export function latestFirstDay(clock: string, activities: readonly Activity[], moment: number): Day {
+  const ahead = endOf(minuteOf(clock), activities) - minuteOf(clockAt(moment)) - ROUNDING;
+  return addDays(dayAt(moment), -Math.max(0, Math.ceil(ahead / DAY)));
 }
 
 /** The regulation may still name smaller buses than the law now does. */
@@ -132,24 +138,27 @@ function scopeSteps({ scope }: TachographTables, date: Day): TachographResult['s
   return older ? [...steps, { kind: 'olderScope', article: older.article, seats: older.seats }] : steps;
 }
 
-/** Every breach in a driver's record, under the rules in force on its first day. */
+/** Every breach in a driver's record, under the rules in force on its first day. Only what precedes `now` is fined. */
 export function assessTachograph(
   tables: TachographTables,
   tariff: Tariff,
   { regime, crew, date, clock }: TachographInput,
   activities: readonly Activity[],
-  today: Day,
+  now: number,
 ): TachographResult {
   const rules = ruleOn(tables[regime], date);
   const origin = mondayOf(date);
   const start = daysBetween(origin, date) * DAY + minuteOf(clock);
   const entries = layOut(activities, start);
   const record = toRecord(entries, rules, crew);
-  const breaches = breachesIn(entries, rules, crew).map((breach) => fine(tables, tariff, breach, origin, today));
+  const end = endOf(start, activities);
+  const present = daysBetween(origin, dayAt(now)) * DAY + minuteOf(clockAt(now));
+  const past = breachesIn(clip(entries, -Infinity, present), rules, crew);
+  const coming = end > present ? breachesIn(entries, rules, crew).filter(({ at }) => at >= present) : [];
+  const breaches = [...past, ...coming].map((breach) => fine(tables, tariff, breach, origin, present));
 
   const notes: TachographResult['notes'] = [];
-  const ends = addDays(date, nightsIn(clock, activities));
-  if (ends > today) notes.push({ kind: 'future', ends });
+  if (end > present) notes.push({ kind: 'future', ends: addDays(origin, Math.floor(end / DAY)), clock: clockOf(end) });
   const { least, regular = least } = rules.weeklyRest;
   const short = record.rests.filter((rest) => rest.from > record.start).map(lengthOf);
   const owed = short.reduce((sum, length) => sum + (least <= length && length < regular ? regular - length : 0), 0);
