@@ -152,6 +152,15 @@ test('Contents opens the article’s own law, without the last search, and Back 
   await expect(shown(page, 'find-box')).toHaveValue('');
 });
 
+test('the contents keep an article’s day for the next article', async ({ page, start }) => {
+  await start('/legislation/2918/47?date=2025-06-15');
+  await shown(page, 'contents').click();
+  await shown(page, 'find-box').fill('48');
+  await shown(page, 'article-row').filter({ hasText: /^48/ }).click();
+  await expect(page).toHaveURL(/\/2918\/48/);
+  await expect(shown(page, 'article-day')).toContainText('15.06.2025');
+});
+
 test('a decision’s bookmark is removed in the list, and one tap puts it back', async ({ page, start }) => {
   await start('/case-law/decision/aym-nd-2020-40');
   await shown(page, 'mark').click();

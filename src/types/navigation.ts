@@ -45,7 +45,7 @@ export type StackParams = {
   Haulage: Query<'carriage' | 'size' | 'route' | 'dangerous' | 'missing'>;
   DangerousGoods: Query<'q'>;
 
-  Instrument: { instrument: string; q?: string };
+  Instrument: { instrument: string; q?: string; date?: string };
   Article: { instrument: string; article: string; offence?: string; q?: string; date?: string };
   Bookmarks: undefined;
   Search: Query<'q'>;

@@ -23,6 +23,8 @@ function carriesOn(before: string, line: string): boolean {
   if (markerOf(before) === before) return true;
   const [earlier, later] = [bare(before), bare(line)];
   if (/^\([^)]*$/.test(before)) return true;
+  // After an annulled sentence's mark, "this paragraph" is still the one that the mark stands in.
+  if (/cümle:[^()]*\)$/.test(before) && line.startsWith('Bu fıkra')) return true;
   if (!earlier || /[.;:]$/.test(earlier)) return false;
   // After an item's comma come the closing words of the whole list.
   if (earlier.endsWith(',')) return !markerOf(before) && /^\p{Ll}/u.test(later);

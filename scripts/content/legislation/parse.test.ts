@@ -69,6 +69,13 @@ describe('parseText', () => {
     ]);
   });
 
+  it('keeps a paragraph whole where the source breaks it after an annulled sentence', () => {
+    const places = (next) =>
+      bodyOf('İp tutulur. (İptal cümle: 1/2/2020 tarihli Karar ile.)', next, 'Koşulur.').map(({ place }) => place);
+    assert.deepEqual(places('Bu fıkra kışın uygulanmaz.'), ['1', '2']);
+    assert.deepEqual(places('Bu madde kışın uygulanmaz.'), ['1', '2', '3']);
+  });
+
   it('keeps a paragraph between two items inside the first', () => {
     assert.deepEqual(
       outline(bodyOf('Kurallar:', 'a) İp tutulur.', 'Bu zordur.', 'b) Koşulur.', 'Ceza yoktur.')).slice(2),

@@ -97,7 +97,7 @@ export function ArticleScreen({ route: { params } }: ScreenProps<'Article'>): Re
           <IconButton
             icon={ListIcon}
             label={t.contents}
-            onPress={() => openContents(instrument.id)}
+            onPress={() => openContents(instrument.id, otherDay)}
             testID="contents"
           />
           <IconButton

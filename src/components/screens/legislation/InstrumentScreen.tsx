@@ -20,7 +20,12 @@ export function InstrumentScreen({ route: { params } }: ScreenProps<'Instrument'
   const instrument = instrumentOf(params.instrument);
   const articles = useLazy(articlesOf(params.instrument));
   const open = ({ id }: Article, q?: string): void =>
-    go('Article', { instrument: params.instrument, article: id, ...(q && { q }) });
+    go('Article', {
+      instrument: params.instrument,
+      article: id,
+      ...(q && { q }),
+      ...(params.date && { date: params.date }),
+    });
   const typed = useLinkedQuery(params.q, (text) => {
     const numbered = articles && articleByNumber(articles, text, params.instrument);
     if (numbered) open(numbered);
