@@ -32,8 +32,11 @@ test.describe('the guide', () => {
   }) => {
     await start('/penalties?q=KIRMIZI IŞIK');
     await expect(firstCode(page)).toHaveText('47/1-b');
-    await expect(shown(page, 'year-note')).toContainText('2027 amounts are calculated');
+    await expect(row(page, '47/1-b')).toContainText('Calculated');
+    await expect(shown(page, 'year-note')).toHaveCount(0);
     await expectAccessible(page);
+    await shown(page, 'search-box').fill('');
+    await expect(shown(page, 'year-note')).toContainText('2027 amounts are calculated');
     for (const text of ['kirmizi isik', '471b', 'md.47/1B']) {
       await shown(page, 'search-box').fill('xqzw vvkk');
       await expect(shown(page, 'empty-state')).toContainText('Nothing found');

@@ -93,7 +93,7 @@ export function OffenceSign({ quote }: { quote: Quote | undefined }): ReactNode 
             <Figure
               label={discounted ? t.discounted : t.earlyPayment}
               value={discounted ? describePrice(discounted, language) : t.noDiscount}
-              size={price.maxAmount ? 'heading' : 'title'}
+              size={price.maxAmount || !discounted ? 'heading' : 'title'}
               testID="discounted-amount"
             />
           )}

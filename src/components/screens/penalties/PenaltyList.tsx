@@ -138,9 +138,14 @@ export function PenaltyList({ query, filters, day, onFilter }: Props): ReactNode
               unknown={found.unknown}
             />
           )}
+          {found && !filtered && !hasTools && found.offences.length > 0 && (
+            <Text variant="caption" tone="muted" aria-live="polite">
+              {t.count(found.offences.length)}
+            </Text>
+          )}
           <StaleLaw />
           {found && hasTools && <QueryTools figures={found.figures} shortcuts={found.shortcuts} />}
-          <YearNote year={yearOf(day)} />
+          <YearNote year={yearOf(day)} overMatches={!!found} />
           {!found && <ReadingLinks />}
         </Stack>
       }

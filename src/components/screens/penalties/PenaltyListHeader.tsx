@@ -67,12 +67,12 @@ export function FilterSummary(props: FilterProps & { count: number; unknown: num
   );
 }
 
-export function YearNote({ year }: { year: number }): ReactNode {
+/** Over matches, which mark their own calculated amounts, only a year without amounts needs a word. */
+export function YearNote({ year, overMatches }: { year: number; overMatches: boolean }): ReactNode {
   const basis = yearBasis(tariff, year);
   const text = useStrings(penaltyStrings).year[basis](year);
-  return basis === 'no-rate' ? (
-    <Banner tone="warning" text={text} testID="year-note" />
-  ) : (
+  if (basis === 'no-rate') return <Banner tone="warning" text={text} testID="year-note" />;
+  return overMatches ? null : (
     <Text variant="caption" tone="muted" testID="year-note">
       {text}
     </Text>

@@ -5,6 +5,7 @@ import CarFront from 'lucide-react-native/icons/car-front';
 import ClipboardCheck from 'lucide-react-native/icons/clipboard-check';
 import Construction from 'lucide-react-native/icons/construction';
 import FileText from 'lucide-react-native/icons/file-text';
+import Flame from 'lucide-react-native/icons/flame';
 import Footprints from 'lucide-react-native/icons/footprints';
 import Gauge from 'lucide-react-native/icons/gauge';
 import IdCard from 'lucide-react-native/icons/id-card';
@@ -47,6 +48,7 @@ const ICONS: Partial<Record<string, LucideIcon>> = {
   load: Weight,
   tachograph: Timer,
   transport: Truck,
+  'dangerous-goods': Flame,
   road: Construction,
   business: Store,
   'two-wheelers': Bike,
