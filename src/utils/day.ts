@@ -1,5 +1,6 @@
 import moment from 'moment';
 import type { Day, Instant, Language } from '@/types/primitives';
+import { remember } from './remember';
 
 const HOUR = 3_600_000;
 const DAY = 24 * HOUR;
@@ -36,9 +37,16 @@ export function addDays(day: Day, days: number): Day {
   return toDay(Date.parse(day) + days * DAY);
 }
 
+const monthEnds = new Map<number, Day>();
+
 /** Ends on the same day number, or on the month's last day where there is none. */
 export function addMonths(day: Day, months: number): Day {
-  return toDay(moment.utc(Date.parse(day)).add(months, 'months').valueOf());
+  // A long list of fines asks about the same few months.
+  const last = remember(monthEnds, monthIndexOf(day) + months, () =>
+    toDay(moment.utc(Date.parse(day)).add(months, 'months').endOf('month').valueOf()),
+  );
+  const same = last.slice(0, 8) + day.slice(8);
+  return same < last ? same : last;
 }
 
 export function daysBetween(from: Day, to: Day): number {
