@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect, useMemo, useSyncExternalStore, type ReactNode } from 'react';
 import { Button } from '@/components/ui/controls/Button';
 import { Banner } from '@/components/ui/feedback/Banner';
-import { describeFailure } from '@/components/ui/feedback/toast';
+import { describeFailure, showError } from '@/components/ui/feedback/toast';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { failureOf, flush, giveUp, isUnsaved, subscribeToUnsaved } from '@/libs/records/autosave';
@@ -44,6 +44,11 @@ export function useAutosaveGuard(ids: string | string[], alsoUnsaved?: string): 
       }),
     [navigation, all, failure],
   );
+  // On a long form the banner is out of sight.
+  const failed = !!failure;
+  useEffect(() => {
+    if (failed) showError(({ notSaved }) => notSaved);
+  }, [failed]);
   useEffect(() => () => all.filter(failureOf).forEach(giveUp), [all]);
 
   return {
