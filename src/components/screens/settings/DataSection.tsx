@@ -15,6 +15,7 @@ import { RowGroup, Section } from '@/components/ui/layout/Card';
 import { useStrings } from '@/components/ui/locale/useStrings';
 import { eraseAccount } from '@/libs/api/eraseAccount';
 import { pickFile } from '@/libs/device/files';
+import { discardCopy } from '@/libs/device/photos';
 import { restoreStrings } from '@/libs/i18n/settings/restore';
 import { settingsStrings } from '@/libs/i18n/settings/settings';
 import { bringBack, lossesByRestoring, restoreBackup, type Losses } from '@/libs/records/backup/backup';
@@ -47,7 +48,7 @@ export function DataSection(): ReactNode {
   const exportData = useAction(() => waitFor(shareBackup()));
   const pick = useAction(async () => {
     const file = await pickFile();
-    if (file) setPicked(await waitFor(readPicked(file)));
+    if (file) setPicked(await waitFor(readPicked(file).finally(() => discardCopy(file))));
   });
   const restore = useAction(async (chosen: Backup) => {
     const setAsideAt = await waitFor(restoreBackup(chosen));
