@@ -94,3 +94,11 @@ test('dangerous goods are found by number, name or plate', async ({ page, start 
   await shown(page, 'search-box').fill('9999');
   await expect(shown(page, 'empty-state')).toContainText('Nothing found');
 });
+
+test('an offence that bans the vehicle says how to get it back, and another does not', async ({ page, start }) => {
+  await start('/penalties/offence?code=23/4');
+  await expect(shown(page, 'ban-conditions')).toContainText('Fit plates that meet the rules');
+  await page.goto('/penalties/offence?code=47/1-b');
+  await expect(shown(page, 'offence-amount')).toBeVisible();
+  await expect(shown(page, 'ban-conditions')).toHaveCount(0);
+});

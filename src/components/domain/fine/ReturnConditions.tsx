@@ -7,8 +7,8 @@ import { Text } from '@/components/ui/theme/Text';
 import { returnRules } from '@/libs/content/sequelRules';
 import { returnStrings } from '@/libs/i18n/fine/returns';
 import { describeTerm } from '@/libs/i18n/notice/measures';
-import { returnRuleFor } from '@/libs/law/licence/returns';
-import { takesLicence } from '@/libs/law/tariff/tariff';
+import { banConditionsFor, returnRuleFor } from '@/libs/law/licence/returns';
+import { bansVehicle, takesLicence } from '@/libs/law/tariff/tariff';
 import type { Quote } from '@/types/tariff';
 
 function Bullets({ lines }: { lines: string[] }): ReactNode {
@@ -20,8 +20,7 @@ function Bullets({ lines }: { lines: string[] }): ReactNode {
   ));
 }
 
-/** What the law asks before the licence that this offence takes comes back. Draws nothing where it takes none. */
-export function ReturnConditions({ quote }: { quote: Quote }): ReactNode {
+function LicenceConditions({ quote }: { quote: Quote }): ReactNode {
   const t = useStrings(returnStrings);
   const language = useLanguage();
   const rule = takesLicence(quote) && returnRuleFor(returnRules, quote);
@@ -43,5 +42,33 @@ export function ReturnConditions({ quote }: { quote: Quote }): ReactNode {
         <ArticleLinks articles={[article]} />
       </Card>
     </Section>
+  );
+}
+
+function VehicleConditions({ quote }: { quote: Quote }): ReactNode {
+  const t = useStrings(returnStrings);
+  const comesBack = bansVehicle(quote) && quote.vehicleBan !== 'confiscated';
+  const conditions = comesBack && banConditionsFor(returnRules, quote.offence.code);
+  if (!conditions) return null;
+  return (
+    <Section title={t.titles.vehicleBack} testID="ban-conditions">
+      <Card>
+        <Stack gap="xs">
+          {quote.vehicleBan === 'until-fixed' && <Text tone="muted">{`${t.untilFixed}:`}</Text>}
+          <Bullets lines={conditions.needs.map((need) => t.needs[need])} />
+        </Stack>
+        <ArticleLinks articles={[conditions.article]} />
+      </Card>
+    </Section>
+  );
+}
+
+/** What the law asks before the licence or vehicle that this offence takes comes back. */
+export function ReturnConditions({ quote }: { quote: Quote }): ReactNode {
+  return (
+    <>
+      <LicenceConditions quote={quote} />
+      <VehicleConditions quote={quote} />
+    </>
   );
 }

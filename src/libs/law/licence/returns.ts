@@ -42,6 +42,10 @@ export function returnRuleFor(
   );
 }
 
+export function banConditionsFor(rules: ReturnRules, code: string): Conditions | null {
+  return rules.vehicle.find(({ offences }) => offences?.some((scope) => coversCode(scope, code)) ?? true) ?? null;
+}
+
 /** Whether the user has said that it is back. */
 export function isBack({ kind, resolved }: Return): boolean {
   return !!resolved.fine.sequel?.ticked.includes(kind);
@@ -129,9 +133,7 @@ export function returnsOf(
     if (!ban) return returns;
     const from = ban.from ?? fine.offenceDate;
     const day = endOf(ban.term, from);
-    const code = charged?.offence.code ?? '';
-    const conditions =
-      rules.vehicle.find(({ offences }) => offences?.some((scope) => coversCode(scope, code)) ?? true) ?? null;
+    const conditions = banConditionsFor(rules, charged?.offence.code ?? '');
     return returns.concat({ kind: 'vehicleBack', resolved, term: ban.term, from, day, conditions });
   });
 }
