@@ -60,8 +60,6 @@ const tierSchema = z.strictObject({
   to: z.int().positive().optional(),
   /** Whole lira on the period's first day. Later years follow from the revaluation rates. */
   amount: lira.optional(),
-  /** The top of a range. */
-  maxAmount: lira.optional(),
   /** The fine is this many times `amount`, multiplied after each year's fraction is dropped. */
   times: z.int().min(2).optional(),
   evidence: z.record(year, evidenceSchema).optional(),
@@ -137,7 +135,6 @@ export interface Tariff {
 
 export interface Price {
   amount: Money;
-  maxAmount: Money | null;
   evidence: Evidence;
   year: number;
 }

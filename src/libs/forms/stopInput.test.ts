@@ -175,7 +175,7 @@ test('any stop is logged at its sign’s total, and reopens as it was saved', ()
   fc.assert(
     fc.property(fc.array(anyLine, { minLength: 1, maxLength: 6 }), (lines) => {
       const fields = { ...emptyStop(NOW), lines: lines.map((one) => stopLine(one.key, one)) };
-      expect(sum(fields)).toBe(sign(fields).total?.amount ?? '0.00');
+      expect(sum(fields)).toBe(sign(fields).total ?? '0.00');
       const { value } = read(fields);
       expect(read(savedStopFields(value, tariff, 'tr', TODAY)).value).toEqual(value);
     }),

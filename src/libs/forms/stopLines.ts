@@ -25,11 +25,10 @@ export interface LineReading {
   value?: LoggedOffence;
 }
 
-/** The amount that fills itself in. A range has none: the officer names the figure. */
+/** The amount that fills itself in. */
 export function tariffAmount(quote: Quote | undefined, share: Share | null): Money | null {
   if (quote?.status === 'no-fine') return NO_FINE;
-  const price = quote && priceOfShare(quote, share);
-  return price && !price.maxAmount ? price.amount : null;
+  return (quote && priceOfShare(quote, share))?.amount ?? null;
 }
 
 export function amountText(amount: Money | null, language: Language): string {

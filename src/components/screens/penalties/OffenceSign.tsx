@@ -20,6 +20,7 @@ import { offenceStrings } from '@/libs/i18n/penalties/offence';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { discountedPrice } from '@/libs/law/notice/payment';
 import type { Quote } from '@/types/tariff';
+import { formatLira } from '@/utils/money';
 
 /** A line for each that any rung fills, so that the ladder under the sign does not move. */
 function Sanctions({ quote: { period, licence, vehicleBan, driverStopped } }: { quote: Quote }): ReactNode {
@@ -77,7 +78,7 @@ export function OffenceSign({ quote }: { quote: Quote | undefined }): ReactNode 
         <Figure
           label={period?.repeat ? `${t.fine} · ${words.occurrence(occurrence)}` : t.fine}
           value={describeAmount(quote, language)}
-          size={price && !price.maxAmount ? 'display' : 'title'}
+          size={price ? 'display' : 'title'}
           testID="offence-amount"
         >
           {lastKnown && (
@@ -92,8 +93,8 @@ export function OffenceSign({ quote }: { quote: Quote | undefined }): ReactNode 
           {price && (
             <Figure
               label={discounted ? t.discounted : t.earlyPayment}
-              value={discounted ? describePrice(discounted, language) : t.noDiscount}
-              size={price.maxAmount || !discounted ? 'heading' : 'title'}
+              value={discounted ? formatLira(discounted, language) : t.noDiscount}
+              size={discounted ? 'title' : 'heading'}
               testID="discounted-amount"
             />
           )}

@@ -11,13 +11,14 @@ import { useLanguage, useStrings } from '@/components/ui/locale/useStrings';
 import { Icon } from '@/components/ui/theme/Icon';
 import { Text } from '@/components/ui/theme/Text';
 import { chargesIn, type LineReading } from '@/libs/forms/stopLines';
-import { describeAmount, describePrice, sanctionStrings } from '@/libs/i18n/offence/sanctions';
+import { describeAmount, sanctionStrings } from '@/libs/i18n/offence/sanctions';
 import { partyStrings } from '@/libs/i18n/shift/parties';
 import { describeMeasures } from '@/libs/i18n/stop/measures';
 import { stopStrings } from '@/libs/i18n/stop/stop';
 import { commonStrings } from '@/libs/i18n/ui/common';
 import { measuresOf, totalOfCharges, totalsByParty } from '@/libs/law/stop/charges';
 import type { Measure } from '@/types/shift';
+import { formatLira } from '@/utils/money';
 
 interface Props {
   readings: readonly LineReading[];
@@ -70,8 +71,8 @@ export function StopSign({ readings, measures }: Props): ReactNode {
       <Inline spread wrap top>
         <Figure
           label={total && leftOut.length ? t.atLeast : t.total}
-          value={total ? describePrice(total, language) : noAmount}
-          size={total && !total.maxAmount ? 'display' : 'title'}
+          value={total ? formatLira(total, language) : noAmount}
+          size={total ? 'display' : 'title'}
           testID="total-amount"
         />
         {written.some(({ price }) => price?.evidence === 'calculated') && (
@@ -89,7 +90,7 @@ export function StopSign({ readings, measures }: Props): ReactNode {
             <Fact
               key={party}
               label={names[party]}
-              value={own ? describePrice(own, language) : '–'}
+              value={own ? formatLira(own, language) : '–'}
               testID={`${party}-amount`}
             />
           ))}
@@ -98,7 +99,7 @@ export function StopSign({ readings, measures }: Props): ReactNode {
       <Divider />
       <Stack gap="xs">
         {discounted && (
-          <Fact label={t.withinMonth} value={describePrice(discounted, language)} testID="discounted-amount" />
+          <Fact label={t.withinMonth} value={formatLira(discounted, language)} testID="discounted-amount" />
         )}
         <Fact
           label={morePoints && points ? t.pointsAtLeast : t.points}

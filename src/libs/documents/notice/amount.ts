@@ -50,9 +50,7 @@ const discounts = new Map<Money, Money>();
 const lessDiscount = (price: Money): Money => remember(discounts, price, () => discounted(price));
 
 export function isPriced(amount: Money, prices: readonly Price[]): boolean {
-  return prices.some(({ amount: low, maxAmount: high }) =>
-    high ? Number(low) <= Number(amount) && Number(amount) <= Number(high) : amount === low,
-  );
+  return prices.some((price) => price.amount === amount);
 }
 
 /** The tariff's amounts that a sum could stand for: in full, less the discount, or with `₺` read as a leading digit. */

@@ -47,16 +47,16 @@ function pricedOn(tariff: Tariff, days: readonly Day[]): PricedOffence[] {
         days
           .flatMap((day) => ladder(tariff, offence, day))
           .flatMap(({ price, second }) =>
-            price ? [price, ...(second?.amount ? [{ ...price, amount: second.amount, maxAmount: null }] : [])] : [],
+            price ? [price, ...(second?.amount ? [{ ...price, amount: second.amount }] : [])] : [],
           ),
       ),
     }));
 }
 
-/** The offence's prices, or every fixed price where it is not known. */
+/** The offence's prices, or every price where it is not known. */
 function pricesOf(code: Proposal<string>, offences: readonly PricedOffence[]): Price[] {
   const own = offences.find(({ offence }) => offence.key === code.value);
-  return own?.prices() ?? offences.flatMap(({ prices }) => prices()).filter(({ maxAmount }) => !maxAmount);
+  return own?.prices() ?? offences.flatMap(({ prices }) => prices());
 }
 
 /** The code and amount of each offence. */

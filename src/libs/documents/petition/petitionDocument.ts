@@ -32,7 +32,7 @@ export function groundText({ text }: Ground, { assessment, laterLaw, learned, ob
     offenceDate: dayOrNothing(offenceDate),
     lastDayToServe: dayOrNothing(offenceDate && lastDayToServe(offenceDate)),
     amount: moneyOrNothing(amount),
-    lawAmount: law?.maxAmount ? `en çok ${moneyOrNothing(law.maxAmount)}` : moneyOrNothing(law?.amount),
+    lawAmount: moneyOrNothing(law?.amount),
     milderFine:
       laterLaw?.milder && !laterLaw.amount
         ? 'ceza öngörmemektedir'

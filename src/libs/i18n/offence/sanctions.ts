@@ -104,11 +104,8 @@ export function describeVehicleBan(ban: VehicleBan, language: Language): string 
   return (t.ban as Partial<Record<string, string>>)[ban] ?? t.banFor(describeTerm(ban, language));
 }
 
-/** An amount, or a range. */
-export function describePrice({ amount, maxAmount }: Pick<Price, 'amount' | 'maxAmount'>, language: Language): string {
-  return maxAmount
-    ? `${formatLira(amount, language)} – ${formatLira(maxAmount, language)}`
-    : formatLira(amount, language);
+export function describePrice({ amount }: Price, language: Language): string {
+  return formatLira(amount, language);
 }
 
 /** The quote's amount, or why it has none. */

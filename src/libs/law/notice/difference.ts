@@ -17,9 +17,8 @@ export interface AmountDifference {
 
 export function amountDifference({ quote, amount }: ResolvedFine, tariff: Tariff): AmountDifference | null {
   const law = quote?.price;
-  if (!law || !amount) return null;
-  const higher = compareMoney(amount, law.maxAmount ?? law.amount) > 0;
-  if (!higher && compareMoney(amount, law.amount) >= 0) return null;
+  if (!law || !amount || compareMoney(amount, law.amount) === 0) return null;
+  const higher = compareMoney(amount, law.amount) > 0;
   const otherOccurrence = occurrencePriced(tariff, quote.offence, quote.day, amount);
   return { law, higher, isDiscounted: amount === discounted(law.amount), otherOccurrence };
 }

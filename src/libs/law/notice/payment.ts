@@ -1,6 +1,6 @@
 import Decimal from 'decimal.js';
 import type { Day, Money } from '@/types/primitives';
-import type { Price, Quote } from '@/types/tariff';
+import type { Quote } from '@/types/tariff';
 import { addDays, monthIndexOf, yearOf } from '@/utils/day';
 import { compareMoney, scaleMoney, toMoney } from '@/utils/money';
 
@@ -72,11 +72,7 @@ export function lastDayToCollect(amount: Money, appealLastDay: Day): Day {
   return `${yearOf(addDays(appealLastDay, 1)) + years}-12-31`;
 }
 
-export type AmountRange = Pick<Price, 'amount' | 'maxAmount'>;
-
 /** What is paid within the month, or `null` where there is no amount or the law allows no discount. */
-export function discountedPrice({ price, offence }: Quote): AmountRange | null {
-  if (!price || offence.noDiscount) return null;
-  const maxAmount = price.maxAmount && discounted(price.maxAmount);
-  return { amount: discounted(price.amount), maxAmount };
+export function discountedPrice({ price, offence }: Quote): Money | null {
+  return price && !offence.noDiscount ? discounted(price.amount) : null;
 }

@@ -76,9 +76,7 @@ interface Terms extends Pick<Charge, 'party' | 'act'> {
 /** Points and the licence do not follow a fine to another party, such as a passenger or the operator. */
 export function chargeOf(quote: Quote, { party, act, share, stated }: Terms): Charge {
   const personal = party === 'driver' || party === liableParties(quote)[0];
-  const own: Price | null = stated
-    ? { amount: stated, maxAmount: null, evidence: 'one-source', year: yearOf(quote.day) }
-    : null;
+  const own: Price | null = stated ? { amount: stated, evidence: 'one-source', year: yearOf(quote.day) } : null;
   return {
     ...quote,
     party,

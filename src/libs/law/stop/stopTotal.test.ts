@@ -17,8 +17,8 @@ const keys = (quotes) => quotes.map(({ offence }) => offence.key);
 describe('a stop’s total', () => {
   test('separate acts are each fined, the same offence twice too', () => {
     expect(totalOf('47/1-b#2,73/c,73/c')).toMatchObject({
-      total: { amount: '20000.00', maxAmount: null },
-      discounted: { amount: '15000.00' },
+      total: '20000.00',
+      discounted: '15000.00',
       points: 40,
       absorbed: [],
     });
@@ -26,7 +26,7 @@ describe('a stop’s total', () => {
 
   test('one act draws its heaviest fine, and that fine’s points', () => {
     const stop = totalOf('73/c~47/1-b#2,36/3-a');
-    expect(stop).toMatchObject({ total: { amount: '50000.00' }, points: 20 });
+    expect(stop).toMatchObject({ total: '50000.00', points: 20 });
     expect([keys(stop.absorbed), keys(stop.written)]).toEqual([['73/c'], ['47/1-b', '36/3-a']]);
   });
 
@@ -36,7 +36,7 @@ describe('a stop’s total', () => {
 
   test('an unknown amount is named, and never absorbed or counted as zero', () => {
     const stop = totalOf('47/1-b#7~73/c');
-    expect(stop).toMatchObject({ total: { amount: '5000.00' }, absorbed: [], pointsUnknown: true });
+    expect(stop).toMatchObject({ total: '5000.00', absorbed: [], pointsUnknown: true });
     expect(keys(stop.unpriced)).toEqual(['47/1-b']);
     expect(totalOf('47/1-b', '2028-01-01')).toMatchObject({ total: null, discounted: null });
   });
@@ -48,18 +48,18 @@ describe('a stop’s total', () => {
 
   test('a provision that only takes the licence stays beside the fine of its act', () => {
     const stop = totalOf('47/1-b~47/5');
-    expect(stop).toMatchObject({ total: { amount: '5000.00' }, unpriced: [], absorbed: [] });
+    expect(stop).toMatchObject({ total: '5000.00', unpriced: [], absorbed: [] });
     expect(keys(stop.written)).toEqual(['47/1-b', '47/5']);
   });
 
   test('Law 4925 counts with the amount that is applied', () => {
-    expect(totalOf('4925/26-a,73/c').total).toEqual({ amount: '26333.00', maxAmount: null });
-    expect(totalOf('4925/26-a~36/3-a').total).toEqual({ amount: '40000.00', maxAmount: null });
+    expect(totalOf('4925/26-a,73/c').total).toEqual('26333.00');
+    expect(totalOf('4925/26-a~36/3-a').total).toEqual('40000.00');
   });
 
   test('a fine with no discount is paid in full', () => {
     const full = Number(quoteCode(tariff, '35/7', DAY).price.amount);
-    expect(Number(totalOf('35/7,73/c').discounted.amount)).toBe(full + 3750);
+    expect(Number(totalOf('35/7,73/c').discounted)).toBe(full + 3750);
   });
 
   test('any fines add up when apart, and give their highest as one act', () => {
@@ -69,8 +69,8 @@ describe('a stop’s total', () => {
         const quotes = offences.map((offence) => quote(tariff, offence, DAY));
         const amounts = quotes.map(({ price }) => Number(price.amount));
         const [apart, joined] = [stopTotal(quotes.map((one) => [one])), stopTotal([quotes])];
-        expect(Number(apart.total.amount)).toBe(amounts.reduce((a, b) => a + b));
-        expect(Number(joined.total.amount)).toBe(Math.max(...amounts));
+        expect(Number(apart.total)).toBe(amounts.reduce((a, b) => a + b));
+        expect(Number(joined.total)).toBe(Math.max(...amounts));
         expect([joined.written.length, joined.absorbed.length]).toEqual([1, quotes.length - 1]);
       }),
       { seed: 114 },

@@ -1,12 +1,12 @@
-import { discountedPrice, type AmountRange } from '@/libs/law/notice/payment';
+import { discountedPrice } from '@/libs/law/notice/payment';
 import type { Money } from '@/types/primitives';
 import type { Quote } from '@/types/tariff';
 import { compareMoney, sumMoney } from '@/utils/money';
 
 export interface StopTotal {
   /** What the known fines come to; `null` where none has an amount. */
-  total: AmountRange | null;
-  discounted: AmountRange | null;
+  total: Money | null;
+  discounted: Money | null;
   /** Lighter fines that are not drawn, since the same act has a heavier one. */
   absorbed: Quote[];
   /** Offences whose amount is not known. With any, the total is a minimum. */
@@ -18,24 +18,16 @@ export interface StopTotal {
   pointsUnknown: boolean;
 }
 
-const topOf = ({ amount, maxAmount }: AmountRange): Money => maxAmount ?? amount;
-const highest = (amounts: Money[]): Money => amounts.reduce((a, b) => (compareMoney(b, a) > 0 ? b : a));
-const rangeOf = (amount: Money, top: Money): AmountRange => ({ amount, maxAmount: top === amount ? null : top });
+const sum = (amounts: Money[]): Money | null => (amounts.length ? sumMoney(amounts) : null);
 
-function sum(ranges: AmountRange[]): AmountRange | null {
-  return ranges.length ? rangeOf(sumMoney(ranges.map(({ amount }) => amount)), sumMoney(ranges.map(topOf))) : null;
-}
-
-/** The fine that one act draws. Ranges compare by their bottom, and of equal fines the one with more points stands. */
+/** The fine that one act draws. Of equal fines the one with more points stands. */
 function heaviestOf(act: readonly Quote[]): { drawn: Quote; absorbed: Quote[] }[] {
   const priced = act.flatMap((quote) => (quote.price ? [{ quote, price: quote.price }] : []));
   const [first, ...rest] = priced.sort(
     (a, b) => compareMoney(b.price.amount, a.price.amount) || (b.quote.points ?? 0) - (a.quote.points ?? 0),
   );
   if (!first) return [];
-  const top = highest(priced.map(({ price }) => topOf(price)));
-  const drawn = { ...first.quote, price: { ...first.price, ...rangeOf(first.price.amount, top) } };
-  return [{ drawn, absorbed: rest.map(({ quote }) => quote) }];
+  return [{ drawn: first.quote, absorbed: rest.map(({ quote }) => quote) }];
 }
 
 /**
@@ -47,8 +39,8 @@ export function stopTotal(acts: readonly (readonly Quote[])[]): StopTotal {
   const absorbed = fines.flatMap((fine) => fine.absorbed);
   const written = acts.flat().filter((quote) => quote.period && !absorbed.includes(quote));
   return {
-    total: sum(fines.flatMap(({ drawn }) => drawn.price ?? [])),
-    discounted: sum(fines.flatMap(({ drawn }) => discountedPrice(drawn) ?? drawn.price ?? [])),
+    total: sum(fines.flatMap(({ drawn }) => drawn.price?.amount ?? [])),
+    discounted: sum(fines.flatMap(({ drawn }) => discountedPrice(drawn) ?? drawn.price?.amount ?? [])),
     absorbed,
     unpriced: acts.flat().filter(({ price, status }) => !price && status !== 'no-fine'),
     written,

@@ -50,10 +50,10 @@ test('an ended code leads to what replaced it, and a new one back', () => {
   expect(keys(counterpartsOn(tariff, offence('32/3-a'), BEFORE))).toEqual(['32/3']);
 });
 
-test('the discount keeps kuruş, covers both ends of a range, and is not given where the law allows none', () => {
+test('the discount keeps kuruş, and is not given where the law allows none', () => {
   const discountOf = (key, day) => discountedPrice(quote(tariff, offence(key), day));
-  expect(discountOf('47/1-b', TODAY)).toEqual({ amount: '4793.25', maxAmount: null });
-  expect(discountOf('4925/26-a', AFTER)).toEqual({ amount: '15999.75', maxAmount: null });
+  expect(discountOf('47/1-b', TODAY)).toEqual('4793.25');
+  expect(discountOf('4925/26-a', AFTER)).toEqual('15999.75');
   expect([discountOf('35/7', TODAY), discountOf('47/1-b', '2028-01-01')]).toEqual([null, null]);
 });
 

@@ -60,8 +60,7 @@ function workOutPrice(tariff: Tariff, offence: Offence, period: Period, tier: Ti
 
   const amount = revalue(tariff, start.amount, start.year, year);
   if (amount === undefined) return null;
-  const maxAmount = tier.maxAmount && revalue(tariff, tier.maxAmount, firstYear, year);
-  return { amount: toMoney(amount * times), maxAmount: maxAmount ? toMoney(maxAmount * times) : null, evidence, year };
+  return { amount: toMoney(amount * times), evidence, year };
 }
 
 const prices = new WeakMap<Tariff, Map<Tier, Map<number, Price | null>>>();

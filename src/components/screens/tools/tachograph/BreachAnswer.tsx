@@ -31,7 +31,7 @@ export function BreachAnswer({ result, fines, prompt }: Props): ReactNode {
     <FineAnswer
       quotes={result && fines.map(({ quote }) => quote)}
       payer={parties.length > 1 ? t.total : driverPays}
-      total={charges.length > 1 || charges[0]?.second ? total?.amount : null}
+      total={charges.length > 1 || charges[0]?.second ? total : null}
       verdict={!result ? prompt : unpriced.length ? undefined : outcome}
       label={t.result}
       value={result && String(result.breaches.length)}
@@ -41,7 +41,7 @@ export function BreachAnswer({ result, fines, prompt }: Props): ReactNode {
           <Fact
             key={party}
             label={names[party]}
-            value={own ? formatLira(own.amount, language) : '–'}
+            value={own ? formatLira(own, language) : '–'}
             testID={party === 'driver' && fines.length === 1 ? 'offence-amount' : `${party}-pays`}
           />
         ))}
