@@ -125,3 +125,12 @@ test('the fullest day that the first release could store still fits', async () =
   await start([...STORED.filter(([key]) => key.startsWith('settings')), ['stops/2027-01-06', oldShard(...stops)]]);
   expect(await store.load('stops')).toHaveLength(count);
 });
+
+test('the samples of format 2 open whole, with something in every collection', async () => {
+  const { records } = JSON.parse(String(sampleFile(2, 'backup')));
+  await start(Object.entries(JSON.parse(String(sampleFile(2, 'storage')))));
+  expect((await exportBackup()).records).toEqual(records);
+  expect(readBackup(sampleFile(2, 'backup')).backup?.records).toEqual(records);
+  expect(Object.keys(records).filter((name) => !records[name].length)).toEqual([]);
+  expect(store.unreadableCount()).toBe(0);
+});
