@@ -11,8 +11,14 @@ import { commonStrings } from '@/libs/i18n/ui/common';
 import { clockAt, dayAt, formatDay } from '@/utils/day';
 import type { FeedView } from './useFeed';
 
+interface Props {
+  feed: FeedView<unknown>;
+  /** The title where no reply came, as on a network that has no internet. */
+  noReply?: string;
+}
+
 /** Says that a list is not current, whether the connection or the server is the cause, and how old the list is. */
-export function OfflineBanner({ feed }: { feed: FeedView<unknown> }): ReactNode {
+export function OfflineBanner({ feed, noReply }: Props): ReactNode {
   const { status, copy, online, retried, retry } = feed;
   const t = useStrings(feedStrings);
   const common = useStrings(commonStrings);
@@ -20,9 +26,10 @@ export function OfflineBanner({ feed }: { feed: FeedView<unknown> }): ReactNode 
   if (status === 'noServer') return <Banner tone="warning" text={t.noServer} testID="offline-banner" />;
   if (status !== 'unreachable' && status !== 'serverFault') return null;
   const text = copy ? t.savedAt(`${formatDay(dayAt(copy.fetchedAt))} ${clockAt(copy.fetchedAt)}`) : t.nothingSaved;
+  const cause = (status === 'unreachable' && noReply) || t[status];
   const trying = retried === 'trying';
   return (
-    <Banner tone="warning" title={online ? t[status] : t.offline} text={text} testID="offline-banner">
+    <Banner tone="warning" title={online ? cause : t.offline} text={text} testID="offline-banner">
       <Inline wrap spread>
         <Button kind="plain" start label={trying ? t.trying : common.retry} onPress={retry} testID="retry" />
         {trying && <ActivityIndicator aria-label={t.trying} color={colors.primary} testID="retrying" />}

@@ -53,7 +53,7 @@ export function MapScreen(): ReactNode {
         <EmptyState icon={WifiOff} title={t.needsInternet} text={t.needsInternetHelp} testID="map-offline" />
       ) : (
         <>
-          <OfflineBanner feed={feed} />
+          <OfflineBanner feed={feed} noReply={t.needsInternet} />
           {types.length > 0 && (
             <Chips scroll label={t.filter} options={options} value={filter} onChange={setFilter} testID="camera-type" />
           )}
