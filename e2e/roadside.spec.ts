@@ -55,9 +55,15 @@ test('missing papers are totalled by party, outlast a reload and go to the stop'
 
 test('ticks stay where the stop has no room for their offences', async ({ page, start }) => {
   const missing = 'licence,src,tachograph,src5,adr-approval,tmfb,transport-document,instructions,orange-plates';
-  await start(`/haulage?dangerous=tank&missing=${missing}`, officer);
+  const link = `/haulage?dangerous=tank&missing=${missing}`;
+  await start(link, officer);
+  for (let fitting = 0; fitting < 2; fitting++) {
+    await shown(page, 'add-to-stop').click();
+    await expect(shown(page, 'save')).toBeVisible();
+    await page.goto(link);
+  }
   await shown(page, 'add-to-stop').click();
-  await expect(page.getByTestId('toast-error')).toContainText('20');
+  await expect(page.getByTestId('toast-error')).toContainText('50');
   await expect(shown(page, 'missing-src5')).toBeChecked();
 });
 

@@ -81,13 +81,13 @@ test('two tabs add to one tachograph draft, and every entry is kept', async ({ p
 
 test('a name that is never stored stays on screen when the other tab changes the draft', async ({ page, start }) => {
   await start('/forms/alcohol-note');
-  await shown(page, 'field-5').fill('SÜRÜCÜNÜN ADI');
-  await shown(page, 'field-4').fill('Kızılay');
+  await shown(page, 'field-people').fill('SÜRÜCÜNÜN ADI');
+  await shown(page, 'field-place').fill('Kızılay');
   const other = await secondTab(page);
   for (const place of ['Ulus', 'Sıhhiye']) {
-    await shown(other, 'field-4').fill(place);
-    await expect(shown(page, 'field-4')).toHaveValue(place);
-    await expect(shown(page, 'field-5')).toHaveValue('SÜRÜCÜNÜN ADI');
+    await shown(other, 'field-place').fill(place);
+    await expect(shown(page, 'field-place')).toHaveValue(place);
+    await expect(shown(page, 'field-people')).toHaveValue('SÜRÜCÜNÜN ADI');
   }
 });
 
