@@ -6,6 +6,7 @@ import { fold, upperTurkish } from '@/utils/text';
 import { searchOffences } from './offences';
 import samples from './testing/sampleQueries.json';
 import unseen from './testing/unseenQueries.json';
+import roadside from './testing/unseenRoadside.json';
 import { MAX_QUERY_LENGTH } from './words';
 
 const TODAY = '2027-01-06';
@@ -137,6 +138,15 @@ describe('words', () => {
 
   test('so do at least 95% of the queries that the vocabulary was not written from', () => {
     expect(unseen.queries.filter(inFirstThree).length / unseen.queries.length).toBeGreaterThanOrEqual(0.95);
+  });
+
+  test('95 of 100 haulage and roadside queries have a right offence in the first three', () => {
+    const found = roadside.filter(({ q, keys: right }) =>
+      keys(q)
+        .slice(0, 3)
+        .some((key) => right.includes(key)),
+    );
+    expect(found.length).toBeGreaterThanOrEqual(95);
   });
 
   test('every offence is found by its title in both languages', () => {

@@ -2,7 +2,7 @@ import { fold } from '@/utils/text';
 
 /** Longer than any question typed into a search box; the rest of a pasted page is not read. */
 export const MAX_QUERY_LENGTH = 200;
-export const MAX_TERMS = 16;
+const MAX_TERMS = 16;
 
 export function wordSet(words: string): Set<string> {
   return new Set(words.trim().split(/\s+/));
