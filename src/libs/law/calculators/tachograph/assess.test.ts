@@ -197,9 +197,7 @@ describe('fines', () => {
     ['2025-06-02', true, { driver: '1986.00' }],
   ])('on %s two breaches are both fined; the driver being the operator is %s', (date, alone, expected) => {
     const charges = drivingCharges(drivingFines(assess('D5 B0:45 D4:30', { date }).breaches, alone));
-    expect(Object.fromEntries(totalsByParty(charges).map(({ party, total }) => [party, total.amount]))).toEqual(
-      expected,
-    );
+    expect(Object.fromEntries(totalsByParty(charges).map(({ party, total }) => [party, total]))).toEqual(expected);
   });
 
   test('a day that has not come is not fined', () => {
