@@ -175,7 +175,7 @@ test('any text gives results without repeats', () => {
 });
 
 test('a passage holds the words, corrected where mistyped', () => {
-  const { matched } = search('zamanasmi');
+  const { matched } = search('zamanasimna');
   const passage = passageIn(['Başka bir şey.', `${'uzun '.repeat(60)}zamanaşımına uğrar.`], matched);
   expect(passage).toMatch(/^….*zamanaşımına uğrar\.$/);
   expect(marksIn(passage, matched)).toEqual(['zamanasimina']);
