@@ -2,7 +2,7 @@ import isEqual from 'fast-deep-equal';
 import Eraser from 'lucide-react-native/icons/eraser';
 import Repeat from 'lucide-react-native/icons/repeat';
 import Undo2 from 'lucide-react-native/icons/undo-2';
-import { useRef, useState, type ReactNode } from 'react';
+import { useCallback, useLayoutEffect, useRef, useState, type ReactNode } from 'react';
 import type { LayoutChangeEvent, ScrollView } from 'react-native';
 import { useMinute } from '@/components/domain/shift/useMinute';
 import { useDraftForm } from '@/components/hooks/useDraftForm';
@@ -78,12 +78,18 @@ export function TachographScreen(): ReactNode {
   const [last, setLast] = useState(() => startEditing(activities));
   const editing = isEqual(last.activities, activities) ? last : startEditing(activities);
   const { cursor } = editing;
-  const dispatch = (change: Edit): void => {
+  const apply = (change: Edit): void => {
     const next = edit(editing, change);
     setLast(next);
     field('activities').onChange(next.activities);
     field('entered').onChange(next.activities.length ? enteredAfterChange(values, now) : '');
   };
+  // One function for the screen's life, so that an entry draws only its own day again.
+  const latestApply = useRef(apply);
+  useLayoutEffect(() => {
+    latestApply.current = apply;
+  });
+  const dispatch = useCallback((change: Edit) => latestApply.current(change), []);
   const result =
     value && activities.length ? assessTachograph(calculators.tachograph, tariff, value, activities, now) : undefined;
   const fines = drivingFines(result?.breaches ?? [], values.driverIsOperator);
